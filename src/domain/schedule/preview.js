@@ -1,5 +1,6 @@
-import { seriesFromDraft, shiftFromDraft } from './draft.js';
+import { shiftFromDraft } from './draft.js';
 import { rangeToFollow, shiftsOnceFollowed, withoutOwnEdits } from './series.js';
+import { seriesFromDraft } from './seriesDraft.js';
 import { termsOf } from './terms.js';
 
 /**

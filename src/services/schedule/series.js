@@ -1,4 +1,4 @@
-import { seriesFromDraft } from '../../domain/schedule/draft.js';
+import { seriesFromDraft } from '../../domain/schedule/seriesDraft.js';
 import { editedFrom, endedFrom, withoutOwnEdits } from '../../domain/schedule/series.js';
 import { rowById, selectRows } from '../database/rows.js';
 import { deleteRows, saveRow, saveRows } from '../database/save.js';

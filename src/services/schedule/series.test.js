@@ -3,7 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import fc from 'fast-check';
 import { addDays, daysBetween, mondayOf, weekdayOf } from '../../domain/days.js';
-import { draftOfSeries } from '../../domain/schedule/draft.js';
+import { draftOfSeries } from '../../domain/schedule/seriesDraft.js';
 import { previewShifts } from '../../domain/schedule/preview.js';
 import { atNewTimes, isRemade } from '../../domain/schedule/series.js';
 import { addCompany, shiftDraft } from '../../testing/examples.js';

@@ -1,7 +1,8 @@
 // The text that the shift form opens with.
 import { sortedBy } from '../../../domain/collections.js';
 import { weekdayOf } from '../../../domain/days.js';
-import { draftOf, draftOfSeries } from '../../../domain/schedule/draft.js';
+import { draftOf } from '../../../domain/schedule/draft.js';
+import { draftOfSeries } from '../../../domain/schedule/seriesDraft.js';
 import { formatDate, formatTime } from '../../../i18n/format.js';
 
 const BLANK = {
