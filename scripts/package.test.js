@@ -59,7 +59,7 @@ it('starts the API alone on PORT, with its data under DATA_DIR', async () => {
   });
   try {
     const [address] = String(await once(server.stdout, 'data')).match(/http:\S+/);
-    assert.deepEqual(await (await fetch(`${address}/config/min-version`)).json(), { minVersion: '1.0.0' });
+    assert.deepEqual(await (await fetch(`${address}/config/min-version`)).json(), { minVersion: '2.0.0' });
     assert.ok(readdirSync(folder).includes('server.db'));
   } finally {
     server.kill();

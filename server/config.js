@@ -16,7 +16,7 @@ export function readConfig(env = process.env) {
     databaseUrl: env.DATABASE_URL,
     publicUrl: readPublicUrl(env.PUBLIC_URL),
     trustProxy: Number(env.TRUST_PROXY) || false,
-    minVersion: env.MIN_APP_VERSION || '1.0.0',
+    minVersion: env.MIN_APP_VERSION || '2.0.0',
     smtpUrl: env.SMTP_URL,
     mailFrom: env.MAIL_FROM || 'no-reply@localhost',
     llm: { baseUrl: env.LLM_BASE_URL, model: env.LLM_MODEL, apiKey: env.LLM_API_KEY },

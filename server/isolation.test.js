@@ -6,6 +6,7 @@ import { after, it } from 'node:test';
 import { startMailbox } from '../scripts/lib/mailbox.js';
 import { fillWithSample } from '../scripts/sample/account.js';
 import { COACH_REQUESTS } from '../src/domain/coach/requests.js';
+import { FORMAT } from '../src/domain/format.js';
 import { LINK_PATH } from '../src/domain/signInLink.js';
 import { saveRow } from '../src/services/database/save.js';
 import { uploadReceipt } from '../src/services/sync/receipts.js';
@@ -39,7 +40,7 @@ async function maiWithHerWork() {
   await syncRecords(device, api);
   await uploadReceipt(device, api.signed, receipt, Buffer.from(PRIVATE));
 
-  const { changes, cursor, checkpoint } = await api.signed({ url: '/sync/pull' });
+  const { changes, cursor, checkpoint } = await api.signed({ url: '/sync/pull', params: { format: FORMAT } });
   const chosen = [companyId, shiftId, invoiceId];
   const oneOfEachTable = new Map(changes.map((change) => [change.table, change]));
   const rows = [...oneOfEachTable.values(), ...changes.filter(({ row }) => chosen.includes(row.id))];

@@ -1,6 +1,7 @@
 // Each account's counter, storage use and checkpoints.
 import { randomUUID } from 'node:crypto';
 import { sql } from 'kysely';
+import { FIRST_FORMAT } from '../../src/domain/format.js';
 import { refusal } from '../http.js';
 
 // A device that holds an older checkpoint than this sends its rows again, which is slow but safe.
@@ -19,7 +20,7 @@ export const withAccountLock = (db, userId, work) =>
 
 export async function readAccount(db, userId) {
   const { rows } = await sql`SELECT * FROM sync_accounts WHERE user_id = ${userId}`.execute(db);
-  return rows[0] ?? { user_id: userId, counter: 0, checkpoint: null };
+  return rows[0] ?? { user_id: userId, counter: 0, checkpoint: null, format: FIRST_FORMAT };
 }
 
 /**

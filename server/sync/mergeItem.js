@@ -3,12 +3,18 @@ import * as v from 'valibot';
 import { id, instant } from '../../src/domain/records/fields.js';
 import { RECORDS } from '../../src/domain/records/index.js';
 import { Refusal } from '../../src/domain/refusal.js';
-import { NO_STAMP, latestTime, nextStamp, withChange } from '../../src/domain/stamps.js';
+import { NO_STAMP, RANK, groupOf, latestTime, withChange, withTime } from '../../src/domain/stamps.js';
 import { MAX_RECORD_BYTES_PER_ACCOUNT } from '../../src/domain/syncLimits.js';
 import { parse } from '../http.js';
 import { capStamps } from './capStamps.js';
 
-const stamp = v.pipe(v.array(v.pipe(v.number(), v.safeInteger(), v.minValue(0))), v.length(NO_STAMP.length));
+const MAX_STAMP_KEY = 120;
+
+const stamp = v.pipe(
+  v.array(v.pipe(v.number(), v.safeInteger(), v.minValue(0))),
+  v.minLength(NO_STAMP.length),
+  v.maxLength(Object.keys(RANK).length),
+);
 
 export const itemSchema = v.object({
   id: v.union([v.pipe(v.string(), v.minLength(1), v.maxLength(100)), v.number()]),
@@ -16,7 +22,7 @@ export const itemSchema = v.object({
   op: v.picklist(['upsert', 'delete']),
   payload: v.looseObject({ id }),
   updated_at: instant,
-  stamps: v.optional(v.record(v.string(), stamp)),
+  stamps: v.optional(v.record(v.pipe(v.string(), v.maxLength(MAX_STAMP_KEY)), stamp)),
 });
 
 function valuesOf({ op, payload, stamps, updated_at }) {
@@ -26,12 +32,11 @@ function valuesOf({ op, payload, stamps, updated_at }) {
 
 /** An item with no stamps of its own wins or loses by `updated_at`, for each field that it carries. */
 function stampsFromTime(record, before, after, values, updatedAt) {
-  const carried = Object.entries(record.stampKeys).filter(([, fields]) => fields.some((field) => field in values));
+  const keys = new Set([...Object.keys(record.stampKeys), ...Object.keys(before?.stamps ?? {})]);
+  const carried = [...keys].filter((key) => record.stampKeys[groupOf(key)].some((field) => field in values));
+  const time = Math.max(1, Date.parse(updatedAt));
   return Object.fromEntries(
-    carried.map(([key]) => {
-      const rank = record.rankOf(before, after, key);
-      return [key, nextStamp(before?.stamps[key]?.with(rank, 0), rank, Date.parse(updatedAt))];
-    }),
+    carried.map((key) => [key, withTime(before?.stamps[key], record.rankOf(before, after, groupOf(key)), time)]),
   );
 }
 
@@ -39,9 +44,8 @@ function stampsFromTime(record, before, after, values, updatedAt) {
 export function mergeItem(store, item, { now, device = '' }) {
   const record = RECORDS[item.table];
   const entry = store.entryOf(item.table, item.payload.id);
-  if (Object.keys(item.stamps ?? {}).some((key) => !Object.hasOwn(record.stampKeys, key))) {
-    throw new Refusal('serverTooOld');
-  }
+  const isKnown = (key) => Object.hasOwn(record.stampKeys, key) || Object.hasOwn(record.lists, groupOf(key));
+  if (!Object.keys(item.stamps ?? {}).every(isKnown)) throw new Refusal('serverTooOld');
 
   const sent = valuesOf(item);
   const isOnlyDeletion = item.op === 'delete' && Object.keys(sent).length === 2;
@@ -56,6 +60,8 @@ export function mergeItem(store, item, { now, device = '' }) {
   if (item.op === 'delete' && !item.payload.deleted_at) values.deleted_at = new Date(latestTime(stamps)).toISOString();
   const base = { ...values, ...(!entry.isWhole && { deleted_at: null }), stamps: {}, ...entry.row };
   const merged = withChange(record, base, { values, stamps });
+  // Two lists that each keep to their limits may not once they are merged.
+  if (isWhole) for (const list of Object.keys(record.lists)) parse(record.fields[list], merged[list]);
 
   // The device merged with the uncapped stamp and may think that it won, so it must pull the row again.
   const mustPullAgain = wasCapped && Boolean(item.stamps);

@@ -1,5 +1,6 @@
 import { sql } from 'kysely';
 import { knowsCheckpoint, readAccount } from './account.js';
+import { aboutServer, requireFormat } from './format.js';
 
 const PAGE_ROWS = 1000;
 const PAGE_BYTES = 1024 * 1024;
@@ -29,11 +30,12 @@ async function readPage(db, { user_id: userId, counter }, since) {
  * The next page of changes, as JSON text, since rows are stored as JSON already. It takes no lock: a row that
  * changes meanwhile moves past the counter that was read, and comes in a later pull.
  */
-export async function pullPage(db, userId, { since, checkpoint }) {
+export async function pullPage(db, userId, { since, checkpoint, format }) {
   const account = await readAccount(db, userId);
+  requireFormat(account, format);
   const restored = since > account.counter || !(await knowsCheckpoint(db, account, checkpoint));
   const { rows, last, remaining } = await readPage(db, account, restored ? 0 : since);
   const changes = rows.map(({ table_name, data }) => `{"table":"${table_name}","row":${data}}`);
   const rest = { cursor: String(last), more: remaining > 0, remaining, checkpoint: account.checkpoint, restored };
-  return `{"changes":[${changes}],${JSON.stringify(rest).slice(1)}`;
+  return `{"changes":[${changes}],${JSON.stringify({ ...rest, ...aboutServer() }).slice(1)}`;
 }

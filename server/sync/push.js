@@ -4,6 +4,7 @@ import { parse } from '../http.js';
 import { enforceInvoiceRules } from '../invoices/rules.js';
 import { knowsCheckpoint, withAccountLock } from './account.js';
 import { recordsIn } from './accountRecords.js';
+import { aboutServer, noteFormat, requireFormat } from './format.js';
 import { itemSchema, mergeItem } from './mergeItem.js';
 import { openRowStore } from './rowStore.js';
 
@@ -17,11 +18,12 @@ function orRejection(work) {
 }
 
 /** Merges outbox items in order, in one transaction. A row's first rejection comes with the server's row. */
-export function pushItems(db, userId, { items, checkpoint, device }) {
+export function pushItems(db, userId, { items, checkpoint, device, format }) {
   const readings = items.map((item) => orRejection(() => parse(itemSchema, item)));
   const readable = readings.flatMap(({ value }) => value ?? []);
 
   return withAccountLock(db, userId, async (trx, account) => {
+    requireFormat(account, format);
     if (!(await knowsCheckpoint(trx, account, checkpoint))) return { results: [], restored: true };
     const store = openRowStore(trx, account);
     const rowOf = ({ table, payload }) => {
@@ -44,6 +46,7 @@ export function pushItems(db, userId, { items, checkpoint, device }) {
       .map(({ item, before }) => ({ table: item.table, before, after: rowOf(item) }))
       .filter(({ before, after }) => before !== after);
     await enforceInvoiceRules(recordsIn(trx, store), changes);
+    if (changes.length > 0) await noteFormat(trx, account, format);
     await store.flush();
 
     const rowsGiven = new Set();
@@ -55,6 +58,6 @@ export function pushItems(db, userId, { items, checkpoint, device }) {
       rowsGiven.add(row);
       return { id, ...rejection, ...(isNew && { row }) };
     });
-    return { results, checkpoint: account.checkpoint };
+    return { results, checkpoint: account.checkpoint, ...aboutServer() };
   });
 }

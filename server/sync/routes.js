@@ -1,6 +1,7 @@
 import { constants } from 'node:zlib';
 import compress from '@fastify/compress';
 import * as v from 'valibot';
+import { FIRST_FORMAT } from '../../src/domain/format.js';
 import { receiptName } from '../../src/domain/records/expenses.js';
 import { MAX_PUSH_BYTES, MAX_PUSH_ITEMS, MAX_RECEIPT_BYTES, RECEIPT_PART_BYTES } from '../../src/domain/syncLimits.js';
 import { parse, refusal } from '../http.js';
@@ -12,13 +13,15 @@ const COMPRESS_FROM_BYTES = 8192;
 
 const digits = v.pipe(v.string(), v.regex(/^\d{0,15}$/), v.transform(Number));
 const checkpoint = v.nullish(v.pipe(v.string(), v.uuid()));
+const format = v.optional(v.union([v.pipe(v.number(), v.integer()), digits]), FIRST_FORMAT);
 
 const pushBody = v.object({
   items: v.pipe(v.array(v.unknown()), v.maxLength(MAX_PUSH_ITEMS, `tooMany:${MAX_PUSH_ITEMS}`)),
   device: v.nullish(v.pipe(v.string(), v.maxLength(40))),
   checkpoint,
+  format,
 });
-const pullQuery = v.object({ since: v.optional(digits, ''), checkpoint });
+const pullQuery = v.object({ since: v.optional(digits, ''), checkpoint, format });
 const partQuery = v.object({
   start: digits,
   size: v.pipe(digits, v.maxValue(MAX_RECEIPT_BYTES, 'tooBig')),

@@ -1,4 +1,5 @@
 import { sql } from 'kysely';
+import { RECORDS } from '../../src/domain/records/index.js';
 import { latestTime } from '../../src/domain/stamps.js';
 import { advanceAccount } from './account.js';
 
@@ -37,8 +38,9 @@ export function openRowStore(trx, account) {
       WHERE user_id = ${account.user_id} AND table_name = ${table} AND ${condition}`.execute(trx);
     for (const { id, version, bytes, capped_times, data } of rows) {
       if (entries.has(keyOf(table, id))) continue;
-      const [row, cappedTimes] = [JSON.parse(data), JSON.parse(capped_times)];
-      entries.set(keyOf(table, id), { table, row, isWhole: version !== NEVER_PULLED, cappedTimes, bytes });
+      const isWhole = version !== NEVER_PULLED;
+      const row = { ...(isWhole && RECORDS[table].defaults), ...JSON.parse(data) };
+      entries.set(keyOf(table, id), { table, row, isWhole, cappedTimes: JSON.parse(capped_times), bytes });
     }
   }
 

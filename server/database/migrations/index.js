@@ -2,6 +2,7 @@ import * as accounts from './001-accounts.js';
 import * as sync from './002-sync.js';
 import * as invoices from './003-invoices.js';
 import * as addresses from './004-addresses.js';
+import * as format from './005-format.js';
 
 /** They run in the order of their names. A released migration never changes: add the next number. */
 export const MIGRATIONS = {
@@ -9,4 +10,5 @@ export const MIGRATIONS = {
   '002-sync': sync,
   '003-invoices': invoices,
   '004-addresses': addresses,
+  '005-format': format,
 };

@@ -28,4 +28,5 @@ export const company = defineRecord({
     phone: maybe(phone),
     archived: flag(),
   },
+  lists: { rates: 'from' },
 });

@@ -9,6 +9,7 @@ const typeOf = (schema) => (schema.wrapped ? typeOf(schema.wrapped) : schema.typ
  * @param {object} record
  * @param {object} record.fields a valibot schema for each field
  * @param {Object<string, string[]>} [record.together] groups of fields that are stamped and sent as one
+ * @param {Object<string, string>} [record.lists] lists that merge item by item, each with the property that names an item
  * @param {(row: object) => ?string} [record.problem] a rule across fields, giving an error code when it is
  *   broken. Its fields must be in one group, or a merge could break it.
  * @param {(before: ?object, after: object, key: string) => number} [record.rankOf] the rank of a user's write
@@ -17,6 +18,7 @@ const typeOf = (schema) => (schema.wrapped ? typeOf(schema.wrapped) : schema.typ
 export function defineRecord({
   fields,
   together = {},
+  lists = {},
   problem = () => null,
   rankOf = () => RANK.user,
   isWorked = () => false,
@@ -36,6 +38,7 @@ export function defineRecord({
     ),
     /** Each stamp's key, with the fields that it covers. */
     stampKeys: { ...together, ...Object.fromEntries(alone.map((name) => [name, [name]])) },
+    lists,
     /** For a row that was saved before a field existed. */
     defaults: Object.fromEntries(names.map((name) => [name, v.getDefault(entries[name])])),
     flagFields: names.filter((name) => typeOf(entries[name]) === 'boolean'),

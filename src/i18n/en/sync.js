@@ -43,6 +43,7 @@ export const words = {
 };
 
 export const errors = {
+  appTooOld: 'Please update the app to sync. Your changes are safe on this device.',
   accountFull: 'Your account on the server is full.',
   receiptsFull: 'The server has no more room for your receipts.',
   serverTooOld: 'The server is older than this app. Try again after it is updated.',

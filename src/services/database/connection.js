@@ -1,4 +1,5 @@
 import { deviceDay } from '../../domain/days.js';
+import { migrateFrom } from './migrate.js';
 import { MIGRATIONS } from './migrations/index.js';
 
 /**
@@ -26,9 +27,7 @@ async function inTransaction(driver, work) {
 async function migrate(driver) {
   const [{ user_version: version }] = await driver.all('PRAGMA user_version', []);
   if (version > MIGRATIONS.length) throw new Error('This data was saved by a newer version of the app.');
-  if (version === MIGRATIONS.length) return;
-  const pending = MIGRATIONS.slice(version).join(';');
-  await inTransaction(driver, () => driver.exec(`${pending}; PRAGMA user_version = ${MIGRATIONS.length}`));
+  if (version < MIGRATIONS.length) await inTransaction(driver, () => migrateFrom(driver, version));
 }
 
 /**

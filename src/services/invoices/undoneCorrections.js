@@ -15,7 +15,7 @@ function wasUndone(before, row) {
 }
 
 /** `rows` have just come from the server, and `local` holds this device's rows from before, by id. */
-export async function noteUndoneCorrections(tx, rows, local) {
+export async function noteUndoneCorrections(tx, _table, rows, local) {
   const undone = rows
     .filter((row) => wasUndone(local.get(row.id), row))
     .map((row) => ({

@@ -1,6 +1,9 @@
 // How far this device has got with the server, and what it does when the server has gone back in time.
 import { pick } from '../../domain/collections.js';
+import { deviceDay } from '../../domain/days.js';
+import { FIRST_FORMAT, FORMAT } from '../../domain/format.js';
 import { RECORDS } from '../../domain/records/index.js';
+import { Refusal } from '../../domain/refusal.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { outboxItem, queueItems } from '../database/outbox.js';
 import { selectRows } from '../database/rows.js';
@@ -10,13 +13,22 @@ const FROM_THE_START = { cursor: '', checkpoint: null };
 
 /**
  * `cursor` is where the next pull begins, and `checkpoint` names the server's last commit that this device saw.
- * `settleFrom` is the first day whose scheduled shifts may be out of line with what was pulled.
- * `mustPullAll` makes the next pull begin from the start.
+ * `mustPullAll` makes the next pull begin from the start. `mustCheckServer` holds the outbox back until the server
+ * has said that it knows this format.
  */
 export const readProgress = async (db) => ({ ...FROM_THE_START, ...(await readDeviceValue(db, KEY)) });
 
 export const saveProgress = async (tx, changes) =>
   writeDeviceValue(tx, KEY, { ...(await readProgress(tx)), ...changes });
+
+/** The day by the server's clock at the last sync, or null if there has been none. */
+export const readServerDay = async (db) => (await readProgress(db)).serverDay ?? null;
+
+/** What a reply to a push or a pull says of the server. An older server would strip the fields that it lacks. */
+export function progressFrom({ format = FIRST_FORMAT, checkpoint, now }) {
+  if (format < FORMAT) throw new Refusal('serverTooOld');
+  return { checkpoint, serverDay: deviceDay(now), mustCheckServer: false };
+}
 
 /** Queues every row and receipt again. Rows keep their stamps, so they replace nothing that is newer. */
 export async function sendEverythingAgain(tx) {
@@ -32,5 +44,5 @@ export async function sendEverythingAgain(tx) {
   await tx.all(
     'INSERT OR IGNORE INTO receipt_uploads (name) SELECT receipt_path FROM expenses WHERE receipt_path IS NOT NULL',
   );
-  await saveProgress(tx, FROM_THE_START);
+  await saveProgress(tx, { ...FROM_THE_START, mustCheckServer: true });
 }

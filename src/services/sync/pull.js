@@ -1,10 +1,11 @@
 import { groupBy } from '../../domain/collections.js';
+import { FORMAT } from '../../domain/format.js';
 import { RECORDS } from '../../domain/records/index.js';
-import { settleSchedule } from '../schedule/settle.js';
-import { readProgress, saveProgress, sendEverythingAgain } from './progress.js';
+import { PULL_FOLLOWERS } from '../pullFollowers.js';
+import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from './progress.js';
 import { takeServerRows } from './serverRows.js';
 
-async function savePage(tx, { changes, cursor, checkpoint }) {
+async function savePage(tx, changes, progress) {
   for (const [table, group] of groupBy(changes, (change) => change.table)) {
     // A newer server may have tables that this version of the app doesn't.
     if (!RECORDS[table]) continue;
@@ -14,7 +15,7 @@ async function savePage(tx, { changes, cursor, checkpoint }) {
       group.map((change) => change.row),
     );
   }
-  await saveProgress(tx, { cursor, checkpoint });
+  await saveProgress(tx, progress);
 }
 
 async function rewind(tx) {
@@ -22,15 +23,14 @@ async function rewind(tx) {
   return readProgress(tx);
 }
 
-async function settlePulled(tx) {
-  await settleSchedule(tx, (await readProgress(tx)).settleFrom);
-  await saveProgress(tx, { settleFrom: null });
+async function followUp(tx) {
+  for (const { onCaughtUp } of PULL_FOLLOWERS) await onCaughtUp?.(tx);
 }
 
-/** Saves each page with its cursor, while the next is on its way. Then it brings scheduled shifts into line. */
+/** Saves each page with its cursor, while the next is on its way. Then the features follow up. */
 export async function pullChanges(connection, send, onProgress) {
   function fetchAfter({ cursor, checkpoint }) {
-    const reply = send({ url: '/sync/pull', params: { since: cursor, checkpoint } });
+    const reply = send({ url: '/sync/pull', params: { since: cursor, checkpoint, format: FORMAT } });
     reply.catch(() => {});
     return reply;
   }
@@ -41,12 +41,15 @@ export async function pullChanges(connection, send, onProgress) {
   while (next) {
     const page = await next;
     if (page.restored) return connection.write(sendEverythingAgain);
+    const progress = { ...progressFrom(page), cursor: page.cursor };
     next = page.more && fetchAfter(page);
     const total = done + page.changes.length + page.remaining;
     onProgress({ done, total });
-    if (page.cursor !== last.cursor || page.checkpoint !== last.checkpoint) await connection.write(savePage, page);
-    [last, done] = [page, done + page.changes.length];
+    if (Object.keys(progress).some((key) => progress[key] !== last[key])) {
+      await connection.write(savePage, page.changes, progress);
+    }
+    [last, done] = [progress, done + page.changes.length];
     onProgress({ done, total });
   }
-  if ((await connection.read(readProgress)).settleFrom) await connection.write(settlePulled);
+  await connection.write(followUp);
 }

@@ -1,8 +1,9 @@
+import { FORMAT } from '../../domain/format.js';
 import { BATCH_BYTES, BATCH_ITEMS } from '../../domain/syncLimits.js';
 import { readDeviceValue } from '../database/deviceValues.js';
 import { decodeItem, rowKeyOf, selectItems } from '../database/outbox.js';
 import { IN_LIST } from '../database/rows.js';
-import { readProgress, saveProgress, sendEverythingAgain } from './progress.js';
+import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from './progress.js';
 
 const MAX_HALVINGS = 4;
 
@@ -40,7 +41,7 @@ async function retryWithEdit(tx, rejected, edit) {
   return { ...rejected, payload, stamps };
 }
 
-async function saveResults(tx, items, { results, checkpoint }) {
+async function saveResults(tx, items, results, progress) {
   const rejected = new Map(
     (await selectItems(tx, 'rejected_reason IS NOT NULL')).map((item) => [rowKeyOf(item), item]),
   );
@@ -58,7 +59,7 @@ async function saveResults(tx, items, { results, checkpoint }) {
     }
   }
   await tx.all(`DELETE FROM outbox WHERE position ${IN_LIST}`, [positionsOf(finished)]);
-  await saveProgress(tx, { checkpoint });
+  await saveProgress(tx, progress);
   if (rejected.size > 0) tx.noteChange('rejected');
 }
 
@@ -71,25 +72,33 @@ const asSent = ({ id, table_name, op, payload, stamps, updated_at }) => ({
   updated_at,
 });
 
+const push = (send, data) => send({ method: 'post', url: '/sync/push', data: { ...data, format: FORMAT } });
+
+async function checkServer(connection, send) {
+  if (!(await connection.read(readProgress)).mustCheckServer) return;
+  const { mustCheckServer } = progressFrom(await push(send, { items: [] }));
+  await connection.write(saveProgress, { mustCheckServer });
+}
+
 /** Sends the outbox in order, a batch at a time. An item leaves it only once the server has answered for it. */
 export async function pushChanges(connection, send) {
   let limit = BATCH_ITEMS;
   for (;;) {
+    await checkServer(connection, send);
     const { items, checkpoint, device } = await connection.read(readBatch, limit);
     if (items.length === 0) return;
     let reply;
     try {
-      reply = await send({ method: 'post', url: '/sync/push', data: { items: items.map(asSent), checkpoint, device } });
+      reply = await push(send, { items: items.map(asSent), checkpoint, device });
     } catch (error) {
       await connection.write(countAttempt, items);
       if (!isRefusedForGood(error)) throw error;
-      if (items.length > 1) {
-        limit = Math.ceil(items.length / 2);
-        continue;
-      }
-      reply = { results: [{ status: 'rejected', reason: error.code }], checkpoint };
+      if (items.length === 1) await connection.write(saveResults, items, [{ status: 'rejected', reason: error.code }]);
+      limit = Math.ceil(items.length / 2);
+      continue;
     }
-    await (reply.restored ? connection.write(sendEverythingAgain) : connection.write(saveResults, items, reply));
+    if (reply.restored) await connection.write(sendEverythingAgain);
+    else await connection.write(saveResults, items, reply.results, progressFrom(reply));
     limit = Math.min(BATCH_ITEMS, limit * 2);
   }
 }

@@ -1,21 +1,12 @@
 import { dequal } from 'dequal/lite';
 import { groupBy, indexById } from '../../domain/collections.js';
-import { earlierOf } from '../../domain/days.js';
 import { RECORDS } from '../../domain/records/index.js';
 import { withChange } from '../../domain/stamps.js';
 import { selectItems } from '../database/outbox.js';
 import { IN_LIST, rowsById, storeRows } from '../database/rows.js';
-import { noteUndoneCorrections } from '../invoices/undoneCorrections.js';
-import { firstDayToSettle } from '../schedule/settle.js';
-import { readProgress, saveProgress } from './progress.js';
+import { PULL_FOLLOWERS } from '../pullFollowers.js';
 
 const haveSameFields = (record, a, b) => Object.keys(record.fields).every((field) => dequal(a[field], b[field]));
-
-async function rememberToSettle(tx, days) {
-  if (days.length === 0) return;
-  const { settleFrom } = await readProgress(tx);
-  await saveProgress(tx, { settleFrom: days.reduce(earlierOf, settleFrom ?? days[0]) });
-}
 
 /** Stores the server's rows as the truth, with the changes that are still in the outbox laid over them. */
 export async function takeServerRows(tx, table, serverRows) {
@@ -36,12 +27,8 @@ export async function takeServerRows(tx, table, serverRows) {
     else if (!dequal(before.stamps, row.stamps) || before.updated_at !== row.updated_at) restamped.push(row);
   }
   await storeRows(tx, table, changed);
-  await noteUndoneCorrections(tx, changed, local);
   await storeRows(tx, table, restamped, { quietly: true });
-  await rememberToSettle(
-    tx,
-    changed.flatMap((row) => firstDayToSettle(table, local.get(row.id), row) ?? []),
-  );
+  for (const { onRows } of PULL_FOLLOWERS) await onRows?.(tx, table, changed, local);
 
   // Discarding a rejected change goes back to this, even with no connection.
   for (const { position, row_id } of items.filter((item) => item.rejected_reason)) {

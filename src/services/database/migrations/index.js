@@ -9,6 +9,20 @@ import { invoices } from './008-invoices.js';
 import { sites } from './009-sites.js';
 import { tax } from './010-tax.js';
 import { reminders } from './011-reminders.js';
+import { settling } from './012-settling.js';
 
 /** In order. A released migration never changes: add the next number. */
-export const MIGRATIONS = [sync, profile, schedule, jobs, totals, expenses, coach, invoices, sites, tax, reminders];
+export const MIGRATIONS = [
+  sync,
+  profile,
+  schedule,
+  jobs,
+  totals,
+  expenses,
+  coach,
+  invoices,
+  sites,
+  tax,
+  reminders,
+  settling,
+];
