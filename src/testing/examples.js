@@ -1,13 +1,14 @@
-import { randomUUID } from 'node:crypto';
 import { saveShift } from '../services/schedule/shifts.js';
 import { saveTermsChange } from '../services/schedule/termsChanges.js';
 
 export const RATES = { from: '2026-01-01', weekday: 3000, saturday: 4000, sunday: 5000, holiday: 6000 };
 
+const newIdOn = (device) => device.read((db) => db.newId());
+
 /** Saves a Sydney company that pays $30, $40, $50 and $60, and gives its id. */
 export async function addCompany(device, fields) {
   const company = {
-    id: randomUUID(),
+    id: await newIdOn(device),
     name: 'Acme Cleaning',
     colour: '#1565C0',
     rates: [RATES],
@@ -38,7 +39,7 @@ export const shiftDraft = (companyId, date, fields) => ({
 });
 
 export async function addShift(device, companyId, date, fields) {
-  const id = randomUUID();
+  const id = await newIdOn(device);
   await device.write(saveShift, id, shiftDraft(companyId, date, fields));
   return id;
 }

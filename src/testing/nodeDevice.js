@@ -3,7 +3,7 @@ import { connect } from '../services/database/connection.js';
 import { sqliteDriver } from './sqliteDriver.js';
 
 /** The app's real database code, in Node. `clock.now` is the device's time, and can be set. */
-export async function openNodeDevice({ at = Date.now(), file } = {}) {
+export async function openNodeDevice({ at = Date.now(), file, newId = randomUUID } = {}) {
   const clock = { now: new Date(at).getTime() };
-  return { ...(await connect(sqliteDriver(file), { now: () => clock.now, newId: randomUUID })), clock };
+  return { ...(await connect(sqliteDriver(file), { now: () => clock.now, newId })), clock, newId };
 }

@@ -1,20 +1,46 @@
 // What one person does on any of their devices, with a ledger of what they are owed for it.
-import { randomUUID } from 'node:crypto';
-import { pick } from '../../domain/collections.js';
-import { addDays } from '../../domain/days.js';
-import { rowById, selectRows } from '../../services/database/rows.js';
-import { deleteRows, saveRow } from '../../services/database/save.js';
-import { endSeries, saveSeries } from '../../services/schedule/series.js';
-import { rollSeriesForward } from '../../services/schedule/settle.js';
-import { shownShifts } from '../../services/schedule/shiftRows.js';
-import { cancelShift, deleteShifts, saveShift } from '../../services/schedule/shifts.js';
-import { saveTermsChange } from '../../services/schedule/termsChanges.js';
-import { RATES, addShift, shiftDraft } from '../examples.js';
+import assert from 'node:assert/strict';
+import { isDeepStrictEqual } from 'node:util';
+import { pick } from '../../../domain/collections.js';
+import { addDays } from '../../../domain/days.js';
+import { rowById, selectRows } from '../../../services/database/rows.js';
+import { deleteRows, saveRow } from '../../../services/database/save.js';
+import { endSeries, saveSeries } from '../../../services/schedule/series.js';
+import { rollSeriesForward } from '../../../services/schedule/settle.js';
+import { shownShifts } from '../../../services/schedule/shiftRows.js';
+import { cancelShift, deleteShifts, saveShift } from '../../../services/schedule/shifts.js';
+import { saveTermsChange } from '../../../services/schedule/termsChanges.js';
+import { RATES, addCompany, addShift, shiftDraft } from '../../examples.js';
 
-export const workedPartOf = (shift) =>
+const workedPartOf = (shift) =>
   pick(shift, ['status', 'actual_start', 'actual_end', 'break_min', 'pay_cents', 'pay_lines', 'off_rule']);
 
-export function simulatedUser({ random, companyId, seriesId, firstDay }) {
+function checkLedger(state, { made, deleted, standing, worked }) {
+  const find = (table, id) => state[table].find((row) => row.id === id);
+  const madeByHand = [...state.clients, ...state.shifts.filter((shift) => !shift.series_id)];
+  assert.deepEqual(
+    madeByHand.map((row) => row.id).sort(),
+    made.map(([, id]) => id).sort(),
+    'a row was lost or doubled',
+  );
+  const seriesDays = state.shifts.flatMap((shift) => shift.series_date ?? []);
+  assert.equal(new Set(seriesDays).size, seriesDays.length, 'a series has two shifts on a day');
+  for (const [table, id] of deleted.filter(([, id]) => !worked.has(id)))
+    assert.ok(find(table, id).deleted_at, `a deleted row of ${table} came back`);
+  for (const [key, values] of standing) {
+    const [table, id, field] = key.split('/');
+    assert.ok(values.includes(find(table, id)[field]), `${key} is ${find(table, id)[field]}, not one of ${values}`);
+  }
+  for (const [id, versions] of worked) {
+    const now = workedPartOf(find('shifts', id));
+    assert.ok(
+      versions.some((version) => isDeepStrictEqual(version, now)),
+      'worked times or pay changed',
+    );
+  }
+}
+
+export function story({ random, firstDay }) {
   const ledger = {
     /** `[table, id]` of each row made by hand, and of each one deleted. */
     made: [],
@@ -24,7 +50,7 @@ export function simulatedUser({ random, companyId, seriesId, firstDay }) {
     /** For each shift, the times and pay of each device that completed it. */
     worked: new Map(),
   };
-  let texts = 0;
+  let [texts, companyId, seriesId] = [0, null, null];
 
   const someDay = () => addDays(firstDay, random.between(0, 20));
   const weekly = (date) =>
@@ -51,7 +77,7 @@ export function simulatedUser({ random, companyId, seriesId, firstDay }) {
 
   const actions = [
     async (device) => {
-      const id = randomUUID();
+      const id = device.newId();
       await device.write(saveRow, 'clients', { id, name: 'Bea' });
       ledger.made.push(['clients', id]);
     },
@@ -86,9 +112,10 @@ export function simulatedUser({ random, companyId, seriesId, firstDay }) {
     (device) => device.write(rollSeriesForward),
   ];
 
-  return {
-    ledger,
-    startSeries: (device) => device.write(saveSeries, seriesId, weekly(firstDay)),
-    act: (device) => random.oneOf(actions)(device),
-  };
+  async function setUp(device) {
+    [companyId, seriesId] = [await addCompany(device), device.newId()];
+    await device.write(saveSeries, seriesId, weekly(firstDay));
+  }
+
+  return { setUp, actions, check: (state) => checkLedger(state, ledger) };
 }
