@@ -1,4 +1,5 @@
-// Keeps a device's and a server's database as this version writes them: node scripts/keep-release.js
+// Keeps this version's source, and a device's and a server's database as it writes them: node scripts/keep-release.js
+import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
@@ -26,3 +27,6 @@ for (const name of ['device.db', 'server.db']) {
   writeFileSync(join(folder, `${name}.gz`), gzipSync(readFileSync(copy)));
 }
 await server.stop();
+
+const source = ['server', 'src/domain', 'src/services', 'src/testing', ':!*.test.js', ':!src/testing/releases'];
+execFileSync('git', ['archive', '-9', '-o', join(folder, 'source.zip'), 'HEAD', ...source], { cwd: ROOT });
