@@ -1,7 +1,9 @@
 import { registerRootComponent } from 'expo';
 import { App } from './App.js';
+import { keepTapsOnTarget } from './src/services/taps/taps.js';
 import { startSession } from './src/stores/session.js';
 
 // Before React, so that the database opens while the first screen is drawn.
 startSession();
+keepTapsOnTarget();
 registerRootComponent(App);

@@ -15,8 +15,6 @@ export async function setGoal(worker, amount) {
 }
 
 export async function askCoach(worker, question) {
-  // Typing takes a person longer than a double tap lasts.
-  await worker.page.clock.runFor(1000);
   await worker.fill({ 'Ask the coach': question });
   await worker.tap('Send');
 }

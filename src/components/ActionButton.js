@@ -1,7 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { TouchableRipple, useTheme } from 'react-native-paper';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
-import { useOnce } from '../hooks/useOnce.js';
+import { useOnce, useSingleTap } from '../hooks/useOnce.js';
+import { firstTapOnly } from '../stores/taps.js';
 import { Icon } from './Icon.js';
 import { Text } from './Text.js';
 
@@ -25,7 +26,13 @@ export function ActionButton({ label, spoken, icon, look = 'plain', onPress, sty
   const isBare = !box.backgroundColor && !box.borderColor;
   return (
     <View aria-disabled={isBusy} style={[styles.frame, style]}>
-      <TouchableRipple role="button" aria-label={spoken} borderless onPress={() => press()} style={[styles.pill, box]}>
+      <TouchableRipple
+        role="button"
+        aria-label={spoken}
+        borderless
+        onPress={firstTapOnly(press)}
+        style={[styles.pill, box]}
+      >
         <View style={[styles.content, isBare && styles.bare]}>
           <Icon name={icon} color={color} />
           <Text variant="labelLarge" centred style={{ color }}>
@@ -37,14 +44,15 @@ export function ActionButton({ label, spoken, icon, look = 'plain', onPress, sty
   );
 }
 
-/** A round button for an icon that everyone knows, such as an arrow. Each tap counts. */
-export function IconButton({ label, icon, color, onPress, style }) {
+/** A round button for an icon that everyone knows, such as a bin. With `repeats`, as for an arrow, each tap counts. */
+export function IconButton({ label, icon, color, onPress, repeats, style }) {
+  const press = useSingleTap(onPress);
   return (
     <TouchableRipple
       role="button"
       aria-label={label}
       borderless
-      onPress={() => onPress()}
+      onPress={repeats ? () => onPress() : firstTapOnly(press)}
       style={[styles.round, style]}
     >
       <Icon name={icon} size={24} color={color} />

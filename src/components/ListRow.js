@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { Switch, TouchableRipple, useTheme } from 'react-native-paper';
 import { SPACE, TOUCH_SIZE } from '../constants/theme.js';
+import { firstTapOnly } from '../stores/taps.js';
 import { Icon } from './Icon.js';
 import { Row, Stack } from './layout.js';
 import { Text } from './Text.js';
@@ -27,7 +28,7 @@ export function ListRow({ right, onPress, flush, ...rowWords }) {
     </Row>
   );
   return onPress ? (
-    <TouchableRipple role="button" onPress={() => onPress()}>
+    <TouchableRipple role="button" onPress={firstTapOnly(onPress)}>
       {row}
     </TouchableRipple>
   ) : (

@@ -25,7 +25,13 @@ export function PeriodBanner({ title, steps, pick, children }) {
     <View style={[styles.banner, { backgroundColor: colors.primaryContainer }]}>
       <Row gap="none">
         {steps && (
-          <IconButton label={steps.earlier} icon="chevron-left" color={color} onPress={() => steps.onStep(-1)} />
+          <IconButton
+            repeats
+            label={steps.earlier}
+            icon="chevron-left"
+            color={color}
+            onPress={() => steps.onStep(-1)}
+          />
         )}
         <View style={styles.grow}>
           {pick ? (
@@ -36,7 +42,9 @@ export function PeriodBanner({ title, steps, pick, children }) {
             heading
           )}
         </View>
-        {steps && <IconButton label={steps.later} icon="chevron-right" color={color} onPress={() => steps.onStep(1)} />}
+        {steps && (
+          <IconButton repeats label={steps.later} icon="chevron-right" color={color} onPress={() => steps.onStep(1)} />
+        )}
       </Row>
       {children && <View style={styles.body}>{children}</View>}
     </View>

@@ -1,26 +1,22 @@
-import { useCallback, useRef, useState } from 'react';
+import { useCallback, useState } from 'react';
 import { messageFor } from '../stores/toast.js';
 
 /**
- * Asks the coach one thing at a time. `run(ask)` gives the saved message, or undefined if none came.
- * `reply` is the last message that came, and `failure` says why the last request gave none.
+ * Follows requests to the coach, of which several may be on their way. `run(ask)` gives the saved message, or undefined
+ * if none came. `reply` is the last message that came, and `failure` says why a request gave none.
  */
 export function useCoachReply() {
-  const [state, setState] = useState({});
-  const isRunning = useRef(false);
+  const [{ waiting, ...outcome }, setState] = useState({ waiting: 0 });
 
   const run = useCallback(async (ask) => {
-    if (isRunning.current) return undefined;
-    isRunning.current = true;
-    setState({ isAsking: true });
-    const outcome = await ask().then(
+    setState((state) => ({ waiting: state.waiting + 1 }));
+    const ended = await ask().then(
       (reply) => ({ reply }),
       (error) => ({ failure: messageFor(error) }),
     );
-    isRunning.current = false;
-    setState(outcome);
-    return outcome.reply;
+    setState((state) => ({ ...state, ...ended, waiting: state.waiting - 1 }));
+    return ended.reply;
   }, []);
 
-  return { ...state, run };
+  return { ...outcome, isAsking: waiting > 0, run };
 }

@@ -1,11 +1,9 @@
 import { useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { notifyError } from '../stores/toast.js';
 
-const DOUBLE_TAP_MS = 350;
-
 /**
- * Gives a lasting function that calls the latest `work` once for a double tap, and shows any error that it throws.
- * `onBusy(isBusy)` hears when it begins and ends.
+ * Gives a lasting function that calls the latest `work` unless it is still running, and shows any error that it throws.
+ * `onBusy(isBusy)` hears when it begins and ends. Each action needs its own, since a shared one drops the others.
  */
 export function useSingleTap(work, onBusy) {
   const latest = useRef(work);
@@ -19,13 +17,11 @@ export function useSingleTap(work, onBusy) {
       if (isRunning.current) return;
       isRunning.current = true;
       onBusy?.(true);
-      const doubleTapOver = new Promise((resolve) => setTimeout(resolve, DOUBLE_TAP_MS));
       try {
         await latest.current(...args);
       } catch (error) {
         notifyError(error);
       }
-      await doubleTapOver;
       isRunning.current = false;
       onBusy?.(false);
     },

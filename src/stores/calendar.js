@@ -1,10 +1,17 @@
 import { addDays, mondayOf } from '../domain/days.js';
+import { readGoalOfWeek } from '../services/coach/goals.js';
 import { readCalendar } from '../services/schedule/calendar.js';
 import { query, useDatabaseStore } from './database.js';
 import { useTodayStore } from './device.js';
 import { readAhead } from './readAhead.js';
 
-export const loadWeek = query((db, monday) => readCalendar(db, monday, addDays(monday, 6)));
+export const loadWeek = query(async (db, monday) => {
+  const [week, goalCents] = await Promise.all([
+    readCalendar(db, monday, addDays(monday, 6)),
+    readGoalOfWeek(db, monday),
+  ]);
+  return { ...week, goalCents };
+});
 export const loadDay = query((db, day) => readCalendar(db, day, day));
 
 export const readThisWeekAhead = () => readAhead(loadWeek, mondayOf(useTodayStore.getState().today));

@@ -1,28 +1,25 @@
-import { addDays } from '../domain/days.js';
 import * as celebrations from '../services/coach/celebrations.js';
 import * as messages from '../services/coach/messages.js';
 import * as requests from '../services/coach/requests.js';
 import { restoreRows } from '../services/database/save.js';
-import { readTotals } from '../services/database/totals.js';
 import { action, currentConnection, query } from './database.js';
 import { api } from './session.js';
 
 export const loadConversation = query(messages.readConversation);
-export const loadWeekTotals = query((db, monday) => readTotals(db, { from: monday, to: addDays(monday, 6) }));
 export const loadWeekToCelebrate = query(celebrations.readWeekToCelebrate);
 
 export const saveCelebration = action(celebrations.saveCelebration);
 export const deleteMessages = action(messages.deleteMessages);
 export const restoreMessages = action((tx, ids) => restoreRows(tx, 'coach_messages', ids));
 
-// Leaving a screen and coming back, while its answer is on the way, must not ask a second time.
+// Asking the same thing while its answer is on the way shares that answer, and spends no second request.
 const underWay = new Map();
 
 /** Sends the request that `read` makes, and saves the reply in the account that asked. A failure saves nothing. */
 async function consult(read, subject, typed) {
   const [client, connection] = [api(), await currentConnection()];
   const request = await connection.read(read, subject);
-  const key = request.id ?? request;
+  const key = request.id ?? JSON.stringify([request.route, subject]);
   if (underWay.get(key)?.connection !== connection) {
     const saved = client
       .signed({ method: 'post', url: `/coach/${request.route}`, data: request.body })

@@ -4,16 +4,13 @@ import { Icon } from '../../components/Icon.js';
 import { Row, Stack } from '../../components/layout.js';
 import { Text } from '../../components/Text.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
-import { goalOfWeek, goalProgress } from '../../domain/goals.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { goalProgress } from '../../domain/goals.js';
 import { formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { loadGoals } from '../../stores/goals.js';
 
 /** For inside a PeriodBanner. It shows nothing in a week with no goal. */
-export function GoalBar({ monday, earnedCents }) {
+export function GoalBar({ goalCents, earnedCents }) {
   const { colors } = useTheme();
-  const goalCents = goalOfWeek(useQuery(loadGoals) ?? [], monday);
   if (!goalCents) return null;
   const { percent, leftCents, isReached } = goalProgress(earnedCents, goalCents);
   return (

@@ -35,7 +35,7 @@ export const Week = memo(function Week({ week, today, onStep }) {
             { label: text.total, value: formatMoney(totalCents), icon: 'cash' },
           ]}
         />
-        <GoalBar monday={week.from} earnedCents={earnedCents} />
+        <GoalBar goalCents={week.goalCents} earnedCents={earnedCents} />
       </PeriodBanner>
       <View {...swipe}>
         <WeekGrid week={week} today={today} />

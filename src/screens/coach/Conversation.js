@@ -10,7 +10,6 @@ import { Row, Stack } from '../../components/layout.js';
 import { Text } from '../../components/Text.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
 import { deviceDay } from '../../domain/days.js';
-import { useOnce } from '../../hooks/useOnce.js';
 import { useQuery } from '../../hooks/useQuery.js';
 import { formatDate } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
@@ -44,11 +43,11 @@ function MessageCard({ message }) {
   const { colors } = useTheme();
   const text = words.coach;
   const [kind, day] = [text.kinds[message.kind], formatDate(deviceDay(new Date(message.created_at)))];
-  const [remove] = useOnce(async () => {
+  async function remove() {
     const ids = [message, message.question].filter(Boolean).map(({ id }) => id);
     await deleteMessages(ids);
     notify(text.deleted, { undo: () => restoreMessages(ids) });
-  });
+  }
   return (
     <Card role="group" aria-label={kind}>
       <Row style={styles.heading}>

@@ -2,27 +2,17 @@ import { useNavigation } from '@react-navigation/native';
 import { ActionButton } from '../../components/ActionButton.js';
 import { PeriodBanner } from '../../components/PeriodBanner.js';
 import { Text } from '../../components/Text.js';
-import { mondayOf } from '../../domain/days.js';
-import { goalOfWeek } from '../../domain/goals.js';
-import { useQuery } from '../../hooks/useQuery.js';
 import { words } from '../../i18n/index.js';
-import { loadWeekTotals } from '../../stores/coach.js';
-import { useToday } from '../../stores/device.js';
-import { loadGoals } from '../../stores/goals.js';
 import { GoalBar } from '../calendar/GoalBar.js';
 
-export function GoalBanner() {
+export function GoalBanner({ goalCents, earnedCents }) {
   const navigation = useNavigation();
-  const monday = mondayOf(useToday());
-  const goals = useQuery(loadGoals);
-  const totals = useQuery(loadWeekTotals, monday);
   const text = words.goal;
-  if (!goals || !totals) return <PeriodBanner title={text.title} />;
-  const hasGoal = Boolean(goalOfWeek(goals, monday));
+  const hasGoal = Boolean(goalCents);
   return (
     <PeriodBanner title={text.title}>
       {hasGoal ? (
-        <GoalBar monday={monday} earnedCents={totals.earnedCents} />
+        <GoalBar goalCents={goalCents} earnedCents={earnedCents} />
       ) : (
         <Text centred tone="onPrimaryContainer">
           {text.none}

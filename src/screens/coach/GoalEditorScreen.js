@@ -5,13 +5,12 @@ import { FormPage } from '../../components/form/FormPage.js';
 import { MoneyField } from '../../components/form/TextField.js';
 import { mondayOf } from '../../domain/days.js';
 import { goalForm } from '../../domain/forms/coach.js';
-import { goalOfWeek } from '../../domain/goals.js';
 import { useQuery } from '../../hooks/useQuery.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { formatAmount } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { useToday } from '../../stores/device.js';
-import { loadGoals, saveGoal } from '../../stores/goals.js';
+import { loadWeekGoal, saveGoal } from '../../stores/goals.js';
 import { notify } from '../../stores/toast.js';
 
 function GoalForm({ goalCents }) {
@@ -37,7 +36,6 @@ function GoalForm({ goalCents }) {
 }
 
 export function GoalEditorScreen() {
-  const monday = mondayOf(useToday());
-  const goals = useQuery(loadGoals);
-  return goals && <GoalForm goalCents={goalOfWeek(goals, monday)} />;
+  const goal = useQuery(loadWeekGoal, mondayOf(useToday()));
+  return goal && <GoalForm goalCents={goal.goalCents} />;
 }

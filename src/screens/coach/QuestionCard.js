@@ -13,10 +13,10 @@ export function QuestionCard({ onAsk }) {
   const { colors } = useTheme();
   const text = words.coach;
   const form = useTypedForm(questionForm, { question: '' });
-  const { submit } = useSubmit(form, async ({ question }) => {
+  // It doesn't wait for the answer, so that the next question can be sent meanwhile.
+  const { submit } = useSubmit(form, ({ question }) => {
     Keyboard.dismiss();
-    const answer = await onAsk(question);
-    if (answer && form.getValues('question').trim() === question) form.reset();
+    onAsk(question).then((answer) => answer && form.getValues('question').trim() === question && form.reset());
   });
   return (
     <Form form={form} submit={submit}>

@@ -48,7 +48,7 @@ export async function saveReply(tx, { id = tx.newId(), route, body, names }, rep
     // Messages sync unencrypted, so a private number isn't kept either.
     const text = withoutNumbers(typed).slice(0, MAX_MESSAGE);
     rows.push({ id: tx.newId(), kind, role: 'user', text, created_at: new Date(now - 1).toISOString() });
-    const turns = [...body.earlier, { question: body.question, answer: reply.text }];
+    const turns = [...(await readEarlierTurns(tx)), { question: body.question, answer: reply.text }];
     await writeDeviceValue(tx, TURNS, turns.slice(-MAX_EARLIER_TURNS));
   }
   await saveRows(tx, 'coach_messages', rows);

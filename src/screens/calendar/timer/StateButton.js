@@ -5,6 +5,7 @@ import { Icon } from '../../../components/Icon.js';
 import { Text } from '../../../components/Text.js';
 import { useOnce } from '../../../hooks/useOnce.js';
 import { words } from '../../../i18n/index.js';
+import { firstTapOnly } from '../../../stores/taps.js';
 
 const STATES = {
   start: { icon: 'play', from: 'secondary', to: 'onSecondaryContainer', ink: 'onSecondary' },
@@ -31,7 +32,7 @@ export function StateButton({ does, large, onPress }) {
         role="button"
         aria-label={does === 'start' ? words.timer.startTimer : words.timer[does]}
         borderless
-        onPress={() => press()}
+        onPress={firstTapOnly(press)}
         style={[circle, styles.face]}
       >
         <>

@@ -9,7 +9,6 @@ import { Notice } from '../../../components/Notice.js';
 import { Page, listContentStyle } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { SPACE } from '../../../constants/theme.js';
-import { useOnce } from '../../../hooks/useOnce.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
@@ -36,16 +35,16 @@ async function confirmAll() {
   notify(message.filter(Boolean).join('. '), { undo: confirmed.length > 0 && (() => unconfirmWork(confirmed)) });
 }
 
-function WorkCard({ entry, answer, onChange }) {
+function WorkCard({ entry, onChange }) {
   return (
     <Card tight role="group" aria-label={`${entry.payer.name}, ${formatDate(entry.date)}`}>
       <EntryRow entry={entry} />
       <Stack gap="xs" style={styles.answers}>
         {entry.overlaps && <Notice tone="warning" text={text.overlaps[entry.overlaps]} />}
-        <ActionButton look="good" label={text.confirm} icon="check" onPress={() => answer(confirm, entry)} />
+        <ActionButton look="good" label={text.confirm} icon="check" onPress={() => confirm(entry)} />
         <Row wrap spread gap="none">
           <ActionButton label={text.change} icon="pencil-outline" onPress={onChange} />
-          <ActionButton label={text.cancel} icon="cancel" onPress={() => answer(cancel, entry)} />
+          <ActionButton label={text.cancel} icon="cancel" onPress={() => cancel(entry)} />
         </Row>
       </Stack>
     </Card>
@@ -55,8 +54,6 @@ function WorkCard({ entry, answer, onChange }) {
 export function UnconfirmedScreen({ navigation }) {
   const [limit, setLimit] = useState(PAGE);
   const work = useQuery(loadUnconfirmed, limit);
-  // The next card moves up under the finger, so all the cards share one guard against a double tap.
-  const [answer, isBusy] = useOnce((give, entry) => give(entry));
   if (!work) return null;
   const footer = work.count > 1 && (
     <>
@@ -67,12 +64,10 @@ export function UnconfirmedScreen({ navigation }) {
   return (
     <Page title={text.title} scroll={false} footer={footer}>
       <FlatList
-        aria-disabled={isBusy}
         data={work.entries}
         renderItem={({ item }) => (
           <WorkCard
             entry={item}
-            answer={answer}
             onChange={() => navigation.navigate(EDITORS[item.kind], { id: item.id, worked: '1' })}
           />
         )}

@@ -6,7 +6,6 @@ import { Page } from '../../../../components/Page.js';
 import { SavingsPlan } from '../../../../components/SavingsPlan.js';
 import { Segments } from '../../../../components/Segments.js';
 import { useIsWide } from '../../../../hooks/useIsWide.js';
-import { useOnce } from '../../../../hooks/useOnce.js';
 import { useQuery } from '../../../../hooks/useQuery.js';
 import { words } from '../../../../i18n/index.js';
 import { useToday } from '../../../../stores/device.js';
@@ -29,11 +28,9 @@ const VIEWS = [
 function Savings({ analysis }) {
   const { cards, dismissed, gaps } = analysis;
   const findings = useMemo(() => cards.map((card) => card.finding), [cards]);
-  // One guard for every card: when a card or a row goes, a double tap's second half lands on the next one.
-  const [once, isBusy] = useOnce((onPress) => onPress());
   // The cards below the fold are drawn after the first has shown.
   const hasShown = useDeferredValue(true, false);
-  const draw = (card) => <FindingCard key={card.finding.key} card={card} once={once} isBusy={isBusy} />;
+  const draw = (card) => <FindingCard key={card.finding.key} card={card} />;
   return (
     <>
       <Summary analysis={analysis} />

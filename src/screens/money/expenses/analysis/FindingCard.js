@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useTheme } from 'react-native-paper';
 import { ActionButton, IconButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
@@ -13,19 +13,10 @@ import { SomeOf } from './SomeOf.js';
 
 const text = words.findings;
 
-function Evidence({ finding, expenses, once, isBusy }) {
+function Evidence({ finding, expenses }) {
   const { colors } = useTheme();
   const { navigate } = useNavigation();
   const { order, tagOf, rowAction } = KINDS[finding.kind];
-
-  function buttonFor(expense) {
-    const { onPress, ...button } = rowAction(expense, navigate);
-    return (
-      <View aria-disabled={isBusy}>
-        <IconButton {...button} color={colors.primary} onPress={() => once(onPress)} />
-      </View>
-    );
-  }
 
   return (
     <Stack gap="none" role="group" aria-label={text.behindIt}>
@@ -35,7 +26,9 @@ function Evidence({ finding, expenses, once, isBusy }) {
             <Stack grow>
               <ExpenseRow flush expense={expense} tags={[tagOf?.(expense, finding)]} />
             </Stack>
-            {rowAction && expenses.length > 1 && buttonFor(expense)}
+            {rowAction && expenses.length > 1 && (
+              <IconButton {...rowAction(expense, navigate)} color={colors.primary} />
+            )}
           </Row>
         )}
       </SomeOf>
@@ -43,21 +36,20 @@ function Evidence({ finding, expenses, once, isBusy }) {
   );
 }
 
-/** What was seen, what it costs, the expenses behind it, and one thing to do. `once` guards against a double tap. */
-export function FindingCard({ card, once, isBusy }) {
+/** What was seen, what it costs, the expenses behind it, and one thing to do. */
+export function FindingCard({ card }) {
   const { navigate } = useNavigation();
   const { finding, expenses, workMinutes } = card;
   const { icon, tone, action } = KINDS[finding.kind];
   const { title, seen, amount, sum } = wordsOf(card);
-  const { onPress, ...button } = action(card, navigate);
   return (
     <Card title={title} icon={icon}>
       <Text variant="bodyLarge">{seen}</Text>
       <Cost cents={finding.cents} label={amount} workMinutes={workMinutes} sum={sum} tone={tone} />
-      <Evidence finding={finding} expenses={expenses} once={once} isBusy={isBusy} />
-      <Row wrap aria-disabled={isBusy} style={styles.buttons}>
-        <ActionButton look="filled" {...button} style={styles.action} onPress={() => once(onPress)} />
-        <ActionButton label={text.dismiss} icon="eye-off-outline" onPress={() => once(() => dismiss(finding))} />
+      <Evidence finding={finding} expenses={expenses} />
+      <Row wrap style={styles.buttons}>
+        <ActionButton look="filled" {...action(card, navigate)} style={styles.action} />
+        <ActionButton label={text.dismiss} icon="eye-off-outline" onPress={() => dismiss(finding)} />
       </Row>
     </Card>
   );

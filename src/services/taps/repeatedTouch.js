@@ -1,0 +1,16 @@
+const DOUBLE_TAP_MS = 350;
+/** How far a finger that means to stay in one place may stray. */
+export const FINGER_SLIP = 24;
+
+export const distanceBetween = (one, other) => Math.hypot(one.pageX - other.pageX, one.pageY - other.pageY);
+
+let last = null;
+
+/** Notes a touch, and says whether it came hard on the last one and in the same place. */
+export function repeatsLastTouch({ pageX, pageY }) {
+  const [before, touch] = [last, { pageX, pageY, at: performance.now() }];
+  const isRepeat =
+    Boolean(before) && touch.at - before.at < DOUBLE_TAP_MS && distanceBetween(touch, before) < FINGER_SLIP;
+  if (!isRepeat) last = touch;
+  return isRepeat;
+}
