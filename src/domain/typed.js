@@ -36,11 +36,14 @@ const reader =
   };
 
 const CURRENCY_BEFORE = /^(aud ?\$?|au? ?\$|\$ ?a?) ?/;
-const CURRENCY_AFTER = / ?(aud|(au?)?\$|dollars?)? ?((\/|per |an |p\/?) ?(h|hr|hour))?$/;
+const CURRENCY_AFTER = / ?(aud|(au?)?\$|dollars?)? ?$/;
+const PER_HOUR = /(\/|per |an |p\/?) ?(h|hr|hour)$/;
 const GROUPED_DOLLARS = /^[1-9]\d{0,2}([,. '])(?:\d{3}\1)*\d{3}$|^[1-9]\d?(,)(?:\d{2},)+\d{3}$/;
 
-export const readMoney = reader('moneyUnreadable', (text) => {
-  const number = text.replace(CURRENCY_BEFORE, '').replace(CURRENCY_AFTER, '');
+/** With `isTotal`, an amount for each hour is refused. */
+export const readMoney = reader('moneyUnreadable', (text, { isTotal } = {}) => {
+  if (isTotal && PER_HOUR.test(text)) return { error: 'moneyPerHour' };
+  const number = text.replace(CURRENCY_BEFORE, '').replace(PER_HOUR, '').replace(CURRENCY_AFTER, '');
   if (/^[-(].*\d|\d-$/.test(number)) return { error: 'moneyNegative' };
   // One dot before three digits is a thousand in much of the world, and a fraction of a cent here.
   if (/^[1-9]\d{0,2}\.\d{3}$/.test(number)) return { error: 'moneyAmbiguous' };
@@ -51,6 +54,8 @@ export const readMoney = reader('moneyUnreadable', (text) => {
   const value = Number(dollars.replace(/\D/g, '')) * 100 + Number(cents.padEnd(2, '0'));
   return value > MAX_CENTS ? { error: 'moneyTooBig' } : { value };
 });
+
+export const readTotal = (text) => readMoney(text, { isTotal: true });
 
 const NAMED_TIMES = new Map([
   ...['noon', 'midday', '12noon', '12midday'].map((name) => [name, '12:00']),

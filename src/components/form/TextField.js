@@ -3,7 +3,7 @@ import { useController, useFormContext } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { TextInput, useTheme } from 'react-native-paper';
 import { RADIUS, TOUCH_SIZE } from '../../constants/theme.js';
-import { readMoney } from '../../domain/typed.js';
+import { readMoney, readTotal } from '../../domain/typed.js';
 import { formatAmount } from '../../i18n/format.js';
 import { FieldFrame } from './FieldFrame.js';
 
@@ -66,13 +66,13 @@ export const tidyWith = (read, write) => (text) => {
   return error ? text : write(value);
 };
 
-export function MoneyField(props) {
+export function MoneyField({ isRate, ...props }) {
   return (
     <TextField
       icon="currency-usd"
       inputMode="decimal"
       selectTextOnFocus
-      tidy={tidyWith(readMoney, formatAmount)}
+      tidy={tidyWith(isRate ? readMoney : readTotal, formatAmount)}
       {...props}
     />
   );

@@ -7,16 +7,16 @@ import {
   typedAbn,
   typedDate,
   typedEmail,
-  typedMoney,
   typedPhone,
+  typedRate,
   typedText,
 } from './typedFields.js';
 
 const rateFields = {
-  weekday: typedMoney,
-  saturday: blankOr(typedMoney),
-  sunday: blankOr(typedMoney),
-  holiday: blankOr(typedMoney),
+  weekday: typedRate,
+  saturday: blankOr(typedRate),
+  sunday: blankOr(typedRate),
+  holiday: blankOr(typedRate),
 };
 
 export const companyForm = v.object({

@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { sumOf } from '../collections.js';
 import { acrossFields, typedDate, typedEmail, typedMoney, typedText } from '../forms/typedFields.js';
 import { day, name } from '../records/fields.js';
-import { plainText, readMoney } from '../typed.js';
+import { plainText, readTotal } from '../typed.js';
 import { TOGGLES } from './invoice.js';
 
 /** The names of a typed line's fields. A line's `key` is the id of the job that it will become. */
@@ -43,7 +43,7 @@ export function typedJobsIn(values, lineKeys) {
 /** What the form comes to so far, from the ticked work and whichever typed prices can be read. */
 export const runningTotal = (ticked, texts, lineKeys) =>
   sumOf(ticked, (work) => work.cents) +
-  sumOf(lineKeys, (key) => readMoney(texts[typedLineFields(key).price] ?? '').value ?? 0);
+  sumOf(lineKeys, (key) => readTotal(texts[typedLineFields(key).price] ?? '').value ?? 0);
 
 export const recipient = v.pipe(
   v.string('invoiceNoRecipient'),

@@ -63,6 +63,7 @@ export const errors = {
   abnInvalid: 'This is not a real ABN. Check all 11 digits.',
   stateRequired: 'Choose a state.',
   moneyUnreadable: 'Type an amount like 32.50.',
+  moneyPerHour: 'Type the whole amount, not the amount for one hour.',
   moneyNegative: 'The amount cannot be less than 0.',
   moneyAmbiguous: 'Is the dot for cents or thousands? Type it like 1234 or 1.23.',
   moneyPartOfCent: 'Use only 2 digits for cents, like 32.50.',

@@ -15,6 +15,7 @@ export function RateFields() {
         <MoneyField
           key={kind}
           half
+          isRate
           name={kind}
           label={field(kinds[kind])}
           hint={blank[kind] && words.rates.ifEmpty(blank[kind])}
