@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { loadProfile } from '../stores/session.js';
+import { loadProfile } from '../stores/profile.js';
 import { showTheme } from '../stores/theme.js';
 import { useQuery } from './useQuery.js';
 

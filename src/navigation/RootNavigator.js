@@ -4,7 +4,9 @@ import { useEffect, useMemo } from 'react';
 import { useTheme } from 'react-native-paper';
 import { words } from '../i18n/index.js';
 import { SignInScreen } from '../screens/account/SignInScreen.js';
-import { loadProfile, useSessionStore } from '../stores/session.js';
+import { loadProfile } from '../stores/profile.js';
+import { useSessionStore } from '../stores/session.js';
+import { watchSession } from '../stores/signOut.js';
 import { later, loadLaterScreens, useLaterScreens } from './later.js';
 import { ACCOUNT_LINKS, APP_LINKS } from './linking.js';
 import { ROUTES } from './routes/index.js';
@@ -66,6 +68,7 @@ export function RootNavigator() {
   const account = useSessionStore((state) => state.account);
   const link = useSessionStore((state) => state.link);
   const isLeaving = useSessionStore((state) => state.isLeaving);
+  useEffect(watchSession, []);
   if (isLeaving) return null;
   const key = [account?.id, account?.hasProfile, link].join();
   if (!account) {

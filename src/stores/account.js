@@ -1,8 +1,9 @@
-// What a signed-in user does to the account itself. session.js has the ways in and out.
+// What a signed-in user does to the account itself.
 import { words } from '../i18n/index.js';
 import { deleteKeyRing } from '../services/account/deviceKeys.js';
 import { ask } from './dialog.js';
-import { api, loadUnsyncedCount, postOpenly, signOut, useSessionStore } from './session.js';
+import { api, postOpenly, useSessionStore } from './session.js';
+import { loadUnsyncedCount, signOut } from './signOut.js';
 import { syncNow } from './sync.js';
 
 export { openPhoneApp } from '../services/account/platform.js';

@@ -9,7 +9,8 @@ import { phoneCalendar } from '../services/deviceCalendar/phoneCalendar.js';
 import { handOverFile } from '../services/handOverFile.js';
 import { afterChanges, takingTurns } from './afterChanges.js';
 import { currentConnection, query } from './database.js';
-import { changeProfile, useSessionStore } from './session.js';
+import { changeProfile } from './profile.js';
+import { useSessionStore } from './session.js';
 
 export const hasPhoneCalendar = phoneCalendar !== null;
 

@@ -3,7 +3,8 @@ import { Refusal } from '../domain/refusal.js';
 import { openDirections } from '../services/places/directions.js';
 import * as sites from '../services/places/sites.js';
 import { action, query } from './database.js';
-import { api, loadProfile } from './session.js';
+import { loadProfile } from './profile.js';
+import { api } from './session.js';
 
 export { findMyPin } from '../services/places/position.js';
 

@@ -1,7 +1,8 @@
 import { readRecoveryCode, recoveryCodeOf } from '../domain/privateNumbers.js';
 import { keyRingOf } from '../services/account/deviceKeys.js';
 import { useDatabaseStore } from './database.js';
-import { changeProfile, finishProfileSetup, loadProfile, useSessionStore } from './session.js';
+import { changeProfile, finishProfileSetup, loadProfile } from './profile.js';
+import { useSessionStore } from './session.js';
 
 export { checkDeviceLock } from '../services/account/deviceLock.js';
 

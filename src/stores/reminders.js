@@ -11,7 +11,8 @@ import { installedVersion } from '../services/reminders/appVersion.js';
 import * as device from '../services/reminders/notifier.js';
 import { afterChanges, takingTurns } from './afterChanges.js';
 import { action, query } from './database.js';
-import { api, loadProfile, useSessionStore } from './session.js';
+import { loadProfile } from './profile.js';
+import { api, useSessionStore } from './session.js';
 
 export { showsOnlyInApp } from '../services/reminders/notifier.js';
 

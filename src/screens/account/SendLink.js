@@ -4,7 +4,8 @@ import { Stack } from '../../components/layout.js';
 import { Notice } from '../../components/Notice.js';
 import { Text } from '../../components/Text.js';
 import { words } from '../../i18n/index.js';
-import { sendLink, useSessionStore } from '../../stores/session.js';
+import { useSessionStore } from '../../stores/session.js';
+import { sendLink } from '../../stores/signIn.js';
 import { messageFor, notify } from '../../stores/toast.js';
 
 const ownAddress = () => useSessionStore.getState().account.email;

@@ -14,7 +14,8 @@ import { RADIUS, SPACE } from '../../constants/theme.js';
 import { registerForm, signInForm } from '../../domain/forms/account.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
-import { register, signIn, useSessionStore } from '../../stores/session.js';
+import { useSessionStore } from '../../stores/session.js';
+import { register, signIn } from '../../stores/signIn.js';
 import { PasswordField } from './PasswordField.js';
 import { SendLink } from './SendLink.js';
 

@@ -1,7 +1,7 @@
 import { Card } from '../../components/Card.js';
 import { Chips } from '../../components/Chips.js';
 import { words } from '../../i18n/index.js';
-import { changeProfile } from '../../stores/session.js';
+import { changeProfile } from '../../stores/profile.js';
 import { showTheme, useThemeStore } from '../../stores/theme.js';
 import { notifyError } from '../../stores/toast.js';
 

@@ -7,7 +7,7 @@ import { useQuery } from '../../../hooks/useQuery.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatAbn } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { changeProfile, loadProfile } from '../../../stores/session.js';
+import { changeProfile, loadProfile } from '../../../stores/profile.js';
 import { AbnField, NameAndStateFields } from '../../account/profileFields.js';
 
 function ProfileForm({ profile }) {

@@ -14,7 +14,7 @@ import {
   useCalendarSyncStore,
 } from '../../../stores/calendarSync.js';
 import { ask } from '../../../stores/dialog.js';
-import { changeProfile } from '../../../stores/session.js';
+import { changeProfile } from '../../../stores/profile.js';
 import { notify, notifyError } from '../../../stores/toast.js';
 import { PermissionNotice } from './PermissionNotice.js';
 

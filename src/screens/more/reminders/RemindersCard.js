@@ -10,7 +10,7 @@ import { useQuery } from '../../../hooks/useQuery.js';
 import { formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { allowReminders, showsOnlyInApp, useRemindersStore } from '../../../stores/reminders.js';
-import { changeProfile, loadProfile } from '../../../stores/session.js';
+import { changeProfile, loadProfile } from '../../../stores/profile.js';
 import { notifyError } from '../../../stores/toast.js';
 import { CalendarSyncCard } from './CalendarSyncCard.js';
 import { PermissionNotice } from './PermissionNotice.js';

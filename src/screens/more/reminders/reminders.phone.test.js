@@ -4,7 +4,7 @@ import { saveProfile } from '../../../services/account/profile.js';
 import { writePreference } from '../../../services/preferences.js';
 import { notifier } from '../../../services/reminders/notifier.js';
 import { deleteShifts, saveShift } from '../../../services/schedule/shifts.js';
-import { signOut } from '../../../stores/session.js';
+import { signOut } from '../../../stores/signOut.js';
 import { replies } from '../../../testing/cannedApi.js';
 import { addCompany, addShift } from '../../../testing/examples.js';
 import { openPhoneApp, press } from '../../../testing/phoneApp.js';

@@ -16,7 +16,7 @@ import { words } from '../../../i18n/index.js';
 import { loadFreeColour } from '../../../stores/clients.js';
 import { loadCompanies } from '../../../stores/companies.js';
 import { deviceTimeZone, newId } from '../../../stores/device.js';
-import { loadProfile } from '../../../stores/session.js';
+import { loadProfile } from '../../../stores/profile.js';
 import { PlaceCard } from './PlaceCard.js';
 import { RateFields, ratesAsText } from './RateFields.js';
 
