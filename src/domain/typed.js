@@ -115,15 +115,21 @@ function candidateYears(yearText, today) {
   return [0, 1, -1, 2, -2, 3, -3, 4, -4].map((offset) => Number(today.slice(0, 4)) + offset);
 }
 
-/** Dates are day first. One with no year takes the year that puts it nearest to `today`. */
-export const readDate = reader('dateUnreadable', (text, today) => {
+const IS_AGAINST_LEAN = { past: (day, pivot) => day > pivot, future: (day, pivot) => day < pivot };
+
+/**
+ * Dates are day first. One with no year takes the year that puts it nearest to `pivot`, which is `today` unless given.
+ * With a `lean` of 'past' it is never after that day, and with 'future' never before it.
+ */
+export const readDate = reader('dateUnreadable', (text, today, { lean, pivot = today } = {}) => {
   if (NAMED_DAYS.has(text)) return { value: addDays(today, NAMED_DAYS.get(text)) };
   const [day, monthText, year] = dateParts(text);
   const month = monthText ? monthNumber(monthText) : null;
   if (month === null || !/^\d{1,2}$/.test(day) || !/^(\d{2}|\d{4})?$/.test(year ?? '')) return null;
   if (month > 12 && Number(day) <= 12) return { error: 'dateMonthFirst' };
-  const days = candidateYears(year, today).map((each) => `${each}-${twoDigits(month)}-${twoDigits(day)}`);
-  const [value] = sortedBy(days.filter(isDay), (each) => Math.abs(daysBetween(today, each)));
+  const days = candidateYears(year, pivot).map((each) => `${each}-${twoDigits(month)}-${twoDigits(day)}`);
+  const nearest = sortedBy(days.filter(isDay), (each) => Math.abs(daysBetween(pivot, each)));
+  const value = nearest.find((each) => !IS_AGAINST_LEAN[lean]?.(each, pivot)) ?? nearest[0];
   if (!value) return { error: 'dateImpossible' };
   return isDayInRange(value) ? { value } : { error: 'dateOutOfRange' };
 });

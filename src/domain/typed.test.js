@@ -103,6 +103,14 @@ it('reads dates day first', () => {
   });
 });
 
+it('leans a date with no year to the past or the future, and leaves a typed year alone', () => {
+  const leaning = (options) => (text) => readDate(text, '2027-01-06', options);
+  const either = { '6/1': '2027-01-06', '3/7/27': '2027-07-03', '30/11/26': '2026-11-30', tomorrow: '2027-01-07' };
+  assertReads(leaning({ lean: 'past' }), { ...either, '3/7': '2026-07-03', '7/1': '2026-01-07', '29/2': '2024-02-29' });
+  assertReads(leaning({ lean: 'future' }), { ...either, '30 Nov': '2027-11-30', '5/1': '2028-01-05' });
+  assertReads(leaning({ lean: 'future', pivot: '2025-03-01' }), { '30 Nov': '2025-11-30', today: '2027-01-06' });
+});
+
 it('reads the length of a break', () => {
   assertReads(readMinutes, {
     30: 30,

@@ -26,5 +26,5 @@ export function useTypedForm(schema, initial) {
   const changesIn = (values) =>
     Object.fromEntries(Object.entries(values).filter(([name, value]) => !dequal(value, opening[name])));
 
-  return { ...form, changesIn };
+  return { ...form, changesIn, readDay: schema.readDay };
 }

@@ -5,6 +5,7 @@ import { words } from '../../i18n/index.js';
 import { messageFor } from '../../stores/toast.js';
 import { ActionButton } from '../ActionButton.js';
 import { Notice } from '../Notice.js';
+import { DayReaderContext } from './pickerFields.js';
 import { SubmitContext } from './TextField.js';
 
 /**
@@ -26,7 +27,9 @@ export function useSubmit(form, onValid) {
 export function Form({ form, submit, children }) {
   return (
     <FormProvider {...form}>
-      <SubmitContext value={submit}>{children}</SubmitContext>
+      <SubmitContext value={submit}>
+        <DayReaderContext value={form.readDay}>{children}</DayReaderContext>
+      </SubmitContext>
     </FormProvider>
   );
 }

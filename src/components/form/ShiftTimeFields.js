@@ -1,17 +1,16 @@
 import { useFormContext, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 import { endsNextDay, likelyAfternoonEnd, likelyNightStart, spanOn } from '../../domain/schedule/span.js';
-import { readDate, readTime } from '../../domain/typed.js';
+import { readTime } from '../../domain/typed.js';
 import { localDayOf, localTimeOf } from '../../domain/zones.js';
 import { formatDay, formatTime, formatZone } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { useToday } from '../../stores/device.js';
 import { ActionButton } from '../ActionButton.js';
 import { isInOtherZone } from '../EntryRow.js';
 import { Notice } from '../Notice.js';
 import { SwitchField } from './choiceFields.js';
 import { FieldRow } from './FieldFrame.js';
-import { TimeField } from './pickerFields.js';
+import { TimeField, useDayReader } from './pickerFields.js';
 import { TextField } from './TextField.js';
 
 /** Explains a time that the clocks skip or repeat. */
@@ -49,7 +48,7 @@ export function LikelyTime({ name, time, icon, ask }) {
 
 function TimeNotes({ timeZone, repeats }) {
   const [dateText, ...timeTexts] = useWatch({ name: ['date', 'startTime', 'endTime'] });
-  const date = readDate(dateText, useToday()).value;
+  const date = useDayReader('date')(dateText).value;
   const [startTime, endTime] = timeTexts.map((text) => readTime(text).value);
   if (!date || !startTime || !endTime) return null;
   const span = spanOn({ date, startTime, endTime, timeZone });

@@ -1,5 +1,5 @@
 // Fields that can be typed in or picked.
-import { useState } from 'react';
+import { createContext, useContext, useState } from 'react';
 import { useFormContext } from 'react-hook-form';
 import { readDate, readTime } from '../../domain/typed.js';
 import { formatDate, formatTime } from '../../i18n/format.js';
@@ -8,6 +8,9 @@ import { useToday } from '../../stores/device.js';
 import { IconButton } from '../ActionButton.js';
 import { DayPicker, TimePicker } from '../pickers.js';
 import { TextField, tidyWith, useCheckTyped } from './TextField.js';
+
+/** The form's `readDay`, if its dates lean. */
+export const DayReaderContext = createContext(undefined);
 
 function PickerField({ read, write, pickerIcon, renderPicker, ...field }) {
   const { getValues, setValue } = useFormContext();
@@ -37,14 +40,23 @@ function PickerField({ read, write, pickerIcon, renderPicker, ...field }) {
   );
 }
 
+/** Gives `read(text)`, which reads the date field `name` as its form will. */
+export function useDayReader(name) {
+  const today = useToday();
+  const { getValues } = useFormContext();
+  const readDay = useContext(DayReaderContext);
+  return (text) => (readDay ? readDay(name, { ...getValues(), [name]: text }) : readDate(text, today));
+}
+
 export function DateField({ half, ...props }) {
   const today = useToday();
+  const read = useDayReader(props.name);
   return (
     <PickerField
       half={half && 'wide'}
       icon="calendar-outline"
       pickerIcon="calendar-month-outline"
-      read={(text) => readDate(text, today)}
+      read={read}
       write={formatDate}
       renderPicker={(day, picker) => <DayPicker day={day ?? today} {...picker} />}
       {...props}

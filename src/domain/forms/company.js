@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { address, colour, name, state, timeZone } from '../records/fields.js';
+import { formWithDates, future } from './dateLeans.js';
 import {
   acrossFields,
   blankOr,
@@ -35,7 +36,9 @@ export const companyForm = v.object({
 
 /** `takenDays` are the days on which the company's other rate cards begin. */
 export const rateCardForm = (today, takenDays) =>
-  v.pipe(
+  formWithDates(
+    today,
+    { from: future(92) },
     v.object({ from: typedDate(today), ...rateFields }),
     acrossFields(({ from }) => ({ from: takenDays.includes(from) && 'ratesDayTaken' })),
   );

@@ -1,8 +1,11 @@
 import * as v from 'valibot';
+import { after, formWithDates, past } from './dateLeans.js';
 import { acrossFields, typedDate } from './typedFields.js';
 
 export const periodForm = (today) =>
-  v.pipe(
+  formWithDates(
+    today,
+    { from: past(31), to: after('from') },
     v.object({ from: typedDate(today), to: typedDate(today) }),
     acrossFields(({ from, to }) => ({ to: to < from && 'periodBackwards' })),
   );

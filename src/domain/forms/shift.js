@@ -3,6 +3,7 @@ import { addDays, addMonths } from '../days.js';
 import { id, notes } from '../records/fields.js';
 import { occurrenceDates } from '../recurrence.js';
 import { MAX_SHIFT_MINUTES, clockLength } from '../schedule/span.js';
+import { after, formWithDates, past } from './dateLeans.js';
 import { acrossFields, blankOr, optionalText, typedDate, typedMinutes, typedTime } from './typedFields.js';
 
 const MAX_YEARS_BACK = 2;
@@ -29,7 +30,9 @@ export function timeProblems({ startTime, endTime, breakMinutes }) {
 
 /** `wasInstant` is for a shift stopped in its first minute, which may end when it began. */
 export const stopForm = (today, { wasInstant }) =>
-  v.pipe(
+  formWithDates(
+    today,
+    { date: past(31) },
     v.object({ ...timeFields(today), keepPauses: v.boolean() }),
     acrossFields((values) =>
       wasInstant && values.startTime === values.endTime
@@ -49,8 +52,9 @@ function repeatProblems({ repeat, date, weekdays, until }, today, isNew) {
 }
 
 export const shiftForm = (today, { isNew = true } = {}) =>
-  v.pipe(
-    v.looseObject({}),
+  formWithDates(
+    today,
+    { until: after('date') },
     // A hidden field must not hold up the form.
     v.transform((values) => (values.repeat === 'none' ? { ...values, until: '' } : values)),
     v.object({

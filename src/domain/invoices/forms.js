@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { sumOf } from '../collections.js';
+import { after, formWithDates, past } from '../forms/dateLeans.js';
 import { acrossFields, typedDate, typedEmail, typedMoney, typedText } from '../forms/typedFields.js';
 import { day, name } from '../records/fields.js';
 import { plainText, readTotal } from '../typed.js';
@@ -15,7 +16,10 @@ export function invoiceForm(today, lineKeys) {
     [fields.price, typedMoney],
     [fields.date, date],
   ]);
-  return v.pipe(
+  const lineLeans = Object.fromEntries(lineKeys.map((key) => [typedLineFields(key).date, past(92)]));
+  return formWithDates(
+    today,
+    { from: past(31), to: after('from', 31), issued: past(92), due: after('issued', 92), ...lineLeans },
     v.object({
       payer_id: v.string(),
       from: date,

@@ -93,6 +93,7 @@ export const words = { expenses, expenseRepeats, receipts, findings, spending };
 
 export const errors = {
   categoryRequired: 'Choose a category.',
+  dateTooFarAhead: 'This is more than a year from now. Check the year.',
   dueInPast: 'Choose today or a later day.',
   dueAlreadyEntered: 'There is already a payment on or after this day. Choose a later day.',
   cameraDenied: 'The camera is off for this app. Turn it on in your phone’s settings. You can save with no receipt.',

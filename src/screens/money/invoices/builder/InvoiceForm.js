@@ -13,7 +13,6 @@ import { invoiceForm, runningTotal, typedJobsIn } from '../../../../domain/invoi
 import { TOGGLES, workIdsOf } from '../../../../domain/invoices/invoice.js';
 import { Refusal } from '../../../../domain/refusal.js';
 import { MAX_WORK } from '../../../../domain/records/invoices.js';
-import { readDate } from '../../../../domain/typed.js';
 import { useQuery } from '../../../../hooks/useQuery.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatMoney } from '../../../../i18n/format.js';
@@ -69,7 +68,7 @@ export function InvoiceForm({ payers, draft, initial }) {
 
   const heldIds = draft ? workIdsOf(draft) : [];
   const searchFor = ({ from = null, to = null }) => ({ payerType: payer.type, payerId: payer.id, from, to, heldIds });
-  const [from, to] = [texts.from, texts.to].map((typed) => readDate(typed, today).value);
+  const [from, to] = ['from', 'to'].map((name) => form.readDay(name, texts).value);
   const loaded = useQuery(loadWorkToInvoice, searchFor({ from, to }));
   const offer = from && to && loaded?.payerId === payer.id ? loaded : null;
 
