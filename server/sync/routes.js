@@ -3,7 +3,13 @@ import compress from '@fastify/compress';
 import * as v from 'valibot';
 import { FIRST_FORMAT } from '../../src/domain/format.js';
 import { receiptName } from '../../src/domain/records/expenses.js';
-import { MAX_PUSH_BYTES, MAX_PUSH_ITEMS, MAX_RECEIPT_BYTES, RECEIPT_PART_BYTES } from '../../src/domain/syncLimits.js';
+import {
+  FILE_BYTES_HEADER,
+  MAX_PUSH_BYTES,
+  MAX_PUSH_ITEMS,
+  MAX_RECEIPT_BYTES,
+  RECEIPT_PART_BYTES,
+} from '../../src/domain/syncLimits.js';
 import { parse, refusal } from '../http.js';
 import { pullPage } from './pull.js';
 import { pushItems } from './push.js';
@@ -57,6 +63,6 @@ export async function syncRoutes(app) {
   app.get('/sync/receipts/:name', async (request, reply) => {
     const file = await readReceipt(app.db, request.userId, parse(receiptName, request.params.name));
     if (!file) throw refusal(404, 'receiptNotSent');
-    return reply.type('image/jpeg').send(file);
+    return reply.type('image/jpeg').header(FILE_BYTES_HEADER, file.length).send(file);
   });
 }

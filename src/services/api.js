@@ -1,30 +1,42 @@
 import axios from 'axios';
 import { Refusal } from '../domain/refusal.js';
+import { FILE_BYTES_HEADER, TIMEOUT_MS } from '../domain/syncLimits.js';
+import { isReplyTo, refusalCodeIn } from './apiReplies.js';
 
-const TIMEOUT_MS = 15_000;
+/** The only refusals that say that the session is over. */
+const SESSION_ENDINGS = ['signedOut'];
 
-function refusalFor(error) {
-  const { status, data } = error.response ?? {};
-  const timedOut = error.code === 'ECONNABORTED' || error.code === 'ETIMEDOUT';
-  const code = status ? (data?.code ?? 'serverFailed') : timedOut ? 'timedOut' : 'offline';
-  return Object.assign(new Refusal(code), { status });
+const endsSession = (error) => error.status === 401 && SESSION_ENDINGS.includes(error.code);
+
+/** A proxy in front of the server may refuse a big body, or say that the server is down. */
+function codeOfStranger(status) {
+  if (status === 413) return 'tooBig';
+  return status >= 500 && status <= 504 ? 'serverFailed' : 'notOurServer';
+}
+
+function refusalFor(request, { response, code }) {
+  if (!response || response.status < 300) {
+    return new Refusal(['ECONNABORTED', 'ETIMEDOUT'].includes(code) ? 'timedOut' : 'offline');
+  }
+  const ours = refusalCodeIn(request, response);
+  if (!ours) return new Refusal(codeOfStranger(response.status));
+  return Object.assign(new Refusal(ours), { status: response.status });
 }
 
 /**
- * The server's client. Every failure is a Refusal, whose `status` is set if the server answered.
+ * The server's client. Every failure is a Refusal, whose `status` is set only if the server itself answered.
  * @param {{baseURL: string, tokens: {read: Function, write: Function}, onSessionEnded: Function}} setup
  */
 export function createApi({ baseURL, tokens, onSessionEnded }) {
   const http = axios.create({ baseURL, timeout: TIMEOUT_MS });
   let lastRefresh = null;
 
-  /** A request that needs no sign-in. Takes axios's options and gives the reply's body. */
+  /** A request that needs no sign-in. Takes axios's options and gives the reply's body, or `{bytes, fileBytes}`. */
   async function open(request) {
-    try {
-      return (await http.request(request)).data;
-    } catch (error) {
-      throw refusalFor(error);
-    }
+    const response = await http.request(request).catch((error) => Promise.reject(refusalFor(request, error)));
+    if (!isReplyTo(request, response)) throw new Refusal('notOurServer');
+    if (request.responseType !== 'arraybuffer') return response.data;
+    return { bytes: new Uint8Array(response.data), fileBytes: Number(response.headers[FILE_BYTES_HEADER]) };
   }
 
   const withToken = (request, { accessToken }) =>
@@ -34,7 +46,7 @@ export function createApi({ baseURL, tokens, onSessionEnded }) {
   const areCurrent = async (held) => (await tokens.read())?.refreshToken === held.refreshToken;
 
   async function endSessionOn401(error, held) {
-    if (error.status === 401 && (await areCurrent(held))) onSessionEnded();
+    if (endsSession(error) && (await areCurrent(held))) onSessionEnded();
     throw error;
   }
 

@@ -51,6 +51,8 @@ export const errors = {
   offline: 'No connection. Check your internet and try again.',
   timedOut: 'The server is too slow. Try again soon.',
   serverFailed: 'The server has a problem. Try again soon.',
+  notOurServer: 'This network is blocking the app. If the Wi-Fi has a login page, log in there first.',
+  serverBusy: 'The server is busy. Try again soon.',
   mailNotSetUp: 'E-mail is not set up on this server.',
   mailRefused: 'The e-mail was refused. Check the address.',
   mailServerDown: 'The e-mail server did not answer. Try again soon.',

@@ -28,7 +28,6 @@ async function sendParts(connection, send, name, bytes) {
       data: new Uint8Array(bytes.subarray(start, start + RECEIPT_PART_BYTES)).buffer,
     });
     if (reply.restored) return connection.write(sendEverythingAgain);
-    if (!Number.isInteger(reply.received)) throw new Error('The reply to a receipt was not the server’s.');
     await connection.write(saveProgress, { checkpoint: reply.checkpoint });
     start = reply.received;
   }
@@ -49,11 +48,9 @@ export async function uploadReceipt(connection, send, name, bytes) {
 /** The file's bytes, or null if the device that took the photo has not sent it yet. */
 export async function fetchReceipt(send, name) {
   try {
-    return new Uint8Array(
-      await send({ url: addressOf(name), responseType: 'arraybuffer', timeout: DOWNLOAD_TIMEOUT_MS }),
-    );
+    return (await send({ url: addressOf(name), responseType: 'arraybuffer', timeout: DOWNLOAD_TIMEOUT_MS })).bytes;
   } catch (error) {
-    if (error.status === 404) return null;
+    if (error.code === 'receiptNotSent') return null;
     throw error;
   }
 }
