@@ -18,4 +18,5 @@ export const restoreShift = action(shifts.restoreShift);
 export const saveCopies = action(shifts.saveCopies);
 export const saveSeries = action(series.saveSeries);
 export const endSeries = action(series.endSeries);
+export const undoEndSeries = action(series.undoEndSeries);
 export const rollSeriesForward = action(settle.rollSeriesForward);

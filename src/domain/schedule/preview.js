@@ -13,7 +13,7 @@ export function previewShifts(id, draft, editor, today, dropEditsOf = []) {
   if (draft.repeat === 'none') return [{ ...shiftFromDraft(draft, company, terms, editor.shift), id }];
   const series = seriesFromDraft(id, draft, company, editor.series);
   const rows = editor.seriesRows.map((row) =>
-    dropEditsOf.includes(row.id) ? withoutOwnEdits(row, series, draft.date, terms) : row,
+    dropEditsOf.includes(row.id) ? withoutOwnEdits(row, series, draft, terms) : row,
   );
-  return shiftsOnceFollowed(series, rows, terms, rangeToFollow(series, rows, draft.date, today));
+  return shiftsOnceFollowed(series, rows, terms, rangeToFollow(series, draft.date, today));
 }

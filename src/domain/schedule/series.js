@@ -1,54 +1,45 @@
-// A series' scheduled shifts follow from its dated rules alone, so every device works out the same ones.
+// A series' scheduled shifts follow from its rules and stops alone, so every device works out the same ones.
 import { dequal } from 'dequal/lite';
 import { indexById, sortedBy } from '../collections.js';
-import { LAST_DAY, addDays, daysBetween, earlierOf, laterOf } from '../days.js';
+import { LAST_DAY, addDays, earlierOf, laterOf } from '../days.js';
 import { derivedId } from '../ids.js';
 import { occurrenceDates } from '../recurrence.js';
+import { changeDaysAfter, firstDayOf, ruleOn } from './rules.js';
 import { isStillScheduled, planFields } from './shift.js';
 import { spanOn } from './span.js';
+import { isStoppedOn, lastDayOf, stopsOf } from './stops.js';
 import { priced } from './terms.js';
 
 export const WEEKS_AHEAD = 12;
 
-export const firstDayOf = (series) => series.rules[0].from;
+// Devices in different time zones disagree about what day it is, and must not undo each other for that.
+const DAYS_OF_GRACE = 2;
 
 /** The last day that has its shifts made: 12 weeks from today, or from `start` if that is later. */
 export const windowEnd = (start, today) => earlierOf(addDays(laterOf(start, today), WEEKS_AHEAD * 7 - 1), LAST_DAY);
 
-const hasDays = (rule) => rule.weekdays.length > 0;
-
-/** The day after which the series makes no shifts, by an end date or by a deletion. Null if it goes on. */
-export function lastDayOf({ rules }) {
-  const place = rules.map(hasDays).lastIndexOf(true);
-  const ends = [rules[place]?.until, rules[place + 1] && addDays(rules[place + 1].from, -1)].filter(Boolean);
-  return ends.length > 0 ? ends.reduce(earlierOf) : null;
-}
-
-/** The first day after `day` on which the series was changed, if there is one. */
-export const nextChangeAfter = (series, day) => series.rules.find((rule) => rule.from > day && hasDays(rule))?.from;
-
-export const ruleOn = (series, day) => series.rules.filter((rule) => rule.from <= day).pop() ?? series.rules[0];
+/**
+ * The days to bring into line. Shifts are made from `from` to `to`. Later ones that exist follow the rule too, and
+ * untouched ones after `keepTo` are taken back: only a clock that ran ahead can have made them.
+ * `latestToday` is the latest day that it may be by any clock that the device knows.
+ */
+export const rangeToFollow = (series, from, today, latestToday = today) => ({
+  from,
+  to: windowEnd(firstDayOf(series), today),
+  keepTo: addDays(windowEnd(firstDayOf(series), latestToday), DAYS_OF_GRACE),
+});
 
 /** Each day of the series in the range, with the rule that gives it. */
 export function occurrencesOf(series, range) {
-  return series.rules.flatMap((rule, index) => {
-    const next = series.rules[index + 1];
-    const from = laterOf(range.from, rule.from);
-    const to = next ? earlierOf(range.to, addDays(next.from, -1)) : range.to;
-    return occurrenceDates({ ...rule, startDate: rule.anchor }, { from, to }).map((date) => ({ date, rule }));
+  const [first, last] = [laterOf(range.from, firstDayOf(series)), earlierOf(range.to, lastDayOf(series) ?? LAST_DAY)];
+  const starts = [first, ...changeDaysAfter(series, first)].filter((day) => day <= last);
+  const stops = stopsOf(series);
+  return starts.flatMap((from, place) => {
+    const [rule, to] = [ruleOn(series, from), starts[place + 1] ? addDays(starts[place + 1], -1) : last];
+    const dates = occurrenceDates({ ...rule, startDate: rule.anchor }, { from, to });
+    return dates.filter((date) => !isStoppedOn(stops, date)).map((date) => ({ date, rule }));
   });
 }
-
-/** The series with `rule` in force from its day on. A fortnight that goes on keeps its rhythm. */
-export function withRule(series, rule) {
-  const current = ruleOn(series, rule.from);
-  const fortnightsBack = Math.max(0, Math.ceil(daysBetween(rule.from, current.anchor) / 14));
-  const anchor = current.interval === 'fortnightly' ? addDays(current.anchor, -14 * fortnightsBack) : rule.from;
-  return { ...series, rules: [...series.rules.filter(({ from }) => from < rule.from), { ...rule, anchor }] };
-}
-
-/** The series with no shifts from `day` on. */
-export const endedFrom = (series, day) => withRule(series, { ...ruleOn(series, day), from: day, weekdays: [] });
 
 export function shiftFromRule(series, { date, rule }, terms) {
   const span = spanOn({ date, startTime: rule.start_time, endTime: rule.end_time, timeZone: rule.time_zone });
@@ -73,14 +64,17 @@ export function followsRule(shift, series, terms) {
 }
 
 /**
- * The writes that bring a range of the series into line with its rules.
- * @param {object[]} shifts all of the series' rows in the range, deleted ones too
+ * The writes that bring a `rangeToFollow` into line with the series' rules.
+ * @param {object[]} shifts all of the series' rows from the range's first day on, deleted ones too
  */
-export function writesToFollowRules(series, shifts, terms, range) {
+export function writesToFollowRules(series, shifts, terms, { from, to, keepTo }) {
   const canChange = (shift) => isStillScheduled(shift) && !shift.edited_alone;
+  const staysEarly = (shift) => shift && !shift.off_rule && (shift.series_date <= keepTo || shift.notes !== null);
   const unclaimed = new Map(shifts.map((shift) => [shift.series_date, shift]));
-  const writes = occurrencesOf(series, range).flatMap((occurrence) => {
+  const occurrences = occurrencesOf(series, { from, to: [...unclaimed.keys()].reduce(laterOf, to) });
+  const writes = occurrences.flatMap((occurrence) => {
     const existing = unclaimed.get(occurrence.date);
+    if (occurrence.date > to && !staysEarly(existing)) return [];
     unclaimed.delete(occurrence.date);
     if (existing && !canChange(existing)) return [];
     const wanted = shiftFromRule(series, occurrence, terms);
@@ -111,16 +105,19 @@ export const editedFrom = (shifts, day) =>
   );
 
 /**
- * The shift without its own edits, once the series has been changed from `from` on. One that was moved here from
- * before that day must not go back: it takes the new times where it is, or gives way if the rule ends or fills its day.
+ * The shift without its own edits, once the series has been changed from `date` to `until`. It goes back to the day
+ * that the series gave it, unless that is before `date` or the series has stopped there. Then it takes the new times
+ * where it is, or gives way if it lies after `until` or the rule fills its day.
  */
-export function withoutOwnEdits(shift, series, from, terms) {
-  if (shift.series_date >= from) return { ...shift, edited_alone: false, notes: null };
+export function withoutOwnEdits(shift, series, { date: from, until }, terms) {
   const { date, series_date } = shift;
-  const rule = ruleOn(series, date);
-  const hasEnded = !hasDays(rule) || date > (rule.until ?? date);
-  if (hasEnded || occurrencesOf(series, { from: date, to: date }).length > 0) return { ...shift, off_rule: true };
-  return { ...shift, ...shiftFromRule(series, { date, rule }, terms), series_date, edited_alone: true, notes: null };
+  const givesWay = date > (until ?? date) || occurrencesOf(series, { from: date, to: date }).length > 0;
+  if (series_date >= from && (givesWay || !isStoppedOn(stopsOf(series), series_date))) {
+    return { ...shift, edited_alone: false, notes: null };
+  }
+  if (givesWay) return { ...shift, off_rule: true };
+  const onItsDay = shiftFromRule(series, { date, rule: ruleOn(series, date) }, terms);
+  return { ...shift, ...onItsDay, series_date, edited_alone: true, notes: null };
 }
 
 /** Of a series' shifts after a change, those that are new or at new times. Only they can make a new overlap. */
@@ -137,9 +134,3 @@ export const isRemade = (shift, seriesId, from, dropEditsOf) =>
   isStillScheduled(shift) &&
   shift.date >= from &&
   (!shift.edited_alone || dropEditsOf.includes(shift.id));
-
-/** From `from` to the end of the window, or to the last shift already made if that is later. */
-export const rangeToFollow = (series, shifts, from, today) => ({
-  from,
-  to: shifts.map((shift) => shift.series_date).reduce(laterOf, windowEnd(firstDayOf(series), today)),
-});

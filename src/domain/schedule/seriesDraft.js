@@ -1,13 +1,11 @@
 // The shift form's draft, for a shift that repeats.
 import { laterOf, weekdayOf } from '../days.js';
-import { lastDayOf, ruleOn, withRule } from './series.js';
+import { firstChangeReplaced, hasDays, ruleOn, withRule } from './rules.js';
+import { lastDayOf, withLastDay } from './stops.js';
 
 const ruleFromDraft = (draft, company) => ({
-  from: draft.date,
-  anchor: draft.date,
   weekdays: [...draft.weekdays].sort(),
   interval: draft.repeat,
-  until: draft.until,
   start_time: draft.startTime,
   end_time: draft.endTime,
   time_zone: company.time_zone,
@@ -16,7 +14,7 @@ const ruleFromDraft = (draft, company) => ({
   notes: draft.notes,
 });
 
-/** The series from `date` on. It keeps the series' end, so that saving it brings no deleted shifts back. */
+/** The series from `date` on, as a draft that changes nothing. */
 export function draftOfSeries(series, date) {
   const rule = ruleOn(series, date);
   const lastDay = lastDayOf(series);
@@ -30,13 +28,27 @@ export function draftOfSeries(series, date) {
     notes: rule.notes,
     repeat: rule.interval,
     // A shift can outlive its series, whose rule then has no days or has ended.
-    weekdays: rule.weekdays.length > 0 ? rule.weekdays : [weekdayOf(date)],
+    weekdays: hasDays(rule) ? rule.weekdays : [weekdayOf(date)],
     until: lastDay && laterOf(lastDay, date),
   };
 }
 
 /** The series that saving the draft gives: a new one, or `existing` changed from the draft's day on. */
 export function seriesFromDraft(id, draft, company, existing) {
-  const rule = ruleFromDraft(draft, company);
-  return existing ? withRule(existing, rule) : { id, company_id: company.id, rules: [rule] };
+  const [{ date, until }, rule] = [draft, ruleFromDraft(draft, company)];
+  if (!existing) {
+    return {
+      id,
+      company_id: company.id,
+      rules: [{ from: date, anchor: date, ...rule, until }],
+      changes: [],
+      stops: [],
+    };
+  }
+  const changed = withRule(existing, date, rule);
+  return until === draftOfSeries(existing, date).until ? changed : withLastDay(changed, date, until);
 }
+
+/** The day of the first later change that saving the draft would replace, if there is one. */
+export const changeReplacedBy = (draft, company, series) =>
+  firstChangeReplaced(series, draft.date, ruleFromDraft(draft, company));

@@ -37,7 +37,7 @@ export const words = {
     contact: 'Contact (optional)',
     archivedMessage: 'This client is archived. Their jobs are kept.',
     delete: 'Delete client',
-    archiveMessage: 'They have past jobs, so those are kept. You can restore the client later.',
+    archiveMessage: 'They have past jobs or invoices, so those are kept. You can restore the client later.',
     futureWork: (count) => `They have ${plural(count, 'future job')}.`,
     removeFuture: 'Delete future jobs too',
     keepFuture: 'Archive, and keep future jobs',

@@ -4,7 +4,15 @@ import { entryOfShift } from '../../domain/entries.js';
 import { formatDay } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { ask } from '../../stores/dialog.js';
-import { deleteShifts, findClashes, loadEditedShifts, planCopies, saveCopies } from '../../stores/shifts.js';
+import {
+  deleteShifts,
+  endSeries,
+  findClashes,
+  loadEditedShifts,
+  planCopies,
+  saveCopies,
+  undoEndSeries,
+} from '../../stores/shifts.js';
 import { notify } from '../../stores/toast.js';
 
 const timesOf = (shift) => entryTimesText(entryOfShift(shift));
@@ -35,21 +43,35 @@ export async function askWhichShifts(shift, title) {
   });
 }
 
-/**
- * The ids of the shifts, from `shift` on, whose own edits may be lost; undefined if the user backs out.
- * Choosing this very shift is already the user's word on it.
- */
-export async function askAboutEdited(shift, { keep, drop }) {
-  const others = (await loadEditedShifts(shift.series_id, shift.date)).filter(({ id }) => id !== shift.id);
-  if (others.length === 0) return [shift.id];
+/** The ids of those of `edited` whose own edits may be lost, or undefined if the user backs out. */
+function askAboutEdited(edited, title, { keep, drop }) {
+  if (edited.length === 0) return [];
   return ask({
-    title: words.series.editedTitle(others.length),
-    lines: others.map((other) => `${formatDay(other.date)}, ${timesOf(other)}`),
+    title,
+    lines: edited.map((shift) => [formatDay(shift.date), timesOf(shift), shift.notes].filter(Boolean).join(', ')),
     choices: [
-      { value: [shift.id], label: keep(others.length), icon: 'lock-outline' },
-      { value: [shift, ...others].map(({ id }) => id), label: drop(others.length), icon: 'repeat' },
+      { value: [], label: keep, icon: 'lock-outline' },
+      { value: edited.map(({ id }) => id), label: drop, icon: 'repeat' },
     ],
   });
+}
+
+/** Before the series is changed from `shift` on, it asks about each shift with edits of its own, that one too. */
+export async function askWhichEditsToReplace(shift) {
+  const [edited, text] = [await loadEditedShifts(shift.series_id, shift.date), words.series];
+  const labels = { keep: text.keepEdits, drop: text.replaceEdits(edited.length) };
+  return askAboutEdited(edited, text.editedAlone(edited.length), labels);
+}
+
+/** Ends the series at `shift`. Choosing to delete it is already the user's word on its own edits. */
+export async function deleteFutureShifts(shift) {
+  const later = (await loadEditedShifts(shift.series_id, shift.date)).filter(({ id }) => id !== shift.id);
+  const text = words.series;
+  const labels = { keep: text.keepEdited(later.length), drop: text.deleteEdited(later.length) };
+  const dropEditsOf = await askAboutEdited(later, text.editedTitle(later.length), labels);
+  if (!dropEditsOf) return;
+  const ending = await endSeries(shift.series_id, shift.date, [shift.id, ...dropEditsOf]);
+  notify(text.ended, { undo: () => undoEndSeries(ending) });
 }
 
 /** `requests` are `{shift, date}`. */

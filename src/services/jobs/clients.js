@@ -1,6 +1,7 @@
 import { freeColour } from '../../domain/colours.js';
 import { selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
+import { hasInvoices } from '../payers.js';
 
 export const readClients = (db) =>
   selectRows(db, 'clients', 'WHERE deleted_at IS NULL ORDER BY archived, name COLLATE NOCASE');
@@ -18,14 +19,14 @@ export const saveClient = (tx, client) => saveRow(tx, 'clients', client);
 
 const TO_COME = "status != 'done' AND invoice_id IS NULL AND date > ?";
 
-/** What deleting the client would touch. Any job that is done, or whose day has come, is history. */
+/** What deleting the client would touch. An invoice is history, and so is a job that is done, or whose day has come. */
 export async function readClientUse(db, clientId) {
   const { total, futureCount } = await db.first(
     `SELECT count(*) AS total, count(*) FILTER (WHERE ${TO_COME}) AS futureCount
      FROM jobs WHERE client_id = ? AND deleted_at IS NULL`,
     [db.today(), clientId],
   );
-  return { hasHistory: total > futureCount, futureCount };
+  return { hasHistory: total > futureCount || (await hasInvoices(db, clientId)), futureCount };
 }
 
 async function removeFutureJobs(tx, clientId) {

@@ -2,7 +2,9 @@ import { addDays } from '../../domain/days.js';
 import { isWorked } from '../../domain/schedule/shift.js';
 import { selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
+import { hasInvoices } from '../payers.js';
 import { endSeries } from './series.js';
+import { followRules } from './settle.js';
 import { SHOWN, shownShifts } from './shiftRows.js';
 
 export const readCompanies = (db) =>
@@ -13,17 +15,25 @@ async function futureShifts(db, companyId) {
   return shifts.filter((shift) => !isWorked(shift) && Date.parse(shift.planned_start) > db.now());
 }
 
-/** What deleting the company would touch. Any shift that has begun, or should have, is history. */
+/** What deleting the company would touch. An invoice is history, and so is a shift that has begun, or should have. */
 export async function readCompanyUse(db, companyId) {
   const future = await futureShifts(db, companyId);
   const { total } = await db.first(`SELECT count(*) AS total FROM shifts WHERE company_id = ? AND ${SHOWN}`, [
     companyId,
   ]);
-  return { hasHistory: total > future.length, futureCount: future.length };
+  return { hasHistory: total > future.length || (await hasInvoices(db, companyId)), futureCount: future.length };
+}
+
+const seriesOf = (db, companyId) => selectRows(db, 'shift_series', 'WHERE company_id = ?', [companyId]);
+
+/** Its series pause while it is archived, and go on once it is restored. */
+async function saveStanding(tx, company) {
+  await saveRow(tx, 'companies', company);
+  for (const series of await seriesOf(tx, company.id)) await followRules(tx, series, tx.today());
 }
 
 async function removeFutureShifts(tx, companyId) {
-  for (const series of await selectRows(tx, 'shift_series', 'WHERE company_id = ?', [companyId])) {
+  for (const series of await seriesOf(tx, companyId)) {
     await endSeries(tx, series.id, addDays(tx.today(), 1));
   }
   const ids = (await futureShifts(tx, companyId)).map((shift) => shift.id);
@@ -34,8 +44,8 @@ async function removeFutureShifts(tx, companyId) {
 export async function removeCompany(tx, id, { keepFuture }) {
   const { hasHistory } = await readCompanyUse(tx, id);
   if (!keepFuture) await removeFutureShifts(tx, id);
-  if (hasHistory || keepFuture) await saveRow(tx, 'companies', { id, archived: true });
+  if (hasHistory || keepFuture) await saveStanding(tx, { id, archived: true });
   else await deleteRows(tx, 'companies', [id]);
 }
 
-export const restoreCompany = (tx, id) => saveRow(tx, 'companies', { id, archived: false, deleted_at: null });
+export const restoreCompany = (tx, id) => saveStanding(tx, { id, archived: false, deleted_at: null });

@@ -1,9 +1,12 @@
+import { addDays } from '../../domain/days.js';
+import { editedFrom, withoutOwnEdits } from '../../domain/schedule/series.js';
 import { seriesFromDraft } from '../../domain/schedule/seriesDraft.js';
-import { editedFrom, endedFrom, withoutOwnEdits } from '../../domain/schedule/series.js';
-import { rowById, selectRows } from '../database/rows.js';
-import { deleteRows, saveRow, saveRows } from '../database/save.js';
+import { isStillScheduled } from '../../domain/schedule/shift.js';
+import { endedFrom, withoutEnd } from '../../domain/schedule/stops.js';
+import { rowById, rowsById, selectRows } from '../database/rows.js';
+import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
 import { readTerms } from './payBook.js';
-import { followRules } from './settle.js';
+import { followRules, repriceScheduled } from './settle.js';
 
 /** A series' rows that are for a day from `from` on, or were moved to one. Deleted and dropped ones too. */
 export const rowsReaching = (db, seriesId, from) =>
@@ -11,17 +14,19 @@ export const rowsReaching = (db, seriesId, from) =>
 
 export const readEditedShifts = async (db, seriesId, from) => editedFrom(await rowsReaching(db, seriesId, from), from);
 
+const idsOf = (rows) => rows.map(({ id }) => id);
+
 /** `dropEditsOf` names the shifts whose own edits the user agreed to lose. */
-async function applyRules(tx, series, from, dropEditsOf) {
-  const edited = (await readEditedShifts(tx, series.id, from)).filter((shift) => dropEditsOf.includes(shift.id));
+async function applyRules(tx, series, days, dropEditsOf) {
+  const edited = (await readEditedShifts(tx, series.id, days.date)).filter(({ id }) => dropEditsOf.includes(id));
   const termsFor = await readTerms(tx);
   await saveRows(
     tx,
     'shifts',
-    edited.map((shift) => withoutOwnEdits(shift, series, from, termsFor(series.company_id))),
+    edited.map((shift) => withoutOwnEdits(shift, series, days, termsFor(series.company_id))),
   );
   await saveRow(tx, 'shift_series', series);
-  await followRules(tx, series, from, termsFor);
+  await followRules(tx, series, days.date);
 }
 
 /** Makes a series, or changes it from the draft's day on. */
@@ -30,24 +35,38 @@ export async function saveSeries(tx, id, draft, dropEditsOf = []) {
     rowById(tx, 'companies', draft.companyId),
     rowById(tx, 'shift_series', id),
   ]);
-  await applyRules(tx, seriesFromDraft(id, draft, company, existing), draft.date, dropEditsOf);
+  await applyRules(tx, seriesFromDraft(id, draft, company, existing), draft, dropEditsOf);
 }
 
-/** Leaves the series no shifts from `from` on, but for worked ones and edited ones that the user keeps. */
+/**
+ * Leaves the series no shifts from `from` on, but for worked ones and edited ones that the user keeps.
+ * Gives what `undoEndSeries` takes.
+ */
 export async function endSeries(tx, id, from, dropEditsOf = []) {
-  const kept = (await readEditedShifts(tx, id, from)).filter((shift) => !dropEditsOf.includes(shift.id));
+  const [series, rows] = await Promise.all([rowById(tx, 'shift_series', id), rowsReaching(tx, id, from)]);
+  const edited = editedFrom(rows, from);
+  const cancelled = rows.filter((shift) => shift.status === 'cancelled' && shift.date >= from && !shift.deleted_at);
   await saveRows(
     tx,
     'shifts',
-    kept.map((shift) => ({ id: shift.id, edited_alone: true })),
+    edited.filter((shift) => !dropEditsOf.includes(shift.id)).map((shift) => ({ id: shift.id, edited_alone: true })),
   );
-  await applyRules(tx, endedFrom(await rowById(tx, 'shift_series', id), from), from, dropEditsOf);
-  const cancelled = (await rowsReaching(tx, id, from)).filter(
-    (shift) => shift.status === 'cancelled' && shift.date >= from && !shift.deleted_at,
-  );
-  await deleteRows(
+  await applyRules(tx, endedFrom(series, from), { date: from, until: addDays(from, -1) }, dropEditsOf);
+  await deleteRows(tx, 'shifts', idsOf(cancelled));
+  return { series, from, edited, cancelled };
+}
+
+/** Brings the shifts back with their own edits, but for any that has since been worked or deleted. */
+export async function undoEndSeries(tx, { series: before, from, edited, cancelled }) {
+  const series = withoutEnd(await rowById(tx, 'shift_series', before.id), from, before);
+  const untouched = idsOf((await rowsById(tx, 'shifts', idsOf(edited))).filter(isStillScheduled));
+  await saveRows(
     tx,
     'shifts',
-    cancelled.map((shift) => shift.id),
+    edited.filter(({ id }) => untouched.includes(id)),
   );
+  await restoreRows(tx, 'shifts', idsOf(cancelled));
+  await saveRow(tx, 'shift_series', series);
+  await followRules(tx, series, from);
+  await repriceScheduled(tx, { from });
 }

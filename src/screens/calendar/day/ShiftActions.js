@@ -9,17 +9,10 @@ import { canStart } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { words } from '../../../i18n/index.js';
 import { ask } from '../../../stores/dialog.js';
-import {
-  cancelShift,
-  deleteShifts,
-  endSeries,
-  markScheduled,
-  markWorked,
-  restoreShift,
-} from '../../../stores/shifts.js';
+import { cancelShift, deleteShifts, markScheduled, markWorked, restoreShift } from '../../../stores/shifts.js';
 import { startShift } from '../../../stores/timer.js';
 import { notify, notifyError } from '../../../stores/toast.js';
-import { askAboutEdited, askWhichShifts, copyShifts } from '../shiftQuestions.js';
+import { askWhichShifts, copyShifts, deleteFutureShifts } from '../shiftQuestions.js';
 
 async function undoWorked(shift) {
   const choices = [{ value: true, label: words.day.markNotWorked, icon: 'undo' }];
@@ -37,13 +30,7 @@ async function remove(shift) {
     await deleteShifts([shift.id]);
     notify(words.day.deleted, { undo: () => restoreShift(shift.id) });
   }
-  const dropEditsOf =
-    which === 'future' &&
-    (await askAboutEdited(shift, { keep: words.series.keepEdited, drop: words.series.deleteEdited }));
-  if (dropEditsOf) {
-    await endSeries(shift.series_id, shift.date, dropEditsOf);
-    notify(words.series.ended);
-  }
+  if (which === 'future') await deleteFutureShifts(shift);
 }
 
 const mainButtonFor = (shift) =>

@@ -27,7 +27,7 @@ export function PreviewProvider({ control, schema, id, editor, children }) {
   const preview = useMemo(() => {
     const draft = readForm(schema, values);
     const hasCompany = editor.companies.some((company) => company.id === draft?.companyId);
-    return hasCompany ? { draft, shifts: previewShifts(id, draft, editor, today, [editor.shift?.id]) } : null;
+    return hasCompany ? { draft, shifts: previewShifts(id, draft, editor, today) } : null;
   }, [schema, values, id, editor, today]);
   return <PreviewContext value={preview}>{children}</PreviewContext>;
 }

@@ -8,9 +8,6 @@ import { readDate } from '../../../domain/typed.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/device.js';
 
-const WEEKDAYS = words.common.weekdays.map((label, place) => ({ value: place + 1, label }));
-const REPEATS = Object.entries(words.series.repeats).map(([value, label]) => ({ value, label }));
-
 export function RepeatCard({ mode }) {
   const { setValue } = useFormContext();
   const [repeat, dateText] = useWatch({ name: ['repeat', 'date'] });
@@ -23,13 +20,15 @@ export function RepeatCard({ mode }) {
   }, [followsDate, date, setValue]);
 
   const text = words.series;
+  const weekdays = words.common.weekdays.map((label, place) => ({ value: place + 1, label }));
+  const repeats = Object.entries(text.repeats).map(([value, label]) => ({ value, label }));
   return (
     <Card title={text.repeat} icon="repeat">
       <ChipsField
         name="repeat"
         unlabelled
         label={text.repeat}
-        options={REPEATS.filter(({ value }) => mode === 'new' || value !== 'none')}
+        options={repeats.filter(({ value }) => mode === 'new' || value !== 'none')}
       />
       {repeat !== 'none' && (
         <>
@@ -37,7 +36,7 @@ export function RepeatCard({ mode }) {
             name="weekdays"
             label={text.weekdays}
             icon="calendar-week"
-            options={WEEKDAYS}
+            options={weekdays}
             onChosen={() => setFollowsDate(false)}
           />
           <DateField name="until" label={text.until} hint={text.untilHint} />

@@ -6,19 +6,20 @@ import { Columns } from '../../../components/layout.js';
 import { shiftForm } from '../../../domain/forms/shift.js';
 import { previewShifts } from '../../../domain/schedule/preview.js';
 import { atNewTimes, isRemade } from '../../../domain/schedule/series.js';
+import { draftOfSeries } from '../../../domain/schedule/seriesDraft.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { newId, useToday } from '../../../stores/device.js';
 import { saveSeries, saveShift } from '../../../stores/shifts.js';
 import { notify } from '../../../stores/toast.js';
-import { acceptsClashes, askAboutEdited } from '../shiftQuestions.js';
+import { acceptsClashes, askWhichEditsToReplace } from '../shiftQuestions.js';
 import { CompanyCard } from './CompanyCard.js';
 import { openingValues } from './openingValues.js';
 import { PayDetails, PaySummary, PreviewProvider } from './PayPreview.js';
 import { RepeatCard } from './RepeatCard.js';
 import { WhenCard } from './WhenCard.js';
 
-const TITLES = { new: words.shift.newTitle, one: words.shift.editTitle, future: words.shift.editFutureTitle };
+const TITLES = { new: 'newTitle', one: 'editTitle', future: 'editFutureTitle' };
 const MOVES_A_SHIFT = ['companyId', 'date', 'startTime', 'endTime', 'secondStart', 'secondEnd'];
 
 /** `mode` is 'new', 'one' (this shift) or 'future' (this and future shifts). */
@@ -38,9 +39,11 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     notify(words.shift.saved);
   }
 
-  async function saveMany(draft) {
-    const labels = { keep: words.series.keepEdits, drop: words.series.replaceEdits };
-    const dropEditsOf = mode === 'new' ? [] : await askAboutEdited(editor.shift, labels);
+  async function saveMany(typed) {
+    // Laid over the series as it is, in case another device has changed it since the form opened.
+    const draft =
+      mode === 'new' ? typed : { ...typed, ...draftOfSeries(editor.series, typed.date), ...form.changesIn(typed) };
+    const dropEditsOf = mode === 'new' ? [] : await askWhichEditsToReplace(editor.shift);
     if (!dropEditsOf) return false;
     const ignoring = (other) => isRemade(other, id, draft.date, dropEditsOf);
     const moved = atNewTimes(previewShifts(id, draft, editor, today, dropEditsOf), editor.seriesRows);
@@ -53,7 +56,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     <PreviewProvider control={form.control} schema={schema} id={id} editor={editor}>
       <FormPage
         wide
-        title={TITLES[mode]}
+        title={words.shift[TITLES[mode]]}
         form={form}
         summary={<PaySummary />}
         onSave={(draft) => (draft.repeat === 'none' ? saveOne(draft) : saveMany(draft))}

@@ -5,12 +5,11 @@ import { Chips } from '../../../components/Chips.js';
 import { SwitchField } from '../../../components/form/choiceFields.js';
 import { DateField } from '../../../components/form/pickerFields.js';
 import { ShiftTimeFields } from '../../../components/form/ShiftTimeFields.js';
-import { Notice } from '../../../components/Notice.js';
 import { zoneFor } from '../../../domain/schedule/draft.js';
-import { nextChangeAfter } from '../../../domain/schedule/series.js';
 import { spanOf } from '../../../domain/schedule/shift.js';
-import { formatDate, formatDay, formatShortTime } from '../../../i18n/format.js';
+import { formatShortTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { FutureNotes } from './FutureNotes.js';
 import { timesAsText } from './openingValues.js';
 import { usePreview } from './PayPreview.js';
 
@@ -52,16 +51,6 @@ function WorkedSwitch({ isNew }) {
   );
 }
 
-function FutureNotes({ series, day }) {
-  const laterChange = nextChangeAfter(series, day);
-  return (
-    <>
-      <Notice text={words.shift.fromDate(formatDate(day))} />
-      {laterChange && <Notice tone="warning" text={words.series.replacesLater(formatDay(laterChange))} />}
-    </>
-  );
-}
-
 export function WhenCard({ editor, mode }) {
   const [companyId, repeat] = useWatch({ name: ['companyId', 'repeat'] });
   const company = editor.companies.find(({ id }) => id === companyId);
@@ -69,7 +58,7 @@ export function WhenCard({ editor, mode }) {
   return (
     <Card title={words.shift.when} icon="clock-outline">
       {mode === 'future' ? (
-        <FutureNotes series={editor.series} day={editor.shift.date} />
+        <FutureNotes editor={editor} />
       ) : (
         <DateField name="date" label={isOneOff ? words.shift.date : words.shift.firstDate} />
       )}

@@ -19,9 +19,9 @@ const EDITORS = {
   companies: byId('CompanyEditor'),
   sites: (site) => ['CompanyDetail', { id: site.company_id }],
   holidays: () => ['Holidays'],
-  shift_series: (series) => [
+  shift_series: ({ rules, changes }) => [
     'Tabs',
-    { screen: 'Calendar', params: { week: series.rules[series.rules.length - 1].from } },
+    { screen: 'Calendar', params: { week: [...rules, ...changes].pop().from } },
   ],
   shifts: byId('ShiftEditor'),
   clients: byId('ClientEditor'),

@@ -10,6 +10,7 @@ import { sites } from './009-sites.js';
 import { tax } from './010-tax.js';
 import { reminders } from './011-reminders.js';
 import { settling } from './012-settling.js';
+import { seriesChanges } from './013-series-changes.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -25,4 +26,5 @@ export const MIGRATIONS = [
   tax,
   reminders,
   settling,
+  seriesChanges,
 ];
