@@ -25,7 +25,7 @@ export function recordsIn(trx, store) {
     return store.put(store.draft(table, { ...after, stamps: { ...before?.stamps, ...change.stamps } }));
   }
 
-  return { trx, get, getMany, write, list: async (table) => wholeRows(await store.loadTable(table)) };
+  return { trx, userId: store.userId, get, getMany, write };
 }
 
 /**

@@ -49,11 +49,6 @@ export function openRowStore(trx, account) {
     for (const chunk of chunksOf(unread)) await read(table, sql`id IN (${sql.join(chunk)})`);
   }
 
-  async function loadTable(table) {
-    await read(table, sql`true`);
-    return [...entries.values()].filter((entry) => entry.table === table);
-  }
-
   /** The entry that would hold `fields`, and the account's size with it. */
   function draft(table, fields, { isWhole = true, cappedTimes = entryOf(table, fields.id).cappedTimes } = {}) {
     const row = { ...fields, user_id: account.user_id, updated_at: new Date(latestTime(fields.stamps)).toISOString() };
@@ -90,5 +85,5 @@ export function openRowStore(trx, account) {
     await advanceAccount(trx, account, { counter, recordBytes });
   }
 
-  return { entryOf, load, loadTable, draft, put, flush };
+  return { userId: account.user_id, entryOf, load, draft, put, flush };
 }

@@ -3,6 +3,7 @@ import * as sync from './002-sync.js';
 import * as invoices from './003-invoices.js';
 import * as addresses from './004-addresses.js';
 import * as format from './005-format.js';
+import * as invoiceClaims from './006-invoice-claims.js';
 
 /** They run in the order of their names. A released migration never changes: add the next number. */
 export const MIGRATIONS = {
@@ -11,4 +12,5 @@ export const MIGRATIONS = {
   '003-invoices': invoices,
   '004-addresses': addresses,
   '005-format': format,
+  '006-invoice-claims': invoiceClaims,
 };

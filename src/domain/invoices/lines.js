@@ -1,14 +1,20 @@
-import { sumOf } from '../collections.js';
+import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { entryOfShift } from '../entries.js';
+import { clockLength } from '../schedule/span.js';
+import { pausedMinutes } from '../schedule/timer.js';
 
 const NO_PAID_TIME = { kind: null, minutes: 0, rateCents: null, cents: 0 };
 
-const locationOf = (site) => (site ? [...new Set([site.name, site.address])].filter(Boolean).join(', ') : null);
+export const locationOf = (site) => (site ? [...new Set([site.name, site.address])].filter(Boolean).join(', ') : null);
+
+/** A worked shift's break and pauses together. */
+export const unpaidMinutes = (shift) => shift.break_min + pausedMinutes(shift);
 
 /** One line for each rate in the shift's stored breakdown, so the invoice agrees with History to the cent. */
-export function linesOfShift(shift, site) {
+export function linesOfShift(shift, location = null) {
   const { startTime, endTime } = entryOfShift(shift);
-  return (shift.pay_lines.length > 0 ? shift.pay_lines : [NO_PAID_TIME]).map((part) => ({
+  const unpaid = unpaidMinutes(shift);
+  return (shift.pay_lines.length > 0 ? shift.pay_lines : [NO_PAID_TIME]).map((part, place) => ({
     work_id: shift.id,
     date: shift.date,
     title: null,
@@ -17,26 +23,33 @@ export function linesOfShift(shift, site) {
     kind: part.kind,
     minutes: part.minutes,
     rate_cents: part.rateCents,
-    location: locationOf(site),
+    location,
     amount_cents: part.cents,
+    ...(place === 0 && unpaid > 0 && { unpaid_min: unpaid }),
   }));
 }
 
-export const lineOfJob = (job, minutes) => ({
-  work_id: job.id,
-  date: job.date,
-  title: job.title,
-  start: job.start,
-  end: job.end,
-  kind: null,
-  minutes: minutes || null,
-  rate_cents: null,
-  location: job.address,
-  amount_cents: job.price_cents,
-});
+export const linesOfJob = (job) => [
+  {
+    work_id: job.id,
+    date: job.date,
+    title: job.title,
+    start: job.start,
+    end: job.end,
+    kind: null,
+    minutes: (job.start && job.end && clockLength(job.start, job.end)) || null,
+    rate_cents: null,
+    location: job.address,
+    amount_cents: job.price_cents,
+  },
+];
+
+/** Each list holds the lines of one shift or job. */
+export const inWorkedOrder = (lineLists) =>
+  sortedBy(lineLists, ([first]) => `${first.date} ${first.start ?? ''} ${first.work_id}`);
+
+export const linesByWork = (invoice) => groupBy(invoice.lines, (line) => line.work_id);
 
 export const totalOf = (lines) => sumOf(lines, (line) => line.amount_cents);
 
 export const withLines = (lines) => ({ lines, subtotal_cents: totalOf(lines) });
-
-export const billedFor = (invoice, workId) => totalOf(invoice.lines.filter((line) => line.work_id === workId));

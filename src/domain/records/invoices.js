@@ -42,6 +42,8 @@ const line = v.object({
   rate_cents: maybe(cents),
   location: maybe(text(MAX_NAME + MAX_ADDRESS + 2)),
   amount_cents: amount,
+  // A shift's break and pauses. It has no default, since that would change the edition of an invoice that lacks it.
+  unpaid_min: v.optional(count(2 * DAY_MINUTES)),
 });
 
 /** The bank numbers stay sealed, and the TFN has no place here. */

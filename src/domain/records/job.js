@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { RANK } from '../stamps.js';
 import { defineRecord } from './define.js';
-import { cents, day, id, maybe, name, notes, placeFields, time } from './fields.js';
+import { cents, day, flag, id, maybe, name, notes, placeFields, time } from './fields.js';
 
 // What an invoice shows merges part by part, so a new price and a new time both stand. Each part also
 // holds `invoice_id`: invoicing then stamps them all, and beats any edit that had not seen the invoice.
@@ -33,6 +33,8 @@ export const job = defineRecord({
     invoice_id: maybe(id),
     ...placeFields,
     notes: maybe(notes),
+    // It was typed as a line of an invoice, and goes when that invoice does.
+    typed_on_invoice: flag(),
   },
   together: { ...billed, place: Object.keys(placeFields) },
   problem: ({ start, end }) => (end && !start ? 'jobStartMissing' : null),

@@ -80,6 +80,7 @@ export const words = {
       shift: 'Shift',
       start: 'Start',
       end: 'End',
+      unpaidBreak: 'Unpaid break (minutes)',
       shifts: 'Shifts',
       jobs: 'Jobs',
       hours: 'Hours',

@@ -11,6 +11,7 @@ export const words = {
     abn: (abn) => `ABN ${abn}`,
     columns: { date: 'Date', description: 'Work', hours: 'Hours', rate: 'Rate', amount: 'Amount' },
     shift: (kind, isLaterPart) => `${isLaterPart ? 'Same shift' : 'Shift'}${kind ? `, ${kind} rate` : ''}`,
+    unpaidBreak: (length) => `Unpaid break: ${length}`,
     perHour: (money) => `${money}/h`,
     totalHours: 'Total hours',
     total: 'Total',

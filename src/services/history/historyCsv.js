@@ -1,5 +1,6 @@
 import { sumOf } from '../../domain/collections.js';
 import { SPLIT_KINDS, centsPerHour } from '../../domain/history/summary.js';
+import { unpaidMinutes } from '../../domain/invoices/lines.js';
 import { ALL_TIME, isSamePeriod } from '../../domain/periods.js';
 import { RATE_KINDS } from '../../domain/rates.js';
 import { clockLength } from '../../domain/schedule/span.js';
@@ -58,6 +59,7 @@ const ENTRY_COLUMNS = [
   [text.work, (entry) => entry.title ?? text.shift],
   [text.start, (entry) => entry.startTime],
   [text.end, (entry) => entry.endTime],
+  [text.unpaidBreak, ({ kind, record }) => (kind === 'shift' ? unpaidMinutes(record) : 0)],
   [text.hours, (entry) => hours(minutesOf(entry))],
   [text.pay, (entry) => formatAmount(entry.cents)],
   ...splitColumns(RATE_KINDS, ({ record }, kind, measure) =>

@@ -1,6 +1,6 @@
 // The one description of an invoice. The preview, both PDF renderers and the e-mail show only what is in it.
-import { groupBy, sumOf } from '../../domain/collections.js';
-import { totalOf } from '../../domain/invoices/lines.js';
+import { sumOf } from '../../domain/collections.js';
+import { linesByWork, totalOf } from '../../domain/invoices/lines.js';
 import { groupedNumber } from '../../domain/privateNumbers.js';
 import { formatAbn, formatDate, formatDayAs, formatMinutes, formatMoney, formatTimes } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
@@ -55,7 +55,7 @@ const asOneLine = (lines) => ({
 
 function rowsOf(invoice) {
   const { show_hours: hours, show_rates: rates, show_locations: locations, show_totals: totals } = invoice;
-  return [...groupBy(invoice.lines, (line) => line.work_id).values()].flatMap((parts) =>
+  return [...linesByWork(invoice).values()].flatMap((parts) =>
     (rates ? parts : [asOneLine(parts)]).map((line, place) => ({
       cells: {
         date: formatDate(line.date),
@@ -66,6 +66,7 @@ function rowsOf(invoice) {
       },
       notes: present([
         place === 0 && hours && line.start && line.end && formatTimes(line.start, line.end),
+        place === 0 && hours && line.unpaid_min && text.unpaidBreak(formatMinutes(line.unpaid_min)),
         place === 0 && locations && line.location && oneLine(line.location),
       ]),
     })),

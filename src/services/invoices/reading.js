@@ -5,10 +5,10 @@ import { withLines } from '../../domain/invoices/lines.js';
 import { readProfile } from '../account/profile.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
-import { asBillable, uninvoiced } from './work.js';
+import { asBillable, readWorkOf, uninvoiced } from './work.js';
 import { readUndoneCorrections } from './undoneCorrections.js';
 
-export const KEPT = "(status != 'draft' OR deleted_at IS NULL)";
+const KEPT = "(status != 'draft' OR deleted_at IS NULL)";
 
 const RECENT_DAYS = 92;
 
@@ -34,7 +34,7 @@ export async function readInvoiceList(db, today, limit) {
   return { ...totals, invoices: rows.map(({ liveName, name, ...row }) => ({ ...row, name: liveName ?? name })) };
 }
 
-/** A draft follows the profile, the payer, and its work's titles and places. Its amounts are locked already. */
+/** A draft follows the profile, the payer, and its work's titles, places and corrected pay. */
 async function upToDate(db, draft, payer) {
   const kind = PAYER_KINDS[draft.payer_type];
   const [profile, rows] = await Promise.all([readProfile(db), rowsById(db, kind.work, workIdsOf(draft))]);
@@ -67,6 +67,12 @@ export async function readInvoice(db, id) {
     recipient: payer?.email ?? lastSent?.sent_to ?? '',
     clash: other && holdsWork(other) && holdsWork(stored) ? pick(other, ['id', 'number']) : null,
   };
+}
+
+/** `{invoice, work}` for the builder to start from, or null if there is no such invoice. */
+export async function readInvoiceToBuild(db, id) {
+  const found = await readInvoice(db, id);
+  return found && { invoice: found.invoice, work: await readWorkOf(db, found.invoice) };
 }
 
 async function payersOfKind(db, payerType) {

@@ -5,13 +5,17 @@ import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { rowsById } from '../database/rows.js';
 
 const UNDONE = 'undone_corrections';
+const USERS_RANKS = Object.values(RANK).filter((rank) => rank !== RANK.automatic);
 
 const centsOf = (work) => work.pay_cents ?? work.price_cents;
 
 function wasUndone(before, row) {
-  if (!row.invoice_id || !before || before.invoice_id || centsOf(before) === centsOf(row)) return false;
-  const [key, rank] = 'pay_cents' in row ? ['work', RANK.worked] : ['price', RANK.user];
-  return before.stamps[key][rank] > row.stamps[key][rank];
+  if (!row.invoice_id || !before || centsOf(before) === centsOf(row)) return false;
+  const [key, ranks] = 'pay_cents' in row ? ['work', [RANK.worked, RANK.confirmed]] : ['price', [RANK.user]];
+  const [had, has] = [before, row].map((work) => (rank) => work.stamps[key][rank] ?? 0);
+  // No user has changed it since, so it was the server that put it back.
+  const wasPutBack = Boolean(before.invoice_id) && USERS_RANKS.every((rank) => has(rank) <= had(rank));
+  return wasPutBack || ranks.some((rank) => had(rank) > has(rank));
 }
 
 /** `rows` have just come from the server, and `local` holds this device's rows from before, by id. */

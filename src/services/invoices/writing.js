@@ -1,4 +1,5 @@
 // An invoice is always saved before its work, so the server never sees work that points to an invoice it lacks.
+import { canGoOn, freed, heldBy } from '../../domain/invoices/heldWork.js';
 import {
   PAYER_KINDS,
   holdsWork,
@@ -16,7 +17,6 @@ import { Refusal } from '../../domain/refusal.js';
 import { readProfile } from '../account/profile.js';
 import { rowById, rowsById } from '../database/rows.js';
 import { deleteRows, saveRow, saveRows } from '../database/save.js';
-import { KEPT } from './reading.js';
 import { asBillable } from './work.js';
 
 async function storedInvoice(db, id, statuses) {
@@ -26,32 +26,50 @@ async function storedInvoice(db, id, statuses) {
   return invoice;
 }
 
+/** Deleted drafts count, since their PDFs may have been handed over. */
 async function numberFor(db, existing, issued) {
   const prefix = numberPrefix(issued);
   if (existing?.number.startsWith(prefix)) return existing.number;
-  const taken = await db.all(`SELECT number FROM invoices WHERE number GLOB ? AND ${KEPT}`, [`${prefix}*`]);
+  const taken = await db.all('SELECT number FROM invoices WHERE number GLOB ?', [`${prefix}*`]);
   return nextNumber(
     taken.map((row) => row.number),
     issued,
   );
 }
 
-/** Takes work off `invoice`. What the invoice that it clashes with also lists stays on that one. */
+/** A draft that moves to another year leaves its number behind on an empty deleted draft, so that it stays spent. */
+const spendNumberOf = (tx, draft) =>
+  saveRow(tx, 'invoices', {
+    ...draft,
+    ...withLines([]),
+    id: tx.newId(),
+    deleted_at: new Date(tx.now()).toISOString(),
+  });
+
+/** Takes work off `invoice`. What the invoice that it clashes with also lists goes to that one, as it bills it. */
 async function freeWork(tx, invoice, ids) {
   const table = PAYER_KINDS[invoice.payer_type].work;
   const [rows, other] = await Promise.all([rowsById(tx, table, ids), rowById(tx, 'invoices', invoice.clash_id)]);
   const stillTaken = other && holdsWork(other) ? workIdsOf(other) : [];
   const patches = rows
     .filter((row) => row.invoice_id === invoice.id)
-    .map(({ id }) => ({ id, invoice_id: stillTaken.includes(id) ? other.id : null }));
+    .map((row) => (stillTaken.includes(row.id) ? heldBy(other, row) : freed(row, tx.now())));
   await saveRows(tx, table, patches);
 }
+
+const asDoneJob = (line, clientId) => ({
+  ...line,
+  client_id: clientId,
+  status: 'done',
+  typed_on_invoice: true,
+  deleted_at: null,
+});
 
 /**
  * Makes or changes a draft, and locks its work.
  * @param {object} draft `id`, `payer_type`, `payer_id`, `issued`, `due` and the toggles
  * @param {string[]} draft.workIds finished shifts or jobs of that payer
- * @param {{id: string, title: string, price_cents: number, date: string}[]} [draft.typedJobs] each becomes a done job
+ * @param {{id: string, title: string, price_cents: number, date: string}[]} [draft.typedJobs] each is kept as a done job
  */
 export async function saveDraft(tx, { workIds, typedJobs = [], ...fields }) {
   const kind = PAYER_KINDS[fields.payer_type];
@@ -59,7 +77,7 @@ export async function saveDraft(tx, { workIds, typedJobs = [], ...fields }) {
   if (ids.length === 0) throw new Refusal('invoiceEmpty');
   if (ids.length > MAX_WORK) throw new Refusal(`invoiceTooLong:${MAX_WORK}`);
   const existing = (await rowById(tx, 'invoices', fields.id)) && (await storedInvoice(tx, fields.id, ['draft']));
-  const doneJobs = typedJobs.map((job) => ({ ...job, client_id: fields.payer_id, status: 'done' }));
+  const doneJobs = typedJobs.map((line) => asDoneJob(line, fields.payer_id));
   await saveRows(tx, 'jobs', doneJobs);
 
   const [rows, payer, sender, number] = await Promise.all([
@@ -68,7 +86,7 @@ export async function saveDraft(tx, { workIds, typedJobs = [], ...fields }) {
     readProfile(tx),
     numberFor(tx, existing, fields.issued),
   ]);
-  const isOffered = (row) => row.status === kind.finished && !row.deleted_at && row[kind.payerField] === payer?.id;
+  const isOffered = (row) => payer && canGoOn(fields, row) && !row.deleted_at;
   if (rows.length < ids.length || !rows.every(isOffered)) throw new Refusal('invoiceWorkChanged');
   if (rows.some((row) => row.invoice_id && row.invoice_id !== fields.id)) throw new Refusal('invoiceWorkTaken');
 
@@ -83,6 +101,7 @@ export async function saveDraft(tx, { workIds, typedJobs = [], ...fields }) {
     former_number: null,
     lost_work: 0,
   });
+  if (existing && existing.number !== number) await spendNumberOf(tx, existing);
   const locks = ids.map((id) => ({ id, invoice_id: fields.id }));
   await saveRows(tx, kind.work, locks);
   const dropped = existing ? workIdsOf(existing).filter((id) => !ids.includes(id)) : [];

@@ -73,18 +73,22 @@ it('locks work on a draft, and frees what is unticked or deleted', async () => {
   await assert.rejects(draft([]), { code: 'invoiceEmpty' });
 });
 
-it('counts numbers by year, and never gives a sent or voided one again', async () => {
+it('counts numbers by year, and never gives one again', async () => {
   const { device, shifts, offered, draft, send } = await workerWithShifts();
   const numberOf = async (id) => (await shown(device, id)).number;
-  await device.write(deleteDraft, await draft(shifts));
   const first = await draft(shifts);
   assert.equal(await numberOf(first), 'INV-2027-0001');
   await send(first);
   await assert.rejects(device.write(deleteDraft, first), { code: 'invoiceFrozen' });
   await device.write(voidInvoice, first);
   assert.deepEqual(await offered(), shifts);
-  assert.equal(await numberOf(await draft([shifts[0]])), 'INV-2027-0002');
-  assert.equal(await numberOf(await draft([shifts[1]], { issued: '2028-01-02', due: '2028-01-09' })), 'INV-2028-0001');
+  await device.write(deleteDraft, await draft(shifts));
+  const moved = await draft([shifts[0]]);
+  assert.equal(await numberOf(moved), 'INV-2027-0003');
+  await draft([shifts[0]], { id: moved, issued: '2028-01-02', due: '2028-01-09' });
+  assert.equal(await numberOf(moved), 'INV-2028-0001');
+  assert.equal(await numberOf(await draft([shifts[1]])), 'INV-2027-0004');
+  assert.equal((await device.read(readInvoiceList, '2027-01-20', 10)).invoices.length, 3);
 });
 
 it('lets a draft follow later edits, and a sent invoice none', async () => {

@@ -4,7 +4,8 @@ import { FIRST_DAY, LAST_DAY, addDays } from '../../domain/days.js';
 import { derivedId } from '../../domain/ids.js';
 import { firstDayRatesDiffer } from '../../domain/rates.js';
 import { priced } from '../../domain/schedule/terms.js';
-import { saveRow, saveRows } from '../database/save.js';
+import { saveRow } from '../database/save.js';
+import { REPRICEABLE, saveRepriced } from '../invoices/repricing.js';
 import { readPayBook, termsLookup } from './payBook.js';
 import { repriceScheduled } from './settle.js';
 import { shownShifts } from './shiftRows.js';
@@ -40,13 +41,13 @@ function effectOf({ company, holiday }, book) {
   };
 }
 
-/** Completed, uninvoiced shifts that this very change would pay differently: `[{shift, repriced}]`. */
+/** Completed shifts on no sent invoice that this very change would pay differently: `[{shift, repriced}]`. */
 export async function workedShiftsChangedBy(db, change) {
   const book = await readPayBook(db);
   const { after, days } = effectOf(change, book);
   if (!days) return [];
   const [oldTerms, newTerms] = [book, after].map(termsLookup);
-  const condition = "status = 'completed' AND invoice_id IS NULL AND date BETWEEN ? AND ?";
+  const condition = `${REPRICEABLE} AND date BETWEEN ? AND ?`;
   return (await shownShifts(db, condition, [days.from, days.to])).flatMap((shift) => {
     if (!oldTerms(shift.company_id)) return [];
     const repriced = priced(shift, newTerms(shift.company_id));
@@ -61,9 +62,8 @@ export async function saveTermsChange(tx, change, { repriceWorked = false } = {}
   const worked = repriceWorked ? await workedShiftsChangedBy(tx, change) : [];
   if (change.holiday) await saveRow(tx, 'holidays', holidayRowOf(change.holiday));
   else await saveRow(tx, 'companies', change.company);
-  await saveRows(
+  await saveRepriced(
     tx,
-    'shifts',
     worked.map(({ repriced }) => repriced),
   );
   if (days) await repriceScheduled(tx, days);

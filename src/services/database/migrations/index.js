@@ -11,6 +11,7 @@ import { tax } from './010-tax.js';
 import { reminders } from './011-reminders.js';
 import { settling } from './012-settling.js';
 import { seriesChanges } from './013-series-changes.js';
+import { typedLines } from './014-typed-lines.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -27,4 +28,5 @@ export const MIGRATIONS = [
   reminders,
   settling,
   seriesChanges,
+  typedLines,
 ];
