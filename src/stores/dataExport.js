@@ -1,30 +1,23 @@
 import { deviceDay } from '../domain/days.js';
 import { words } from '../i18n/index.js';
-import { readAllRecords, receiptNamesIn, zipExport } from '../services/account/dataExport.js';
+import { exportParts, readReceiptNames } from '../services/account/dataExport.js';
 import { handOverFile } from '../services/handOverFile.js';
 import { readReceipt } from '../services/receipts/receiptFiles.js';
-import { query } from './database.js';
+import { currentConnection } from './database.js';
 import { ask } from './dialog.js';
 import { downloadReceipt } from './receiptDownload.js';
 import { useSessionStore } from './session.js';
 
-const loadAllRecords = query(readAllRecords);
-
-/** Those that are on the device, and any others that download. */
-async function gatherReceipts(names) {
-  const { id } = useSessionStore.getState().account;
-  const receipts = new Map();
-  let isOnline = true;
+/** Fetches the receipts that are on other devices only, and counts those that are still missing. */
+async function fetchReceipts(names, read) {
+  let [isOnline, missing] = [true, 0];
   for (const name of names) {
-    let bytes = await readReceipt(id, name);
-    if (!bytes && isOnline) {
-      // With no answer from the server, each of the rest would wait out its own timeout.
-      await downloadReceipt(name).catch((error) => (isOnline = Boolean(error.status)));
-      bytes = await readReceipt(id, name);
-    }
-    if (bytes) receipts.set(name, bytes);
+    if (await read(name)) continue;
+    // With no answer from the server, each of the rest would wait out its own timeout.
+    if (isOnline) await downloadReceipt(name).catch((error) => (isOnline = Boolean(error.status)));
+    if (!(await read(name))) missing += 1;
   }
-  return receipts;
+  return missing;
 }
 
 function askToGoWithout(count) {
@@ -36,14 +29,17 @@ function askToGoWithout(count) {
   });
 }
 
+/** Gives whether the zip was handed over, since the user may back out. */
 export async function exportAllData() {
-  const records = await loadAllRecords();
-  const names = receiptNamesIn(records);
-  const receipts = await gatherReceipts(names);
-  if (receipts.size < names.length && !(await askToGoWithout(names.length - receipts.size))) return;
+  const { id } = useSessionStore.getState().account;
+  const connection = await currentConnection();
+  const read = (name) => readReceipt(id, name);
+  const missing = await fetchReceipts(await connection.read(readReceiptNames), read);
+  if (missing > 0 && !(await askToGoWithout(missing))) return false;
   await handOverFile({
     name: `shift-invoice-tracker-${deviceDay(Date.now())}.zip`,
     mimeType: 'application/zip',
-    content: zipExport(records, receipts),
+    parts: exportParts(connection, read),
   });
+  return true;
 }

@@ -1,45 +1,106 @@
-import { strToU8, zipSync } from 'fflate';
-import Papa from 'papaparse';
+// The export's zip, made a page of rows or a receipt at a time, so that it neither fills memory nor holds up the screen.
+import { Zip, ZipDeflate, strToU8 } from 'fflate';
 import { pick } from '../../domain/collections.js';
 import { RECORDS } from '../../domain/records/index.js';
+import { csvFile, csvLines } from '../csv.js';
 import { selectRows } from '../database/rows.js';
 
-// Tells a spreadsheet that the file is UTF-8.
-const BYTE_ORDER_MARK = '\ufeff';
+const PAGE_SIZE = 100;
 const ALREADY_COMPRESSED = { level: 0 };
+const NO_BYTES = new Uint8Array();
+
+const TABLES = Object.keys(RECORDS);
+const hasField = (table, name) => name in RECORDS[table].fields;
+
+/** What the user can see: not what was deleted, nor a date that its series no longer has. */
+const shownIn = (table) => `deleted_at IS NULL${hasField(table, 'off_rule') ? ' AND NOT off_rule' : ''}`;
 
 const fieldsOf = (table) => [
   ...Object.keys(RECORDS[table].fields).filter((name) => name !== 'deleted_at'),
   'updated_at',
 ];
 
-/** Every record that is not deleted, by table. */
-export async function readAllRecords(db) {
-  const read = async (table) => {
-    const [fields, rows] = [fieldsOf(table), await selectRows(db, table, 'WHERE deleted_at IS NULL')];
-    return [table, rows.map((row) => pick(row, fields))];
-  };
-  return Object.fromEntries(await Promise.all(Object.keys(RECORDS).map(read)));
+export async function readReceiptNames(db) {
+  const selects = TABLES.filter((table) => hasField(table, 'receipt_path')).map(
+    (table) => `SELECT DISTINCT receipt_path FROM ${table} WHERE receipt_path IS NOT NULL AND ${shownIn(table)}`,
+  );
+  return (await db.all(selects.join(' UNION '))).map((row) => row.receipt_path);
 }
 
-export function receiptNamesIn(records) {
-  const rows = Object.values(records).flat();
-  return [...new Set(rows.map((row) => row.receipt_path).filter(Boolean))];
+async function* pagesOf(read, table) {
+  const clauses = `NOT INDEXED WHERE rowid > coalesce((SELECT rowid FROM ${table} WHERE id = ?), 0)
+    AND ${shownIn(table)} ORDER BY rowid LIMIT ${PAGE_SIZE}`;
+  const fields = fieldsOf(table);
+  let rows = [];
+  while ((rows = await read(selectRows, table, clauses, [rows.at(-1)?.id ?? ''])).length > 0) {
+    yield rows.map((row) => pick(row, fields));
+  }
 }
 
-function csvOf(table, rows) {
-  const cellOf = (value) => (value !== null && typeof value === 'object' ? JSON.stringify(value) : value);
-  const data = rows.map((row) => Object.values(row).map(cellOf));
-  // Papa's own pattern misses a formula that runs over several lines.
-  return BYTE_ORDER_MARK + Papa.unparse({ fields: fieldsOf(table), data }, { escapeFormulae: /^[=+\-@\t\r]/ });
-}
-
-/** The zip's bytes. `receipts` is a Map from a receipt's name to its bytes. */
-export function zipExport(records, receipts) {
-  const tables = Object.entries(records).filter(([, rows]) => rows.length > 0);
-  return zipSync({
-    'records.json': strToU8(JSON.stringify(records, null, 2)),
-    ...Object.fromEntries(tables.map(([table, rows]) => [`${table}.csv`, strToU8(csvOf(table, rows))])),
-    ...Object.fromEntries([...receipts].map(([name, bytes]) => [`receipts/${name}`, [bytes, ALREADY_COMPRESSED]])),
+/** A zip whose finished bytes wait in `parts` until they are taken. */
+function startZip() {
+  const parts = [];
+  const zip = new Zip((error, bytes) => {
+    if (error) throw error;
+    parts.push(bytes);
   });
+  function addFile(name, options) {
+    const file = new ZipDeflate(name, options);
+    zip.add(file);
+    return file;
+  }
+  return { addFile, takeParts: () => parts.splice(0), end: () => zip.end() };
+}
+
+const cellOf = (value) => (value !== null && typeof value === 'object' ? JSON.stringify(value) : value);
+const indented = (row) => `\n${JSON.stringify(row, null, 2)}`.replace(/\n/g, '\n    ');
+
+/** Adds a table to records.json, and its own CSV if it has rows. */
+async function zipTable(read, table, zip, json) {
+  let csv = null;
+  for await (const rows of pagesOf(read, table)) {
+    json.push(strToU8((csv ? ',' : '') + rows.map(indented).join(',')));
+    if (!csv) {
+      const { name, content } = csvFile(table, [fieldsOf(table)]);
+      csv = zip.addFile(name);
+      csv.push(strToU8(content));
+    }
+    csv.push(strToU8(`\r\n${csvLines(rows.map((row) => Object.values(row).map(cellOf)))}`));
+  }
+  json.push(strToU8(csv ? '\n  ]' : ']'));
+  csv?.push(NO_BYTES, true);
+}
+
+async function zipRecords(read) {
+  const zip = startZip();
+  const json = zip.addFile('records.json');
+  for (const table of TABLES) {
+    json.push(strToU8(`${table === TABLES[0] ? '{' : ','}\n  "${table}": [`));
+    await zipTable(read, table, zip, json);
+  }
+  json.push(strToU8('\n}'), true);
+  return { zip, receiptNames: await read(readReceiptNames) };
+}
+
+/** Screens and saves take their turns between the pages. If a record changed meanwhile, a second pass keeps them out. */
+async function zipRecordsOfOneMoment(connection) {
+  let hasChanged = false;
+  const stopListening = connection.onChange((tables) => (hasChanged ||= TABLES.some((table) => tables.has(table))));
+  const zipped = await zipRecords(connection.read).finally(stopListening);
+  return hasChanged ? connection.read((db) => zipRecords((query, ...args) => query(db, ...args))) : zipped;
+}
+
+/**
+ * The zip's bytes, part by part. The records are held compressed, and the receipts one at a time.
+ * @param {(name: string) => Promise<?Uint8Array>} readReceipt gives null for one that this device lacks
+ */
+export async function* exportParts(connection, readReceipt) {
+  const { zip, receiptNames } = await zipRecordsOfOneMoment(connection);
+  for (const name of receiptNames) {
+    yield* zip.takeParts();
+    const bytes = await readReceipt(name);
+    if (bytes) zip.addFile(`receipts/${name}`, ALREADY_COMPRESSED).push(bytes, true);
+  }
+  zip.end();
+  yield* zip.takeParts();
 }
