@@ -1,4 +1,3 @@
-import * as celebrations from '../services/coach/celebrations.js';
 import * as messages from '../services/coach/messages.js';
 import * as requests from '../services/coach/requests.js';
 import { restoreRows } from '../services/database/save.js';
@@ -6,9 +5,7 @@ import { action, currentConnection, query } from './database.js';
 import { api } from './session.js';
 
 export const loadConversation = query(messages.readConversation);
-export const loadWeekToCelebrate = query(celebrations.readWeekToCelebrate);
 
-export const saveCelebration = action(celebrations.saveCelebration);
 export const deleteMessages = action(messages.deleteMessages);
 export const restoreMessages = action((tx, ids) => restoreRows(tx, 'coach_messages', ids));
 

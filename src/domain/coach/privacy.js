@@ -1,17 +1,13 @@
-// Takes names and private numbers out of typed chat, and puts names back into a reply.
+// Takes saved names, descriptions and private numbers out of typed chat, and puts names back into a reply.
 import { sortedBy } from '../collections.js';
 import { plainText } from '../typed.js';
+import { isEveryday } from './everydayWords.js';
 
 export const HIDDEN_NAME = '[name]';
 const HIDDEN_NUMBER = '[number]';
 
-// Parts of a name that identify nobody, and that a question needs.
-const EVERYDAY_WORDS = new Set(
-  `the and of for to in on at by it is my me we you all mr mrs ms dr pty ltd limited inc co company client group
-  service services solutions australia cleaning clean cleaners building builders construction transport delivery labour
-  hire care home house office site shop store work works job jobs pay money tax day days week time hour best good new
-  first one fuel tools phone travel`.split(/\s+/),
-);
+// With this many words, even everyday ones are not typed together by chance.
+const TELLING_LENGTH = 3;
 
 const BETWEEN_WORDS = '[\\s!-/:-@[-`{-~’–—]';
 const EMAIL = /[^\s@]+@[^\s@]+\.\w+/g;
@@ -52,39 +48,67 @@ function patternFor(words) {
   return new RegExp(`${before ? '\\b' : ''}${name}${after ? `${plural}(?![a-z\\d])` : ''}`, 'g');
 }
 
-/** Whole names come first, and longer ones before shorter. Then each telling word of a name, alone. */
+/** Each word alone, and before those a long name's first two, which is how people shorten it. */
+function partsOf({ words, isDescription }) {
+  const alone = words.filter((word) => !/^([a-z]|\d+)$/.test(word)).map((word) => [word]);
+  return words.length > 2 && !isDescription ? [words.slice(0, 2), ...alone] : alone;
+}
+
+/**
+ * What to look for: whole texts, longer before shorter, and then their parts. A term of only everyday words
+ * `needsCapital`, since "save more" is a question and "Save More" a shop. In a description it is only a topic, and stays.
+ */
 function termsOf(known) {
-  const names = known.map(({ name, ...rest }) => ({
-    ...rest,
-    words: folded(tidied(name)).split(new RegExp(BETWEEN_WORDS)).filter(Boolean),
-  }));
-  const isTelling = (word) => /[^\d]/.test(word) && !/^[a-z]$/.test(word) && !EVERYDAY_WORDS.has(word);
-  const parts = names
+  const isOrdinary = (words) => words.length < TELLING_LENGTH && words.every(isEveryday);
+  const term = ({ alias, isDescription }, words) => ({ alias, isDescription, words, needsCapital: isOrdinary(words) });
+  const texts = known
+    .map((each) => ({ ...each, words: folded(tidied(each.name)).split(new RegExp(BETWEEN_WORDS)).filter(Boolean) }))
+    .filter(({ words }) => words.length > 0);
+  const wholes = sortedBy(texts, ({ words }) => -words.join('').length).map((each) => term(each, each.words));
+  const parts = texts
     .filter(({ onlyWhole }) => !onlyWhole)
-    .flatMap(({ alias, words }) => words.filter(isTelling).map((word) => ({ alias, words: [word] })));
-  const wholes = names.filter(({ words }) => words.length > 0);
-  return [...sortedBy(wholes, ({ words }) => -words.join('').length), ...parts];
+    .flatMap((each) => partsOf(each).map((words) => ({ ...term(each, words), isPart: true })));
+  return [...wholes, ...parts].filter(({ isDescription, needsCapital }) => !(isDescription && needsCapital));
+}
+
+/** A capital means a name, unless it only begins a sentence. In a question that is all capitals, a part's means nothing. */
+function isTypedAsName(text, from, to, isPart) {
+  const beginsSentence = /(^|[.!?\n])[\s"'“‘(]*$/.test(text.slice(0, from));
+  if (isPart && text === text.toUpperCase()) return false;
+  return /[A-Z]/.test(text.slice(beginsSentence ? from + 1 : from, to));
+}
+
+/** In the order of the text, with neighbours that stand for the same thing as one. */
+function joined(spans, text) {
+  const runs = [];
+  for (const span of sortedBy(spans, ({ from }) => from)) {
+    const last = runs.at(-1);
+    if (last?.alias === span.alias && text.slice(last.to, span.from).trim() === '') last.to = span.to;
+    else runs.push({ ...span });
+  }
+  return runs;
 }
 
 /**
  * Typed chat as it may leave the device.
- * @param {{name: string, alias: string, onlyWhole?: boolean}[]} known
+ * @param {{name: string, alias: string, onlyWhole?: boolean, isDescription?: boolean}[]} known
  */
 export function withoutPrivateText(typed, known) {
   const text = withoutNumbers(typed).replace(EMAIL, '[e-mail]');
   const plain = folded(text);
   const spans = [];
-  for (const { alias, words } of termsOf(known)) {
-    if (!plain.includes(words[0])) continue;
+  for (const { alias, words, needsCapital, isPart } of termsOf(known)) {
+    if (!words.every((word) => plain.includes(word))) continue;
     for (const { 0: match, index: from } of plain.matchAll(patternFor(words))) {
       const to = from + match.length;
-      // A client called "A" is not the word "a".
-      if (/^[a-z]$/.test(text.slice(from, to))) continue;
+      if (needsCapital && !isTypedAsName(text, from, to, isPart)) continue;
       if (spans.every((span) => to <= span.from || from >= span.to)) spans.push({ from, to, alias });
     }
   }
-  const lastFirst = sortedBy(spans, ({ from }) => -from);
-  return lastFirst.reduce((rest, { from, to, alias }) => rest.slice(0, from) + alias + rest.slice(to), text);
+  return joined(spans, text).reduceRight(
+    (rest, { from, to, alias }) => rest.slice(0, from) + alias + rest.slice(to),
+    text,
+  );
 }
 
 const asMarkdownText = (name) => name.replace(/\s+/g, ' ').replace(/[\\*_]|^[-+]/g, '\\$&');

@@ -30,6 +30,28 @@ it('takes out known names, however they are typed', () => {
   for (const [typed, sent] of Object.entries(cases)) assert.equal(withoutPrivateText(typed, KNOWN), sent);
 });
 
+it('leaves everyday words that are also in a name, unless they are typed as one', () => {
+  const known = [
+    { name: 'Save More Supermarket', alias: 'Company 1' },
+    { name: 'Fresh Start', alias: 'Company 2' },
+    { name: 'Bill Kowalski', alias: 'Client 1' },
+  ];
+  const untouched = [
+    'How can I save more on fuel?',
+    'Save money on my phone bill? More work?',
+    'HOW CAN I SAVE MORE?',
+    'I want a fresh start. Is supermarket work worth it?',
+  ];
+  for (const typed of untouched) assert.equal(withoutPrivateText(typed, known), typed);
+  const cases = {
+    'does save more supermarket pay more?': 'does Company 1 pay more?',
+    'Can I save more at Save More or Fresh Start?': 'Can I save more at Company 1 or Company 2?',
+    'Fresh Start pays less than Bill, or kowalski': 'Company 2 pays less than Client 1, or Client 1',
+    'Save More pays well?': 'Company 1 pays well?',
+  };
+  for (const [typed, sent] of Object.entries(cases)) assert.equal(withoutPrivateText(typed, known), sent);
+});
+
 it('takes out 6 to 11 digits, however they are grouped', () => {
   const gap = fc.constantFrom('', '', ' ', '-', ' - ', '  ', '–', '\u00a0', '\u200b');
   const number = fc.array(fc.tuple(gap, fc.integer({ min: 0, max: 9 })), { minLength: 6, maxLength: 11 });

@@ -10,9 +10,8 @@ import { addCompany, addShift, RATES } from '../../testing/examples.js';
 import { expenseHistory, KINDS } from '../../testing/expenseHistories.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { deleteRows, saveRow, saveRows } from '../database/save.js';
-import { readWeekToCelebrate, saveCelebration } from './celebrations.js';
 import { readGoals, saveGoal } from './goals.js';
-import { deleteMessages, readConversation, saveReply } from './messages.js';
+import { readConversation, saveReply } from './messages.js';
 import { readChatRequest, readExpensesRequest, readInsightsRequest } from './requests.js';
 
 const server = await startTestServer();
@@ -65,22 +64,6 @@ it('carries a goal forward until it is changed, and leaves earlier weeks alone',
   );
 });
 
-it('celebrates a week once, even after its message is deleted or its goal raised', async () => {
-  const device = await openDevice();
-  await device.write(saveGoal, 20000);
-  const company = await addCompany(device);
-  await addShift(device, company, '2027-02-18');
-  assert.equal(await device.read(readWeekToCelebrate, TODAY), null);
-
-  await addShift(device, company, '2027-02-15', { worked: true });
-  const { id, from } = await device.read(readWeekToCelebrate, '2027-02-22');
-  assert.equal(from, '2027-02-15');
-  assert.deepEqual(await Promise.all([1, 2].map(() => device.write(saveCelebration, id, 'Well done'))), [true, false]);
-  await device.write(deleteMessages, [id]);
-  await device.write(saveGoal, 23000);
-  assert.equal(await device.read(readWeekToCelebrate, TODAY), null);
-});
-
 it('gives insights that match the work, with the payers’ names back', async () => {
   const device = await openDevice();
   const acme = await addCompany(device);
@@ -99,6 +82,30 @@ it('gives insights that match the work, with the payers’ names back', async ()
     '- This week you have earned $600.00, 60% of your $1,000.00 goal. There is $400.00 to go. That is about 11 hours of extra work.',
   ]);
   assert.doesNotMatch(sent, /Acme|Bolt|Bell|Fence/);
+});
+
+it('keeps saved descriptions, titles and notes out of a question, and leaves its topic', async () => {
+  const device = await openDevice();
+  await addDoneJob(device, '2027-02-03', 10000);
+  await addShift(device, await addCompany(device), '2027-02-15', { notes: 'Gate code is 4417' });
+  const expense = (description) => ({
+    id: randomUUID(),
+    description,
+    amount_cents: 900,
+    date: TODAY,
+    category: 'other',
+  });
+  const descriptions = ['Psychologist visit', 'Fuel', 'Phone bill', 'Fuel for the new van', 'Cordless drill'];
+  await device.write(saveRows, 'expenses', descriptions.map(expense));
+  const cases = {
+    'Was my psychologist visit too much? And the drills?': 'Was my [expense] too much? And the [expense]?',
+    'Did the fence pay well? gate code is 4417': 'Did the [job] pay well? [note]',
+    'Can I claim fuel for the new van?': 'Can I claim [expense]?',
+    'How can I save on Fuel and my phone bill?': 'How can I save on Fuel and my phone bill?',
+  };
+  for (const [typed, sent] of Object.entries(cases)) {
+    assert.equal((await device.read(readChatRequest, typed)).body.question, sent);
+  }
 });
 
 it('keeps chat with no private number, and reminds the model only of what it saw', async () => {

@@ -18,3 +18,20 @@ export async function readOtherNames(db) {
   );
   return rows.filter(({ name }) => name).map((row) => ({ ...row, alias: HIDDEN_NAME }));
 }
+
+const DESCRIPTIONS = [
+  { table: 'expenses', column: 'description', alias: '[expense]' },
+  { table: 'expense_repeats', column: 'description', alias: '[expense]' },
+  { table: 'jobs', column: 'title', alias: '[job]' },
+  { table: 'shifts', column: 'series_notes', alias: '[note]', onlyWhole: true },
+  ...['shifts', 'jobs', 'clients'].map((table) => ({ table, column: 'notes', alias: '[note]', onlyWhole: true })),
+];
+
+/** What the user has written about purchases and work. Each alias still tells the model what kind of thing it was. */
+export async function readDescriptions(db) {
+  async function read({ table, column, ...kind }) {
+    const rows = await db.all(`SELECT DISTINCT ${column} AS name FROM ${table} WHERE ${column} <> ''`);
+    return rows.map(({ name }) => ({ name, isDescription: true, ...kind }));
+  }
+  return (await Promise.all(DESCRIPTIONS.map(read))).flat();
+}

@@ -20,7 +20,7 @@ import { rowsById } from '../database/rows.js';
 import { readEarnedBy, readSummaryBy, readTotals } from '../database/totals.js';
 import { readGoals } from './goals.js';
 import { readEarlierTurns } from './messages.js';
-import { readOtherNames, readPayerAliases } from './names.js';
+import { readDescriptions, readOtherNames, readPayerAliases } from './names.js';
 
 const readSpent = (db, from, to) =>
   db.all(
@@ -81,12 +81,13 @@ export async function readInsightsRequest(db) {
 }
 
 export async function readChatRequest(db, typed) {
-  const [{ body, names }, others, earlier] = await Promise.all([
+  const [{ body, names }, others, descriptions, earlier] = await Promise.all([
     readInsightsRequest(db),
     readOtherNames(db),
+    readDescriptions(db),
     readEarlierTurns(db),
   ]);
-  const question = withoutPrivateText(typed, [...names, ...others]).slice(0, MAX_SENT_TEXT);
+  const question = withoutPrivateText(typed, [...names, ...others, ...descriptions]).slice(0, MAX_SENT_TEXT);
   return { route: 'chat', body: { ...body, earlier, question }, names };
 }
 
