@@ -26,6 +26,18 @@ test('a reminder shows at the lead time while the app is open, and Settings says
   await expect(worker.page.getByText('Shift at Acme Cleaning')).toBeHidden();
 });
 
+test('a reminder shows when the app opens two minutes late, until it is closed', async ({ worker, page }) => {
+  await worker.addCompany();
+  await worker.addShift({ Date: '6/1', Start: '11am' });
+  await worker.comeBackAt('2027-01-06T10:02:00+11:00');
+  await expect(page.getByRole('alert')).toContainText('Shift at Acme Cleaning');
+  await worker.tap('Close reminder');
+  await page.reload();
+  await worker.openTab('More');
+  await letPlanningRun(worker);
+  await expect(page.getByText('Shift at Acme Cleaning')).toBeHidden();
+});
+
 test.describe('on a server that needs a newer app', () => {
   test.use({ serverEnv: { MIN_APP_VERSION: '99.0.0' } });
 

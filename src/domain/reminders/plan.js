@@ -4,7 +4,7 @@ import { findLocalTime } from '../zones.js';
 
 /** iOS keeps only 64. */
 export const MAX_REMINDERS = 60;
-/** A device may be this late with a reminder. Until then it is left to arrive. */
+/** Any reminder is still worth showing this late. */
 export const LATE_MS = 15 * MINUTE_MS;
 
 const BILL_TIME = '09:00';
@@ -15,11 +15,14 @@ const MOTIVATION_DAYS = 7;
  * @typedef {object} Reminder
  * @property {string} id changes when its time does
  * @property {number} when milliseconds since 1970
+ * @property {number} until when it is of no more use: the work has begun, or the bill's day is over
  * @property {'work' | 'bill' | 'motivation'} kind
  * @property {object} about the entry, the bill, or `{turn}`, a number that rises each day
  */
 
-const reminder = (kind, key, when, about) => ({ id: `${kind}:${key}:${when}`, when, kind, about });
+function reminder(kind, key, when, about, usefulUntil = when) {
+  return { id: `${kind}:${key}:${when}`, when, until: Math.max(usefulUntil, when + LATE_MS), kind, about };
+}
 
 /**
  * All that should be scheduled, soonest first. Shifts keep their own time zones, and the rest use `timeZone`.
@@ -32,15 +35,17 @@ export function planReminders({ profile, entries, bills, now, today, timeZone })
 
   const work = entries
     .filter((entry) => profile.notify_shifts && entry.state === 'scheduled' && entry.startTime)
-    .map((entry) => reminder('work', entry.id, startOf(entry) - profile.reminder_lead_min * MINUTE_MS, entry));
+    .map((entry) =>
+      reminder('work', entry.id, startOf(entry) - profile.reminder_lead_min * MINUTE_MS, entry, startOf(entry)),
+    );
   const dueBills = bills
     .filter((bill) => profile.notify_expenses && bill.remind)
-    .map((bill) => reminder('bill', bill.id, at(bill.date, BILL_TIME), bill));
+    .map((bill) => reminder('bill', bill.id, at(bill.date, BILL_TIME), bill, at(addDays(bill.date, 1), '00:00')));
   const motivation = Array.from({ length: profile.notify_motivation ? MOTIVATION_DAYS : 0 }, (_, ahead) => {
     const day = addDays(today, ahead);
     return reminder('motivation', day, at(day, MOTIVATION_TIME), { turn: dayNumber(day) });
   });
 
-  const wanted = [...work, ...dueBills, ...motivation].filter(({ when }) => when > now - LATE_MS);
+  const wanted = [...work, ...dueBills, ...motivation].filter(({ until }) => until > now);
   return sortedBy(wanted, ({ when }) => when).slice(0, MAX_REMINDERS);
 }

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
+import { reviewReminders } from '../../domain/reminders/inApp.js';
 import { needsUpdate } from '../../domain/reminders/versions.js';
 import { addCompany, addShift, shiftDraft } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
@@ -70,6 +71,24 @@ it('touches only what differs, leaves a late reminder to arrive, and never repea
   assert.deepEqual(await callsToAlign(), []);
   notifier.pending.clear();
   assert.deepEqual(await callsToAlign(), []);
+});
+
+it('finds what fell due while the web app was closed, for as long as it is of use', async () => {
+  const { device, plan, company } = await open();
+  await addShift(device, company, '2027-03-31');
+  const bill = { amount_cents: 900, category: 'phone', recurrence: 'weekly', anchor_date: '2027-03-31' };
+  await addRow(device, 'expense_repeats', { ...bill, next_due: '2027-03-31' });
+  const { known } = reviewReminders(await plan(), {}, device.clock.now);
+  async function dueAt(time, before = known) {
+    device.clock.now = Date.parse(`2027-03-31T${time}+11:00`);
+    return reviewReminders(await plan(), before, device.clock.now).due.map(({ kind }) => kind);
+  }
+  assert.deepEqual(await dueAt('07:59'), []);
+  assert.deepEqual(await dueAt('08:02'), ['work']);
+  assert.deepEqual(await dueAt('08:59', {}), ['work']);
+  assert.deepEqual(await dueAt('18:00'), ['bill']);
+  await addShift(device, company, '2027-03-31', { startTime: '18:30', endTime: '20:00' });
+  assert.deepEqual(await dueAt('18:01'), ['bill']);
 });
 
 it('compares versions as versions', () => {

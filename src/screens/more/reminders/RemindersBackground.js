@@ -9,13 +9,9 @@ import { SPACE, WIDTH } from '../../../constants/theme.js';
 import { words } from '../../../i18n/index.js';
 import { startCalendarSync } from '../../../stores/calendarSync.js';
 import { currentConnection } from '../../../stores/database.js';
-import {
-  allowReminders,
-  closeOffer,
-  dismissDue,
-  startReminders,
-  useRemindersStore,
-} from '../../../stores/reminders.js';
+import { dismissDue, useDueReminders } from '../../../stores/reminders/inApp.js';
+import { allowReminders, closeOffer, useReminderPermission } from '../../../stores/reminders/permission.js';
+import { startReminders } from '../../../stores/reminders/upkeep.js';
 import { describeReminder } from './describeReminder.js';
 
 const text = words.reminders;
@@ -43,8 +39,8 @@ function Strip({ children }) {
 
 /** Keeps reminders and the phone's calendar in line. It shows a reminder that is due, or the offer to have them. */
 export function RemindersBackground() {
-  const message = useRemindersStore(({ due }) => due[due.length - 1]);
-  const isOffering = useRemindersStore((state) => state.isOffering);
+  const message = useDueReminders(({ due }) => due[due.length - 1]);
+  const isOffering = useReminderPermission((state) => state.isOffering);
   useUpkeep();
 
   if (message) {

@@ -9,8 +9,9 @@ import { DAY_MINUTES } from '../../../domain/days.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { allowReminders, showsOnlyInApp, useRemindersStore } from '../../../stores/reminders.js';
 import { changeProfile, loadProfile } from '../../../stores/profile.js';
+import { allowReminders, showsOnlyInApp, useReminderPermission } from '../../../stores/reminders/permission.js';
+import { useUpdateAlert } from '../../../stores/reminders/updateAlert.js';
 import { notifyError } from '../../../stores/toast.js';
 import { CalendarSyncCard } from './CalendarSyncCard.js';
 import { PermissionNotice } from './PermissionNotice.js';
@@ -35,7 +36,7 @@ function LeadTime({ minutes }) {
 }
 
 function PermissionBanner() {
-  const permission = useRemindersStore((state) => state.permission);
+  const permission = useReminderPermission((state) => state.permission);
   if (showsOnlyInApp) {
     return (
       <>
@@ -54,7 +55,7 @@ function PermissionBanner() {
 
 export function RemindersCard() {
   const profile = useQuery(loadProfile);
-  const isOutdated = useRemindersStore((state) => state.isOutdated);
+  const isOutdated = useUpdateAlert((state) => state.isOutdated);
   if (!profile) return null;
   const toggle = (field, icon, title, subtitle) => (
     <SwitchRow flush icon={icon} title={title} subtitle={subtitle} value={profile[field]} onChange={change(field)} />
