@@ -5,6 +5,8 @@ const config = getDefaultConfig(__dirname);
 const ICON_FILE = /\/(Fonts|glyphmaps)\/MaterialCommunityIcons\.(ttf|json)$/;
 // jsPDF loads these only for its html() and SVG methods, which the app never calls.
 const JSPDF_EXTRAS = ['html2canvas', 'dompurify', 'canvg'];
+const SQLITE_FILES = 'wa-sqlite/AccessHandlePoolVFS';
+const SQLITE_WEB = join(dirname(require.resolve('expo-sqlite/package.json')), 'web');
 
 config.resolver.assetExts.push('wasm');
 
@@ -13,6 +15,13 @@ config.resolver.resolveRequest = (context, name, platform) => {
   // A module that two later chunks share moves into the first load, so jsPDF gets fflate's other build.
   if (name === 'fflate' && basename(context.originModulePath).startsWith('jspdf')) {
     return { type: 'sourceFile', filePath: join(dirname(require.resolve('fflate')), 'browser.cjs') };
+  }
+  // SQLite's worker gets our subclass of its file pool. The package's exports don't list the original.
+  if (name === `./${SQLITE_FILES}`) {
+    return { type: 'sourceFile', filePath: join(__dirname, 'src/services/database/browserFiles.js') };
+  }
+  if (name === `expo-sqlite/web/${SQLITE_FILES}.js`) {
+    return { type: 'sourceFile', filePath: join(SQLITE_WEB, `${SQLITE_FILES}.js`) };
   }
   // The web build has a font of only the icons in use: see scripts/lib/iconSubset.js.
   if (process.env.ICON_SUBSET && ICON_FILE.test(name)) {

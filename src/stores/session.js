@@ -3,15 +3,13 @@ import { create } from 'zustand';
 import { tokensOf } from '../services/account/tokens.js';
 import { createApi } from '../services/api.js';
 import { apiAddress } from '../services/apiAddress.js';
-import { claimStorage } from '../services/database/access.js';
+import { claimStorage, startAgain } from '../services/database/access.js';
 import { readPreference, writePreference } from '../services/preferences.js';
 import { readThisWeekAhead } from './calendar.js';
 import { openDatabase } from './database.js';
 
-export { takeStorageBack } from '../services/database/access.js';
-
 /**
- * `storage` is null while the app starts, then what `claimStorage` gave, or 'failed'.
+ * `storage` is null while the app starts, then what `claimStorage` gave, 'full' or 'failed'.
  * `account` is null when signed out, else `{id, email, hasProfile}`.
  * `link` is a sign-in link's token: just used if someone is signed in, and waiting to be used if not.
  * `endedFor` is the address of an account whose session the server ended.
@@ -58,6 +56,8 @@ export async function startSession() {
     await opened;
   } catch (error) {
     console.error(error);
-    useSessionStore.setState({ storage: 'failed' });
+    useSessionStore.setState({ storage: error.code === 'storageFull' ? 'full' : 'failed' });
   }
 }
+
+export const retryStorage = () => startAgain(startSession);

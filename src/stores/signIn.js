@@ -2,12 +2,13 @@ import { Refusal } from '../domain/refusal.js';
 import { tokensOf } from '../services/account/tokens.js';
 import { openDatabase } from './database.js';
 import { loadProfile } from './profile.js';
-import { postOpenly, setAccount } from './session.js';
+import { postOpenly, setAccount, useSessionStore } from './session.js';
 
 async function enter(url, credentials) {
   const { user, ...tokens } = await postOpenly(url, credentials);
   await openDatabase(user.id).catch((error) => {
     console.error(error);
+    if (error.code === 'storageFull') useSessionStore.setState({ storage: 'full' });
     throw new Refusal('noRoomForAccount');
   });
   await tokensOf(user.id).write(tokens);

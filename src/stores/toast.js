@@ -1,6 +1,7 @@
 import Toast from 'react-native-toast-message';
 import { Refusal } from '../domain/refusal.js';
 import { errorText } from '../i18n/index.js';
+import { orStorageFull } from '../services/storageFull.js';
 
 /** A short message. With `undo`, it stays longer and has an Undo button. */
 export function notify(text, { undo } = {}) {
@@ -8,7 +9,8 @@ export function notify(text, { undo } = {}) {
 }
 
 /** The words for anything thrown. Only a Refusal is expected, so the rest are logged too. */
-export function messageFor(error) {
+export function messageFor(thrown) {
+  const error = orStorageFull(thrown);
   if (!(error instanceof Refusal)) console.error(error);
   return errorText(error instanceof Refusal ? error.code : 'unknown');
 }

@@ -151,9 +151,14 @@ export const words = {
       title: 'This browser cannot keep your work',
       message: 'Use a newer browser, and not a private window.',
     },
+    full: {
+      title: 'This device is full',
+      message: 'Your work is safe. Delete some photos, videos or apps, then try again. Do not clear this app’s data.',
+      action: 'Try again',
+    },
     failed: {
       title: 'Your saved work did not open',
-      message: 'Nothing was deleted. Check that this device has free space, then try again.',
+      message: 'Nothing was deleted. Try again, or restart this device.',
       action: 'Try again',
     },
   },
@@ -176,6 +181,7 @@ export const errors = {
   triesUsedUp: (minutes) => `Too many tries. Try again in ${minutes} minutes.`,
   linkExpired: 'This link is used or too old. Ask for a new one.',
   linkForOtherAccount: 'This link is for another account.',
-  noRoomForAccount: 'Your work did not open on this device. Free some space, or sync and sign out its other accounts.',
+  noRoomForAccount: 'Your work did not open on this device. Sync and sign out its other accounts, then try again.',
+  storageFull: 'This device is full, so nothing new can be saved. Delete some photos, videos or apps, then try again.',
   signedOut: 'Please sign in again.',
 };

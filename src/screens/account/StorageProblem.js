@@ -1,11 +1,12 @@
 import { EmptyState } from '../../components/EmptyState.js';
 import { words } from '../../i18n/index.js';
-import { takeStorageBack } from '../../stores/session.js';
+import { retryStorage } from '../../stores/session.js';
 
 const ICONS = {
   otherTab: 'tab',
   needsHttps: 'lock-alert-outline',
   unsupported: 'web-off',
+  full: 'harddisk-remove',
   failed: 'database-alert-outline',
 };
 
@@ -16,7 +17,7 @@ export function StorageProblem({ problem }) {
       fullPage
       icon={ICONS[problem]}
       {...text}
-      action={label && { label, icon: 'refresh', onPress: takeStorageBack }}
+      action={label && { label, icon: 'refresh', onPress: retryStorage }}
     />
   );
 }

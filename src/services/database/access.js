@@ -4,4 +4,5 @@
  */
 export const claimStorage = async () => 'granted';
 
-export const takeStorageBack = () => {};
+/** Tries again after a problem. A browser has to reload the page for that. */
+export const startAgain = (start) => start();

@@ -31,7 +31,7 @@ export async function claimStorage() {
   return 'granted';
 }
 
-export function takeStorageBack() {
+export function startAgain() {
   sessionStorage.removeItem(STEPPED_ASIDE);
   window.location.reload();
 }

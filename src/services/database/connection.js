@@ -1,4 +1,5 @@
 import { deviceDay } from '../../domain/days.js';
+import { orStorageFull } from '../storageFull.js';
 import { migrateFrom } from './migrate.js';
 import { MIGRATIONS } from './migrations/index.js';
 
@@ -12,15 +13,15 @@ import { MIGRATIONS } from './migrations/index.js';
  */
 
 async function inTransaction(driver, work) {
-  await driver.exec('BEGIN IMMEDIATE');
   try {
+    await driver.exec('BEGIN IMMEDIATE');
     const result = await work();
     await driver.exec('COMMIT');
     return result;
   } catch (error) {
     // SQLite rolls back by itself on some errors, such as a full disk, and then refuses a second time.
     await driver.exec('ROLLBACK').catch(() => {});
-    throw error;
+    throw orStorageFull(error);
   }
 }
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'expo-crypto';
 import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
+import { orStorageFull } from '../storageFull.js';
 import { connect } from './connection.js';
 import { expoDriver } from './expoDriver.js';
 
@@ -9,7 +10,7 @@ const fileOf = (accountId) => `${accountId}.db`;
 /** The database must be closed. */
 export const deleteAccountDatabase = (accountId) => deleteDatabaseAsync(fileOf(accountId));
 
-export async function openAccountDatabase(accountId) {
+async function open(accountId) {
   const driver = expoDriver(await openDatabaseAsync(fileOf(accountId)));
   try {
     return await connect(driver, { now: () => Date.now(), newId: randomUUID });
@@ -21,3 +22,6 @@ export async function openAccountDatabase(accountId) {
     throw error;
   }
 }
+
+export const openAccountDatabase = (accountId) =>
+  open(accountId).catch((error) => Promise.reject(orStorageFull(error)));

@@ -13,7 +13,13 @@ export async function readReceipt(accountId, name) {
 export async function writeReceipt(accountId, name, bytes) {
   const file = fileOf(accountId, name);
   file.create({ intermediates: true, overwrite: true });
-  file.write(bytes);
+  try {
+    file.write(bytes);
+  } catch (error) {
+    // Half a photo would pass for the receipt, and never be fetched again.
+    file.delete();
+    throw error;
+  }
 }
 
 /** An address that an Image can show, or null if this device doesn't have the receipt. */
