@@ -9,8 +9,8 @@ import { downloadReceipt } from './receiptDownload.js';
 import { useSessionStore } from './session.js';
 
 /** Fetches the receipts that are on other devices only, and counts those that are still missing. */
-async function fetchReceipts(names, read) {
-  let [isOnline, missing] = [true, 0];
+async function fetchReceipts(names, read, isOnline) {
+  let missing = 0;
   for (const name of names) {
     if (await read(name)) continue;
     // With no answer from the server, each of the rest would wait out its own timeout.
@@ -31,10 +31,11 @@ function askToGoWithout(count) {
 
 /** Gives whether the zip was handed over, since the user may back out. */
 export async function exportAllData() {
-  const { id } = useSessionStore.getState().account;
+  const { id, fate } = useSessionStore.getState().account;
   const connection = await currentConnection();
   const read = (name) => readReceipt(id, name);
-  const missing = await fetchReceipts(await connection.read(readReceiptNames), read);
+  // The server has nothing for an account that it has deleted.
+  const missing = await fetchReceipts(await connection.read(readReceiptNames), read, !fate);
   if (missing > 0 && !(await askToGoWithout(missing))) return false;
   await handOverFile({
     name: `shift-invoice-tracker-${deviceDay(Date.now())}.zip`,

@@ -16,6 +16,9 @@ const AMOUNT = /^\$[1-9]\d{0,5}(\.\d\d)?$|^\$?[1-9]\d{0,2}(,\d{3})?\.\d\d$|^\$[1
 const DATE = /^[0-3]?\d\/[01]?\d\/20\d\d$/;
 const AFTER_A_LABEL = /\b(tfn|bsb|acc|acct|account)\W*((number|no|is)\W*)*$/i;
 const SHORTEST_PRIVATE_NUMBER = 6;
+const DIGIT_WORD = '(?:zero|oh|one|two|three|four|five|six|seven|eight|nine|double|triple)';
+const SPELT_DIGITS = new RegExp(`\\b${DIGIT_WORD}(?:[\\s,-]+${DIGIT_WORD}){${SHORTEST_PRIVATE_NUMBER - 1},}\\b`, 'gi');
+const SHORTEST_MISSPELT = 5;
 
 const tidied = (text) =>
   text
@@ -25,12 +28,14 @@ const tidied = (text) =>
 
 /** The text without anything shaped like a TFN, BSB, ABN, account or phone number. Amounts and dates stay. */
 export function withoutNumbers(text) {
-  return tidied(text).replace(DIGIT_RUN, (run, at, whole) => {
-    const digits = run.replace(/\D/g, '').length;
-    const isLabelled = digits > 3 && !run.startsWith('$') && AFTER_A_LABEL.test(whole.slice(0, at));
-    const isShaped = digits >= SHORTEST_PRIVATE_NUMBER && !AMOUNT.test(run) && !DATE.test(run);
-    return isLabelled || isShaped ? HIDDEN_NUMBER : run;
-  });
+  return tidied(text)
+    .replace(SPELT_DIGITS, HIDDEN_NUMBER)
+    .replace(DIGIT_RUN, (run, at, whole) => {
+      const digits = run.replace(/\D/g, '').length;
+      const isLabelled = digits > 3 && !run.startsWith('$') && AFTER_A_LABEL.test(whole.slice(0, at));
+      const isShaped = digits >= SHORTEST_PRIVATE_NUMBER && !AMOUNT.test(run) && !DATE.test(run);
+      return isLabelled || isShaped ? HIDDEN_NUMBER : run;
+    });
 }
 
 /** Lower case with no accents, letter for letter, so a place in it is the same place in `text`. */
@@ -78,6 +83,20 @@ function isTypedAsName(text, from, to, isPart) {
   return /[A-Z]/.test(text.slice(beginsSentence ? from + 1 : from, to));
 }
 
+/** Two words share one of these if a letter was added, dropped, changed or swapped. The first letter must be right. */
+const slipsOf = (word) => [word, ...[...word.slice(1)].map((_, at) => word.slice(0, at + 1) + word.slice(at + 2))];
+
+/** A term for each typed word that is one slip from a word of a name. */
+function misspeltTerms(plain, terms) {
+  const isTelling = (word) => word.length >= SHORTEST_MISSPELT && !isEveryday(word);
+  const names = terms.filter(({ words, isDescription }) => !isDescription && words.length === 1 && isTelling(words[0]));
+  const aliases = new Map(names.flatMap(({ words, alias }) => slipsOf(words[0]).map((slip) => [slip, alias])));
+  return (plain.match(/[a-z]+/g) ?? [])
+    .filter(isTelling)
+    .map((word) => ({ words: [word], alias: aliases.get(slipsOf(word).find((slip) => aliases.has(slip))) }))
+    .filter(({ alias }) => alias);
+}
+
 /** In the order of the text, with neighbours that stand for the same thing as one. */
 function joined(spans, text) {
   const runs = [];
@@ -96,8 +115,8 @@ function joined(spans, text) {
 export function withoutPrivateText(typed, known) {
   const text = withoutNumbers(typed).replace(EMAIL, '[e-mail]');
   const plain = folded(text);
-  const spans = [];
-  for (const { alias, words, needsCapital, isPart } of termsOf(known)) {
+  const [terms, spans] = [termsOf(known), []];
+  for (const { alias, words, needsCapital, isPart } of [...terms, ...misspeltTerms(plain, terms)]) {
     if (!words.every((word) => plain.includes(word))) continue;
     for (const { 0: match, index: from } of plain.matchAll(patternFor(words))) {
       const to = from + match.length;

@@ -20,6 +20,7 @@ it('takes out known names, however they are typed', () => {
     'Is ACME  cleaning better than acme cleaning north?': 'Is Company 1 better than Company 2?',
     "acme's rate, acmes rate, AcmeCleaning": "Company 1's rate, Company 1 rate, Company 1",
     'nguyen duc, Đức and O’Brien or obrien': 'Client 1, Client 1 and Client 2 or Client 2',
+    'ngyuen, Nguyan or nguyenn': 'Client 1, Client 1 or Client 1',
     'İstanbul: Mai here': 'İstanbul: [name] here',
     王伟给的钱多吗: 'Client 3给的钱多吗',
     'Does B pay, plan b?': 'Does Client 4 pay, plan b?',
@@ -57,7 +58,15 @@ it('takes out 6 to 11 digits, however they are grouped', () => {
   const number = fc.array(fc.tuple(gap, fc.integer({ min: 0, max: 9 })), { minLength: 6, maxLength: 11 });
   const isHidden = (parts) => !/\d/.test(withoutNumbers(`mine is${parts.flat().join('')}, ok`));
   fc.assert(fc.property(number, isHidden), { seed: 7, numRuns: 500 });
-  for (const typed of ['123.456.782', '123,456,782', '$123456782', '١٢٣٤٥٦٧٨٢', '１２３４５６７８２', '062/000']) {
+  for (const typed of [
+    '123.456.782',
+    '123,456,782',
+    '$123456782',
+    '١٢٣٤٥٦٧٨٢',
+    '１２３４５６７８２',
+    '062/000',
+    'Oh six two, triple zero one',
+  ]) {
     assert.equal(withoutNumbers(typed), '[number]');
   }
   assert.equal(withoutNumbers('account no. 12345'), 'account no. [number]');
