@@ -113,6 +113,10 @@ const ATTEMPTS = {
   'PUT /sync/receipts/:name': [
     [200, { param: mai.receipt, query: { start: '0', size: '4' }, body: Buffer.from('mine'), shows: '"received":4' }],
   ],
+  'PUT /sync/items/:name': [
+    [200, { param: `${mai.invoiceId}.json`, query: { start: '0', size: '2' }, body: Buffer.from('{}') }],
+    [400, { param: mai.receipt, query: { start: '0', size: '2' }, body: Buffer.from('{}') }],
+  ],
   ...Object.fromEntries(
     Object.keys(COACH_REQUESTS).map((name) => [
       `POST /coach/${name}`,

@@ -1,7 +1,7 @@
 import { mkdirSync } from 'node:fs';
 import { join } from 'node:path';
 import Database from 'better-sqlite3';
-import { Kysely, Migrator, PostgresDialect, SqliteDialect } from 'kysely';
+import { Kysely, Migrator, PostgresDialect, SqliteDialect, SqliteDriver } from 'kysely';
 import pg from 'pg';
 import { MIGRATIONS } from './migrations/index.js';
 
@@ -20,11 +20,21 @@ function keepingStatements(database) {
   return { prepare, close: () => database.close() };
 }
 
+/** SQLite rolls back by itself on some errors, such as a full disk. A second rollback's error would hide the cause. */
+function rollingBackOnce(database, config) {
+  class Driver extends SqliteDriver {
+    async rollbackTransaction(connection) {
+      if (database.inTransaction) await super.rollbackTransaction(connection);
+    }
+  }
+  return Object.assign(new SqliteDialect(config), { createDriver: () => new Driver(config) });
+}
+
 function sqliteDialect(dataDir) {
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
   const database = new Database(join(dataDir, 'server.db'));
   database.pragma('journal_mode = WAL');
-  return new SqliteDialect({ database: keepingStatements(database) });
+  return rollingBackOnce(database, { database: keepingStatements(database) });
 }
 
 function postgresDialect(connectionString) {

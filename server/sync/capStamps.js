@@ -1,4 +1,3 @@
-import { pick } from '../../src/domain/collections.js';
 import { latestTime } from '../../src/domain/stamps.js';
 import { BATCH_ITEMS } from '../../src/domain/syncLimits.js';
 
@@ -13,16 +12,14 @@ const CLOCK_SLACK_MS = 60_000;
  */
 export function capStamps(stamps, entry, now, nameOf) {
   const remembered = new Map(entry.cappedTimes);
-  let wasCapped = false;
+  const held = entry.row?.stamps ?? {};
+  let [wasCapped, present] = [false, null];
 
   function cap(time) {
     const name = nameOf(time);
     if (time > now + CLOCK_SLACK_MS && !remembered.has(name)) {
-      const replaced = pick(
-        entry.row?.stamps ?? {},
-        Object.keys(stamps).filter((key) => entry.row?.stamps[key]),
-      );
-      remembered.set(name, Math.max(now, latestTime(replaced) + 1));
+      present ??= Math.max(now, latestTime(Object.keys(stamps).map((key) => held[key] ?? [])) + 1);
+      remembered.set(name, present);
     }
     wasCapped ||= remembered.has(name);
     return remembered.get(name) ?? time;

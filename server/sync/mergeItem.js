@@ -1,14 +1,18 @@
 import { dequal } from 'dequal/lite';
 import * as v from 'valibot';
+import { pick } from '../../src/domain/collections.js';
 import { id, instant } from '../../src/domain/records/fields.js';
 import { RECORDS } from '../../src/domain/records/index.js';
 import { Refusal } from '../../src/domain/refusal.js';
 import { NO_STAMP, RANK, groupOf, latestTime, withChange, withTime } from '../../src/domain/stamps.js';
-import { MAX_RECORD_BYTES_PER_ACCOUNT } from '../../src/domain/syncLimits.js';
 import { parse } from '../http.js';
 import { capStamps } from './capStamps.js';
 
 const MAX_STAMP_KEY = 120;
+// A list's removed items keep their stamps.
+const MAX_STAMPS = 2000;
+// A full account can still delete, which makes a row a little longer.
+const ROOM_WITH_DELETIONS = 1.25;
 
 const stamp = v.pipe(
   v.array(v.pipe(v.number(), v.safeInteger(), v.minValue(0))),
@@ -16,8 +20,10 @@ const stamp = v.pipe(
   v.maxLength(Object.keys(RANK).length),
 );
 
+export const itemId = v.union([v.pipe(v.string(), v.minLength(1), v.maxLength(100)), v.number()]);
+
 export const itemSchema = v.object({
-  id: v.union([v.pipe(v.string(), v.minLength(1), v.maxLength(100)), v.number()]),
+  id: itemId,
   table: v.picklist(Object.keys(RECORDS), 'serverTooOld'),
   op: v.picklist(['upsert', 'delete']),
   payload: v.looseObject({ id }),
@@ -40,8 +46,20 @@ function stampsFromTime(record, before, after, values, updatedAt) {
   );
 }
 
-/** Merges one outbox item into its row, which `store` has loaded. Throws a Refusal if it can't be accepted. */
-export function mergeItem(store, item, { now, device = '' }) {
+/** Checks only the fields that were sent, so that a small edit to a long row is quick. */
+function withEdit(record, row, sent) {
+  const fields = Object.keys(sent).filter((field) => Object.hasOwn(record.fields, field));
+  const values = { ...row, ...parse(v.object(pick(record.fields, fields)), sent) };
+  const problem = record.problem(values);
+  if (problem) throw new Refusal(problem);
+  return values;
+}
+
+/**
+ * Merges one outbox item into its row, which `store` has loaded. Throws a Refusal if it can't be accepted.
+ * `room` is the most that the account's rows may take.
+ */
+export function mergeItem(store, item, { now, device = '', room }) {
   const record = RECORDS[item.table];
   const entry = store.entryOf(item.table, item.payload.id);
   const isKnown = (key) => Object.hasOwn(record.stampKeys, key) || Object.hasOwn(record.lists, groupOf(key));
@@ -51,11 +69,12 @@ export function mergeItem(store, item, { now, device = '' }) {
   const isOnlyDeletion = item.op === 'delete' && Object.keys(sent).length === 2;
   const isWhole = entry.isWhole || !isOnlyDeletion;
   const schema = isWhole ? record.schema : v.object({ id, deleted_at: instant });
-  const values = parse(schema, { ...(entry.isWhole && entry.row), ...sent });
+  const values = entry.isWhole ? withEdit(record, entry.row, sent) : parse(schema, sent);
 
   // Two devices may claim the same far-off time, and so may any two items that have no stamps.
   const nameOf = (time) => `${item.stamps ? device : item.id}@${time}`;
   const claimed = item.stamps ?? stampsFromTime(record, entry.row, values, sent, item.updated_at);
+  if (Object.keys({ ...entry.row?.stamps, ...claimed }).length > MAX_STAMPS) throw new Refusal('tooBig');
   const { stamps, wasCapped, cappedTimes } = capStamps(claimed, entry, now, nameOf);
   if (item.op === 'delete' && !item.payload.deleted_at) values.deleted_at = new Date(latestTime(stamps)).toISOString();
   const base = { ...values, ...(!entry.isWhole && { deleted_at: null }), stamps: {}, ...entry.row };
@@ -68,7 +87,7 @@ export function mergeItem(store, item, { now, device = '' }) {
   if (dequal(merged, entry.row) && dequal(cappedTimes, entry.cappedTimes) && !mustPullAgain) return;
 
   const next = store.draft(item.table, merged, { isWhole, cappedTimes });
-  const isFree = next.growth <= 0 || (isOnlyDeletion && entry.isWhole);
-  if (!isFree && next.accountBytes > MAX_RECORD_BYTES_PER_ACCOUNT) throw new Refusal('accountFull');
+  const most = isOnlyDeletion && entry.isWhole ? room * ROOM_WITH_DELETIONS : room;
+  if (next.growth > 0 && next.accountBytes > most) throw new Refusal('accountFull');
   store.put(next);
 }

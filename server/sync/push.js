@@ -1,63 +1,73 @@
-import { groupBy } from '../../src/domain/collections.js';
+// A push is merged a slice at a time, each in its own transaction, so that other callers get their turns between.
+import * as v from 'valibot';
 import { Refusal } from '../../src/domain/refusal.js';
 import { parse } from '../http.js';
-import { enforceInvoiceRules } from '../invoices/rules.js';
-import { knowsCheckpoint, withAccountLock } from './account.js';
-import { recordsIn } from './accountRecords.js';
-import { aboutServer, noteFormat, requireFormat } from './format.js';
-import { itemSchema, mergeItem } from './mergeItem.js';
-import { openRowStore } from './rowStore.js';
+import { aboutServer } from './format.js';
+import { itemId, itemSchema } from './mergeItem.js';
+import { mergeSlice, rejectionFor, rowKeyOf } from './mergeSlice.js';
+import { TooMuchToRead } from './rowStore.js';
 
-function orRejection(work) {
+const SLICE_BYTES = 16 * 1024;
+// What each row costs, whatever its size.
+const ROW_BYTES = 400;
+const ROWS_IN_REPLY_BYTES = 16 * 1024;
+
+/** @returns {import('./mergeSlice.js').Reading} */
+function readItem({ read }) {
+  let id = null;
   try {
-    return { value: work() };
+    const sent = read();
+    if (v.is(itemId, sent?.id)) id = sent.id;
+    return { id, item: parse(itemSchema, sent) };
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
-    return { rejection: { status: 'rejected', reason: error.code, field: error.field } };
+    return { id, rejection: rejectionFor(error) };
   }
 }
 
-/** Merges outbox items in order, in one transaction. A row's first rejection comes with the server's row. */
-export function pushItems(db, userId, { items, checkpoint, device, format }) {
-  const readings = items.map((item) => orRejection(() => parse(itemSchema, item)));
-  const readable = readings.flatMap(({ value }) => value ?? []);
+/**
+ * Merges outbox items in order. If it stops part-way, what it merged stays, and sending that again changes nothing.
+ * @param {{items: import('./pushBody.js').UnreadItem[]}} push
+ */
+export async function pushItems(db, { userId, step }, { items, ...push }) {
+  const reply = { results: [], missingReceipts: new Set(), rowsGiven: new Set(), roomForRows: ROWS_IN_REPLY_BYTES };
+  const readAhead = [];
+  let [most, checkpoint] = [Infinity, null];
 
-  return withAccountLock(db, userId, async (trx, account) => {
-    requireFormat(account, format);
-    if (!(await knowsCheckpoint(trx, account, checkpoint))) return { results: [], restored: true };
-    const store = openRowStore(trx, account);
-    const rowOf = ({ table, payload }) => {
-      const { isWhole, row } = store.entryOf(table, payload.id);
-      return isWhole ? row : undefined;
-    };
-
-    const touched = [];
-    for (const [table, group] of groupBy(readable, (item) => item.table)) {
-      const byRow = groupBy(group, (item) => item.payload.id);
-      await store.load(table, byRow.keys());
-      touched.push(...[...byRow.values()].map(([item]) => ({ item, before: rowOf(item) })));
+  function nextSlice(spend) {
+    const rows = new Set();
+    let [count, bytes] = [0, 0];
+    while (count < most && reply.results.length + count < items.length) {
+      const unread = items[reply.results.length + count];
+      if (count > 0 && bytes + unread.bytes + rows.size * ROW_BYTES > SLICE_BYTES) break;
+      const { item } = (readAhead[count] ??= readItem(unread));
+      rows.add(item ? rowKeyOf(item) : count);
+      [count, bytes] = [count + 1, bytes + unread.bytes];
     }
+    spend(bytes + rows.size * ROW_BYTES);
+    return readAhead.slice(0, count);
+  }
 
-    const now = Date.now();
-    const rejections = readings.map(
-      ({ value, rejection }) => rejection ?? orRejection(() => mergeItem(store, value, { now, device })).rejection,
-    );
-    const changes = touched
-      .map(({ item, before }) => ({ table: item.table, before, after: rowOf(item) }))
-      .filter(({ before, after }) => before !== after);
-    await enforceInvoiceRules(recordsIn(trx, store), changes);
-    if (changes.length > 0) await noteFormat(trx, account, format);
-    await store.flush();
+  async function mergeNext(spend) {
+    const slice = nextSlice(spend);
+    try {
+      const merged = await mergeSlice(db, userId, slice, { ...push, reply, spend });
+      most *= 2;
+      return merged;
+    } catch (error) {
+      if (!(error instanceof TooMuchToRead)) throw error;
+      most = Math.ceil(slice.length / 2);
+      if (slice.length === 1) readAhead[0] = { id: slice[0].id, rejection: rejectionFor(error) };
+      return { results: [], checkpoint };
+    }
+  }
 
-    const rowsGiven = new Set();
-    const results = rejections.map((rejection, place) => {
-      const [id, { value }] = [items[place]?.id ?? null, readings[place]];
-      if (!rejection) return { id, status: 'ok' };
-      const row = value?.stamps && rowOf(value);
-      const isNew = !rowsGiven.has(row);
-      rowsGiven.add(row);
-      return { id, ...rejection, ...(isNew && { row }) };
-    });
-    return { results, checkpoint: account.checkpoint, ...aboutServer() };
-  });
+  do {
+    const merged = await step(mergeNext);
+    if (merged.restored) return { results: [], restored: true };
+    reply.results.push(...merged.results);
+    readAhead.splice(0, merged.results.length);
+    checkpoint = merged.checkpoint;
+  } while (reply.results.length < items.length);
+  return { results: reply.results, checkpoint, missingReceipts: [...reply.missingReceipts], ...aboutServer() };
 }

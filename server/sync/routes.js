@@ -1,3 +1,4 @@
+import { buffer } from 'node:stream/consumers';
 import { constants } from 'node:zlib';
 import compress from '@fastify/compress';
 import * as v from 'valibot';
@@ -11,29 +12,55 @@ import {
   RECEIPT_PART_BYTES,
 } from '../../src/domain/syncLimits.js';
 import { parse, refusal } from '../http.js';
+import { addPart, sizeOfFile, streamFile } from './files.js';
 import { pullPage } from './pull.js';
 import { pushItems } from './push.js';
-import { addReceiptPart, readReceipt } from './receipts.js';
+import { readItemFile, readPushBody } from './pushBody.js';
+import { keepErasingUnusedFiles } from './receiptUses.js';
 
-const COMPRESS_FROM_BYTES = 8192;
+const COMPRESS_FROM_BYTES = 2048;
 
 const digits = v.pipe(v.string(), v.regex(/^\d{0,15}$/), v.transform(Number));
+const length = v.optional(v.pipe(digits, v.minValue(1)));
 const checkpoint = v.nullish(v.pipe(v.string(), v.uuid()));
 const format = v.optional(v.union([v.pipe(v.number(), v.integer()), digits]), FIRST_FORMAT);
+const itemFileName = v.pipe(v.string(), v.regex(/^[0-9a-f-]{36}\.json$/));
 
 const pushBody = v.object({
   items: v.pipe(v.array(v.unknown()), v.maxLength(MAX_PUSH_ITEMS, `tooMany:${MAX_PUSH_ITEMS}`)),
+  itemFile: v.optional(itemFileName),
   device: v.nullish(v.pipe(v.string(), v.maxLength(40))),
   checkpoint,
   format,
 });
-const pullQuery = v.object({ since: v.optional(digits, ''), checkpoint, format });
-const partQuery = v.object({
-  start: digits,
-  size: v.pipe(digits, v.maxValue(MAX_RECEIPT_BYTES, 'tooBig')),
+const pullQuery = v.object({
+  since: v.optional(digits, ''),
   checkpoint,
+  format,
+  bytes: length,
+  version: v.optional(digits),
+  start: v.optional(digits, ''),
 });
+const rangeQuery = v.object({ start: v.optional(digits, ''), bytes: length });
 const partBody = v.pipe(v.instance(Buffer), v.minLength(1));
+
+function acceptParts(app, path, fileName, mostBytes) {
+  const query = v.object({ start: digits, size: v.pipe(digits, v.maxValue(mostBytes, 'tooBig')), checkpoint });
+  app.put(`${path}/:name`, { bodyLimit: RECEIPT_PART_BYTES }, (request) => {
+    const part = { ...parse(query, request.query), content: parse(partBody, request.body) };
+    const name = parse(fileName, request.params.name);
+    return request.step((spend) => {
+      spend(1024 + part.content.length / 4);
+      return addPart(app.db, request.userId, name, part);
+    });
+  });
+}
+
+async function itemInFile(db, request, name) {
+  const size = await sizeOfFile(db, request.userId, name);
+  if (!size) throw refusal(409, 'gone');
+  return readItemFile(await buffer(streamFile(db, request, name, 0, size)), request.step);
+}
 
 export async function syncRoutes(app) {
   await app.register(compress, {
@@ -44,25 +71,37 @@ export async function syncRoutes(app) {
   });
   app.addHook('onRequest', app.signedIn);
   app.addHook('onRequest', async (_, reply) => void reply.header('cache-control', 'no-store'));
+  app.removeAllContentTypeParsers();
   app.addContentTypeParser('application/octet-stream', { parseAs: 'buffer' }, async (_, content) => content);
-
-  app.post('/sync/push', { bodyLimit: MAX_PUSH_BYTES }, (request) =>
-    pushItems(app.db, request.userId, parse(pushBody, request.body)),
+  app.addContentTypeParser('application/json', { parseAs: 'buffer' }, (request, bytes) =>
+    readPushBody(bytes, request.step),
   );
 
+  app.post('/sync/push', { bodyLimit: MAX_PUSH_BYTES }, async (request) => {
+    const { itemFile, ...push } = parse(pushBody, request.body);
+    if (itemFile) push.items.push(await itemInFile(app.db, request, itemFile));
+    return pushItems(app.db, request, push);
+  });
+
   app.get('/sync/pull', async (request, reply) => {
-    const page = await pullPage(app.db, request.userId, parse(pullQuery, request.query));
+    const query = parse(pullQuery, request.query);
+    const page = await request.step((spend) => pullPage(app.db, request.userId, query, spend));
     return reply.type('application/json').send(page);
   });
 
-  app.put('/sync/receipts/:name', { bodyLimit: RECEIPT_PART_BYTES }, (request) => {
-    const part = { ...parse(partQuery, request.query), content: parse(partBody, request.body) };
-    return addReceiptPart(app.db, request.userId, parse(receiptName, request.params.name), part);
+  acceptParts(app, '/sync/receipts', receiptName, MAX_RECEIPT_BYTES);
+  acceptParts(app, '/sync/items', itemFileName, MAX_PUSH_BYTES);
+
+  app.get('/sync/receipts/:name', { compress: false }, async (request, reply) => {
+    const name = parse(receiptName, request.params.name);
+    const { start, bytes = Infinity } = parse(rangeQuery, request.query);
+    const size = await sizeOfFile(app.db, request.userId, name);
+    if (!size) throw refusal(404, 'receiptNotSent');
+    if (start >= size) throw refusal(400, 'invalid');
+    const end = Math.min(size, start + bytes);
+    reply.type('image/jpeg').headers({ [FILE_BYTES_HEADER]: size, 'content-length': end - start });
+    return reply.send(streamFile(app.db, request, name, start, end));
   });
 
-  app.get('/sync/receipts/:name', async (request, reply) => {
-    const file = await readReceipt(app.db, request.userId, parse(receiptName, request.params.name));
-    if (!file) throw refusal(404, 'receiptNotSent');
-    return reply.type('image/jpeg').header(FILE_BYTES_HEADER, file.length).send(file);
-  });
+  await keepErasingUnusedFiles(app);
 }

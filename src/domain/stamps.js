@@ -57,9 +57,13 @@ export function changeBetween(record, before, after, { now, automatic }) {
   return Object.keys(change.stamps).length > 0 ? change : null;
 }
 
+/** What both sides share can't decide, and may be long. */
+const textAgainst = (side, other) =>
+  JSON.stringify(side.value.map((each, place) => (each === other.value[place] ? null : each)));
+
 /** Equal stamps are settled by what they cover, so that every device picks the same. */
 const beats = (offered, held) =>
-  (compareStamps(offered.stamp, held.stamp) || compare(JSON.stringify(offered.value), JSON.stringify(held.value))) > 0;
+  (compareStamps(offered.stamp, held.stamp) || compare(textAgainst(offered, held), textAgainst(held, offered))) > 0;
 
 /** An item with a stamp of its own, even a removed one, goes by that. The rest go by the whole list's stamp. */
 function mergeList(record, list, merged, change) {

@@ -14,7 +14,12 @@ export const FILE_BYTES_HEADER = 'x-file-bytes';
 
 export const TIMEOUT_MS = 15_000;
 
-// The app sends less at a time, so that a request ends within its 15 seconds on a weak signal.
+// The most and the least that travel in one request. The app finds what fits the signal: see services/sync/pace.js.
 export const BATCH_ITEMS = 250;
 export const BATCH_BYTES = 256 * KB;
+export const PAGE_BYTES = 1 * MB;
 export const RECEIPT_PART_BYTES = 128 * KB;
+export const SMALLEST_PART_BYTES = 4 * KB;
+
+/** How long a receipt that no expense has is kept, for an Undo or a device that is offline. */
+export const DAYS_UNUSED_RECEIPTS_KEPT = 30;

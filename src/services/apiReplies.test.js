@@ -48,7 +48,7 @@ it('takes no stranger’s answer for the server’s, on any route', async () => 
     for (const [method, urls] of Object.entries(routes)) {
       for (const url of urls) await assert.rejects(api.signed({ method, url, data: { items: [] } }), isNotFromServer);
     }
-    await assert.rejects(fetchReceipt(api.signed, NAME), isNotFromServer);
+    await assert.rejects(fetchReceipt({}, api.signed, NAME), isNotFromServer);
   }
 });
 

@@ -1,6 +1,6 @@
 import { AppState } from 'react-native';
 import { onReconnect } from '../services/network.js';
-import { readReceipt } from '../services/receipts/receiptFiles.js';
+import { deleteReceipt, listReceipts, readReceipt } from '../services/receipts/receiptFiles.js';
 import * as rejected from '../services/sync/rejected.js';
 import { startSyncRunner } from '../services/sync/runner.js';
 import { action, currentConnection, query } from './database.js';
@@ -24,7 +24,11 @@ export function keepInSync() {
     started = runner = startSyncRunner({
       connection,
       api: api(),
-      readReceipt: (name) => readReceipt(accountId, name),
+      receipts: {
+        list: () => listReceipts(accountId),
+        read: (name) => readReceipt(accountId, name),
+        remove: (name) => deleteReceipt(accountId, name),
+      },
       isInFront: () => AppState.currentState === 'active',
       onStatus: useSyncStatus.setState,
     });

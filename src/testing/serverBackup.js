@@ -1,4 +1,12 @@
-const TABLES = ['sync_accounts', 'sync_checkpoints', 'records', 'receipt_parts', 'invoice_claims'];
+const TABLES = [
+  'sync_accounts',
+  'sync_checkpoints',
+  'records',
+  'receipt_parts',
+  'receipt_uses',
+  'unused_files',
+  'invoice_claims',
+];
 
 /** Copies what the server holds for one account, and gives the way to put that copy back. */
 export async function backUpAccount({ app: { db } }, userId) {

@@ -4,6 +4,7 @@ import * as invoices from './003-invoices.js';
 import * as addresses from './004-addresses.js';
 import * as format from './005-format.js';
 import * as invoiceClaims from './006-invoice-claims.js';
+import * as receiptUses from './007-receipt-uses.js';
 
 /** They run in the order of their names. A released migration never changes: add the next number. */
 export const MIGRATIONS = {
@@ -13,4 +14,5 @@ export const MIGRATIONS = {
   '004-addresses': addresses,
   '005-format': format,
   '006-invoice-claims': invoiceClaims,
+  '007-receipt-uses': receiptUses,
 };

@@ -39,6 +39,7 @@ export function defineRecord({
     /** Each stamp's key, with the fields that it covers. */
     stampKeys: { ...together, ...Object.fromEntries(alone.map((name) => [name, [name]])) },
     lists,
+    problem,
     /** For a row that was saved before a field existed. */
     defaults: Object.fromEntries(names.map((name) => [name, v.getDefault(entries[name])])),
     flagFields: names.filter((name) => typeOf(entries[name]) === 'boolean'),

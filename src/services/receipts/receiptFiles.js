@@ -10,6 +10,11 @@ export async function readReceipt(accountId, name) {
   return file.exists ? file.bytes() : null;
 }
 
+export async function listReceipts(accountId) {
+  const folder = folderOf(accountId);
+  return folder.exists ? folder.list().map((file) => file.name) : [];
+}
+
 export async function writeReceipt(accountId, name, bytes) {
   const file = fileOf(accountId, name);
   file.create({ intermediates: true, overwrite: true });

@@ -1,5 +1,5 @@
 // Receipts in IndexedDB, with a database for each account.
-import { clear, createStore, del, get, set } from 'idb-keyval';
+import { clear, createStore, del, get, keys, set } from 'idb-keyval';
 
 const stores = new Map();
 const addresses = new Map();
@@ -10,6 +10,8 @@ function storeOf(accountId) {
 }
 
 export const readReceipt = async (accountId, name) => (await get(name, storeOf(accountId))) ?? null;
+
+export const listReceipts = (accountId) => keys(storeOf(accountId));
 
 export const writeReceipt = (accountId, name, bytes) => set(name, bytes, storeOf(accountId));
 

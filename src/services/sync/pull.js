@@ -1,7 +1,7 @@
 import { groupBy } from '../../domain/collections.js';
-import { FORMAT } from '../../domain/format.js';
 import { RECORDS } from '../../domain/records/index.js';
 import { PULL_FOLLOWERS } from '../pullFollowers.js';
+import { fetchPage } from './pages.js';
 import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from './progress.js';
 import { takeServerRows } from './serverRows.js';
 
@@ -29,8 +29,8 @@ async function followUp(tx) {
 
 /** Saves each page with its cursor, while the next is on its way. Then the features follow up. */
 export async function pullChanges(connection, send, onProgress) {
-  function fetchAfter({ cursor, checkpoint }) {
-    const reply = send({ url: '/sync/pull', params: { since: cursor, checkpoint, format: FORMAT } });
+  function fetchAfter(place) {
+    const reply = fetchPage(connection, send, place);
     reply.catch(() => {});
     return reply;
   }

@@ -1,28 +1,36 @@
 import { FORMAT } from '../../domain/format.js';
-import { BATCH_BYTES, BATCH_ITEMS } from '../../domain/syncLimits.js';
+import { derivedId } from '../../domain/ids.js';
+import { BATCH_ITEMS } from '../../domain/syncLimits.js';
 import { readDeviceValue } from '../database/deviceValues.js';
 import { decodeItem, rowKeyOf, selectItems } from '../database/outbox.js';
 import { IN_LIST } from '../database/rows.js';
+import { paceOf } from './pace.js';
+import { sendInParts } from './parts.js';
 import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from './progress.js';
 
-const MAX_HALVINGS = 4;
+// What an item takes beside its payload and stamps.
+const WRAPPING_BYTES = 160;
+
+const encoded = (text) => new TextEncoder().encode(text);
 
 /** The server will never take this request as it is. Any other failure is worth another try. */
 export const isRefusedForGood = (error) => [400, 413, 422].includes(error.status);
 
 const positionsOf = (items) => JSON.stringify(items.map((item) => item.position));
 
-async function readBatch(db, limit) {
+async function readBatch(db, limit, room) {
   const [waiting, { checkpoint }, device] = await Promise.all([
     db.all('SELECT * FROM outbox WHERE rejected_reason IS NULL ORDER BY position LIMIT ?', [limit]),
     readProgress(db),
     readDeviceValue(db, 'device_name'),
   ]);
-  // A batch that keeps failing may be too big for the signal.
-  const room = BATCH_BYTES / 2 ** Math.min(waiting[0]?.attempts ?? 0, MAX_HALVINGS);
   let [count, bytes] = [0, 0];
-  while (count < waiting.length && bytes < room) bytes += waiting[count++].payload.length;
-  return { items: waiting.slice(0, count).map(decodeItem), checkpoint, device };
+  for (const { payload, stamps } of waiting) {
+    const size = encoded(payload).length + stamps.length + WRAPPING_BYTES;
+    if (count > 0 && bytes + size > room) break;
+    [count, bytes] = [count + 1, bytes + size];
+  }
+  return { items: waiting.slice(0, count).map(decodeItem), bytes, checkpoint, device };
 }
 
 const countAttempt = (tx, items) =>
@@ -41,7 +49,7 @@ async function retryWithEdit(tx, rejected, edit) {
   return { ...rejected, payload, stamps };
 }
 
-async function saveResults(tx, items, results, progress) {
+async function saveResults(tx, items, { results, missingReceipts = [] }, progress) {
   const rejected = new Map(
     (await selectItems(tx, 'rejected_reason IS NOT NULL')).map((item) => [rowKeyOf(item), item]),
   );
@@ -59,6 +67,9 @@ async function saveResults(tx, items, results, progress) {
     }
   }
   await tx.all(`DELETE FROM outbox WHERE position ${IN_LIST}`, [positionsOf(finished)]);
+  await tx.all('INSERT OR IGNORE INTO receipt_uploads SELECT value FROM json_each(?)', [
+    JSON.stringify(missingReceipts),
+  ]);
   await saveProgress(tx, progress);
   if (rejected.size > 0) tx.noteChange('rejected');
 }
@@ -80,25 +91,42 @@ async function checkServer(connection, send) {
   await connection.write(saveProgress, { mustCheckServer });
 }
 
+/** An item that is too long for one request goes ahead as a file, named by its text so that a later try resumes. */
+async function pushLongItem(connection, send, { items: [item], device }) {
+  const text = JSON.stringify(asSent(item));
+  const itemFile = `${derivedId(text)}.json`;
+  const reply = await sendInParts(connection, send, `/sync/items/${itemFile}`, encoded(text));
+  return reply.restored ? reply : push(send, { items: [], itemFile, checkpoint: reply.checkpoint, device });
+}
+
+function pushBatch(connection, send, batch) {
+  const { items, bytes, checkpoint, device } = batch;
+  const { up } = paceOf(connection);
+  if (items.length === 1 && bytes > up.room) return pushLongItem(connection, send, batch);
+  return up.carry(bytes, () => push(send, { items: items.map(asSent), checkpoint, device }));
+}
+
 /** Sends the outbox in order, a batch at a time. An item leaves it only once the server has answered for it. */
 export async function pushChanges(connection, send) {
   let limit = BATCH_ITEMS;
   for (;;) {
     await checkServer(connection, send);
-    const { items, checkpoint, device } = await connection.read(readBatch, limit);
+    const batch = await connection.read(readBatch, limit, paceOf(connection).up.room);
+    const { items } = batch;
     if (items.length === 0) return;
     let reply;
     try {
-      reply = await push(send, { items: items.map(asSent), checkpoint, device });
+      reply = await pushBatch(connection, send, batch);
     } catch (error) {
       await connection.write(countAttempt, items);
       if (!isRefusedForGood(error)) throw error;
-      if (items.length === 1) await connection.write(saveResults, items, [{ status: 'rejected', reason: error.code }]);
+      const results = [{ status: 'rejected', reason: error.code }];
+      if (items.length === 1) await connection.write(saveResults, items, { results });
       limit = Math.ceil(items.length / 2);
       continue;
     }
     if (reply.restored) await connection.write(sendEverythingAgain);
-    else await connection.write(saveResults, items, reply.results, progressFrom(reply));
+    else await connection.write(saveResults, items, reply, progressFrom(reply));
     limit = Math.min(BATCH_ITEMS, limit * 2);
   }
 }

@@ -1,9 +1,11 @@
 // Receipts travel apart from rows, so a big photo never holds up a shift.
-import { RECEIPT_PART_BYTES } from '../../domain/syncLimits.js';
-import { readProgress, saveProgress, sendEverythingAgain } from './progress.js';
+import { paceOf } from './pace.js';
+import { sendInParts } from './parts.js';
+import { sendEverythingAgain } from './progress.js';
 import { isRefusedForGood } from './push.js';
 
-const DOWNLOAD_TIMEOUT_MS = 60_000;
+/** For each connection, what has arrived of the last download that was cut off. */
+const unfinished = new WeakMap();
 
 const addressOf = (name) => `/sync/receipts/${name}`;
 
@@ -16,41 +18,43 @@ async function reject(tx, name, reason) {
   tx.noteChange('rejected');
 }
 
-/** The server answers each part with how much it has, so an upload that was cut off skips what had arrived. */
-async function sendParts(connection, send, name, bytes) {
-  for (let start = 0; start < bytes.length;) {
-    const reply = await send({
-      method: 'put',
-      url: addressOf(name),
-      params: { start, size: bytes.length, checkpoint: (await connection.read(readProgress)).checkpoint },
-      headers: { 'content-type': 'application/octet-stream' },
-      // A copy, since axios sends the whole buffer under a view.
-      data: new Uint8Array(bytes.subarray(start, start + RECEIPT_PART_BYTES)).buffer,
-    });
-    if (reply.restored) return connection.write(sendEverythingAgain);
-    await connection.write(saveProgress, { checkpoint: reply.checkpoint });
-    start = reply.received;
-  }
-  await connection.write(finish, name);
-}
-
 /** `bytes` is null if only another device has the file. */
 export async function uploadReceipt(connection, send, name, bytes) {
   if (!bytes) return connection.write(finish, name);
   try {
-    await sendParts(connection, send, name, bytes);
+    const { restored } = await sendInParts(connection, send, addressOf(name), bytes);
+    await (restored ? connection.write(sendEverythingAgain) : connection.write(finish, name));
   } catch (error) {
     if (!isRefusedForGood(error)) throw error;
     await connection.write(reject, name, error.code);
   }
 }
 
-/** The file's bytes, or null if the device that took the photo has not sent it yet. */
-export async function fetchReceipt(send, name) {
-  try {
-    return (await send({ url: addressOf(name), responseType: 'arraybuffer', timeout: DOWNLOAD_TIMEOUT_MS })).bytes;
-  } catch (error) {
-    if (error.code === 'receiptNotSent') return null;
-    throw error;
+async function fetchNextPart(pace, send, download) {
+  const params = { start: download.length, bytes: pace.room };
+  const request = () => send({ url: addressOf(download.name), params, responseType: 'arraybuffer' });
+  const { bytes, fileBytes } = await pace.carry(params.bytes, request, (part) => part.bytes.length);
+  download.bytes ??= new Uint8Array(fileBytes);
+  download.bytes.set(bytes, params.start);
+  download.length += bytes.length;
+}
+
+/** The file's bytes, or null if the server doesn't have it, as when the device that took the photo has not sent it. */
+export async function fetchReceipt(connection, send, name) {
+  const { down } = paceOf(connection);
+  const download = unfinished.get(connection)?.name === name ? unfinished.get(connection) : { name, length: 0 };
+  unfinished.delete(connection);
+  while (download.length !== download.bytes?.length) {
+    const wasAmbitious = down.hasGrown;
+    try {
+      await fetchNextPart(down, send, download);
+    } catch (error) {
+      if (error.code === 'receiptNotSent') return null;
+      // Someone is waiting for it, and no runner will try again.
+      if (error.code === 'timedOut' && wasAmbitious) continue;
+      unfinished.set(connection, download);
+      throw error;
+    }
   }
+  return download.bytes;
 }
