@@ -3,10 +3,10 @@ import { EmptyState } from './EmptyState.js';
 import { Page } from './Page.js';
 
 /** For an address whose record doesn't exist. */
-export function GonePage({ title }) {
+export function GonePage({ title, message }) {
   return (
     <Page title={title}>
-      <EmptyState icon="magnify" title={errorText('gone')} />
+      <EmptyState icon="magnify" title={errorText('gone')} message={message} />
     </Page>
   );
 }

@@ -1,3 +1,4 @@
+import { expenseFollower } from './expenses/afterPull.js';
 import { noteUndoneCorrections } from './invoices/undoneCorrections.js';
 import { archiveDeletedPayersInUse } from './payers.js';
 import { scheduleFollower } from './schedule/afterPull.js';
@@ -10,4 +11,5 @@ export const PULL_FOLLOWERS = [
   { onRows: noteUndoneCorrections },
   scheduleFollower,
   { onCaughtUp: archiveDeletedPayersInUse },
+  expenseFollower,
 ];

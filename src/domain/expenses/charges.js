@@ -11,13 +11,14 @@ export const looseText = (text) =>
     .replace(/[\s\u0300-\u036f]/g, '')
     .replaceAll('đ', 'd');
 
-/** The same for two entries of one charge. With no description, the category and amount stand in. */
-export const chargeKeyOf = ({ description, category, amount_cents }) =>
-  looseText(description) || `${category} ${amount_cents}`;
+const nameOf = ({ description, amount_cents }) => looseText(description) || amount_cents;
+
+/** One charge has one category and description. With no description, the amount stands in. */
+export const isSameCharge = (a, b) => a.category === b.category && nameOf(a) === nameOf(b);
 
 /** The latest entry for each description, most used first. `entries` are newest first, each with its `uses`. */
 export function usualCharges(entries) {
-  const charges = [...groupBy(entries, chargeKeyOf)].map(([key, spellings]) => ({
+  const charges = [...groupBy(entries, (entry) => looseText(entry.description))].map(([key, spellings]) => ({
     ...spellings[0],
     key,
     uses: sumOf(spellings, (entry) => entry.uses),

@@ -1,16 +1,16 @@
-// When a recurring expense falls due, and the entries that it makes.
-import { pick, sumOf } from '../collections.js';
+// When a recurring expense falls due.
+import { sortedBy, sumOf } from '../collections.js';
 import { LAST_DAY, addDays, addMonths, daysBetween, earlierOf } from '../days.js';
 import { derivedId } from '../ids.js';
-import { CHARGE_FIELDS } from '../records/expenses.js';
+import { isSameCharge } from './charges.js';
 
 export const TIMES_A_YEAR = { weekly: 52, fortnightly: 26, monthly: 12, yearly: 1 };
 
 const STEPS = {
-  weekly: { longestDays: 7, after: (day, count) => addDays(day, 7 * count) },
-  fortnightly: { longestDays: 14, after: (day, count) => addDays(day, 14 * count) },
-  monthly: { longestDays: 31, after: addMonths },
-  yearly: { longestDays: 366, after: (day, count) => addMonths(day, 12 * count) },
+  weekly: { longestDays: 7, driftDays: 2, after: (day, count) => addDays(day, 7 * count) },
+  fortnightly: { longestDays: 14, driftDays: 3, after: (day, count) => addDays(day, 14 * count) },
+  monthly: { longestDays: 31, driftDays: 5, after: addMonths },
+  yearly: { longestDays: 366, driftDays: 21, after: (day, count) => addMonths(day, 12 * count) },
 };
 
 /** The first due date on or after `day`. */
@@ -39,14 +39,26 @@ export function scheduleAfter(dates, recurrence) {
   return { recurrence, anchor_date, next_due };
 }
 
-export const repeatIdFor = (expenseId) => derivedId('expense-repeat', expenseId);
+const SIMILAR_PRICE = 1.5;
 
-export const entryOn = (repeat, date) => ({
-  ...pick(repeat, [...CHARGE_FIELDS, 'recurrence']),
-  id: derivedId(repeat.id, date),
-  repeat_id: repeat.id,
-  date,
-});
+/**
+ * Which of the `later` entries, oldest first, are the next payments of `first`. One is the same charge, at least half
+ * an interval after the last. It has that one's price, or a similar price near a due date.
+ */
+export function paymentsAmong(later, first, recurrence) {
+  const { longestDays, driftDays } = STEPS[recurrence];
+  const payments = [first];
+  for (const entry of later.filter((each) => isSameCharge(each, first))) {
+    const last = payments[payments.length - 1];
+    const due = dueFrom({ recurrence, anchor_date: last.date }, addDays(entry.date, -driftDays));
+    const [low, high] = sortedBy([last.amount_cents, entry.amount_cents], Number);
+    const fits = low === high || (high <= low * SIMILAR_PRICE && daysBetween(entry.date, due) <= driftDays);
+    if (fits && daysBetween(last.date, entry.date) >= longestDays / 2) payments.push(entry);
+  }
+  return payments.slice(1);
+}
+
+export const repeatIdFor = (expenseId) => derivedId('expense-repeat', expenseId);
 
 export const yearlyCentsOf = (repeats) =>
   sumOf(repeats, (repeat) => repeat.amount_cents * TIMES_A_YEAR[repeat.recurrence]);

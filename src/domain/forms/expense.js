@@ -29,9 +29,10 @@ export const expenseForm = (today) =>
     }),
   );
 
-/** `lastPaid` is the date of the repeat's latest entry, if it has one. */
-export function repeatForm(today, lastPaid) {
-  const problemWith = (due) => (due < today ? 'dueInPast' : lastPaid && due <= lastPaid && 'dueAlreadyEntered');
+/** `paidDays` already have an entry of the repeat. A due date that the user leaves alone is never a problem. */
+export function repeatForm(today, { next_due: savedDue, paidDays = [] } = {}) {
+  const problemWith = (due) =>
+    due !== savedDue && (due < today ? 'dueInPast' : paidDays.includes(due) && 'dueAlreadyEntered');
   return formWithDates(
     today,
     { next_due: future(31) },

@@ -31,9 +31,28 @@ const expense = defineRecord({
 /** Due dates are counted from `anchor_date`, so a short month doesn't move the later ones. Stopping deletes it. */
 const schedule = { recurrence: v.picklist(INTERVALS), anchor_date: day, next_due: day };
 
+const MAX_CHANGES = 2000;
+
+const changeable = {
+  ...charge,
+  schedule: v.object({ recurrence: schedule.recurrence, anchor_date: day }),
+  running: v.boolean(),
+};
+
+/** One part of a repeat changed, for the payments due on `from` and later. Its `key` is that day and the part. */
+const change = v.variant(
+  'part',
+  Object.entries(changeable).map(([part, value]) =>
+    v.object({ key: text(40), from: day, part: v.literal(part), was: value, is: value }),
+  ),
+);
+
+const changes = v.optional(v.pipe(v.array(change), v.maxLength(MAX_CHANGES, `tooLong:${MAX_CHANGES}`)), []);
+
 const repeat = defineRecord({
-  fields: { ...charge, ...schedule, remind: flag(true) },
+  fields: { ...charge, ...schedule, remind: flag(true), changes },
   together: { schedule: Object.keys(schedule) },
+  lists: { changes: 'key' },
 });
 
 /** Its id derives from the finding's key. */

@@ -25,9 +25,10 @@ function checked(record, row) {
 /**
  * The one way that the app writes: each row and its outbox item are saved in the caller's transaction.
  * @param {object[]} patches a row's `id` with the fields to set; a new row needs every required field
- * @param {{automatic?: boolean}} [options] `automatic` marks a write that never beats one by the user
+ * @param {{automatic?: boolean, stampedAt?: number}} [options] `automatic` marks a write that never beats one by the
+ *   user. `stampedAt` dates its stamps by what it was made from, so that it loses to one made from something newer.
  */
-export async function saveRows(tx, table, patches, { automatic = false } = {}) {
+export async function saveRows(tx, table, patches, { automatic = false, stampedAt } = {}) {
   if (patches.length === 0) return;
   const record = RECORDS[table];
   const ids = patches.map((patch) => patch.id);
@@ -37,7 +38,7 @@ export async function saveRows(tx, table, patches, { automatic = false } = {}) {
   for (const patch of patches) {
     const before = existing.get(patch.id);
     const after = checked(record, { ...before, ...patch });
-    const change = changeBetween(record, before, after, { now, automatic });
+    const change = changeBetween(record, before, after, { now: stampedAt ?? now, automatic });
     if (!change) continue;
     rows.push({ ...after, updated_at, stamps: { ...before?.stamps, ...change.stamps } });
     items.push(outboxItem(tx, table, { id: after.id, ...change.values }, change.stamps, updated_at));

@@ -11,7 +11,7 @@ import {
   perHour,
   totalsOf,
 } from '../../domain/expenses/analysis.js';
-import { chargeKeyOf } from '../../domain/expenses/charges.js';
+import { isSameCharge } from '../../domain/expenses/charges.js';
 import { yearlyCentsOf } from '../../domain/expenses/repeats.js';
 import { SAVINGS_LOOKBACK_DAYS, findSavings } from '../../domain/savings.js';
 import { readEarnedBy, readTotals } from '../database/totals.js';
@@ -71,8 +71,7 @@ export async function readAnalysis(db, today) {
       listedCents: sumOf(expenses, (expense) => expense.amount_cents),
       workMinutes: minutesToEarn(finding.cents, hourlyCents),
       repeat:
-        repeats.find(({ id }) => id === latest.repeat_id) ??
-        repeats.find((repeat) => chargeKeyOf(repeat) === chargeKeyOf(latest)),
+        repeats.find(({ id }) => id === latest.repeat_id) ?? repeats.find((repeat) => isSameCharge(repeat, latest)),
       dismissalId: dismissalOf(finding, dismissals)?.id,
     };
   }

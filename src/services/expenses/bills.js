@@ -1,5 +1,6 @@
 import { indexById, sortedBy } from '../../domain/collections.js';
-import { datesDueBy, entryOn } from '../../domain/expenses/repeats.js';
+import { entryOn, isTakenBack } from '../../domain/expenses/repeatEntries.js';
+import { datesDueBy } from '../../domain/expenses/repeats.js';
 import { selectRows } from '../database/rows.js';
 
 export const readRunningRepeats = (db) =>
@@ -20,7 +21,7 @@ export async function readUpcomingBills(db, from, to) {
       .filter((date) => date >= from)
       .map((date) => entryOn(repeat, date)),
   );
-  const entries = [...indexById([...toMake, ...made]).values()];
+  const entries = [...indexById([...toMake, ...made.filter((entry) => !isTakenBack(entry))]).values()];
   return sortedBy(entries, (entry) => entry.date)
     .filter((entry) => !entry.deleted_at && repeats.has(entry.repeat_id))
     .map(({ id, repeat_id, date, amount_cents, category, description }) => ({

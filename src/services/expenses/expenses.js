@@ -1,7 +1,4 @@
-import { pick } from '../../domain/collections.js';
 import { usualCharges } from '../../domain/expenses/charges.js';
-import { repeatIdFor } from '../../domain/expenses/repeats.js';
-import { CHARGE_FIELDS } from '../../domain/records/expenses.js';
 import { rowById } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow } from '../database/save.js';
 import { planRepeat, readRepeat, startRepeat } from './repeats.js';
@@ -28,8 +25,7 @@ async function makeRecurring(tx, id, { recurrence, remind }) {
   const expense = await rowById(tx, 'expenses', id);
   const { schedule, laterEntries } = await planRepeat(tx, expense, recurrence);
   const paid = laterEntries.filter((entry) => !entry.repeat_id && entry.amount_cents === expense.amount_cents);
-  const repeat = { ...pick(expense, CHARGE_FIELDS), ...schedule, id: repeatIdFor(id), remind };
-  await startRepeat(tx, repeat, [id, ...paid.map((entry) => entry.id)]);
+  await startRepeat(tx, expense, { ...schedule, remind }, [id, ...paid.map((entry) => entry.id)]);
 }
 
 /** Queues the new receipt for upload. Gives the old one's name if no entry has it any more, or else null. */
@@ -42,13 +38,23 @@ async function swapReceipt(tx, oldName, newName) {
 
 /**
  * Saves the given fields of one entry. A `recurrence` other than 'none' starts a repeat of it.
- * `unusedReceipt` names a file that can now be deleted.
+ * `unusedReceipt` names a file that can now be deleted. `wasDeleted` says that saving brought it back.
+ * `isUnpaid` says that only a repeat was saved, which makes the entry on its day.
  */
 export async function saveExpense(tx, id, { recurrence = 'none', remind = true, ...fields }) {
-  const oldReceipt = 'receipt_path' in fields && (await rowById(tx, 'expenses', id))?.receipt_path;
+  const before = await rowById(tx, 'expenses', id);
+  const plan = !before && recurrence !== 'none' && (await planRepeat(tx, { ...fields, id }, recurrence));
+  if (plan.isUnpaid) {
+    await startRepeat(tx, { ...fields, id }, { ...plan.schedule, remind }, []);
+    return { isUnpaid: true };
+  }
+  const oldReceipt = 'receipt_path' in fields && before?.receipt_path;
   await saveRow(tx, 'expenses', { ...fields, id, deleted_at: null });
   if (recurrence !== 'none') await makeRecurring(tx, id, { recurrence, remind });
-  return { unusedReceipt: await swapReceipt(tx, oldReceipt, fields.receipt_path) };
+  return {
+    unusedReceipt: await swapReceipt(tx, oldReceipt, fields.receipt_path),
+    wasDeleted: Boolean(before?.deleted_at),
+  };
 }
 
 export const deleteExpense = (tx, id) => deleteRows(tx, 'expenses', [id]);

@@ -3,6 +3,8 @@ import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import { startTestServer } from '../../../server/testing.js';
 import { suggestionsFor } from '../../domain/expenses/charges.js';
+import { repeatForm } from '../../domain/forms/expense.js';
+import { readForm } from '../../domain/forms/typedFields.js';
 import { addExpense, expenseLines } from '../../testing/expenseExamples.js';
 import { nodeApi } from '../../testing/nodeApi.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
@@ -10,7 +12,8 @@ import { syncRecords } from '../sync/sync.js';
 import { readRunningRepeats, readUpcomingBills } from './bills.js';
 import { deleteExpense, readUsualCharges, saveExpense } from './expenses.js';
 import { readExpenseList } from './list.js';
-import { changeRepeat, enterDueExpenses, stopRepeat } from './repeats.js';
+import { changeRepeat, readRepeat, stopRepeat } from './repeats.js';
+import { enterDueExpenses } from './settle.js';
 
 process.env.TZ = 'Australia/Sydney';
 const MONTHLY = { recurrence: 'monthly' };
@@ -64,6 +67,46 @@ it('starts an old charge after its latest entry, however that was spelled', asyn
   await device.write(saveExpense, old, MONTHLY);
   assert.equal((await expenseLines(device)).length, 3);
   assert.equal((await onlyRepeat(device)).next_due, '2027-01-20');
+});
+
+it('counts a bill first due on 31 January only from that day, and Change and Stop reach it', async () => {
+  const device = await deviceOn('2027-01-06');
+  await addExpense(device, '2027-01-31', { ...MONTHLY, deductible: true });
+  await addExpense(device, '2027-01-31', { ...MONTHLY, description: 'Optus' });
+  assert.deepEqual(await expenseLines(device), []);
+  const [optus, telstra] = await device.read(readRunningRepeats);
+  await device.write(changeRepeat, telstra.id, { amount_cents: 5000 });
+  await device.write(stopRepeat, optus.id);
+  await comeBack(device, '2027-03-31');
+  assert.deepEqual(await expenseLines(device), ['2027-01-31 5000', '2027-02-28 5000', '2027-03-31 5000']);
+});
+
+it('takes its dates only from later payments of the same charge', async () => {
+  const device = await deviceOn('2027-01-06');
+  await addExpense(device, '2026-12-20', { category: 'tools' });
+  await addExpense(device, '2027-01-02', { amount_cents: 29900 });
+  await addExpense(device, '2026-12-13');
+  await addExpense(device, '2026-12-10', MONTHLY);
+  assert.equal((await onlyRepeat(device)).next_due, '2027-01-10');
+});
+
+it('changes a bill’s amount when one payment was dated after the next is due', async () => {
+  const device = await deviceOn('2027-01-06');
+  await device.write(saveExpense, await addExpense(device, '2027-01-06', MONTHLY), { date: '2027-02-10' });
+  const repeat = await device.read(readRepeat, (await onlyRepeat(device)).id);
+  const read = (next_due) => readForm(repeatForm('2027-01-06', repeat), { ...repeat, amount_cents: '50', next_due });
+  assert.deepEqual([read('6 Feb').amount_cents, read('7 Feb').amount_cents, read('10 Feb')], [5000, 5000, null]);
+});
+
+it('starts a stopped charge again without the old repeat’s changes', async () => {
+  const device = await deviceOn('2027-01-06');
+  const first = await addExpense(device, '2027-01-06', MONTHLY);
+  const { id } = await onlyRepeat(device);
+  await device.write(changeRepeat, id, { amount_cents: 9900 });
+  await device.write(stopRepeat, id);
+  await device.write(saveExpense, first, { recurrence: 'weekly' });
+  await comeBack(device, '2027-01-13');
+  assert.deepEqual(await expenseLines(device), ['2027-01-06 4500', '2027-01-13 4500']);
 });
 
 it('makes one entry on two devices, and a late one does not undo a correction or a deletion', async (t) => {

@@ -1,13 +1,12 @@
 // What a finding's button does. Each action gives the writes that take it back, for `undoAction`.
 import { pick, sortedBy } from '../../domain/collections.js';
 import { dismissalFor } from '../../domain/expenses/analysis.js';
-import { repeatIdFor, scheduleAfter } from '../../domain/expenses/repeats.js';
-import { CHARGE_FIELDS } from '../../domain/records/expenses.js';
+import { scheduleAfter } from '../../domain/expenses/repeats.js';
 import { Refusal } from '../../domain/refusal.js';
 import { rowsById } from '../database/rows.js';
 import { deleteRows, saveRow, saveRows } from '../database/save.js';
 import { readRunningRepeats } from './bills.js';
-import { planRepeat, startRepeat } from './repeats.js';
+import { changeRepeat, planRepeat, startRepeat } from './repeats.js';
 
 const deletion = (tx) => ({ deleted_at: new Date(tx.now()).toISOString() });
 
@@ -38,43 +37,42 @@ export async function markRecurring(tx, { expenseIds, recurrence, priceCents }) 
   const latest = entries[entries.length - 1];
   const { laterEntries } = await planRepeat(tx, latest, recurrence);
   const dates = [...entries, ...laterEntries].map((entry) => entry.date);
-  const repeat = {
-    ...pick(latest, CHARGE_FIELDS),
-    ...scheduleAfter(dates, recurrence),
-    id: repeatIdFor(latest.id),
-    amount_cents: priceCents,
-  };
-  const madeIds = await startRepeat(tx, repeat, expenseIds);
+  const fields = { ...scheduleAfter(dates, recurrence), amount_cents: priceCents };
+  const { id: repeatId, madeIds } = await startRepeat(tx, latest, fields, expenseIds);
   const unmade = madeIds.map((id) => ({ id, repeat_id: null, ...deletion(tx) }));
   return {
     madeCount: madeIds.length,
     undo: [
-      { table: 'expense_repeats', patches: [{ id: repeat.id, ...deletion(tx) }] },
+      { table: 'expense_repeats', patches: [{ id: repeatId, ...deletion(tx) }] },
       stateOf('expenses', entries, ['recurrence', 'repeat_id']),
       { table: 'expenses', patches: unmade, automatic: true },
     ],
   };
 }
 
-async function change(tx, table, rows, fields) {
-  await saveRows(
-    tx,
-    table,
-    rows.map(({ id }) => ({ id, ...fields })),
-  );
-  return { undo: [stateOf(table, rows, Object.keys(fields))] };
+async function changeRepeats(tx, repeats, fields) {
+  const before = [];
+  for (const { id } of repeats) before.push(await changeRepeat(tx, id, fields));
+  return stateOf('expense_repeats', before, [...Object.keys(fields), 'changes']);
 }
 
 /** Their repeats are marked too, or the finding would be back with the next bill. */
 export async function markDeductible(tx, ids) {
   const entries = await entriesOf(tx, ids);
   const repeats = (await readRunningRepeats(tx)).filter(({ id }) => entries.some((entry) => entry.repeat_id === id));
-  const ofEntries = await change(tx, 'expenses', entries, { deductible: true });
-  const ofRepeats = await change(tx, 'expense_repeats', repeats, { deductible: true });
-  return { undo: [...ofEntries.undo, ...ofRepeats.undo] };
+  await saveRows(
+    tx,
+    'expenses',
+    ids.map((id) => ({ id, deductible: true })),
+  );
+  return {
+    undo: [stateOf('expenses', entries, ['deductible']), await changeRepeats(tx, repeats, { deductible: true })],
+  };
 }
 
-export const setRepeatPrice = (tx, repeat, amount_cents) => change(tx, 'expense_repeats', [repeat], { amount_cents });
+export async function setRepeatPrice(tx, repeat, amount_cents) {
+  return { undo: [await changeRepeats(tx, [repeat], { amount_cents })] };
+}
 
 export async function dismissFinding(tx, finding) {
   const dismissal = dismissalFor(finding);

@@ -1,80 +1,110 @@
-import { addDays } from '../../domain/days.js';
-import { chargeKeyOf } from '../../domain/expenses/charges.js';
-import { datesDueBy, dueFrom, entryOn, scheduleAfter } from '../../domain/expenses/repeats.js';
-import { rowById, rowsById } from '../database/rows.js';
-import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
+import { pick } from '../../domain/collections.js';
+import { FIRST_DAY, addDays, earlierOf, laterOf } from '../../domain/days.js';
+import { isSameCharge } from '../../domain/expenses/charges.js';
+import { changedFrom, withStopFrom, withoutStops } from '../../domain/expenses/repeatChanges.js';
+import { isGenerated } from '../../domain/expenses/repeatEntries.js';
+import { datesDueBy, dueFrom, paymentsAmong, repeatIdFor, scheduleAfter } from '../../domain/expenses/repeats.js';
+import { liesAhead } from '../../domain/future.js';
+import { CHARGE_FIELDS } from '../../domain/records/expenses.js';
+import { Refusal } from '../../domain/refusal.js';
+import { rowById, selectRows } from '../database/rows.js';
+import { saveRow, saveRows } from '../database/save.js';
 import { readRunningRepeats } from './bills.js';
+import { settleRepeat } from './settle.js';
 
-const AUTOMATIC = { automatic: true };
+const repeatById = (db, id) => rowById(db, 'expense_repeats', id);
 
-/** Makes an entry for each due date up to today, and gives their ids. One that was corrected or deleted stays so. */
-async function catchUp(tx, repeat) {
-  const due = datesDueBy(repeat, tx.today()).map((date) => entryOn(repeat, date));
-  if (due.length === 0) return [];
-  const idsOf = (entries) => entries.map((entry) => entry.id);
-  // An entry loses its repeat only when the start of that repeat is undone.
-  const made = new Set(idsOf((await rowsById(tx, 'expenses', idsOf(due))).filter((row) => row.repeat_id)));
-  const missing = due.filter((entry) => !made.has(entry.id)).map((entry) => ({ ...entry, deleted_at: null }));
-  await saveRows(tx, 'expenses', missing, AUTOMATIC);
-  await saveRow(tx, 'expense_repeats', { id: repeat.id, next_due: dueFrom(repeat, addDays(tx.today(), 1)) }, AUTOMATIC);
-  return idsOf(missing);
-}
-
-export async function enterDueExpenses(tx) {
-  for (const repeat of await readRunningRepeats(tx)) await catchUp(tx, repeat);
+async function saveAndSettle(tx, patch, since) {
+  await saveRow(tx, 'expense_repeats', patch);
+  return settleRepeat(tx, await repeatById(tx, patch.id), since);
 }
 
 /**
- * What making `expense` recur would do. It need not be saved yet. `laterEntries` are the same charge since then,
+ * What making `expense` recur would do. It need not be saved yet. `laterEntries` are its payments since then,
  * `missed` are the dates that would be entered at once, and `isTwin` says that a repeat of it is already running.
+ * `isUnpaid` says that it is a new bill, first due on a later day, and so no expense yet. A receipt says that it is paid.
  */
 export async function planRepeat(db, expense, recurrence) {
-  const [since, running] = await Promise.all([
+  const { id, date } = expense;
+  const [since, running, saved] = await Promise.all([
     db.all(
       `SELECT id, date, description, category, amount_cents, repeat_id FROM expenses
        WHERE date > ? AND id != ? AND deleted_at IS NULL ORDER BY date`,
-      [expense.date, expense.id],
+      [date, id],
     ),
     readRunningRepeats(db),
+    rowById(db, 'expenses', id),
   ]);
-  const key = chargeKeyOf(expense);
-  const isSameCharge = (other) => chargeKeyOf(other) === key;
-  const laterEntries = since.filter(isSameCharge);
-  const schedule = scheduleAfter([expense.date, ...laterEntries.map((entry) => entry.date)], recurrence);
+  const isUnpaid = !saved && !expense.receipt_path && liesAhead(expense, db.now());
+  const laterEntries = isUnpaid ? [] : paymentsAmong(since, expense, recurrence);
+  const schedule = isUnpaid
+    ? { recurrence, anchor_date: date, next_due: date }
+    : scheduleAfter([date, ...laterEntries.map((entry) => entry.date)], recurrence);
   const missed = datesDueBy(schedule, db.today());
   const nextDue = missed.length > 0 ? dueFrom(schedule, addDays(db.today(), 1)) : schedule.next_due;
-  return { schedule, laterEntries, missed, nextDue, isTwin: running.some(isSameCharge) };
+  const isTwin = running.some((repeat) => isSameCharge(repeat, expense));
+  return { schedule, laterEntries, missed, nextDue, isUnpaid, isTwin };
 }
 
-/** Starts `repeat`, with the entries `paidIds` as its past. Gives the ids of the entries that it made at once. */
-export async function startRepeat(tx, repeat, paidIds) {
-  const link = { repeat_id: repeat.id, recurrence: repeat.recurrence };
-  await saveRow(tx, 'expense_repeats', { ...repeat, deleted_at: null });
-  await saveRows(
+/** A stopped repeat keeps its id and its past, so starting the same expense again takes the next. */
+async function freeRepeatId(db, seed) {
+  const id = repeatIdFor(seed);
+  return (await repeatById(db, id))?.deleted_at ? freeRepeatId(db, id) : id;
+}
+
+/**
+ * Starts a repeat of `expense` with these `fields`, and the entries `paidIds` as its past.
+ * Gives its `id`, and `madeIds`, the entries that it made at once.
+ */
+export async function startRepeat(tx, expense, fields, paidIds) {
+  const id = await freeRepeatId(tx, expense.id);
+  const links = paidIds.map((paidId) => ({ id: paidId, repeat_id: id, recurrence: fields.recurrence }));
+  await saveRows(tx, 'expenses', links);
+  return { id, madeIds: await saveAndSettle(tx, { ...pick(expense, CHARGE_FIELDS), ...fields, id }) };
+}
+
+/** A running repeat with `paidDays`, the days from today on that have an entry of it. Null if it has stopped. */
+export async function readRepeat(db, id) {
+  const [repeat, paid] = await Promise.all([
+    repeatById(db, id),
+    db.all('SELECT date FROM expenses WHERE repeat_id = ? AND date >= ? AND deleted_at IS NULL', [id, db.today()]),
+  ]);
+  return repeat && !repeat.deleted_at ? { ...repeat, paidDays: paid.map((entry) => entry.date) } : null;
+}
+
+/** Enters what is due at the old terms. Gives the repeat, and `from`, the first day that a change may touch. */
+async function readyToChange(tx, id) {
+  const saved = await repeatById(tx, id);
+  if (!saved || saved.deleted_at) throw new Refusal('repeatStopped');
+  await settleRepeat(tx, saved);
+  const repeat = await repeatById(tx, id);
+  // If this clock is behind, payments after its today may already have been made.
+  const made = await selectRows(
     tx,
     'expenses',
-    paidIds.map((id) => ({ id, ...link })),
+    'WHERE repeat_id = ? AND date > ? AND date < ? AND deleted_at IS NULL',
+    [id, tx.today(), repeat.next_due],
   );
-  return catchUp(tx, repeat);
+  const lastDay = made.filter(isGenerated).reduce((day, entry) => laterOf(day, entry.date), tx.today());
+  return { repeat, from: addDays(lastDay, 1) };
 }
 
-/** A running repeat with `lastPaid`, the date of its latest entry. Null if it has stopped. */
-export async function readRepeat(db, id) {
-  const [repeat, { lastPaid }] = await Promise.all([
-    rowById(db, 'expense_repeats', id),
-    db.first('SELECT max(date) AS lastPaid FROM expenses WHERE repeat_id = ? AND deleted_at IS NULL', [id]),
-  ]);
-  return repeat && !repeat.deleted_at ? { ...repeat, lastPaid } : null;
+/** Changes what is still to come, and gives the repeat as it was. A new interval or due date counts on from that date. */
+export async function changeRepeat(tx, id, fields) {
+  const { repeat, from } = await readyToChange(tx, id);
+  const next_due = fields.next_due ?? repeat.next_due;
+  const schedule = (fields.recurrence || fields.next_due) && { anchor_date: next_due };
+  await saveAndSettle(tx, changedFrom(repeat, earlierOf(from, next_due), { ...fields, ...schedule }));
+  return repeat;
 }
 
-/** Changes what is still to come. A new interval or due date counts on from the next due date. */
-export async function changeRepeat(tx, id, changes) {
-  const repeat = { ...(await rowById(tx, 'expense_repeats', id)), ...changes };
-  if (changes.recurrence || changes.next_due) repeat.anchor_date = repeat.next_due;
-  await saveRow(tx, 'expense_repeats', repeat);
-  if (!repeat.deleted_at) await catchUp(tx, repeat);
+export async function stopRepeat(tx, id) {
+  const { repeat, from } = await readyToChange(tx, id);
+  const deleted_at = new Date(tx.now()).toISOString();
+  await saveAndSettle(tx, { id, deleted_at, changes: withStopFrom(repeat.changes, from) });
 }
 
-export const stopRepeat = (tx, id) => deleteRows(tx, 'expense_repeats', [id]);
-
-export const resumeRepeat = (tx, id) => restoreRows(tx, 'expense_repeats', [id]);
+export async function resumeRepeat(tx, id) {
+  const { changes } = await repeatById(tx, id);
+  await saveAndSettle(tx, { id, deleted_at: null, changes: withoutStops(changes) }, FIRST_DAY);
+}

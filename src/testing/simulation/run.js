@@ -19,6 +19,7 @@ import { syncWithFaults } from './faults.js';
  * @property {(device: object) => Promise} setUp what every device then begins with
  * @property {((device: object) => Promise)[]} actions what the user may do, on any device
  * @property {(state: object, device: object) => ?Promise} check asserts on each table's rows once all have synced
+ * @property {(device: object) => Promise} [onOpen] what the app does as it opens: each does so at the end, its clock right
  * @property {number} [mostDaysPerStep] lets whole days pass now and then
  */
 
@@ -50,7 +51,7 @@ async function play(server, tell, random) {
   const someClock = () => random.oneOf(hasRestores ? SLOW_CLOCKS : ANY_CLOCKS);
   const skews = devices.map(someClock);
 
-  const { setUp, actions, check, mostDaysPerStep = 0 } = tell({ random, firstDay: deviceDay(BEGINNING) });
+  const { setUp, actions, check, onOpen, mostDaysPerStep = 0 } = tell({ random, firstDay: deviceDay(BEGINNING) });
   const act = (device) => random.oneOf(actions)(device);
   await setUp(devices[0]);
   await syncAll();
@@ -73,6 +74,10 @@ async function play(server, tell, random) {
     }
   }
 
+  for (const device of onOpen ? devices : []) {
+    device.clock.now = Date.now();
+    await onOpen(device);
+  }
   for (let round = 0; round < 3; round += 1) await syncAll();
   for (const request of inFlight) await api.signed(request);
   await addDevice();

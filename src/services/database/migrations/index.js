@@ -12,6 +12,7 @@ import { reminders } from './011-reminders.js';
 import { settling } from './012-settling.js';
 import { seriesChanges } from './013-series-changes.js';
 import { typedLines } from './014-typed-lines.js';
+import { repeatChanges } from './015-repeat-changes.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -29,4 +30,5 @@ export const MIGRATIONS = [
   settling,
   seriesChanges,
   typedLines,
+  repeatChanges,
 ];

@@ -32,8 +32,7 @@ const BLANK = { description: '', amount_cents: null, category: 'other', deductib
 const MISSED_WITHOUT_ASKING = 6;
 
 /** Asks before a repeat that may be a slip: a second one of the same charge, or one from long ago. */
-async function agreesToRepeat(expense) {
-  const { missed, isTwin } = await planRepeat(expense, expense.recurrence);
+function agreesToRepeat({ missed, isTwin }) {
   if (!isTwin && missed.length <= MISSED_WITHOUT_ASKING) return true;
   const { startQuestion, start, twin, addsMissed } = words.expenseRepeats;
   return ask({
@@ -41,6 +40,22 @@ async function agreesToRepeat(expense) {
     message: [isTwin && twin, missed.length > 0 && addsMissed(missed)].filter(Boolean).join(' '),
     choices: [{ value: true, label: start, icon: 'repeat' }],
   });
+}
+
+/** The day to save an expense on that was typed for a later one, or undefined to go back to the form. */
+const askForPaidDay = (date, today) =>
+  ask({
+    title: text.notYetTitle,
+    message: text.notYet(date),
+    choices: [
+      { value: today, label: text.paidToday, icon: 'calendar-today' },
+      { value: date, label: text.keepDate, icon: 'calendar-arrow-right', look: 'outlined' },
+    ],
+  });
+
+function savedMessage(date, { isUnpaid, wasDeleted }) {
+  if (isUnpaid) return words.expenseRepeats.firstDue(date);
+  return wasDeleted ? text.savedAgain : text.saved(date);
 }
 
 function ExpenseForm({ expense, repeat, usualCharges }) {
@@ -59,9 +74,13 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
   });
 
   async function save(values) {
-    if (values.recurrence !== 'none' && !(await agreesToRepeat({ ...values, id }))) return false;
-    await saveExpense(id, isNew ? values : form.changesIn(values));
-    notify(text.saved(values.date));
+    const plan = values.recurrence !== 'none' && (await planRepeat({ ...values, id }, values.recurrence));
+    if (plan && !(await agreesToRepeat(plan))) return false;
+    const mustAsk = values.date > today && values.date !== expense.date && !plan.isUnpaid;
+    const date = mustAsk ? await askForPaidDay(values.date, today) : values.date;
+    if (!date) return false;
+    const outcome = await saveExpense(id, isNew ? { ...values, date } : form.changesIn({ ...values, date }));
+    notify(savedMessage(date, outcome));
   }
 
   async function remove() {

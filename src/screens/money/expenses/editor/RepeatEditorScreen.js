@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { FormPage } from '../../../../components/form/FormPage.js';
@@ -28,8 +29,9 @@ const text = words.expenseRepeats;
 
 function RepeatForm({ repeat }) {
   const { goBack } = useNavigation();
-  const { id, recurrence, next_due, remind, lastPaid } = repeat;
-  const form = useTypedForm(repeatForm(useToday(), lastPaid), {
+  const { id, recurrence, next_due, remind, paidDays } = repeat;
+  const [openingDue] = useState(next_due);
+  const form = useTypedForm(repeatForm(useToday(), { next_due: openingDue, paidDays }), {
     ...chargeAsText(repeat),
     recurrence,
     next_due: formatDate(next_due),
@@ -72,5 +74,9 @@ function RepeatForm({ repeat }) {
 export function RepeatEditorScreen({ route }) {
   const repeat = useQuery(loadRepeat, route.params.id);
   if (repeat === undefined) return null;
-  return repeat ? <RepeatForm key={repeat.id} repeat={repeat} /> : <GonePage title={text.one} />;
+  return repeat ? (
+    <RepeatForm key={repeat.id} repeat={repeat} />
+  ) : (
+    <GonePage title={text.one} message={text.hasStopped} />
+  );
 }
