@@ -30,7 +30,7 @@ export async function buildApp(config) {
   app.decorate('config', config);
   app.decorate('db', await openDatabase(config));
   app.decorate('mailer', createMailer(config, app.log));
-  app.addHook('onClose', () => app.db.destroy());
+  app.addHook('onClose', () => app.mailer.stop().then(() => app.db.destroy()));
   app.setErrorHandler(replyWithError);
   await addSecurityHeaders(app, config.webRoot);
   await addSessions(app);

@@ -5,7 +5,7 @@ import { id, text } from '../../src/domain/records/fields.js';
 import { returnAllowance, takeAllowance } from '../allowances.js';
 import { parse, refusal } from '../http.js';
 import { withAccountRecords } from '../sync/accountRecords.js';
-import { claimMail, noteMailAccepted, releaseMail } from './mailLog.js';
+import { abandonMail, claimMail, mailKey, noteMailAccepted, releaseMail } from './mailLog.js';
 import { AS_CORRECTION, enforceInvoiceRules } from './rules.js';
 
 const DAY_MS = 86_400_000;
@@ -24,6 +24,7 @@ const sendBody = v.object({
     v.check((bytes) => bytes.toString('latin1', 0, 5) === '%PDF-', 'invoiceNotPdf'),
   ),
   edition: v.optional(v.string()),
+  copy: v.optional(id),
   subject: v.optional(text(200)),
   text: v.optional(text(2000)),
 });
@@ -62,29 +63,27 @@ async function finishSending(records, mail, mailed, to) {
 
 export async function invoiceRoutes(app) {
   app.post('/invoices/:id/send', { onRequest: app.signedIn, bodyLimit: MAX_BODY_BYTES }, async (request) => {
-    const { to, pdf, edition, subject, text } = parse(sendBody, request.body);
-    const mail = { user_id: request.userId, invoice_id: parse(id, request.params.id), recipient: to.toLowerCase() };
+    const { to, pdf, edition, copy, subject, text } = parse(sendBody, request.body);
+    const mail = mailKey(request.userId, parse(id, request.params.id), to, copy);
     const locked = (work) => withAccountRecords(app.db, request.userId, work);
 
     const begun = await locked((records) => beginSending(records, mail, edition));
     if (!begun) return { sentBefore: true };
     const { invoice, user } = begun;
 
+    const message = {
+      to: { address: to },
+      replyTo: { name: invoice.sender.name, address: invoice.sender.email ?? user.email },
+      subject: subject ?? invoice.number,
+      text,
+      attachments: [{ filename: pdfNameOf(invoice), content: pdf, contentType: 'application/pdf' }],
+    };
+    const undo = () => Promise.all([releaseMail(app.db, mail), returnAllowance(app.db, allowanceKey(mail))]);
     // No transaction is open here, since a slow mail server would hold up every other request.
-    try {
-      await app.mailer.send({
-        to: { address: to },
-        replyTo: { name: invoice.sender.name, address: invoice.sender.email ?? user.email },
-        subject: subject ?? invoice.number,
-        text,
-        attachments: [{ filename: pdfNameOf(invoice), content: pdf, contentType: 'application/pdf' }],
-      });
-    } catch (error) {
-      await Promise.all([releaseMail(app.db, mail), returnAllowance(app.db, allowanceKey(mail))]);
-      throw error;
-    }
-
-    await locked((records) => finishSending(records, mail, invoice, to));
+    await app.mailer.send(message, {
+      onAccepted: () => locked((records) => finishSending(records, mail, invoice, to)),
+      onFailed: ({ code }) => (code === 'mailUnsure' ? abandonMail(app.db, mail) : undo()),
+    });
     return { sentBefore: false };
   });
 }

@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import { after, it } from 'node:test';
 import { startMailbox } from '../../scripts/lib/mailbox.js';
 import { MAX_PDF_BYTES } from '../../src/domain/invoices/invoice.js';
@@ -20,7 +21,7 @@ after(() => Promise.all([mailing.stop(), mailbox.stop()]));
 
 const pdfOfSize = (bytes) => Buffer.from('%PDF-'.padEnd(bytes)).toString('base64');
 
-async function workerWithDraft(server = mailing) {
+async function workerWithDraft(server = mailing, { mails } = mailbox) {
   const session = await server.addAccount();
   const [api, device] = [nodeApi(server.address, session), await openNodeDevice({ at: '2025-01-20' })];
   const sync = () => syncRecords(device, api);
@@ -36,13 +37,14 @@ async function workerWithDraft(server = mailing) {
     id,
     api,
     sync,
-    send: async (to, overrides) => mailInvoice({ ...tools, ...overrides }, await shown(device, id), to),
+    send: async (to, { copy, ...overrides } = {}) =>
+      mailInvoice({ ...tools, ...overrides }, await shown(device, id), to, copy),
     post: (body, token = session.accessToken) =>
       server.call('POST', `/invoices/${id}/send`, {
         token,
         body: { to: 'pay@example.com', pdf: pdfOfSize(9), ...body },
       }),
-    mails: () => mailbox.mails.filter((mail) => mail.replyTo.value[0].address === session.user.email),
+    mails: () => mails.filter((mail) => mail.replyTo.value[0].address === session.user.email),
     status: async () => (await sync(), (await shown(device, id)).status),
   };
 }
@@ -75,6 +77,68 @@ it('sends one mail when the reply is lost and the user tries again', async () =>
   await assert.rejects(send('pay@example.com', { api: deaf }), { code: 'invoiceUnsure' });
   assert.deepEqual(await send('pay@example.com'), { sentBefore: true });
   assert.deepEqual([mails().length, await status()], [1, 'sent']);
+});
+
+it('sends the payer a copy each time that one is asked for, and each copy once', async () => {
+  const { send, mails } = await workerWithDraft();
+  await send('pay@example.com');
+  const copy = randomUUID();
+  assert.deepEqual(await send('pay@example.com', { copy }), { sentBefore: false });
+  assert.deepEqual(await send('pay@example.com', { copy }), { sentBefore: true });
+  assert.equal(mails().length, 2);
+  await send('pay@example.com', { copy: randomUUID() });
+  assert.equal(mails().length, 3);
+});
+
+/** A mail server that takes each mail, and says nothing until `answer()`. `taken` is when it has the first. */
+async function withSilentMailServer(test, { query = '', mailAnswerMs }) {
+  let [answer, noteTaken] = [];
+  const answered = new Promise((resolve) => (answer = resolve));
+  const taken = new Promise((resolve) => (noteTaken = resolve));
+  const silent = await startMailbox({ beforeAnswering: () => (noteTaken(), answered) });
+  const server = await startTestServer({ SMTP_URL: silent.url + query }, { mailAnswerMs });
+  test.after(() => server.stop().then(silent.stop));
+  return { ...(await workerWithDraft(server, silent)), mailer: server.app.mailer, answer, taken };
+}
+
+it('marks an invoice as sent when its mail is accepted late, and sends no second one meanwhile', async (test) => {
+  const { send, mails, status, mailer, answer, taken } = await withSilentMailServer(test, { mailAnswerMs: 1 });
+  await assert.rejects(send('pay@example.com'), { code: 'mailSlow' });
+  await taken;
+  await assert.rejects(send('pay@example.com'), { code: 'invoiceBeingSent' });
+  answer();
+  await mailer.whenIdle();
+  assert.equal(await status(), 'sent');
+  assert.deepEqual([await send('pay@example.com'), mails().length], [{ sentBefore: true }, 1]);
+});
+
+it('sends no second mail after the mail server took one and hung, until the user asks', async (test) => {
+  const { send, mails, status, answer, taken } = await withSilentMailServer(test, { query: '?socketTimeout=1500' });
+  await assert.rejects(send('pay@example.com'), { code: 'mailUnsure' });
+  await taken;
+  answer();
+  await assert.rejects(send('pay@example.com'), { code: 'mailUnsure' });
+  assert.deepEqual([mails().length, await status()], [1, 'draft']);
+  await send('pay@example.com', { copy: randomUUID() });
+  assert.deepEqual([mails().length, await status()], [2, 'sent']);
+});
+
+it('remembers a mail that was unanswered when the server stopped', async (test) => {
+  const { send, mailer, taken } = await withSilentMailServer(test, { mailAnswerMs: 1 });
+  await assert.rejects(send('pay@example.com'), { code: 'mailSlow' });
+  await taken;
+  await mailer.stop();
+  await assert.rejects(send('pay@example.com'), { code: 'mailUnsure' });
+});
+
+it('lets the user try again when the mail server could not be reached', async (test) => {
+  const closed = await startMailbox();
+  const server = await startTestServer({ SMTP_URL: closed.url });
+  test.after(server.stop);
+  await closed.stop();
+  const { send } = await workerWithDraft(server);
+  await assert.rejects(send('pay@example.com'), { code: 'mailServerDown' });
+  await assert.rejects(send('pay@example.com'), { code: 'mailServerDown' });
 });
 
 it('stays a draft when the mail is refused, at no cost to the day’s allowance', async () => {

@@ -4,7 +4,8 @@ import { words } from '../i18n/index.js';
 import { saveTermsChange, workedShiftsChangedBy } from '../stores/companies.js';
 import { ask } from '../stores/dialog.js';
 
-function askAbout(changes) {
+/** True to change their pay, false to keep it, and undefined if the user backs out. */
+export function askAboutWorked(changes) {
   const before = sumOf(changes, ({ shift }) => shift.pay_cents);
   const after = sumOf(changes, ({ repriced }) => repriced.pay_cents);
   return ask({
@@ -23,7 +24,7 @@ function askAbout(changes) {
 /** Saves a change to a company or a holiday, asking first if worked shifts would change. False if the user backs out. */
 export async function saveAskingAboutWorked(change) {
   const changes = await workedShiftsChangedBy(change);
-  const repriceWorked = changes.length > 0 && (await askAbout(changes));
+  const repriceWorked = changes.length > 0 && (await askAboutWorked(changes));
   if (repriceWorked === undefined) return false;
   await saveTermsChange(change, { repriceWorked });
   return true;

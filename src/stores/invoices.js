@@ -15,6 +15,7 @@ import { useSyncStatus } from './syncStatus.js';
 
 export const loadInvoiceList = query(reading.readInvoiceList);
 export const loadInvoice = query(reading.readInvoice);
+export const loadInvoiceToBuild = query(reading.readInvoiceToBuild);
 export const loadPayersToInvoice = query(reading.readPayersToInvoice);
 export const loadWorkToInvoice = query(readWorkToInvoice);
 export const loadUntoldCollision = query(reading.readUntoldCollision);

@@ -25,9 +25,6 @@ export const stateOf = ({ status, due }, today) => (status === 'sent' && due < t
 
 export const workIdsOf = (invoice) => [...new Set(invoice.lines.map((line) => line.work_id))];
 
-/** The first and last day of its work. Lines are kept in order. */
-export const daysOf = ({ lines }) => ({ from: lines[0]?.date, to: lines[lines.length - 1]?.date });
-
 export const numberPrefix = (issued) => `INV-${issued.slice(0, 4)}-`;
 
 /** The number after the highest of `taken` in the year of `issued`. */

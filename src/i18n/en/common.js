@@ -55,6 +55,8 @@ export const errors = {
   serverBusy: 'The server is busy. Try again soon.',
   mailNotSetUp: 'E-mail is not set up on this server.',
   mailRefused: 'The e-mail was refused. Check the address.',
+  mailSlow: 'The e-mail server is slow. The e-mail may still arrive.',
+  mailUnsure: 'The e-mail server took the e-mail, but did not say that it went.',
   mailServerDown: 'The e-mail server did not answer. Try again soon.',
   tooBig: 'This is too big to send.',
   required: 'Please fill this in.',

@@ -21,16 +21,17 @@ export async function markSentByHand(tools, shown) {
   await tools.connection.write(markSent, (await asPrinted(tools, shown)).invoice);
 }
 
-/** With no answer, the mail may have gone all the same. */
+/** Unless the server itself said what went wrong, the mail may have gone all the same. */
 function doubtIfUnanswered(error) {
-  throw ['offline', 'timedOut'].includes(error.code) ? new Refusal('invoiceUnsure') : error;
+  throw !error.status || error.code === 'serverFailed' ? new Refusal('invoiceUnsure') : error;
 }
 
 /**
  * Mails the invoice that the user is looking at, and gives `{sentBefore}`. It syncs first, so that the server
- * has settled the number before the number is printed.
+ * has settled the number before the number is printed. An invoice goes to an address once, and once more for each
+ * new `copy` id.
  */
-export async function mailInvoice(tools, shown, to) {
+export async function mailInvoice(tools, shown, to, copy) {
   const { connection, api, sync, makePdf } = tools;
   const { invoice, description } = await asPrinted(tools, shown);
   if (isDraft(invoice)) await connection.write(saveAsPrinted, invoice);
@@ -39,7 +40,7 @@ export async function mailInvoice(tools, shown, to) {
   if (edition !== editionOf(await connection.read(rowById, 'invoices', invoice.id)))
     throw new Refusal('invoiceChanged');
 
-  const data = { to, edition, pdf: await makePdf(description), ...mailOf(description) };
+  const data = { to, copy, edition, pdf: await makePdf(description), ...mailOf(description) };
   const reply = await api
     .signed({ method: 'post', url: `/invoices/${invoice.id}/send`, data })
     .catch(doubtIfUnanswered);

@@ -4,15 +4,16 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Columns, Row, Stack } from '../../../components/layout.js';
+import { OldPayNotice } from '../../../components/OldPayNotice.js';
 import { Page } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { deviceDay } from '../../../domain/days.js';
-import { daysOf, isDraft } from '../../../domain/invoices/invoice.js';
+import { isDraft, workIdsOf } from '../../../domain/invoices/invoice.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { ask } from '../../../stores/dialog.js';
-import { deleteDraft, loadInvoicePreview, setPaid, voidInvoice } from '../../../stores/invoices.js';
+import { deleteDraft, loadInvoicePreview, loadInvoiceToBuild, setPaid, voidInvoice } from '../../../stores/invoices.js';
 import { notify } from '../../../stores/toast.js';
 import { SavePdfButton } from './buttons.js';
 import { InvoiceNotices } from './InvoiceNotices.js';
@@ -22,12 +23,22 @@ import { StateTag } from './StateTag.js';
 
 const text = words.invoices;
 
+const inParagraphs = (...parts) => parts.filter(Boolean).join('\n\n');
+
+async function typedLinesWarning(id) {
+  const found = await loadInvoiceToBuild(id);
+  return found?.work.typedJobs.length > 0 && text.typedLinesGo;
+}
+
 function DraftActions({ invoice: { id } }) {
   const navigation = useNavigation();
   const deleting = { label: words.common.delete, icon: 'trash-can-outline' };
 
   async function remove() {
-    const question = { title: text.deleteTitle, message: text.deleteMessage };
+    const question = {
+      title: text.deleteTitle,
+      message: inParagraphs(text.deleteMessage, await typedLinesWarning(id)),
+    };
     if (!(await ask({ ...question, choices: [{ value: true, ...deleting }] }))) return;
     await deleteDraft(id);
     navigation.goBack();
@@ -50,14 +61,18 @@ function SentActions({ invoice, onCopy }) {
   async function cancel() {
     const choice = await ask({
       title: text.voidTitle(invoice.number),
-      message: text.voidMessage,
+      message: inParagraphs(
+        isPaid && text.wasPaid(formatMoney(invoice.subtotal_cents)),
+        text.voidMessage,
+        await typedLinesWarning(invoice.id),
+      ),
       choices: [
         { value: 'reissue', label: text.voidAndReissue, icon: 'file-replace-outline' },
         { value: 'void', label: text.voidOnly, icon: 'cancel' },
       ],
     });
     if (choice) await voidInvoice(invoice.id);
-    if (choice === 'reissue') navigation.replace('InvoiceBuilder', { payerId: invoice.payer_id, ...daysOf(invoice) });
+    if (choice === 'reissue') navigation.replace('InvoiceBuilder', { id: invoice.id });
   }
 
   const paying = isPaid
@@ -72,6 +87,17 @@ function SentActions({ invoice, onCopy }) {
         <ActionButton label={words.invoiceSending.sendCopy} icon="email-outline" onPress={onCopy} />
         <ActionButton look="danger" label={text.void} icon="cancel" onPress={cancel} />
       </Row>
+    </>
+  );
+}
+
+function VoidActions({ invoice: { id } }) {
+  const navigation = useNavigation();
+  const makeAgain = () => navigation.navigate('InvoiceBuilder', { id });
+  return (
+    <>
+      <Text quiet>{text.voidNote}</Text>
+      <ActionButton look="tonal" label={text.makeAgain} icon="file-replace-outline" onPress={makeAgain} />
     </>
   );
 }
@@ -94,9 +120,10 @@ function InvoicePage({ invoice, description, recipient, clash, bankStatus }) {
         </Stack>
         {isDraft(invoice) && <DraftActions invoice={invoice} />}
         {!isDraft(invoice) && !isVoid && <SentActions invoice={invoice} onCopy={() => setCopying(true)} />}
-        {isVoid && <Text quiet>{text.voidNote}</Text>}
+        {isVoid && <VoidActions invoice={invoice} />}
       </Card>
       {!isVoid && <InvoiceNotices invoice={invoice} clash={clash} bankStatus={bankStatus} />}
+      {isDraft(invoice) && <OldPayNotice shiftIds={workIdsOf(invoice)} />}
       {canSend && (
         <SendCard key={invoice.status} invoice={invoice} recipient={recipient} onSent={() => setCopying(false)} />
       )}

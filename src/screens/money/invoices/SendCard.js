@@ -10,32 +10,52 @@ import { isDraft } from '../../../domain/invoices/invoice.js';
 import { useOnce } from '../../../hooks/useOnce.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { errorText, words } from '../../../i18n/index.js';
+import { newId } from '../../../stores/device.js';
 import { mailInvoice } from '../../../stores/invoices.js';
 import { messageFor, notify } from '../../../stores/toast.js';
 import { MarkSentButton, SavePdfButton } from './buttons.js';
 
 const text = words.invoiceSending;
 
+/** What to say for each refusal that leaves it open whether the mail went. */
+const doubtOf = ({ code }) =>
+  ({
+    invoiceUnsure: errorText('invoiceUnsure'),
+    invoiceBeingSent: text.stillGoing,
+    mailSlow: text.stillGoing,
+    mailUnsure: text.mayHaveGone,
+  })[code];
+
 /** Sends a draft, or a copy of an invoice that was sent. A draft that can't go is offered the other way. */
 export function SendCard({ invoice, recipient, onSent }) {
   const form = useTypedForm(sendForm, { to: recipient });
   const [failure, setFailure] = useState(null);
-  const notSent = isDraft(invoice) ? text.stillDraft : text.notSent;
+  const [copy, setCopy] = useState(() => (isDraft(invoice) ? undefined : newId()));
+  const notSent = (reason) => ({ tone: 'error', text: (isDraft(invoice) ? text.stillDraft : text.notSent)(reason) });
 
-  async function send({ to }) {
+  async function send(to, copyId) {
     try {
-      const { sentBefore } = await mailInvoice(invoice, to);
+      const { sentBefore } = await mailInvoice(invoice, to, copyId);
       notify(sentBefore ? text.sentBefore(to) : text.sent(to));
       onSent();
     } catch (error) {
-      setFailure(error.code === 'invoiceUnsure' ? messageFor(error) : notSent(messageFor(error)));
+      // A try that never reached the server says nothing about the one before it.
+      const doubt = doubtOf(error) ?? (error.code === 'offline' && failure?.tone === 'warning' && failure.text);
+      const canRepeat = error.code === 'mailUnsure';
+      setFailure(doubt ? { tone: 'warning', text: doubt, canRepeat } : notSent(messageFor(error)));
     }
   }
 
-  const [submit] = useOnce(() => {
+  function submitAs(copyId) {
     setFailure(null);
-    return form.handleSubmit(send, ({ to }) => setFailure(notSent(errorText(to.message))))();
-  });
+    setCopy(copyId);
+    return form.handleSubmit(
+      ({ to }) => send(to, copyId),
+      ({ to }) => setFailure(notSent(errorText(to.message))),
+    )();
+  }
+
+  const [submit] = useOnce(() => submitAs(copy));
 
   const otherWay = isDraft(invoice) && (
     <Row wrap>
@@ -50,7 +70,15 @@ export function SendCard({ invoice, recipient, onSent }) {
         <EmailField name="to" label={text.to} icon="account-outline" />
         <ActionButton look="filled" label={label} icon="send-outline" onPress={submit} />
         {failure ? (
-          <Notice tone="error" text={failure}>
+          <Notice tone={failure.tone} text={failure.text}>
+            {failure.canRepeat && (
+              <ActionButton
+                look="outlined"
+                label={text.sendAgain}
+                icon="send-outline"
+                onPress={() => submitAs(newId())}
+              />
+            )}
             {otherWay}
           </Notice>
         ) : (

@@ -14,8 +14,8 @@ import { newId } from '../../../stores/device.js';
 const FIELDS = ['name', 'colour', 'email', 'phone', 'notes'];
 const text = words.clients;
 
-function ClientForm({ client }) {
-  const [id] = useState(() => client.id ?? newId());
+function ClientForm({ client, givenId }) {
+  const [id] = useState(() => client.id ?? givenId ?? newId());
   const form = useTypedForm(clientForm, Object.fromEntries(FIELDS.map((field) => [field, client[field] ?? ''])));
   const save = (values) => saveClient({ ...(client.id ? form.changesIn(values) : values), id });
   return (
@@ -33,11 +33,12 @@ function ClientForm({ client }) {
   );
 }
 
+/** Params: the `id` of a client to change, or the `newId` to give a new one. */
 export function ClientEditorScreen({ route }) {
   const id = route.params?.id;
   const clients = useQuery(loadClients);
   const colour = useQuery(loadFreeColour);
   if (!clients || !colour) return null;
   const client = id ? clients.find((each) => each.id === id) : { colour };
-  return client ? <ClientForm client={client} /> : <GonePage title={text.one} />;
+  return client ? <ClientForm client={client} givenId={route.params?.newId} /> : <GonePage title={text.one} />;
 }

@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { EmptyState } from '../../../../components/EmptyState.js';
 import { GonePage } from '../../../../components/GonePage.js';
@@ -6,15 +7,19 @@ import { isDraft } from '../../../../domain/invoices/invoice.js';
 import { useQuery } from '../../../../hooks/useQuery.js';
 import { errorText, words } from '../../../../i18n/index.js';
 import { useToday } from '../../../../stores/device.js';
-import { loadInvoice, loadPayersToInvoice } from '../../../../stores/invoices.js';
+import { loadInvoiceToBuild, loadPayersToInvoice } from '../../../../stores/invoices.js';
 import { InvoiceForm } from './InvoiceForm.js';
-import { draftValues, newValues } from './openingValues.js';
+import { newValues, valuesFrom } from './openingValues.js';
 
 const text = words.invoiceBuilder;
 
+const isOffered = (payer) => !payer.archived || payer.lastDay;
+
+const payerOf = (invoice) => ({ id: invoice.payer_id, type: invoice.payer_type, name: invoice.payer.name });
+
 function NewInvoice({ navigation, route }) {
   const today = useToday();
-  const payers = useQuery(loadPayersToInvoice)?.filter((payer) => !payer.archived || payer.lastDay);
+  const payers = useQuery(loadPayersToInvoice)?.filter(isOffered);
   if (!payers) return null;
   if (payers.length > 0) return <InvoiceForm payers={payers} initial={newValues(payers, today, route.params ?? {})} />;
   const addCompany = { label: text.addCompany, icon: 'domain', onPress: () => navigation.navigate('CompanyEditor') };
@@ -35,12 +40,23 @@ function NewInvoice({ navigation, route }) {
   );
 }
 
-function Draft({ id }) {
+/** A new invoice that starts as a void one was. */
+function Reissue({ invoice, work }) {
   const today = useToday();
-  const found = useQuery(loadInvoice, id);
+  const [start] = useState(work);
+  const payers = useQuery(loadPayersToInvoice)?.filter((payer) => isOffered(payer) || payer.id === invoice.payer_id);
+  if (!payers) return null;
+  if (!payers.some(({ id }) => id === invoice.payer_id)) return <GonePage title={words.invoices.add} />;
+  return <InvoiceForm payers={payers} start={start} initial={valuesFrom(invoice, start, today)} />;
+}
+
+function FromInvoice({ id }) {
+  const today = useToday();
+  const found = useQuery(loadInvoiceToBuild, id);
   if (found === undefined) return null;
   if (!found) return <GonePage title={text.editTitle} />;
-  const { invoice } = found;
+  const { invoice, work } = found;
+  if (invoice.status === 'void') return <Reissue {...found} />;
   if (!isDraft(invoice)) {
     return (
       <Page title={invoice.number}>
@@ -48,12 +64,15 @@ function Draft({ id }) {
       </Page>
     );
   }
-  const payer = { id: invoice.payer_id, type: invoice.payer_type, name: invoice.payer.name };
-  return <InvoiceForm payers={[payer]} draft={invoice} initial={draftValues(invoice, payer, today)} />;
+  const initial = valuesFrom(invoice, work, today);
+  return <InvoiceForm payers={[payerOf(invoice)]} draft={invoice} start={work} initial={initial} />;
 }
 
-/** Params: the `id` of a draft to change, or for a new invoice any of `payerId`, `from` and `to`. */
+/**
+ * Params: the `id` of a draft to change or of a void invoice to make again, or for a new invoice any of `payerId`,
+ * `from` and `to`.
+ */
 export function InvoiceBuilderScreen(props) {
   const id = props.route.params?.id;
-  return id ? <Draft id={id} /> : <NewInvoice {...props} />;
+  return id ? <FromInvoice id={id} /> : <NewInvoice {...props} />;
 }

@@ -1,12 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
-import { ChipsField, SwitchField } from '../../../../components/form/choiceFields.js';
+import { SwitchField } from '../../../../components/form/choiceFields.js';
 import { FormPage } from '../../../../components/form/FormPage.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { Columns, Row } from '../../../../components/layout.js';
-import { payerOptions } from '../../../../components/PayerBadge.js';
+import { OldPayNotice } from '../../../../components/OldPayNotice.js';
 import { Text } from '../../../../components/Text.js';
 import { pick } from '../../../../domain/collections.js';
 import { invoiceForm, runningTotal, typedJobsIn } from '../../../../domain/invoices/forms.js';
@@ -20,7 +19,8 @@ import { words } from '../../../../i18n/index.js';
 import { newId, useToday } from '../../../../stores/device.js';
 import { loadWorkToInvoice, saveDraft } from '../../../../stores/invoices.js';
 import { valuesForPayer } from './openingValues.js';
-import { TypedLines } from './TypedLines.js';
+import { PayerCard } from './PayerCard.js';
+import { TypedLines, acceptsLinesAhead } from './TypedLines.js';
 import { WorkCard } from './WorkCard.js';
 
 const TOGGLE_ICONS = {
@@ -54,26 +54,38 @@ function Choices({ showsTotals }) {
   );
 }
 
-/** `draft` is the invoice being changed, if there is one. Its payer is then fixed. */
-export function InvoiceForm({ payers, draft, initial }) {
+/**
+ * `draft` is the invoice being changed, if there is one. Its payer is then fixed. `start` is the work of that draft, or
+ * of the void invoice that is being replaced.
+ */
+export function InvoiceForm({ payers, draft, start, initial }) {
   const navigation = useNavigation();
   const today = useToday();
   const [id] = useState(() => draft?.id ?? newId());
-  const [lineKeys, setLineKeys] = useState([]);
+  const [typedIds] = useState(() => start?.typedJobs.map((job) => job.id) ?? []);
+  const [lineKeys, setLineKeys] = useState(typedIds);
   const [payer, setPayer] = useState(() => payers.find((each) => each.id === initial.payer_id));
   const isClient = payer.type === 'client';
   const typedKeys = isClient ? lineKeys : [];
   const form = useTypedForm(invoiceForm(today, typedKeys), initial);
   const texts = form.watch();
 
-  const heldIds = draft ? workIdsOf(draft) : [];
-  const searchFor = ({ from = null, to = null }) => ({ payerType: payer.type, payerId: payer.id, from, to, heldIds });
+  const heldIds = draft ? workIdsOf(draft).filter((each) => !typedIds.includes(each)) : [];
+  const searchFor = ({ from = null, to = null }) => ({
+    payerType: payer.type,
+    payerId: payer.id,
+    from,
+    to,
+    heldIds,
+    typedIds,
+  });
   const [from, to] = ['from', 'to'].map((name) => form.readDay(name, texts).value);
   const loaded = useQuery(loadWorkToInvoice, searchFor({ from, to }));
   const offer = from && to && loaded?.payerId === payer.id ? loaded : null;
 
-  // A new invoice begins with all its work ticked, and a draft with what it has. `flipped` is what the user changed.
-  const isTicked = (work) => (!draft || heldIds.includes(work.id)) !== texts.flipped.includes(work.id);
+  // A new invoice begins with all its work ticked, and any other with what it had. `flipped` is what the user changed.
+  const hadIds = draft ? heldIds : payer.id === initial.payer_id && start?.workIds;
+  const isTicked = (work) => (!hadIds || hadIds.includes(work.id)) !== texts.flipped.includes(work.id);
   const ticked = offer?.work.filter(isTicked) ?? [];
 
   function flip(work) {
@@ -89,6 +101,8 @@ export function InvoiceForm({ payers, draft, initial }) {
   }
 
   async function save(values) {
+    const typedJobs = typedJobsIn(values, typedKeys);
+    if (!(await acceptsLinesAhead(typedJobs, start?.typedJobs ?? []))) return false;
     // Read again, since Save may follow the typing of a day before the list has caught up.
     const { work, isTooMany } = await loadWorkToInvoice(searchFor(values));
     if (isTooMany) throw new Refusal(`invoiceTooLong:${MAX_WORK}`);
@@ -97,7 +111,7 @@ export function InvoiceForm({ payers, draft, initial }) {
       payer_type: payer.type,
       ...pick(values, ['payer_id', 'issued', 'due', ...TOGGLES]),
       workIds: work.filter(isTicked).map((each) => each.id),
-      typedJobs: typedJobsIn(values, typedKeys),
+      typedJobs,
     });
     return draft ? undefined : () => navigation.replace('Invoice', { id });
   }
@@ -112,28 +126,13 @@ export function InvoiceForm({ payers, draft, initial }) {
   );
   const work = (
     <>
-      <Card title={text.payer} icon="account-cash-outline">
-        {draft ? (
-          <Text variant="bodyLarge">{payer.name}</Text>
-        ) : (
-          <ChipsField
-            unlabelled
-            name="payer_id"
-            label={text.payer}
-            options={payerOptions(payers)}
-            onChosen={choosePayer}
-          />
-        )}
-        {!draft && (
-          <ActionButton
-            label={text.addClient}
-            icon="account-plus-outline"
-            onPress={() => navigation.navigate('ClientEditor')}
-          />
-        )}
-      </Card>
+      <PayerCard fixed={draft && payer} payers={payers} onChosen={choosePayer} />
       <WorkCard offer={offer} ticked={ticked} onFlip={flip} isClient={isClient} />
-      {isClient && <TypedLines lineKeys={lineKeys} onChange={setLineKeys} />}
+      {isClient ? (
+        <TypedLines lineKeys={lineKeys} onChange={setLineKeys} />
+      ) : (
+        <OldPayNotice shiftIds={ticked.map((each) => each.id)} />
+      )}
     </>
   );
   const title = draft ? text.editTitle : words.invoices.add;

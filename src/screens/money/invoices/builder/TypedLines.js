@@ -4,11 +4,28 @@ import { Card } from '../../../../components/Card.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { MoneyField, TextField } from '../../../../components/form/TextField.js';
 import { typedLineFields } from '../../../../domain/invoices/forms.js';
-import { formatDate } from '../../../../i18n/format.js';
+import { liesAhead } from '../../../../domain/future.js';
+import { formatDate, formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 import { newId, useToday } from '../../../../stores/device.js';
+import { ask } from '../../../../stores/dialog.js';
+import { typedLineValues } from './openingValues.js';
 
 const text = words.invoiceBuilder;
+
+/** Asks before a line with a day still to come counts as earned, unless it had that day in `agreed` already. */
+export async function acceptsLinesAhead(lines, agreed) {
+  const isAgreed = (line) => agreed.some(({ id, date }) => id === line.id && date === line.date);
+  const ahead = lines.filter((line) => liesAhead(line, Date.now()) && !isAgreed(line));
+  if (ahead.length === 0) return true;
+  return ask({
+    title: text.aheadTitle,
+    message: text.aheadMessage,
+    lines: ahead.map((line) => text.aheadLine(line.title, formatDate(line.date), formatMoney(line.price_cents))),
+    choices: [{ value: true, label: text.countAhead, icon: 'check' }],
+    backLabel: text.changeDay,
+  });
+}
 
 /** Lines typed by hand for a client. */
 export function TypedLines({ lineKeys, onChange }) {
@@ -17,10 +34,8 @@ export function TypedLines({ lineKeys, onChange }) {
 
   function add() {
     const key = newId();
-    const fields = typedLineFields(key);
-    setValue(fields.title, '');
-    setValue(fields.price, '');
-    setValue(fields.date, formatDate(today));
+    for (const [name, value] of Object.entries(typedLineValues({ id: key, title: '', date: today })))
+      setValue(name, value);
     onChange([...lineKeys, key]);
   }
 

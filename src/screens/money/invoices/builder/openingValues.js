@@ -1,8 +1,9 @@
 // The text that the builder's fields begin with.
 import { pick, sortedBy } from '../../../../domain/collections.js';
 import { addDays, dayOr, laterOf } from '../../../../domain/days.js';
-import { DAYS_TO_PAY, TOGGLES, daysOf } from '../../../../domain/invoices/invoice.js';
-import { formatDate } from '../../../../i18n/format.js';
+import { typedLineFields } from '../../../../domain/invoices/forms.js';
+import { DAYS_TO_PAY, TOGGLES, isDraft } from '../../../../domain/invoices/invoice.js';
+import { formatAmount, formatDate } from '../../../../i18n/format.js';
 
 export const valuesForPayer = (payer, today, { from, to } = {}) => ({
   payer_id: payer.id,
@@ -23,10 +24,21 @@ export function newValues(payers, today, params) {
   };
 }
 
-export const draftValues = (draft, payer, today) => ({
-  ...valuesForPayer(payer, today, { from: daysOf(draft).from }),
-  ...(draft.lines.length > 0 && { to: formatDate(laterOf(daysOf(draft).to, today)) }),
-  ...pick(draft, TOGGLES),
-  issued: formatDate(draft.issued),
-  due: formatDate(draft.due),
-});
+export function typedLineValues({ id, title, price_cents, date }) {
+  const fields = typedLineFields(id);
+  const price = price_cents === undefined ? '' : formatAmount(price_cents);
+  return { [fields.title]: title, [fields.price]: price, [fields.date]: formatDate(date) };
+}
+
+/** For a draft, or for the invoice that replaces a void one. `work` is from `readWorkOf`. */
+export function valuesFrom(invoice, work, today) {
+  // A replacement is dated today, unless that would put its date after its due date.
+  const issued = isDraft(invoice) || invoice.due < today ? invoice.issued : today;
+  return {
+    ...valuesForPayer({ id: invoice.payer_id }, today, { from: work.from, to: laterOf(work.to ?? today, today) }),
+    ...pick(invoice, TOGGLES),
+    ...Object.assign({}, ...work.typedJobs.map(typedLineValues)),
+    issued: formatDate(issued),
+    due: formatDate(invoice.due),
+  };
+}

@@ -1,0 +1,28 @@
+import { sumOf } from '../domain/collections.js';
+import { useQuery } from '../hooks/useQuery.js';
+import { formatMoney } from '../i18n/format.js';
+import { words } from '../i18n/index.js';
+import { loadOldPay, updateOldPay } from '../stores/companies.js';
+import { ActionButton } from './ActionButton.js';
+import { Notice } from './Notice.js';
+import { askAboutWorked } from './saveAskingAboutWorked.js';
+
+/** Points out worked shifts that were kept at a pay which their company's rates no longer give. */
+export function OldPayNotice({ shiftIds }) {
+  const changes = useQuery(loadOldPay, shiftIds);
+  if (!changes?.length) return null;
+  const text = words.oldPay;
+  const [kept, current] = ['shift', 'repriced'].map((side) =>
+    formatMoney(sumOf(changes, (each) => each[side].pay_cents)),
+  );
+
+  async function update() {
+    if (await askAboutWorked(changes)) await updateOldPay(changes.map(({ shift }) => shift.id));
+  }
+
+  return (
+    <Notice icon="cash-clock" text={text.message(changes.length, kept, current)}>
+      <ActionButton label={text.update} icon="cash-edit" onPress={update} />
+    </Notice>
+  );
+}
