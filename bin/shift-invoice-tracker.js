@@ -11,6 +11,7 @@ const HELP = `Runs Shift Invoice Tracker: the web app and its server.
 
 Usage: ${name} [options]
        ${name} [options] import-addresses GNAF_CORE.psv
+       ${name} [options] sign-in-link EMAIL
 
 Options:
   --port NUMBER   the port to listen on (PORT, or 3000)
@@ -41,7 +42,7 @@ function readArguments() {
 
 const {
   values,
-  positionals: [command, ...files],
+  positionals: [command, ...operands],
 } = readArguments();
 for (const [option, setting] of Object.entries(SETTINGS)) if (values[option]) process.env[setting] = values[option];
 
@@ -49,7 +50,10 @@ if (values.help || values.version) {
   console.log(values.help ? HELP : version);
 } else if (command === 'import-addresses') {
   const { runImportCommand } = await import('../server/geo/importCommand.js');
-  process.exitCode = await runImportCommand(files);
+  process.exitCode = await runImportCommand(operands);
+} else if (command === 'sign-in-link') {
+  const { runLinkCommand } = await import('../server/auth/linkCommand.js');
+  process.exitCode = await runLinkCommand(operands);
 } else if (command) {
   refuse(`Unknown command '${command}'`);
 } else {

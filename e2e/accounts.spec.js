@@ -26,6 +26,7 @@ const receiptsIn = (files) => Object.keys(files).filter((name) => name.startsWit
 test('a link is the way back from a forgotten password', async ({ worker, mailbox, openOtherDevice }) => {
   await worker.addCompany();
   await waitUntilSynced(worker);
+  await confirmEmail(worker, mailbox);
 
   const web = await openOtherDevice();
   await web.tap('Send me a link');

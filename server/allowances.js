@@ -47,3 +47,17 @@ export async function hasAllowance(db, key, { limit }) {
 }
 
 export const resetAllowance = (db, key) => db.deleteFrom('allowances').where('key', '=', key).execute();
+
+export async function returnAllowances(db, allowances) {
+  for (const { key } of allowances) await returnAllowance(db, key);
+}
+
+/** Takes a use of every `{key, limit, periodMs}`, or of none. Gives the first that had none left, if any. */
+export async function takeAllowances(db, allowances) {
+  for (const [place, allowance] of allowances.entries()) {
+    if (await takeAllowance(db, allowance.key, allowance)) continue;
+    await returnAllowances(db, allowances.slice(0, place));
+    return allowance;
+  }
+  return null;
+}

@@ -130,6 +130,7 @@ const ATTEMPTS = {
   'GET /geo/map-key': [[200, {}]],
   'POST /auth/register': [[409, { open: true, ...body({ password: OWN_PASSWORD }) }]],
   'POST /auth/login': [[401, { open: true, ...body({ password: OWN_PASSWORD }) }]],
+  'POST /auth/fates': [[200, { open: true, ...body({ ids: [mai.id] }) }]],
   'POST /auth/refresh': [[401, { open: true, ...body({ refreshToken: mai.id }) }]],
   'POST /auth/logout': [[200, { open: true, ...body({ refreshToken: mai.id }) }]],
   'POST /auth/magic-link': [[200, { open: true, ...body({ to: 'other@example.com' }) }]],
@@ -139,6 +140,7 @@ const ATTEMPTS = {
   [`GET /${LINK_PATH}`]: [[200, { open: true, query: NO_LINK }]],
   'GET /auth/account': [[200, { shows: 'other@example.com' }]],
   'POST /auth/check-password': [[403, body({ password: 'correct horse' })]],
+  'POST /auth/change-email': [[409, body({ password: OWN_PASSWORD })]],
   'POST /auth/change-password': [[200, body({ password: OWN_PASSWORD, newPassword: `${OWN_PASSWORD} 2` })]],
   'POST /auth/delete-account': [[200, body({ password: `${OWN_PASSWORD} 2` })]],
 };
@@ -174,7 +176,7 @@ it('shows and changes nothing of one user’s for another, or for nobody', async
   assert.deepEqual(await whatServerHoldsOfMai(), before);
   assert.deepEqual(
     mailbox.mails.map((mail) => mail.to.text),
-    [mai.email],
+    [mai.email, other.user.email, mai.email],
   );
   for (const name of Object.keys(before).filter((table) => table !== 'users')) {
     const left = await server.app.db.selectFrom(name).select('user_id').where('user_id', '=', other.user.id).execute();

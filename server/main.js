@@ -23,7 +23,8 @@ export async function runServer(overrides) {
   console.log(`${config.webRoot ? 'Shift Invoice Tracker' : 'The API'} is running at ${address}`);
   if (!config.smtpUrl) {
     console.log(
-      'E-mail is not set up, so invoices and sign-in links can’t be sent. Set SMTP_URL, or try them with `npm run demo`.',
+      'E-mail is not set up, so invoices and sign-in links can’t be sent. Set SMTP_URL, or try them with `npm run demo`.\n' +
+        'For a forgotten password, the `sign-in-link` command prints a link.',
     );
   }
   return { app, address };

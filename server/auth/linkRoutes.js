@@ -1,36 +1,23 @@
 // A link is spent only by a POST, which a tap on its page sends. A mail scanner that opens the page spends nothing.
 import * as v from 'valibot';
 import { linkForm, passwordIfAny } from '../../src/domain/forms/account.js';
-import { appLinkOf, LINK_PATH } from '../../src/domain/signInLink.js';
+import { appLinkOf, LINK_PATH, MAX_KNOWN_ACCOUNTS } from '../../src/domain/signInLink.js';
+import { callerOf, outsideCallerOf } from '../callers.js';
 import { parse, refusal } from '../http.js';
-import { countUse, forgetWrongPasswords, tryPassword, uncountUse } from './limits.js';
-import { mailLink, readLink, spendLink } from './links.js';
-import { changeSession, NEXT_EPOCH, startSession } from './sessions.js';
-import { addUser, findUser } from './users.js';
+import { tryPassword } from './limits.js';
+import { readLink, spendLink } from './links.js';
+import { openAccount, startAccount, targetOf } from './linkTarget.js';
+import { mailSignInLink } from './mails.js';
+import { changeSession, deviceProofOf, startSession } from './sessions.js';
+import { hashOf } from './tokens.js';
+import { usersAt } from './users.js';
 
 const linkBody = v.object({
   token: v.pipe(v.string(), v.regex(/^[\w-]{43}$/, 'linkExpired')),
   password: passwordIfAny,
+  deviceProofs: v.optional(v.pipe(v.array(v.string()), v.maxLength(MAX_KNOWN_ACCOUNTS)), []),
+  startNew: v.optional(v.boolean(), false),
 });
-
-const isUnconfirmed = (user) => Boolean(user) && !user.confirmed_at;
-
-const confirm = (db, email, columns) =>
-  db
-    .updateTable('users')
-    .set({ confirmed_at: Date.now(), ...columns })
-    .where('email', '=', email)
-    .where('confirmed_at', 'is', null)
-    .execute();
-
-/** Anyone can register any address. Unless its owner shows that it was them, that password and its sessions end. */
-async function giveAccountToOwner(db, token, { isRegistrant }) {
-  const email = await spendLink(db, token);
-  await addUser(db, { email });
-  await confirm(db, email, !isRegistrant && { password_hash: null, epoch: NEXT_EPOCH });
-  await forgetWrongPasswords(db, email);
-  return findUser(db, 'email', email);
-}
 
 const pageThatOpensApp = (token) => `<!doctype html>
 <html lang="en">
@@ -42,43 +29,52 @@ const pageThatOpensApp = (token) => `<!doctype html>
 export async function linkRoutes(app) {
   const inTransaction = (work) => app.db.transaction().execute(work);
 
+  // Hashes are compared, so the time taken gives no proof away.
+  const isProvedBy = (proofs) => (user) => proofs.map(hashOf).includes(hashOf(deviceProofOf(app, user)));
+
+  async function unconfirmedUserWith(password, { email }, caller) {
+    const users = [(await usersAt(app.db, email)).unconfirmed];
+    const user = await tryPassword(app.db, { wrongForAddress: email }, { password, users, caller });
+    if (!user) throw refusal(403, 'notYourPassword');
+    return user;
+  }
+
   // The reply is the same whether or not the address has an account.
   app.post('/auth/magic-link', async (request) => {
-    const { email } = parse(linkForm, request.body);
-    const counts = { linksForCaller: request.ip, linksForAddress: email };
-    await countUse(app.db, counts);
-    try {
-      await mailLink(app, email);
-    } catch (error) {
-      if (error.code !== 'mailRefused') await uncountUse(app.db, counts);
-      throw error;
-    }
+    await mailSignInLink(app, parse(linkForm, request.body).email, callerOf(request));
     return {};
   });
 
   app.post('/auth/magic-link/read', async (request) => {
-    const email = await readLink(app.db, parse(linkBody, request.body).token);
-    return { email, endsPassword: isUnconfirmed(await findUser(app.db, 'email', email)) };
+    const { token, deviceProofs } = parse(linkBody, request.body);
+    const link = await readLink(app.db, token);
+    const { stranger } = await targetOf(app.db, link, isProvedBy(deviceProofs));
+    return { email: link.email, needsPassword: Boolean(stranger) };
   });
 
+  // A refusal undoes the transaction, so the link stays good.
   app.post('/auth/magic-link/sign-in', async (request) => {
-    const { token, password } = parse(linkBody, request.body);
-    if (password) {
-      const email = await readLink(app.db, token);
-      const hash = (await findUser(app.db, 'email', email))?.password_hash;
-      if (!(await tryPassword(app.db, { wrongForAddress: email }, password, hash)))
-        throw refusal(403, 'notYourPassword');
-    }
-    const user = await inTransaction((tx) => giveAccountToOwner(tx, token, { isRegistrant: Boolean(password) }));
-    return startSession(app, user, { byLink: true });
+    const { token, password, deviceProofs, startNew } = parse(linkBody, request.body);
+    const proved = password && (await unconfirmedUserWith(password, await readLink(app.db, token), callerOf(request)));
+    const isKnown = proved ? ({ id }) => id === proved.id : isProvedBy(startNew ? [] : deviceProofs);
+    const opened = await inTransaction(async (tx) => {
+      const link = await spendLink(tx, token);
+      const { user, stranger } = await targetOf(tx, link, isKnown);
+      if (user) return openAccount(tx, link, user);
+      if (!stranger || startNew) return startAccount(tx, link, { stranger, caller: outsideCallerOf(request) });
+      throw link.predates_password ? refusal(410, 'linkExpired') : refusal(403, 'linkNeedsPassword');
+    });
+    return startSession(app, opened, { byLink: true });
   });
 
   app.post('/auth/magic-link/confirm', { onRequest: app.signedIn }, async (request) => {
     const { token } = parse(linkBody, request.body);
     await inTransaction(async (tx) => {
-      const user = await giveAccountToOwner(tx, token, { isRegistrant: true });
-      // Throwing undoes the transaction, so the link stays good for its own account.
-      if (user.id !== request.userId) throw refusal(403, 'linkForOtherAccount');
+      const link = await spendLink(tx, token);
+      const { user, stranger } = await targetOf(tx, link, ({ id }) => id === request.userId);
+      if (stranger?.id === request.userId) throw refusal(410, 'linkExpired');
+      if (user?.id !== request.userId) throw refusal(403, 'linkForOtherAccount');
+      await openAccount(tx, link, user);
       await changeSession(tx, request.session.id, { link_used_at: Date.now() });
     });
     return {};

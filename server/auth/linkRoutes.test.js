@@ -16,11 +16,14 @@ it('makes a confirmed account for a new address, and works only once', async () 
   assert.equal(server.mails.at(-1).to.text, 'new@example.com');
   const replies = await Promise.all([signInBy(token), signInBy(token), signInBy(token)]);
   assert.deepEqual(replies.map(({ status }) => status).sort(), [200, 410, 410]);
-  assert.deepEqual((await server.accountOf(replies.find(({ status }) => status === 200).body)).body, {
+  const { body: session } = replies.find(({ status }) => status === 200);
+  assert.deepEqual((await server.accountOf(session)).body, {
     email: 'new@example.com',
     isConfirmed: true,
     hasPassword: false,
     isFreshFromLink: true,
+    emailProblem: null,
+    deviceProof: session.deviceProof,
   });
 });
 
@@ -35,21 +38,11 @@ it('survives a visit to its page', async () => {
 
 it('lasts 15 minutes', async (t) => {
   t.mock.timers.enable({ apis: ['Date'], now: Date.now() });
-  const [early, late] = [await mailedToken('slow@example.com'), await mailedToken('slow@example.com')];
+  const [early, late] = [await mailedToken('slow@example.com'), await mailedToken('slower@example.com')];
   t.mock.timers.tick(15 * MINUTE_MS - 1);
   assert.equal((await signInBy(early)).status, 200);
   t.mock.timers.tick(1);
   assert.equal(outcome(await signInBy(late)), '410 linkExpired');
-});
-
-it('takes an unconfirmed account from whoever registered it', async () => {
-  const registrant = await server.register('owner@example.com');
-  const token = await mailedToken('owner@example.com');
-  assert.equal((await post('/auth/magic-link/read', { token })).body.endsPassword, true);
-  const { body: owner } = await signInBy(token);
-  assert.deepEqual([await isSignedIn(owner), await isSignedIn(registrant)], [true, false]);
-  assert.equal((await post('/auth/refresh', { refreshToken: registrant.refreshToken })).status, 401);
-  assert.equal((await signIn('owner@example.com')).status, 401);
 });
 
 it('leaves the password and sessions of an owner who gives that password', async () => {
@@ -88,6 +81,19 @@ it('stands in for a forgotten password once, for 15 minutes', async (t) => {
   assert.equal((await change(fresh)).status, 200);
   assert.equal(outcome(await change(fresh)), '403 needsPasswordOrLink');
   assert.equal((await signIn(email, 'battery staple')).status, 200);
+});
+
+it('is ended by a new password, whether or not the address is confirmed', async () => {
+  const { body: confirmed } = await signInBy(await mailedToken('sure@example.com'));
+  for (const session of [confirmed, await server.register()]) {
+    const token = await mailedToken(session.user.email);
+    await post('/auth/change-password', { password: PASSWORD, newPassword: 'battery staple' }, session);
+    const replies = [
+      await post('/auth/magic-link/sign-in', { token, deviceProofs: [session.deviceProof] }),
+      await post('/auth/magic-link/confirm', { token }, session),
+    ];
+    assert.deepEqual(replies.map(outcome), ['410 linkExpired', '410 linkExpired']);
+  }
 });
 
 it('builds links from its own address or PUBLIC_URL, whatever the request says', async (t) => {

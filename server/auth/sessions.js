@@ -5,6 +5,7 @@ import jwt from '@fastify/jwt';
 import { sql } from 'kysely';
 import { refusal } from '../http.js';
 import { hashOf, newToken } from './tokens.js';
+import { addressOf } from './users.js';
 
 const ACCESS_LIFE = '15m';
 const REFRESH_LIFE_MS = 180 * 86_400_000;
@@ -38,6 +39,7 @@ async function serverSecret(db, key) {
 export async function addSessions(app) {
   await app.register(jwt, { secret: await serverSecret(app.db, 'token_secret'), sign: { expiresIn: ACCESS_LIFE } });
   app.decorate('rotationSecret', await serverSecret(app.db, 'rotation_secret'));
+  app.decorate('deviceSecret', await serverSecret(app.db, 'device_secret'));
   app.decorateRequest('userId', null);
   app.decorateRequest('session', null);
   app.decorate('signedIn', async (request) => {
@@ -57,6 +59,16 @@ export async function addSessions(app) {
   });
 }
 
+/** A device keeps this after signing out, to show with a link that it was once signed in to the account. */
+export const deviceProofOf = (app, user) => createHmac('sha256', app.deviceSecret).update(user.id).digest('base64url');
+
+/** What a device keeps about its account. `emailProblem` is null, 'unconfirmed' or 'taken'. */
+export function standingOf(app, user) {
+  const isUnconfirmed = !user.confirmed_at && app.mailer.isSetUp;
+  const emailProblem = user.former_email ? 'taken' : isUnconfirmed ? 'unconfirmed' : null;
+  return { emailProblem, deviceProof: deviceProofOf(app, user) };
+}
+
 export async function startSession(app, user, { byLink = false } = {}) {
   const refreshToken = newToken();
   const session = { id: randomUUID(), user_id: user.id, epoch: user.epoch, rotations: 0 };
@@ -64,7 +76,8 @@ export async function startSession(app, user, { byLink = false } = {}) {
     .insertInto('sessions')
     .values({ ...session, ...refreshColumns(refreshToken), link_used_at: byLink ? Date.now() : null })
     .execute();
-  return { accessToken: accessTokenOf(app, session), refreshToken, user: { id: user.id, email: user.email } };
+  const tokens = { accessToken: accessTokenOf(app, session), refreshToken };
+  return { ...tokens, user: { id: user.id, email: addressOf(user) }, ...standingOf(app, user) };
 }
 
 /** A token's successor is derived from it, so asking again after a lost reply gives the same one, in any order. */

@@ -18,6 +18,7 @@ export async function startAuthServer(env) {
   const server = await startTestServer({ SMTP_URL: mailbox.url, ...env });
   const post = (path, body, session) => server.call('POST', path, { body, token: session?.accessToken });
   const accountOf = (session) => server.call('GET', '/auth/account', { token: session.accessToken });
+  const lastToken = () => linkIn(mailbox.mails.at(-1)).searchParams.get('token');
   return {
     ...server,
     mails: mailbox.mails,
@@ -25,9 +26,10 @@ export async function startAuthServer(env) {
     accountOf,
     isSignedIn: async (session) => (await accountOf(session)).status === 200,
     outcome: ({ status, body }) => `${status} ${body.code}`,
+    lastToken,
     async mailedToken(email) {
       await post('/auth/magic-link', { email });
-      return linkIn(mailbox.mails.at(-1)).searchParams.get('token');
+      return lastToken();
     },
     stop: () => Promise.all([server.stop(), mailbox.stop()]),
   };

@@ -3,6 +3,7 @@ import { returnAllowance, takeAllowance } from '../allowances.js';
 import { parse, refusal } from '../http.js';
 import { adviceFromModel } from './advice.js';
 import { BRIEFS } from './briefs.js';
+import { mayAskModel } from './modelLimits.js';
 import { cutAtSentence } from './replyText.js';
 
 const DAILY = { limit: 20, periodMs: 86_400_000 };
@@ -11,10 +12,11 @@ const BODY_LIMIT = 128 * 1024;
 // The model did no work for these, so they don't use up the user's day.
 const NOT_COUNTED = ['coachUnavailable', 'coachBusy'];
 
-async function answer({ coachFails, llm }, brief, log) {
+async function answer({ config: { coachFails, llm }, db }, brief, request) {
   if (coachFails) throw refusal(503, 'coachUnavailable');
-  if (!llm.baseUrl) return { text: cutAtSentence(brief.builtIn), source: 'built_in' };
-  return { text: await adviceFromModel(llm, brief, log), source: 'model' };
+  if (!llm.baseUrl || !(await mayAskModel(db, request)))
+    return { text: cutAtSentence(brief.builtIn), source: 'built_in' };
+  return { text: await adviceFromModel(llm, brief, request.log), source: 'model' };
 }
 
 export async function coachRoutes(app) {
@@ -24,7 +26,7 @@ export async function coachRoutes(app) {
       const key = `coach:${request.userId}`;
       if (!(await takeAllowance(app.db, key, DAILY))) throw refusal(429, `coachLimit:${DAILY.limit}`);
       try {
-        return await answer(app.config, brief, request.log);
+        return await answer(app, brief, request);
       } catch (error) {
         if (NOT_COUNTED.includes(error.code)) await returnAllowance(app.db, key);
         throw error;

@@ -2,15 +2,13 @@ import * as v from 'valibot';
 import { recipient } from '../../src/domain/invoices/forms.js';
 import { MAX_PDF_BYTES, editionOf, isDraft, isKept, pdfNameOf, sentFields } from '../../src/domain/invoices/invoice.js';
 import { id, text } from '../../src/domain/records/fields.js';
-import { returnAllowance, takeAllowance } from '../allowances.js';
+import { findUser } from '../auth/users.js';
+import { outsideCallerOf } from '../callers.js';
 import { parse, refusal } from '../http.js';
 import { withAccountRecords } from '../sync/accountRecords.js';
+import { countInvoiceMail, uncountInvoiceMail } from './mailLimits.js';
 import { abandonMail, claimMail, mailKey, noteMailAccepted, releaseMail } from './mailLog.js';
 import { AS_CORRECTION, enforceInvoiceRules } from './rules.js';
-
-const DAY_MS = 86_400_000;
-const UNCONFIRMED = { limit: 5, periodMs: DAY_MS, code: 'invoiceLimitUnconfirmed' };
-const CONFIRMED = { limit: 50, periodMs: DAY_MS, code: 'invoiceLimit' };
 
 // Base64 takes four letters for three bytes.
 const MAX_BODY_BYTES = Math.ceil((MAX_PDF_BYTES * 4) / 3) + 64 * 1024;
@@ -29,10 +27,8 @@ const sendBody = v.object({
   text: v.optional(text(2000)),
 });
 
-const allowanceKey = (mail) => `invoice-mail:${mail.user_id}`;
-
 /** Gives the invoice and the user, or null if this mail has gone already. A refusal undoes all of it. */
-async function beginSending(records, mail, edition) {
+async function beginSending(records, mail, { edition, caller }) {
   const invoice = await records.get('invoices', mail.invoice_id);
   if (!invoice || !isKept(invoice)) throw refusal(404, 'invoiceNotSynced');
   if (invoice.status === 'void') throw refusal(409, 'invoiceVoid');
@@ -40,15 +36,8 @@ async function beginSending(records, mail, edition) {
   if (edition && edition !== editionOf(invoice)) throw refusal(409, 'invoiceChanged');
   if (!(await claimMail(records.trx, mail))) return null;
 
-  const user = await records.trx
-    .selectFrom('users')
-    .select(['email', 'confirmed_at'])
-    .where('id', '=', mail.user_id)
-    .executeTakeFirstOrThrow();
-  const allowance = user.confirmed_at ? CONFIRMED : UNCONFIRMED;
-  if (!(await takeAllowance(records.trx, allowanceKey(mail), allowance))) {
-    throw refusal(429, `${allowance.code}:${allowance.limit}`);
-  }
+  const user = await findUser(records.trx, 'id', mail.user_id);
+  await countInvoiceMail(records.trx, user, caller);
   return { invoice, user };
 }
 
@@ -67,7 +56,8 @@ export async function invoiceRoutes(app) {
     const mail = mailKey(request.userId, parse(id, request.params.id), to, copy);
     const locked = (work) => withAccountRecords(app.db, request.userId, work);
 
-    const begun = await locked((records) => beginSending(records, mail, edition));
+    const caller = outsideCallerOf(request);
+    const begun = await locked((records) => beginSending(records, mail, { edition, caller }));
     if (!begun) return { sentBefore: true };
     const { invoice, user } = begun;
 
@@ -78,7 +68,7 @@ export async function invoiceRoutes(app) {
       text,
       attachments: [{ filename: pdfNameOf(invoice), content: pdf, contentType: 'application/pdf' }],
     };
-    const undo = () => Promise.all([releaseMail(app.db, mail), returnAllowance(app.db, allowanceKey(mail))]);
+    const undo = () => Promise.all([releaseMail(app.db, mail), uncountInvoiceMail(app.db, user, caller)]);
     // No transaction is open here, since a slow mail server would hold up every other request.
     await app.mailer.send(message, {
       onAccepted: () => locked((records) => finishSending(records, mail, invoice, to)),

@@ -44,7 +44,7 @@ async function workerWithDraft(server = mailing, { mails } = mailbox) {
         token,
         body: { to: 'pay@example.com', pdf: pdfOfSize(9), ...body },
       }),
-    mails: () => mails.filter((mail) => mail.replyTo.value[0].address === session.user.email),
+    mails: () => mails.filter((mail) => mail.replyTo?.value[0].address === session.user.email),
     status: async () => (await sync(), (await shown(device, id)).status),
   };
 }

@@ -1,5 +1,8 @@
 export const LINK_MINUTES = 15;
 
+/** How many of the accounts that were signed in on a device it tells the server about. */
+export const MAX_KNOWN_ACCOUNTS = 50;
+
 /** The link's page, on the web and in the phone app alike. */
 export const LINK_PATH = 'link';
 

@@ -4,9 +4,9 @@ import { useEffect, useMemo } from 'react';
 import { useTheme } from 'react-native-paper';
 import { words } from '../i18n/index.js';
 import { SignInScreen } from '../screens/account/SignInScreen.js';
+import { watchAccounts } from '../stores/accountFate.js';
 import { loadProfile } from '../stores/profile.js';
 import { useSessionStore } from '../stores/session.js';
-import { watchSession } from '../stores/signOut.js';
 import { later, loadLaterScreens, useLaterScreens } from './later.js';
 import { ACCOUNT_LINKS, APP_LINKS } from './linking.js';
 import { ROUTES } from './routes/index.js';
@@ -28,6 +28,7 @@ const APP_SCREENS = Object.entries(ROUTES).map(([name, { title, overlay }]) => (
 ));
 
 const ProfileSetupScreen = later('ProfileSetupScreen');
+const AccountDeletedScreen = later('AccountDeletedScreen');
 const LINK_SCREEN = APP_SCREENS.find((screen) => screen.key === 'SignInLink');
 
 function AfterFirstScreen() {
@@ -68,7 +69,7 @@ export function RootNavigator() {
   const account = useSessionStore((state) => state.account);
   const link = useSessionStore((state) => state.link);
   const isLeaving = useSessionStore((state) => state.isLeaving);
-  useEffect(watchSession, []);
+  useEffect(watchAccounts, []);
   if (isLeaving) return null;
   const key = [account?.id, account?.hasProfile, link].join();
   if (!account) {
@@ -77,6 +78,17 @@ export function RootNavigator() {
       <Navigator key={key} linking={ACCOUNT_LINKS} routes={routes}>
         <Stack.Screen name="SignIn" component={SignInScreen} options={{ title: words.account.signIn }} />
         {LINK_SCREEN}
+      </Navigator>
+    );
+  }
+  if (account.isDeleted) {
+    return (
+      <Navigator key="deleted">
+        <Stack.Screen
+          name="AccountDeleted"
+          component={AccountDeletedScreen}
+          options={{ title: words.accountDeleted.title }}
+        />
       </Navigator>
     );
   }

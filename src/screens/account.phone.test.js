@@ -75,7 +75,7 @@ it('asks for the password on a phone with no lock', async () => {
 
 it('opens a mailed link, and signs in at a tap', async () => {
   const user = { id: 'a3c1f0de-0000-4000-8000-000000000000', email: 'mai@example.com' };
-  replies['/auth/magic-link/read'] = { email: user.email, endsPassword: false };
+  replies['/auth/magic-link/read'] = { email: user.email, needsPassword: false };
   replies['/auth/magic-link/sign-in'] = { accessToken: 'access', refreshToken: 'refresh', user };
   await openPhoneApp({ signedIn: false });
   await screen.findByRole('button', { name: /Send me a link/ });

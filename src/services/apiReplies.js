@@ -45,6 +45,7 @@ const REPLIES = [
   [/^post \/auth\/(register|login|magic-link\/sign-in)$/, json(session)],
   [/^post \/auth\/refresh$/, json(v.object(tokens))],
   [/^post \/auth\/magic-link\/read$/, json(v.object({ email: filled }))],
+  [/^post \/auth\/fates$/, ({ data }) => json(v.object({ fates: v.pipe(v.array(filled), v.length(data.ids.length)) }))],
   [/^get \/auth\/account$/, json(v.object({ email: filled, isConfirmed: v.boolean(), hasPassword: v.boolean() }))],
   [/^post \/sync\/push$/, (request) => json(v.union([pushed(request), restored]))],
   [/^get \/sync\/pull$/, json(page)],

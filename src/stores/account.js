@@ -1,9 +1,10 @@
 // What a signed-in user does to the account itself.
+import { AppState } from 'react-native';
 import { words } from '../i18n/index.js';
-import { deleteKeyRing } from '../services/account/deviceKeys.js';
+import { keepDeviceProof, rememberAccount } from '../services/account/knownAccounts.js';
 import { ask } from './dialog.js';
-import { api, postOpenly, useSessionStore } from './session.js';
-import { loadUnsyncedCount, signOut } from './signOut.js';
+import { api, currentAccount, setAccount, useSessionStore } from './session.js';
+import { loadUnsyncedCount, signOut, signOutAndErase } from './signOut.js';
 import { syncNow } from './sync.js';
 
 export { openPhoneApp } from '../services/account/platform.js';
@@ -12,15 +13,42 @@ const LAST_SYNC_MS = 3000;
 
 const post = (url, data) => api().signed({ method: 'post', url, data });
 
-/** Gives `{email, isConfirmed, hasPassword, isFreshFromLink}` from the server. */
-export const fetchAccount = () => api().signed({ method: 'get', url: '/auth/account' });
+function noteAddress({ email, emailProblem }) {
+  const account = currentAccount();
+  if (email === account.email && emailProblem === account.emailProblem) return;
+  setAccount({ ...account, email, emailProblem, firstEmail: account.firstEmail ?? account.email });
+}
 
-/** Gives `{email, endsPassword}`, and leaves the link unused. */
-export const fetchLink = (token) => postOpenly('/auth/magic-link/read', { token });
+/** Gives `{email, isConfirmed, hasPassword, isFreshFromLink}` from the server, and keeps what this device needs of it. */
+export async function fetchAccount() {
+  const id = currentAccount()?.id;
+  const answer = await api().signed({ method: 'get', url: '/auth/account' });
+  if (id && currentAccount()?.id === id) {
+    noteAddress(answer);
+    rememberAccount(currentAccount());
+    await keepDeviceProof(id, answer.deviceProof);
+  }
+  return answer;
+}
+
+const refreshAccount = () => fetchAccount().catch(() => {});
+
+/** The address may be confirmed or changed on another device, or in the mail app's browser. Gives the way to stop. */
+export function followAccount() {
+  refreshAccount();
+  const returning = AppState.addEventListener('change', (state) => state === 'active' && refreshAccount());
+  return () => returning.remove();
+}
 
 export async function confirmByLink(token) {
   await post('/auth/magic-link/confirm', { token });
+  await refreshAccount();
   useSessionStore.setState({ link: token });
+}
+
+export async function changeEmail({ email, password }) {
+  await post('/auth/change-email', { email, password });
+  await refreshAccount();
 }
 
 export const checkPassword = ({ password }) => post('/auth/check-password', { password });
@@ -28,22 +56,21 @@ export const checkPassword = ({ password }) => post('/auth/check-password', { pa
 export const changePassword = ({ password, newPassword }) => post('/auth/change-password', { password, newPassword });
 
 export async function deleteAccount({ password }) {
-  const { id } = useSessionStore.getState().account;
   await post('/auth/delete-account', { password });
-  await Promise.all([signOut({ isDeleted: true }), deleteKeyRing(id)]);
+  await signOutAndErase();
 }
 
 async function countAfterLastSync() {
   if ((await loadUnsyncedCount()) === 0) return 0;
   await Promise.race([syncNow(), new Promise((resolve) => setTimeout(resolve, LAST_SYNC_MS))]);
   // That sync may have found the session ended, and closed the database.
-  return useSessionStore.getState().account ? loadUnsyncedCount() : 0;
+  return currentAccount() ? loadUnsyncedCount() : 0;
 }
 
 /** Asks first, and says so if this device holds changes that the server doesn't. */
 export async function askAndSignOut(why) {
   const count = await countAfterLastSync();
-  if (!useSessionStore.getState().account) return;
+  if (!currentAccount()) return;
   const text = words.account;
   const [title, message, label] =
     count > 0

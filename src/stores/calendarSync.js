@@ -10,7 +10,7 @@ import { handOverFile } from '../services/handOverFile.js';
 import { afterChanges, takingTurns } from './afterChanges.js';
 import { currentConnection, query } from './database.js';
 import { changeProfile } from './profile.js';
-import { useSessionStore } from './session.js';
+import { currentAccount } from './session.js';
 
 export const hasPhoneCalendar = phoneCalendar !== null;
 
@@ -21,16 +21,17 @@ export const loadCalendarId = query(readCalendarId);
 
 const inTurn = takingTurns();
 const setProblem = (problem) => useCalendarSyncStore.setState({ problem });
-const calendarTitle = () => words.calendarSync.calendarTitle(useSessionStore.getState().account.email);
+// The calendar is found by its title, which therefore stays the same until signing out removes it.
+const calendarTitle = ({ firstEmail, email }) => words.calendarSync.calendarTitle(firstEmail ?? email);
 
 async function mirror(connection) {
-  const { account } = useSessionStore.getState();
+  const account = currentAccount();
   if (!account || connection !== (await currentConnection())) return;
   try {
     if (!(await connection.read(readProfile)).calendar_sync) return setProblem(null);
     const permission = await phoneCalendar.readPermission();
     if (permission !== 'granted') return setProblem(permission);
-    await mirrorToCalendar(connection, phoneCalendar, { title: calendarTitle(), timeZone: deviceTimeZone() });
+    await mirrorToCalendar(connection, phoneCalendar, { title: calendarTitle(account), timeZone: deviceTimeZone() });
     setProblem(null);
   } catch (error) {
     console.error(error);
@@ -53,7 +54,16 @@ export async function turnCalendarSyncOn() {
 export async function removeCalendarEvents() {
   if ((await phoneCalendar.askPermission()) !== 'granted') throw new Refusal('calendarDenied');
   const connection = await currentConnection();
-  await inTurn(() => removeMirror(connection, phoneCalendar, calendarTitle()));
+  await inTurn(() => removeMirror(connection, phoneCalendar, calendarTitle(currentAccount())));
+}
+
+/** For an account that is signing out, whose database is still open. Signing in again brings the events back. */
+export async function clearCalendarOf(account) {
+  if (!hasPhoneCalendar) return;
+  await inTurn(async () => {
+    if (!(await loadCalendarId()) || (await phoneCalendar.readPermission()) !== 'granted') return;
+    await removeMirror(await currentConnection(), phoneCalendar, calendarTitle(account));
+  });
 }
 
 export async function downloadCalendarFile() {

@@ -7,8 +7,8 @@ export const changeProfile = action(saveProfile);
 
 /** Opens the Calendar if the account now has a profile, as it may after its first sync. */
 export async function noticeProfile() {
-  const account = currentAccount();
-  if (account && (await loadProfile()) && currentAccount() === account) setAccount({ ...account, hasProfile: true });
+  const id = currentAccount()?.id;
+  if (id && (await loadProfile()) && currentAccount()?.id === id) setAccount({ ...currentAccount(), hasProfile: true });
 }
 
 export async function finishProfileSetup(profile) {

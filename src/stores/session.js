@@ -10,16 +10,17 @@ import { openDatabase } from './database.js';
 
 /**
  * `storage` is null while the app starts, then what `claimStorage` gave, 'full' or 'failed'.
- * `account` is null when signed out, else `{id, email, hasProfile}`.
+ * `account` is null when signed out, else `{id, email, hasProfile, emailProblem}`. It has `firstEmail` if the address
+ * has changed since signing in, and `isDeleted` while a deleted account's copy waits to be exported and erased.
  * `link` is a sign-in link's token: just used if someone is signed in, and waiting to be used if not.
- * `endedFor` is the address of an account whose session the server ended.
+ * `ended` is `{email, isLost}` for an account whose session the server ended.
  * `isLeaving` holds Sign-in back while the last account is cleared away, so nobody closes the tab too soon.
  */
 export const useSessionStore = create(() => ({
   storage: null,
   account: null,
   link: null,
-  endedFor: null,
+  ended: null,
   isLeaving: false,
 }));
 

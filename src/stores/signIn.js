@@ -1,25 +1,41 @@
 import { Refusal } from '../domain/refusal.js';
+import {
+  keepDeviceProof,
+  readDeviceProofs,
+  readKnownAccounts,
+  rememberAccount,
+} from '../services/account/knownAccounts.js';
 import { tokensOf } from '../services/account/tokens.js';
 import { openDatabase } from './database.js';
 import { loadProfile } from './profile.js';
-import { postOpenly, setAccount, useSessionStore } from './session.js';
+import { postOpenly, setAccount } from './session.js';
 
 async function enter(url, credentials) {
-  const { user, ...tokens } = await postOpenly(url, credentials);
+  const { user, emailProblem, deviceProof, ...tokens } = await postOpenly(url, credentials);
   await openDatabase(user.id).catch((error) => {
     console.error(error);
-    if (error.code === 'storageFull') useSessionStore.setState({ storage: 'full' });
     throw new Refusal('noRoomForAccount');
   });
-  await tokensOf(user.id).write(tokens);
-  const account = { ...user, hasProfile: Boolean(await loadProfile()) };
-  setAccount(account, { link: credentials.token ?? null, endedFor: null });
+  rememberAccount(user);
+  await Promise.all([tokensOf(user.id).write(tokens), keepDeviceProof(user.id, deviceProof)]);
+  const account = { ...user, emailProblem, hasProfile: Boolean(await loadProfile()) };
+  setAccount(account, { link: credentials.token ?? null, ended: null });
 }
 
-export const register = (credentials) => enter('/auth/register', credentials);
+/** If the server has lost the account that had this address here, the new one takes over its records. */
+export function register({ email, password }) {
+  const former = readKnownAccounts().find((known) => known.email === email && known.hasRecords);
+  return enter('/auth/register', { email, password, lostId: former?.id });
+}
 
 export const signIn = (credentials) => enter('/auth/login', credentials);
 
-export const signInByLink = ({ token, password }) => enter('/auth/magic-link/sign-in', { token, password });
-
 export const sendLink = ({ email }) => postOpenly('/auth/magic-link', { email });
+
+/** Gives `{email, needsPassword}`, and leaves the link unused. */
+export const fetchLink = async (token) =>
+  postOpenly('/auth/magic-link/read', { token, deviceProofs: await readDeviceProofs() });
+
+/** @param {{token: string, password?: string, startNew?: boolean}} link */
+export const signInByLink = async (link) =>
+  enter('/auth/magic-link/sign-in', { ...link, deviceProofs: await readDeviceProofs() });

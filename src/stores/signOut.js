@@ -1,12 +1,15 @@
 import Toast from 'react-native-toast-message';
+import { deleteKeyRing } from '../services/account/deviceKeys.js';
+import { forgetAccount, rememberAccount } from '../services/account/knownAccounts.js';
 import { KEEPS_SIGNED_OUT_DATA } from '../services/account/platform.js';
 import { tokensOf } from '../services/account/tokens.js';
 import { countUnsynced } from '../services/account/unsynced.js';
 import { deleteAccountDatabase } from '../services/database/open.js';
 import { deleteAccountReceipts } from '../services/receipts/receiptFiles.js';
+import { clearCalendarOf } from './calendarSync.js';
 import { closeDatabase, query } from './database.js';
 import { useDialogStore } from './dialog.js';
-import { currentAccount, postOpenly, setAccount, useSessionStore, whenSessionEnds } from './session.js';
+import { currentAccount, postOpenly, setAccount, useSessionStore } from './session.js';
 
 export const loadUnsyncedCount = query(countUnsynced);
 
@@ -15,30 +18,46 @@ async function dropTokens(accountId) {
   const refreshToken = (await tokens.read())?.refreshToken;
   await tokens.forget();
   // Not waited for: with no connection, the session is left to expire with nobody holding its tokens.
-  postOpenly('/auth/logout', { refreshToken }).catch(() => {});
+  if (refreshToken) postOpenly('/auth/logout', { refreshToken }).catch(() => {});
 }
 
-async function closeAccount(accountId, { hasEnded, isDeleted }) {
+const deleteRecords = (accountId) => Promise.all([deleteAccountDatabase(accountId), deleteAccountReceipts(accountId)]);
+
+/** Removes all that this device holds of an account that is not open. */
+export async function eraseAccount({ id, hasRecords = true }) {
+  await Promise.all([deleteKeyRing(id), hasRecords && deleteRecords(id)]);
+  await forgetAccount(id);
+}
+
+async function closeAccount(account) {
+  await Promise.all([dropTokens(account.id), clearCalendarOf(account).catch(console.error)]);
   // Queued together, so no write can come between the count and the close.
-  const [unsynced] = await Promise.all([loadUnsyncedCount(), closeDatabase(), dropTokens(accountId)]);
-  // A session may have ended because the server lost data, and this may then be the only copy.
-  const isSpare = !KEEPS_SIGNED_OUT_DATA && !hasEnded && unsynced === 0;
-  if (isDeleted || isSpare) await Promise.all([deleteAccountDatabase(accountId), deleteAccountReceipts(accountId)]);
+  const [unsynced] = await Promise.all([loadUnsyncedCount(), closeDatabase()]);
+  return unsynced;
 }
 
-/**
- * Changes that have not synced stay on the device, and so does the key to the private numbers.
- * @param {{link?: string, hasEnded?: boolean, isDeleted?: boolean}} [why] `link` is to be used next
- */
-export async function signOut({ link = null, hasEnded, isDeleted } = {}) {
+/** Closes the signed-in account, and runs `afterwards(account, unsyncedCount)` before Sign-in shows. */
+export async function leaveAccount(afterwards, { link = null, ended = null } = {}) {
   const account = currentAccount();
   if (!account) return;
-  setAccount(null, { link, endedFor: hasEnded ? account.email : null, isLeaving: true });
+  rememberAccount(account, { isCutOff: Boolean(ended) });
+  setAccount(null, { link, ended, isLeaving: true });
   // A question or an Undo that was left open belongs to this account.
   useDialogStore.getState().answer?.();
   Toast.hide();
-  await closeAccount(account.id, { hasEnded, isDeleted }).catch(console.error);
+  await closeAccount(account)
+    .then((unsynced) => afterwards(account, unsynced))
+    .catch(console.error);
   useSessionStore.setState({ isLeaving: false });
 }
 
-export const watchSession = () => whenSessionEnds(() => signOut({ hasEnded: true }));
+async function dropSpareRecords(account, unsynced) {
+  if (KEEPS_SIGNED_OUT_DATA || unsynced > 0) return;
+  await deleteRecords(account.id);
+  rememberAccount(account, { hasRecords: false });
+}
+
+/** Changes that have not synced stay on the device, and so does the key to the private numbers. `link` is to be used next. */
+export const signOut = ({ link } = {}) => leaveAccount(dropSpareRecords, { link });
+
+export const signOutAndErase = () => leaveAccount(eraseAccount);

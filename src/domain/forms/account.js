@@ -16,4 +16,5 @@ export const registerForm = v.object({ email: typedEmail, password: newPassword 
 export const linkForm = v.object({ email: typedEmail });
 export const passwordForm = v.object({ password });
 export const proofForm = v.object({ password: passwordIfAny });
+export const newEmailForm = v.object({ email: typedEmail, password: passwordIfAny });
 export const newPasswordForm = v.object({ password: passwordIfAny, newPassword });

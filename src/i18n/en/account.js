@@ -26,6 +26,8 @@ export const words = {
     linkInstead: 'Or start with no password.',
     sessionEnded:
       'You were signed out. Your password may have changed, or you were away a long time. Sign in again: your work is still on this device.',
+    accountLost:
+      'The server has lost your account, but your work is still on this device. Make the account again here, with the same e-mail, and your work comes back.',
     unsyncedTitle: (count) => `${plural(count, 'change')} not synced yet`,
     unsyncedMessage: 'Your changes stay safe on this device. They sync when you sign in here again.',
     signOutTitle: 'Sign out?',
@@ -41,20 +43,34 @@ export const words = {
     isFor: 'This link is for',
     go: 'Continue',
     inPhoneApp: 'Open in the phone app',
-    keepPassword: 'Password (optional)',
-    keepPasswordHint:
-      'Know the password of this account? Type it to keep it. If you leave this empty, it stops working, and other devices are signed out.',
+    needsPassword:
+      'This e-mail has an account that is not confirmed yet. Type its password, or open this link on a device where you signed in before.',
+    notMine: 'Did you not make this account?',
+    notMineHint:
+      'Someone may have typed your e-mail by mistake. You can have your own account. They keep their work, and cannot see yours.',
+    startNew: 'Start a new, empty account',
+    askOperator: 'E-mail is not set up on this server. Ask the person who runs it for a sign-in link.',
     otherAccount: (email) => `You are signed in as ${email}. Sign out first to use this link.`,
     usedTitle: 'You are signed in',
-    usedMessage: 'Your e-mail is confirmed.',
+    usedMessage: (email) => `This is the account of ${email}.`,
     setPassword: 'Set a new password',
     openApp: 'Open my calendar',
   },
   confirmEmail: {
     title: 'Confirm your e-mail',
-    hint: 'So you can send more invoices a day',
-    message: (email) => `We send a link to ${email}. Open it to show that this e-mail is yours.`,
+    hint: 'So you can get back in if you forget your password',
+    reminders: { unconfirmed: 'Is this your e-mail? Confirm it', taken: 'Another account has this e-mail' },
+    taken: (email) =>
+      `Someone with the e-mail ${email} has made their own account. They cannot see your work. Change your e-mail, so that you can send invoices.`,
+    message: (email) =>
+      `Open our link in your e-mail at ${email}. No link there? Check the spelling, or get a new link.`,
     done: 'Your e-mail is confirmed.',
+  },
+  newEmail: {
+    title: 'Change e-mail',
+    current: (email) => `You sign in with ${email}.`,
+    next: 'New e-mail',
+    changed: 'E-mail changed',
   },
   newPassword: {
     title: 'Change password',
@@ -76,11 +92,21 @@ export const words = {
   deleteAccount: {
     title: 'Delete my account',
     warning:
-      'This deletes your account, with all your shifts, jobs, invoices, expenses and receipts. You cannot undo it. Sign out on your other devices first, or they keep their copy.',
+      'This deletes your account, with all your shifts, jobs, invoices, expenses and receipts. You cannot undo it. Your other devices erase their copy too, after they next connect.',
     keepCopy: 'You may need your records for tax. Keep a copy first.',
     question: { title: 'Delete everything for ever?', message: 'You cannot undo this.' },
     confirm: 'Delete for ever',
     deleted: 'Your account is deleted',
+  },
+  accountDeleted: {
+    title: 'This account was deleted',
+    message: (email) =>
+      `The account ${email} was deleted on another device. This device still has a copy of your work. Export it if you need it, then erase it.`,
+    erase: 'Erase it from this device',
+    question: { title: 'Erase this copy for ever?', message: 'The server has no copy. You cannot undo this.' },
+    confirm: 'Erase for ever',
+    erased: 'Erased from this device',
+    erasedFor: (email) => `The account ${email} was deleted, so its copy here is erased too.`,
   },
   profile: {
     title: 'Your details',
@@ -166,6 +192,7 @@ export const words = {
 
 export const errors = {
   emailTaken: 'This e-mail already has an account. Sign in instead.',
+  emailInUse: 'Another account has this e-mail. Use a different one.',
   wrongPassword: 'The e-mail or password is wrong.',
   passwordTooShort: (limit) => `Too short. Use ${limit} letters or more.`,
   tfnInvalid: 'A TFN has 8 or 9 digits.',
@@ -178,8 +205,12 @@ export const errors = {
   notYourPassword: 'That password is wrong.',
   noPasswordYet: 'You have no password yet. Set one first.',
   needsPasswordOrLink: 'Type your password, or open a new link from your e-mail.',
-  triesUsedUp: (minutes) => `Too many tries. Try again in ${minutes} minutes.`,
+  triesUsedUp: (minutes) => `Too many tries. Try again ${minutes > 60 ? 'tomorrow' : `in ${minutes} minutes`}.`,
   linkExpired: 'This link is used or too old. Ask for a new one.',
+  linkNeedsPassword: 'Type the password of this account.',
+  confirmToMail: 'To send an e-mail today, first confirm your own e-mail in More.',
+  changeEmailToMail: 'Another account has your e-mail. Change yours in More, then send again.',
+  networkMailLimit: 'Too many e-mails were sent from this network today. Use another network, or try tomorrow.',
   linkForOtherAccount: 'This link is for another account.',
   noRoomForAccount: 'Your work did not open on this device. Sync and sign out its other accounts, then try again.',
   storageFull: 'This device is full, so nothing new can be saved. Delete some photos, videos or apps, then try again.',

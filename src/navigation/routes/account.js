@@ -9,6 +9,7 @@ export const ACCOUNT_ROUTES = {
   SignInLink: { path: LINK_PATH, title: words.link.title },
   LinkUsed: { path: 'signed-in', title: words.link.usedTitle },
   ConfirmEmail: { path: 'confirm-email', title: words.confirmEmail.title },
+  ChangeEmail: { path: 'change-email', title: words.newEmail.title },
   Password: { path: 'password', title: words.newPassword.title },
   DeleteAccount: { path: 'delete-account', title: words.deleteAccount.title },
 };

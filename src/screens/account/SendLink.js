@@ -24,7 +24,7 @@ export function SendLink({ hint, look = 'tonal', addressOf = ownAddress }) {
       notify(words.link.sentShort);
       setOutcome({ tone: 'good', text: words.link.sent(email.trim()) });
     } catch (error) {
-      setOutcome({ tone: 'error', text: messageFor(error) });
+      setOutcome({ tone: 'error', text: error.code === 'mailNotSetUp' ? words.link.askOperator : messageFor(error) });
     }
   }
 

@@ -9,17 +9,17 @@ import { Text } from '../../components/Text.js';
 import { proofForm } from '../../domain/forms/account.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
-import { askAndSignOut, confirmByLink, fetchLink, openPhoneApp } from '../../stores/account.js';
+import { askAndSignOut, confirmByLink, openPhoneApp } from '../../stores/account.js';
 import { useSessionStore } from '../../stores/session.js';
-import { signInByLink } from '../../stores/signIn.js';
+import { fetchLink, signInByLink } from '../../stores/signIn.js';
 import { messageFor } from '../../stores/toast.js';
 import { PasswordField } from './PasswordField.js';
 import { useServerAnswer } from './useServerAnswer.js';
 
-const text = words.link;
-
-function LinkCard({ token, email, endsPassword }) {
+function LinkCard({ token, email, needsPassword }) {
+  const text = words.link;
   const account = useSessionStore((state) => state.account);
+  const isShut = !account && needsPassword;
   const form = useTypedForm(proofForm, { password: '' });
   const submitting = useSubmit(form, ({ password }) =>
     account ? confirmByLink(token) : signInByLink({ token, password }),
@@ -35,7 +35,12 @@ function LinkCard({ token, email, endsPassword }) {
             {email}
           </Text>
         </Stack>
-        {!account && endsPassword && <PasswordField label={text.keepPassword} hint={text.keepPasswordHint} />}
+        {isShut && (
+          <>
+            <Notice text={text.needsPassword} />
+            <PasswordField />
+          </>
+        )}
         {account && account.email !== email ? (
           <Notice tone="warning" text={text.otherAccount(account.email)}>
             <ActionButton
@@ -52,6 +57,17 @@ function LinkCard({ token, email, endsPassword }) {
           <ActionButton look="outlined" label={text.inPhoneApp} icon="cellphone" onPress={() => openPhoneApp(token)} />
         )}
       </Card>
+      {isShut && (
+        <Card title={text.notMine} icon="account-question-outline">
+          <Text>{text.notMineHint}</Text>
+          <ActionButton
+            look="outlined"
+            label={text.startNew}
+            icon="account-plus-outline"
+            onPress={() => signInByLink({ token, startNew: true })}
+          />
+        </Card>
+      )}
     </Form>
   );
 }
@@ -63,7 +79,7 @@ export function SignInLinkScreen({ navigation, route }) {
   const leave = () => navigation.reset({ routes: [{ name: navigation.getState().routeNames[0] }] });
   const tryAgain = { label: words.common.tryAgain, icon: 'refresh', onPress: retry };
   return (
-    <Page root title={text.title}>
+    <Page root title={words.link.title}>
       {error ? (
         <EmptyState icon="link-off" title={messageFor(error)} action={error.code !== 'linkExpired' && tryAgain} />
       ) : (

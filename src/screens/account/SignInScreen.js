@@ -21,9 +21,9 @@ import { SendLink } from './SendLink.js';
 
 export function SignInScreen() {
   const { colors } = useTheme();
-  const [isNew, setNew] = useState(false);
-  const endedFor = useSessionStore((state) => state.endedFor);
-  const form = useTypedForm(isNew ? registerForm : signInForm, { email: endedFor ?? '', password: '' });
+  const ended = useSessionStore((state) => state.ended);
+  const [isNew, setNew] = useState(Boolean(ended?.isLost));
+  const form = useTypedForm(isNew ? registerForm : signInForm, { email: ended?.email ?? '', password: '' });
   const submitting = useSubmit(form, isNew ? register : signIn);
   const text = words.account;
 
@@ -45,7 +45,7 @@ export function SignInScreen() {
           {text.tagline}
         </Text>
       </LinearGradient>
-      {endedFor && <Notice tone="warning" text={text.sessionEnded} />}
+      {ended && <Notice tone="warning" text={ended.isLost ? text.accountLost : text.sessionEnded} />}
       <Form form={form} submit={submitting.submit}>
         <Card title={isNew ? text.registerTitle : text.signIn} icon="account-outline">
           <EmailField name="email" label={text.email} autoComplete="email" />

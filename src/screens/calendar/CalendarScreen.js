@@ -7,6 +7,7 @@ import { useQuery } from '../../hooks/useQuery.js';
 import { words } from '../../i18n/index.js';
 import { keepWeekAhead, loadWeek, readWeeksBesideAhead } from '../../stores/calendar.js';
 import { useToday } from '../../stores/device.js';
+import { EmailReminder } from '../account/EmailReminder.js';
 import { AddMenu } from './AddMenu.js';
 import { Week } from './Week.js';
 
@@ -49,6 +50,7 @@ export function CalendarScreen({ navigation, route }) {
       action={todayButton}
       floating={<AddMenu date={isThisWeek ? today : monday} />}
     >
+      <EmailReminder />
       {week && <Week week={week} today={today} onStep={step} />}
     </Page>
   );

@@ -1,6 +1,8 @@
+export { AccountDeletedScreen } from '../../account/AccountDeletedScreen.js';
 export { LinkUsedScreen } from '../../account/LinkUsedScreen.js';
 export { ProfileSetupScreen } from '../../account/ProfileSetupScreen.js';
 export { SignInLinkScreen } from '../../account/SignInLinkScreen.js';
+export { ChangeEmailScreen } from './ChangeEmailScreen.js';
 export { ConfirmEmailScreen } from './ConfirmEmailScreen.js';
 export { DeleteAccountScreen } from './DeleteAccountScreen.js';
 export { NumberEditorScreen } from './NumberEditorScreen.js';

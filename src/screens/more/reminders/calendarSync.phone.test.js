@@ -3,6 +3,9 @@ import { Platform } from 'react-native';
 import { deleteRows, saveRow } from '../../../services/database/save.js';
 import { rowById, storeRows } from '../../../services/database/rows.js';
 import { cancelShift, deleteShifts, saveShift } from '../../../services/schedule/shifts.js';
+import { fetchAccount } from '../../../stores/account.js';
+import { signOut } from '../../../stores/signOut.js';
+import { replies } from '../../../testing/cannedApi.js';
 import { addCompany, addShift } from '../../../testing/examples.js';
 import { phone } from '../../../testing/nativeCalendar.js';
 import { openPhoneApp, press } from '../../../testing/phoneApp.js';
@@ -135,6 +138,16 @@ it('offers to remove the events when it is switched off', async () => {
   await flip(false);
   await press(/Remove the events/);
   await settle();
+  expect([phone.calendars.size, phone.events.size]).toEqual([0, 0]);
+});
+
+it('keeps one calendar when the address changes, and removes it at sign-out', async () => {
+  const { device, company } = await openWithSyncOn();
+  replies['/auth/account'] = { email: 'new@example.com', emailProblem: null };
+  await settle(() => fetchAccount().then(() => addShift(device, company, '2027-01-12')));
+  delete replies['/auth/account'];
+  expect([phone.calendars.size, phone.events.size]).toEqual([1, 2]);
+  await settle(signOut);
   expect([phone.calendars.size, phone.events.size]).toEqual([0, 0]);
 });
 
