@@ -20,23 +20,23 @@ async function fetchReceipts(names, read, isOnline) {
   return missing;
 }
 
-function askToGoWithout(count) {
+function askToGoWithout(count, isDeleted) {
   const text = words.dataExport;
   return ask({
     title: text.missingTitle(count),
-    message: text.missingMessage,
+    message: isDeleted ? text.missingForEver : text.missingMessage,
     choices: [{ value: true, label: text.anyway, icon: 'download-outline' }],
   });
 }
 
 /** Gives whether the zip was handed over, since the user may back out. */
 export async function exportAllData() {
-  const { id, fate } = useSessionStore.getState().account;
+  const { id, isDeleted } = useSessionStore.getState().account;
   const connection = await currentConnection();
   const read = (name) => readReceipt(id, name);
   // The server has nothing for an account that it has deleted.
-  const missing = await fetchReceipts(await connection.read(readReceiptNames), read, !fate);
-  if (missing > 0 && !(await askToGoWithout(missing))) return false;
+  const missing = await fetchReceipts(await connection.read(readReceiptNames), read, !isDeleted);
+  if (missing > 0 && !(await askToGoWithout(missing, isDeleted))) return false;
   await handOverFile({
     name: `shift-invoice-tracker-${deviceDay(Date.now())}.zip`,
     mimeType: 'application/zip',

@@ -87,6 +87,7 @@ export const words = {
     working: 'Making the file…',
     missingTitle: (count) => `${plural(count, 'receipt')} not on this device`,
     missingMessage: 'They did not download. To get them all, try again when you have internet.',
+    missingForEver: 'They were deleted with the account. The device that took the photos may still have them.',
     anyway: 'Export without them',
   },
   deleteAccount: {
