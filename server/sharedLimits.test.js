@@ -2,10 +2,12 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
+import { startSession } from './auth/sessions.js';
 import { addUser } from './auth/users.js';
 import { MODEL_REQUESTS_A_DAY } from './coach/modelLimits.js';
 import { startModelStandIn } from './coach/testing.js';
 import { countInvoiceMail, MAILS_A_DAY, uncountInvoiceMail } from './invoices/mailLimits.js';
+import { BYTES_FOR_ALL_UNCONFIRMED, BYTES_FOR_ONE_ORIGIN, OWN_BYTES } from './storageRoom.js';
 import { startTestServer } from './testing.js';
 
 async function start(t, env) {
@@ -62,4 +64,37 @@ it('answers in built-in words once unconfirmed accounts, or one caller, have use
   assert.equal(await sourceFor('203.0.113.2'), 'built_in');
   await confirm(user);
   assert.deepEqual([await sourceFor('203.0.113.2'), model.requests.length], ['model', 3]);
+});
+
+it('shares storage among unconfirmed accounts, with a part for each origin and some that is each one’s own', async (t) => {
+  const { app, db, call, newUser, confirm } = await start(t);
+  async function accountWith(bytes, origin) {
+    const user = await newUser({ origin });
+    const usage = { user_id: user.id, record_bytes: Math.min(bytes, OWN_BYTES), receipt_bytes: bytes };
+    await db.insertInto('sync_accounts').values(usage).execute();
+    return startSession(app, user);
+  }
+  async function save({ accessToken: token }) {
+    const payload = { id: randomUUID(), name: 'Mrs Chen', colour: '#1565C0' };
+    const item = { id: randomUUID(), table: 'clients', op: 'upsert', payload, updated_at: new Date().toISOString() };
+    const [row] = (await call('POST', '/sync/push', { token, body: { items: [item] } })).body.results;
+    const headers = { authorization: `Bearer ${token}`, 'content-type': 'application/octet-stream' };
+    const url = `/sync/receipts/${randomUUID()}.jpg?start=0&size=4`;
+    const receipt = await app.inject({ method: 'PUT', url, headers, body: Buffer.from('jpeg') });
+    return `${row.reason ?? row.status} ${receipt.json().code ?? 'ok'}`;
+  }
+  const [FULL, SAVED] = ['accountFull receiptsFull', 'ok ok'];
+  const accounts = [
+    await accountWith(OWN_BYTES, 'one'),
+    await accountWith(OWN_BYTES, 'two'),
+    await accountWith(0, 'one'),
+  ];
+  const saveAll = () => Promise.all(accounts.map(save));
+  assert.deepEqual(await saveAll(), [SAVED, SAVED, SAVED]);
+  await accountWith(BYTES_FOR_ONE_ORIGIN, 'one');
+  assert.deepEqual(await saveAll(), [FULL, SAVED, SAVED]);
+  await accountWith(BYTES_FOR_ALL_UNCONFIRMED, 'three');
+  assert.deepEqual(await saveAll(), [FULL, FULL, SAVED]);
+  await confirm(accounts[0].user);
+  assert.deepEqual(await saveAll(), [SAVED, FULL, SAVED]);
 });

@@ -26,5 +26,7 @@ async function isSharedRoomFull(db, origin) {
 export async function storageRoom(db, account, count) {
   if (account[count] < OWN_BYTES) return MOST[count];
   const user = await findUser(db, 'id', account.user_id);
-  return user.confirmed_at || !(await isSharedRoomFull(db, user.origin)) ? MOST[count] : OWN_BYTES;
+  if (user.confirmed_at || !(await isSharedRoomFull(db, user.origin))) return MOST[count];
+  // Rows keep the room that they have, since deleting one takes a little more.
+  return count === 'record_bytes' ? Math.min(account[count], MOST[count]) : OWN_BYTES;
 }

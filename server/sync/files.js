@@ -1,12 +1,8 @@
 // Receipts and long items travel in parts, so that one that was cut off goes on from where it stopped.
 import { Readable } from 'node:stream';
-import {
-  MAX_PUSH_BYTES,
-  MAX_RECEIPT_BYTES_PER_ACCOUNT,
-  RECEIPT_PART_BYTES,
-  SMALLEST_PART_BYTES,
-} from '../../src/domain/syncLimits.js';
+import { MAX_PUSH_BYTES, RECEIPT_PART_BYTES, SMALLEST_PART_BYTES } from '../../src/domain/syncLimits.js';
 import { refusal } from '../http.js';
+import { storageRoom } from '../storageRoom.js';
 import { advanceAccount, knowsCheckpoint, withAccountLock } from './account.js';
 import { eraseFile, isItemFile, isRemoved, noteNewFile, oldestRemoved, partsOf, roomTakenBy } from './receiptUses.js';
 
@@ -19,7 +15,7 @@ const lastPartOf = (db, userId, name) =>
 
 /** Removed receipts make way for a new one. An item may go past the limit, so that photos never hold up a change. */
 async function takeRoom(trx, account, name, size) {
-  const room = MAX_RECEIPT_BYTES_PER_ACCOUNT + (isItemFile(name) ? 2 * MAX_PUSH_BYTES : 0);
+  const room = (await storageRoom(trx, account, 'receipt_bytes')) + (isItemFile(name) ? 2 * MAX_PUSH_BYTES : 0);
   const fits = () => account.receipt_bytes + roomTakenBy(size) <= room;
   for (const removed of fits() ? [] : await oldestRemoved(trx, account.user_id)) {
     if (!fits()) await eraseFile(trx, account, removed);

@@ -1,8 +1,8 @@
 import { groupBy } from '../../src/domain/collections.js';
 import { RECORDS } from '../../src/domain/records/index.js';
 import { Refusal } from '../../src/domain/refusal.js';
-import { MAX_RECORD_BYTES_PER_ACCOUNT } from '../../src/domain/syncLimits.js';
 import { enforceInvoiceRules } from '../invoices/rules.js';
+import { storageRoom } from '../storageRoom.js';
 import { knowsCheckpoint, withAccountLock } from './account.js';
 import { recordsIn } from './accountRecords.js';
 import { noteFormat, requireFormat } from './format.js';
@@ -73,7 +73,7 @@ export const mergeSlice = (db, userId, readings, { checkpoint, device, format, r
     for (const [table, group] of groupBy(items, (item) => item.table)) await store.load(table, group.map(idOf));
     const touched = [...groupBy(items, rowKeyOf).values()].map(([item]) => ({ item, before: rowOf(store, item) }));
 
-    const room = MAX_RECORD_BYTES_PER_ACCOUNT;
+    const room = await storageRoom(trx, account, 'record_bytes');
     const rejections = mergeInOrder(store, readings, { now: Date.now(), device, room, spend });
     const outcomes = touched.map(({ item, before }) => ({ table: item.table, before, after: rowOf(store, item) }));
     const changes = outcomes.filter(({ before, after }) => before !== after);
