@@ -8,10 +8,9 @@ const FIRST_BYTES = 16 * 1024;
 /** Pages are gzipped to less than a quarter. */
 const FIRST_PAGE_BYTES = 4 * FIRST_BYTES;
 
-const TOO_MUCH = ['timedOut', 'tooBig'];
-
-function createGauge(first, most) {
-  const within = (bytes) => Math.round(Math.min(most, Math.max(SMALLEST_PART_BYTES, bytes)));
+function createGauge(first, limit) {
+  let most = limit;
+  const within = (bytes) => Math.round(Math.max(SMALLEST_PART_BYTES, Math.min(most, bytes)));
 
   const gauge = {
     /** The bytes to put in the next request. */
@@ -27,8 +26,10 @@ function createGauge(first, most) {
     async carry(bytes, request, bytesIn = () => bytes) {
       const began = performance.now();
       const reply = await request().catch((error) => {
-        // A proxy's limit on size is like a slow link. The server's own refusals have a status.
-        if (TOO_MUCH.includes(error.code) && !error.status) gauge.room = within(Math.min(first, bytes / 2));
+        // With no status, it was a proxy's limit, which no faster signal will lift.
+        const metProxyLimit = error.code === 'tooBig' && !error.status;
+        if (metProxyLimit) most = bytes / 2;
+        if (metProxyLimit || error.code === 'timedOut') gauge.room = within(Math.min(first, bytes / 2));
         throw error;
       });
       const [moved, ms] = [bytesIn(reply), performance.now() - began];

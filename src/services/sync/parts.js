@@ -2,13 +2,17 @@ import { RECEIPT_PART_BYTES } from '../../domain/syncLimits.js';
 import { paceOf } from './pace.js';
 import { readProgress, saveProgress } from './progress.js';
 
+/** For each connection, how far its last upload got: `{url, start}`. Asking the server would cost a part. */
+const unfinished = new WeakMap();
+
 /**
  * Uploads a file, and gives the last part's reply, which may say `restored`. The server answers each part with how
  * much it has, so an upload that was cut off skips what had arrived.
  */
 export async function sendInParts(connection, send, url, bytes) {
   const { up } = paceOf(connection);
-  let [start, { checkpoint }] = [0, await connection.read(readProgress)];
+  let start = unfinished.get(connection)?.url === url ? unfinished.get(connection).start : 0;
+  let { checkpoint } = await connection.read(readProgress);
   for (;;) {
     const part = bytes.subarray(start, start + Math.min(up.room, RECEIPT_PART_BYTES));
     const request = {
@@ -20,9 +24,11 @@ export async function sendInParts(connection, send, url, bytes) {
       data: new Uint8Array(part).buffer,
     };
     const reply = await up.carry(part.length, () => send(request));
+    unfinished.delete(connection);
     if (reply.restored) return reply;
     ({ checkpoint, received: start } = reply);
     await connection.write(saveProgress, { checkpoint });
     if (start >= bytes.length) return reply;
+    unfinished.set(connection, { url, start });
   }
 }

@@ -91,8 +91,8 @@ it('sends an expense without waiting for its receipt, which resumes where it sto
 
   Object.assign(network, { sent: [], drops: () => false });
   await runner.syncNow();
-  const [first, second] = network.sent.filter(({ method }) => method === 'put').map(({ params }) => params.start);
-  assert.deepEqual([status.phase, first, second >= 3 * RECEIPT_PART_BYTES], ['synced', 0, true]);
+  const { start } = network.sent.find(({ method }) => method === 'put').params;
+  assert.deepEqual([status.phase, start >= 3 * RECEIPT_PART_BYTES], ['synced', true]);
   assert.deepEqual(await fetchReceipt({}, api.signed, name), bytes);
 });
 
