@@ -18,10 +18,6 @@ function createGauge(first, limit) {
     /** How many requests that carried something have been answered. */
     answered: 0,
 
-    get hasGrown() {
-      return gauge.room > first;
-    },
-
     /** Runs `request()`, which moves up to `bytes`, and learns from it. `bytesIn(reply)` is what it really moved. */
     async carry(bytes, request, bytesIn = () => bytes) {
       const began = performance.now();

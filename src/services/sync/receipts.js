@@ -45,13 +45,13 @@ export async function fetchReceipt(connection, send, name) {
   const download = unfinished.get(connection)?.name === name ? unfinished.get(connection) : { name, length: 0 };
   unfinished.delete(connection);
   while (download.length !== download.bytes?.length) {
-    const wasAmbitious = down.hasGrown;
+    const { room } = down;
     try {
       await fetchNextPart(down, send, download);
     } catch (error) {
       if (error.code === 'receiptNotSent') return null;
       // Someone is waiting for it, and no runner will try again.
-      if (error.code === 'timedOut' && wasAmbitious) continue;
+      if (error.code === 'timedOut' && down.room < room) continue;
       unfinished.set(connection, download);
       throw error;
     }
