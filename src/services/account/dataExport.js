@@ -1,4 +1,5 @@
 // The export's zip, made a page of rows or a receipt at a time, so that it neither fills memory nor holds up the screen.
+import { concatBytes } from '@noble/ciphers/utils.js';
 import { Zip, ZipDeflate, strToU8 } from 'fflate';
 import { pick } from '../../domain/collections.js';
 import { RECORDS } from '../../domain/records/index.js';
@@ -49,7 +50,9 @@ function startZip() {
     zip.add(file);
     return file;
   }
-  return { addFile, takeParts: () => parts.splice(0), end: () => zip.end() };
+  // As one piece, since each handing over is a trip to the browser's or the phone's storage.
+  const takeBytes = () => concatBytes(...parts.splice(0));
+  return { addFile, takeBytes, end: () => zip.end() };
 }
 
 const cellOf = (value) => (value !== null && typeof value === 'object' ? JSON.stringify(value) : value);
@@ -97,10 +100,10 @@ async function zipRecordsOfOneMoment(connection) {
 export async function* exportParts(connection, readReceipt) {
   const { zip, receiptNames } = await zipRecordsOfOneMoment(connection);
   for (const name of receiptNames) {
-    yield* zip.takeParts();
+    yield zip.takeBytes();
     const bytes = await readReceipt(name);
     if (bytes) zip.addFile(`receipts/${name}`, ALREADY_COMPRESSED).push(bytes, true);
   }
   zip.end();
-  yield* zip.takeParts();
+  yield zip.takeBytes();
 }
