@@ -128,6 +128,17 @@ describe('with imported addresses', () => {
     assert.equal(await firstLabel('1199 long rd'), '1199 Long Rd, Dubbo NSW 2830');
     assert.equal(await firstLabel('4 odea ave'), undefined);
   });
+
+  it('never swaps in part of a file when two imports overlap', async () => {
+    const lines = Array.from({ length: 5000 }, (_, house) => gnafLine(`${house} WIDE RD, DUBBO NSW`, -32.2, 148.6));
+    const path = fileOf([GNAF_HEADER, ...lines].join('\n'));
+    let second;
+    const startSecond = () => (second ??= importAddresses(server.app.db, path));
+    await assert.rejects(importAddresses(server.app.db, path, startSecond));
+    await second;
+    const houses = await server.app.db.selectFrom('addresses').select('house').where('house', '!=', '').execute();
+    assert.equal(houses.length, 5000);
+  });
 });
 
 it('imports from the command line, and names a missing file', async () => {

@@ -1,3 +1,4 @@
+import { randomBytes } from 'node:crypto';
 import { open } from 'node:fs/promises';
 import { sql } from 'kysely';
 import { fullWord, readAddress } from '../../src/domain/places/addressWords.js';
@@ -17,11 +18,11 @@ function rowsFor({ label, lat, lng }, streetsSeen) {
   return [...rows, { house: '', street, unit: '', label: label.slice(streetAt), lat, lng }];
 }
 
-async function load(db, input, onBatch) {
+async function load(db, table, input, onBatch) {
   const summary = { imported: 0, aliases: 0, unreadable: 0, firstProblem: null };
   const streetsSeen = new Set();
   const batch = [];
-  const insertBatch = () => db.insertInto(INCOMING).values(batch.splice(0)).execute();
+  const insertBatch = () => db.insertInto(table).values(batch.splice(0)).execute();
   for await (const row of readGnafRows(input)) {
     if (row.isAlias) summary.aliases += 1;
     else if (row.problem) {
@@ -43,15 +44,23 @@ async function load(db, input, onBatch) {
   return summary;
 }
 
-async function swapIn(db) {
+async function swapIn(db, table) {
   // An index keeps its name when its table is renamed, so each import's needs a new one.
   const index = `addresses_by_house_${Date.now()}`;
-  await db.schema.createIndex(index).on(INCOMING).columns(['house', 'street', 'unit']).execute();
+  await db.schema.createIndex(index).on(table).columns(['house', 'street', 'unit']).execute();
   await db.transaction().execute(async (tx) => {
     await tx.schema.dropTable('addresses').execute();
-    await tx.schema.alterTable(INCOMING).renameTo('addresses').execute();
+    await tx.schema.alterTable(table).renameTo('addresses').execute();
   });
   await sql`ANALYZE addresses`.execute(db);
+}
+
+const dropTable = (db, name) => db.schema.dropTable(name).ifExists().execute();
+
+/** What a killed import left behind. One that is still running then fails, rather than swap in half its file. */
+async function dropEarlierImports(db) {
+  const tables = await db.introspection.getTables();
+  for (const { name } of tables.filter((table) => table.name.startsWith(INCOMING))) await dropTable(db, name);
 }
 
 /**
@@ -60,20 +69,20 @@ async function swapIn(db) {
  */
 export async function importAddresses(db, path, onProgress = () => {}) {
   const file = await open(path);
-  const dropIncoming = () => db.schema.dropTable(INCOMING).ifExists().execute();
+  const table = `${INCOMING}_${randomBytes(4).toString('hex')}`;
   try {
     const stats = await file.stat();
     if (stats.isDirectory()) throw new AddressFileError('This is a folder. Give the GNAF_CORE.psv inside it.');
-    await dropIncoming();
-    await createAddressTable(db, INCOMING);
+    await dropEarlierImports(db);
+    await createAddressTable(db, table);
     const input = file.createReadStream();
-    const summary = await load(db, input, (imported) =>
+    const summary = await load(db, table, input, (imported) =>
       onProgress({ step: 'reading', imported, fraction: stats.size && input.bytesRead / stats.size }),
     );
     onProgress({ step: 'indexing', imported: summary.imported, fraction: 1 });
-    await swapIn(db);
+    await swapIn(db, table);
     return summary;
   } finally {
-    await Promise.all([file.close(), dropIncoming()]);
+    await Promise.all([file.close(), dropTable(db, table)]);
   }
 }
