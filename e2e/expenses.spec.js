@@ -113,3 +113,24 @@ test('a monthly bill enters itself while the app is closed, until it is stopped'
   await expect(worker.text('3 expenses in all months')).toBeVisible();
   await expect(worker.group('Spent')).toContainText('$140.00');
 });
+
+test('nothing in the future is spent unless the user says so', async ({ worker }) => {
+  await openExpenses(worker);
+  await addExpenseFromList(worker, { Description: 'Gloves', Amount: '18' });
+  await addExpenseFromList(worker, { Description: 'Telstra', Amount: '45', Date: '31 Jan' }, { repeat: 'Monthly' });
+  await expect(worker.text('Saved in Recurring. First payment: Sun 31 Jan 2027')).toBeVisible();
+  await expect(worker.group('Spent')).toContainText('$18.00');
+
+  await worker.tap('Add expense');
+  await worker.fill({ Date: '3/7', Description: 'Boots', Amount: '100' });
+  await expect(worker.field('Date')).toHaveValue('Fri 3 Jul 2026');
+  await worker.fill({ Date: '6/1/2072', Amount: '120' });
+  await expect(worker.text('This is more than a year from now. Check the year.')).toBeVisible();
+  await worker.fill({ Date: '2 Feb', Amount: '100' });
+  await worker.tap('Save');
+  await worker.tap('I paid it today');
+  await expect(row(worker, /^Boots/)).toContainText('Wed 6 Jan 2027');
+
+  await worker.comeBackAt('2027-01-31T08:00:00+11:00');
+  await expect(worker.group('Spent')).toContainText('$163.00');
+});

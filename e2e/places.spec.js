@@ -97,6 +97,33 @@ test('a job has its own location, and its suggestions come into view', async ({ 
   expect(await destinationAfter(worker, 'Navigate')).toBe('3 Acland St, Saint Kilda VIC');
 });
 
+test('after Use my location, another address is where Navigate goes, unless the pin is kept', async ({
+  worker,
+  context,
+}) => {
+  await context.grantPermissions(['geolocation']);
+  await context.setGeolocation({ latitude: -33.87, longitude: 151.21, accuracy: 10 });
+  await worker.addCompany();
+  await openCompany(worker);
+  await worker.tap('Add site');
+  await worker.fill({ 'Site name': 'Depot' });
+  await worker.tap('Use my location');
+  await expect(worker.text('Pin is set')).toBeVisible();
+  await worker.fill({ Address: '5 Hunter St Newcas' });
+  await worker.tap('5 Hunter St, Newcastle NSW');
+  await expect(worker.text('Pin is close, not exact')).toBeVisible();
+  await worker.save();
+  expect(await destinationAfter(worker, 'Navigate to Depot')).toBe('5 Hunter St, Newcastle NSW');
+
+  await worker.tap('Edit Depot');
+  await worker.tap('Use my location');
+  await expect(worker.text('Navigate goes to the pin.')).toBeVisible();
+  await worker.fill({ Address: 'Back gate, Sydney' });
+  await worker.tap('Same place, keep my pin');
+  await worker.save();
+  expect(await destinationAfter(worker, 'Navigate to Depot')).toBe('-33.870000,151.210000');
+});
+
 test.describe('with a map key', () => {
   test.use({ serverEnv: { GOOGLE_MAPS_KEY: 'web-key' } });
 

@@ -2,7 +2,7 @@ import { useRef, useState } from 'react';
 import { useController, useFormContext } from 'react-hook-form';
 import { Keyboard } from 'react-native';
 import { pinOf } from '../../domain/forms/place.js';
-import { pinStillFits } from '../../domain/places/place.js';
+import { pinBeatsResult, pinStillFits } from '../../domain/places/place.js';
 import { words } from '../../i18n/index.js';
 import { findMyPin } from '../../stores/places.js';
 import { messageFor } from '../../stores/toast.js';
@@ -15,12 +15,16 @@ import { PlaceSuggestions } from './PlaceSuggestions.js';
 
 const text = words.places;
 
-function MyLocation({ onPin }) {
+function MyLocation({ onPin, onLatePin }) {
+  const { getValues } = useFormContext();
   const [{ isLocating, problem }, setState] = useState({});
   async function locate() {
     setState({ isLocating: true });
     try {
-      onPin(await findMyPin());
+      const address = getValues('address');
+      const pin = await findMyPin();
+      // An address that was typed or picked during the wait is the later wish.
+      (getValues('address') === address ? onPin : onLatePin)(pin);
       setState({});
     } catch (error) {
       setState({ problem: messageFor(error) });
@@ -44,6 +48,9 @@ export function LocationField({ label }) {
   const [searchText, setSearchText] = useState('');
   // The pin and address from before this typing began, so that mending a slip brings the pin back.
   const beforeTyping = useRef(null);
+  // An exact pin that a new address pushed out. Only the user knows whether it is still the right spot.
+  const [sparePin, setSparePin] = useState(null);
+  const offer = (spare) => spare.approximate || setSparePin(spare);
 
   const setAddress = (address) => setValue('address', address, { shouldDirty: true });
 
@@ -52,7 +59,9 @@ export function LocationField({ label }) {
     const before = beforeTyping.current;
     setAddress(address);
     setSearchText(address);
-    if (before) setPin(pinStillFits(before.pin, before.address, address) ? before.pin : null);
+    if (!before) return;
+    setPin(pinStillFits(before.pin, before.address, address) ? before.pin : null);
+    offer(before.pin);
   }
 
   function beginTyping() {
@@ -62,14 +71,15 @@ export function LocationField({ label }) {
   function choosePin(chosen) {
     beforeTyping.current = null;
     setSearchText('');
+    setSparePin(null);
     setPin(chosen);
   }
 
   function pick(place) {
-    // A suburb's centre is no reason to give up a pin that is on the very spot.
-    const keepsPin = place.approximate && pin && !pin.approximate;
+    const before = beforeTyping.current ?? (pin && { pin, address: getValues('address') });
     setAddress(place.label);
-    choosePin(keepsPin ? pin : pinOf(place));
+    choosePin(before && pinBeatsResult(before, place) ? before.pin : pinOf(place));
+    if (before) offer(before.pin);
     Keyboard.dismiss();
   }
 
@@ -79,7 +89,7 @@ export function LocationField({ label }) {
         name="address"
         label={label}
         icon="map-marker-outline"
-        hint={!pin && !searchText && text.hint}
+        hint={pin ? !pin.approximate && text.goesToPin : !searchText && text.hint}
         autoCapitalize="words"
         autoComplete="off"
         autoCorrect={false}
@@ -93,7 +103,17 @@ export function LocationField({ label }) {
           <ActionButton label={text.removePin} icon="map-marker-off-outline" onPress={() => choosePin(null)} />
         </Row>
       )}
-      <MyLocation onPin={choosePin} />
+      {sparePin && (!pin || pin.approximate) && (
+        <Notice icon="map-marker-off-outline" text={text.pinTakenOff}>
+          <ActionButton
+            look="outlined"
+            label={text.keepPin}
+            icon="map-marker-check-outline"
+            onPress={() => choosePin(sparePin)}
+          />
+        </Notice>
+      )}
+      <MyLocation onPin={choosePin} onLatePin={offer} />
       <PlaceMap places={pin ? [pin] : []} onPin={choosePin} />
     </Stack>
   );

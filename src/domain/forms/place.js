@@ -15,6 +15,10 @@ export const pinOf = (place) =>
 /** A record's place fields, from a form's. */
 export const placeOf = ({ address, pin }) => ({ address, lat: null, lng: null, approximate: false, ...pin });
 
+/** An address and its pin are saved together, or one might join what another device did to the other. */
+export const withWholePlace = (changes, { address, pin }) =>
+  'address' in changes || 'pin' in changes ? { ...changes, address, pin } : changes;
+
 export const siteForm = v.pipe(
   v.object({ name: typedText(name), ...placeFormFields }),
   acrossFields((site) => ({ address: !site.address && !site.pin && 'placeRequired' })),

@@ -18,15 +18,29 @@ const allWords = (text) => spelledOut(wordsIn(text).map(({ word }) => word));
 
 /**
  * Whether a pin that was set for the address `before` still belongs to `after`. An exact pin needs the same
- * building, and a rough one the same suburb. A pin that had no address takes any.
+ * building, and a rough one the same suburb. A pin that had no address fits none, since
+ * nothing says that the new address is that spot.
  */
 export function pinStillFits(pin, before, after) {
-  if (before.trim() === '' || before.trim() === after.trim()) return true;
+  if (before.trim() === after.trim()) return true;
   const suburb = allWords(before.split(',').pop());
   if (pin.approximate) return suburb.trim() !== '' && allWords(after).includes(suburb);
   const [was, is] = [readAddress(before), readAddress(after)];
   return was.street.length > 0 && was.house === is.house && spelledOut(is.street).startsWith(spelledOut(was.street));
 }
+
+const KM_A_DEGREE = 111;
+const WIDEST_SUBURB_KM = 10;
+
+const kmBetween = (a, b) =>
+  KM_A_DEGREE * Math.hypot(a.lat - b.lat, (a.lng - b.lng) * Math.cos((a.lat * Math.PI) / 180));
+
+/** Whether `pin`, set for `address`, is the very spot that a search result `place` is only near. */
+export const pinBeatsResult = ({ pin, address }, place) =>
+  place.approximate &&
+  !pin.approximate &&
+  pinStillFits(pin, address, place.label) &&
+  kmBetween(pin, place) <= WIDEST_SUBURB_KM;
 
 const NARROWEST_DEGREES = { exact: 0.005, approximate: 0.04 };
 const AUSTRALIA = { latitude: -27, longitude: 134, latitudeDelta: 38, longitudeDelta: 44 };

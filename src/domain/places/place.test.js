@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
-import { destinationOf, pinStillFits } from './place.js';
+import { destinationOf, pinBeatsResult, pinStillFits } from './place.js';
 
 const EXACT = { lat: -33.8, lng: 151, approximate: false };
 const ROUGH = { ...EXACT, approximate: true };
@@ -28,7 +28,23 @@ for (const [after, keepsExact, keepsRough] of [
   });
 }
 
-it('lets a pin with no address take one, and drops one whose address is in another script', () => {
-  assert.equal(pinStillFits(EXACT, '', ADDRESS), true);
+it('keeps an exact pin over a suburb’s centre only for the same address, near by', () => {
+  const parramatta = { label: ADDRESS, lat: -33.82, lng: 151.01, approximate: true };
+  const newcastle = { label: '12 George St, Newcastle NSW', lat: -32.93, lng: 151.78, approximate: true };
+  const beats = (address, place) => pinBeatsResult({ pin: EXACT, address }, place);
+  assert.deepEqual(
+    [
+      beats('12 George St', parramatta),
+      beats('12 George St', newcastle),
+      beats('9 Hay St', parramatta),
+      beats('', parramatta),
+    ],
+    [true, false, false, false],
+  );
+  assert.equal(beats(ADDRESS, { ...parramatta, approximate: false }), false);
+});
+
+it('drops a pin that had no address, or whose address is in another script', () => {
+  assert.equal(pinStillFits(EXACT, '', ADDRESS), false);
   assert.deepEqual([pinStillFits(EXACT, '悉尼', '珀斯'), pinStillFits(ROUGH, '悉尼', '珀斯')], [false, false]);
 });

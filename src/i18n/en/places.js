@@ -28,6 +28,9 @@ export const words = {
     pinned: 'Pin is set',
     pinnedRoughly: 'Pin is close, not exact',
     removePin: 'Remove pin',
+    goesToPin: 'Navigate goes to the pin.',
+    pinTakenOff: 'Navigate goes to this address, not to your pin. Are they the same place?',
+    keepPin: 'Same place, keep my pin',
     pinOnly: 'Pin on the map',
     credits: {
       geonames: 'Places from GeoNames',

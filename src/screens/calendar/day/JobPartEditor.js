@@ -3,6 +3,7 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Form, SubmitButton, useSubmit } from '../../../components/form/Form.js';
 import { Stack } from '../../../components/layout.js';
 import { JOB_PART_FORMS } from '../../../domain/forms/job.js';
+import { withWholePlace } from '../../../domain/forms/place.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { saveJob } from '../../../stores/jobs.js';
@@ -17,7 +18,7 @@ export function JobPartEditor({ job, part, onDone }) {
   const form = useTypedForm(JOB_PART_FORMS[part], jobAsText(job));
 
   async function save(values) {
-    await saveJob(job.id, form.changesIn(values));
+    await saveJob(job.id, withWholePlace(form.changesIn(values), values));
     notify(words.jobs.saved);
     onDone();
   }

@@ -9,6 +9,7 @@ import { Columns } from '../../../components/layout.js';
 import { Notice } from '../../../components/Notice.js';
 import { dayOr } from '../../../domain/days.js';
 import { jobForm } from '../../../domain/forms/job.js';
+import { withWholePlace } from '../../../domain/forms/place.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../i18n/format.js';
@@ -38,7 +39,10 @@ function JobForm({ job, clients, openAsDone }) {
   const isLocked = Boolean(job.invoice_id);
 
   async function save(values) {
-    await saveJob(id, job.id ? { ...form.changesIn(values), ...(openAsDone && { done: values.done }) } : values);
+    await saveJob(
+      id,
+      job.id ? { ...withWholePlace(form.changesIn(values), values), ...(openAsDone && { done: values.done }) } : values,
+    );
     notify(text.saved);
   }
 

@@ -36,6 +36,7 @@ it('takes a pin from the map, and navigates to it', async () => {
   const coordinate = { latitude: -33.8, longitude: 151.2 };
   await act(async () => fireEvent.press(screen.getByLabelText('Map'), { nativeEvent: { coordinate } }));
   await type({ Address: '1 Dock Rd' });
+  await press(/Same place, keep my pin/);
   await press(/Save/);
   expect(screen.getByTestId('marker').props).toMatchObject({ title: 'Depot', coordinate });
   expect(screen.getByLabelText('Map').props.provider).toBe('google');
