@@ -71,7 +71,7 @@ test('a reissued invoice has only its old work, and can take a corrected rate', 
   await page.goto('/work');
   await worker.tap(/Acme Cleaning/);
   await worker.tap(/^Correct/);
-  await worker.fill({ Weekday: '32' });
+  await worker.fill({ 'Weekday rate': '32' });
   await worker.tap('Save');
   await worker.tap('Keep the old pay');
   await expect(worker.button(/^Correct/)).toBeVisible();

@@ -1,9 +1,9 @@
 // An index of the numbers and the work that each invoice claims, so that a push reads only the invoices that it touches.
 import { sql } from 'kysely';
 import { holdsWork, isDraft, workIdsOf } from '../../src/domain/invoices/invoice.js';
+import { listed } from '../database/lists.js';
 
 const ID_LENGTH = 36;
-const ROWS_PER_STATEMENT = 500;
 
 // A claim's rank begins with one of these. The number of a void invoice or a deleted draft is spent.
 const [SENT, SPENT, DRAFT] = ['0', '1', '2'];
@@ -25,26 +25,15 @@ export const claimsOf = (invoice) => ({
 
 export const isSent = (invoice) => standingOf(invoice) === SENT;
 
-async function inChunks(items, rowsFor) {
-  const rows = [];
-  for (let start = 0; start < items.length; start += ROWS_PER_STATEMENT) {
-    rows.push(...(await rowsFor(items.slice(start, start + ROWS_PER_STATEMENT))));
-  }
-  return rows;
-}
-
 /** One account's claims. Each lookup seeks in the primary key, however many invoices share a claim. */
 export function claimsIn(db, userId) {
   const run = async (query) => (await query.execute(db)).rows;
   const mine = sql`invoice_claims WHERE user_id = ${userId}`;
   const seek = (order, condition) =>
-    sql`(SELECT rank FROM ${mine} AND claim = wanted.claim AND ${condition} ORDER BY rank ${sql.raw(order)} LIMIT 1)`;
-  const forEach = (claims, columns) =>
-    inChunks([...new Set(claims)], (chunk) =>
-      run(sql`
-        WITH wanted (claim) AS (VALUES ${sql.join(chunk.map((claim) => sql`(${claim})`))})
-        SELECT claim, ${columns} FROM wanted`),
-    );
+    sql`(SELECT rank FROM ${mine} AND claim = wanted.value AND ${condition} ORDER BY rank ${sql.raw(order)} LIMIT 1)`;
+  const wanted = (claims) => sql`${listed(db, [...new Set(claims)])} AS wanted`;
+  const forEach = async (claims, columns) =>
+    claims.length > 0 ? run(sql`SELECT value AS claim, ${columns} FROM ${wanted(claims)}`) : [];
 
   /** Records that an invoice went from `before`, if there was one, to `after`. */
   async function update(before, after) {
@@ -53,14 +42,15 @@ export function claimsIn(db, userId) {
       const shared = new Set(one.rank === other.rank ? other.claims : []);
       return one.claims.filter((claim) => !shared.has(claim));
     };
-    await inChunks(onlyIn(was, is), (chunk) =>
-      run(sql`DELETE FROM ${mine} AND rank = ${was.rank} AND claim IN (${sql.join(chunk)})`),
-    );
-    await inChunks(onlyIn(is, was), (chunk) =>
-      run(sql`
+    const [lost, gained] = [onlyIn(was, is), onlyIn(is, was)];
+    if (lost.length > 0) {
+      await run(sql`DELETE FROM ${mine} AND rank = ${was.rank} AND claim IN (SELECT value FROM ${wanted(lost)})`);
+    }
+    if (gained.length > 0) {
+      await run(sql`
         INSERT INTO invoice_claims (user_id, claim, rank)
-        VALUES ${sql.join(chunk.map((claim) => sql`(${userId}, ${claim}, ${is.rank})`))} ON CONFLICT DO NOTHING`),
-    );
+        SELECT ${userId}, value, ${is.rank} FROM ${wanted(gained)} WHERE true ON CONFLICT DO NOTHING`);
+    }
   }
 
   /** The id of the invoice with the best claim to each of `claims` that has any. */
@@ -71,13 +61,15 @@ export function claimsIn(db, userId) {
 
   /** The ids of the drafts that want one of `claims`, when another invoice has a better claim to it. Oldest first. */
   async function outrankedDrafts(claims) {
-    const rows = await inChunks([...new Set(claims)], (chunk) =>
-      run(sql`
-        SELECT DISTINCT rank FROM invoice_claims AS wanted
-        WHERE user_id = ${userId} AND claim IN (${sql.join(chunk)}) AND rank >= ${DRAFT}
-          AND rank > ${seek('ASC', sql`true`)}`),
-    );
-    return [...new Set(rows.map(({ rank }) => rank).sort())].map(invoiceIn);
+    if (claims.length === 0) return [];
+    const rows = await run(sql`
+      SELECT DISTINCT rank FROM invoice_claims AS draft
+      WHERE user_id = ${userId} AND claim IN (SELECT value FROM ${wanted(claims)}) AND rank >= ${DRAFT}
+        AND EXISTS (SELECT 1 FROM ${mine} AND claim = draft.claim AND rank < draft.rank)`);
+    return rows
+      .map(({ rank }) => rank)
+      .sort()
+      .map(invoiceIn);
   }
 
   /** The ids of the sent invoices that rank just before and just after a sent one, for any of its claims. */

@@ -1,17 +1,20 @@
 import { sql } from 'kysely';
 import { isPostgres } from '../dialect.js';
+import { listed } from '../lists.js';
 
 // An invoice can be a megabyte, and an account can hold hundreds.
 const INVOICES_AT_A_TIME = 10;
 
-/** The rows that server/invoices/claims.js keeps for an invoice. */
-function claimRows({ user_id, data }) {
+/** Adds the rows that server/invoices/claims.js keeps for an invoice. */
+function addClaims(db, { user_id, data }) {
   const { id, number, status, deleted_at, created_at, lines } = JSON.parse(data);
   const isSpent = status === 'void' || (status === 'draft' && Boolean(deleted_at));
   const rank = `${isSpent ? 1 : status === 'draft' ? 2 : 0} ${created_at} ${id}`;
   const workIds = isSpent ? [] : new Set(lines.map((line) => line.work_id));
   const paddedNumber = number.replace(/\d+$/, (count) => count.padStart(9, '0'));
-  return [paddedNumber, ...workIds].map((claim) => ({ user_id, claim, rank }));
+  return sql`
+    INSERT INTO invoice_claims (user_id, claim, rank)
+    SELECT ${user_id}, value, ${rank} FROM ${listed(db, [paddedNumber, ...workIds])} AS claims`.execute(db);
 }
 
 async function indexAccount(db, userId) {
@@ -21,7 +24,7 @@ async function indexAccount(db, userId) {
       WHERE user_id = ${userId} AND table_name = 'invoices' AND id > ${lastId} AND version != 0
       ORDER BY id LIMIT ${INVOICES_AT_A_TIME}`.execute(db);
     if (rows.length === 0) return;
-    for (const row of rows) await db.insertInto('invoice_claims').values(claimRows(row)).execute();
+    for (const row of rows) await addClaims(db, row);
     lastId = rows.at(-1).id;
   }
 }
