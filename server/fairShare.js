@@ -10,16 +10,19 @@ const DEEPEST_DEBT_BYTES = 1024 * 1024;
 const REST_FOR_EACH_MS = 3;
 const LONGEST_REST_MS = 500;
 
+/** Leaves out the wait for PostgreSQL, during which others are served. */
+const busyMs = () => performance.eventLoopUtilization().active;
+
 /** `inTurn(work, after)` runs works one at a time. `after(ms)` delays the next, but not this one's result. */
 function createQueue() {
   let last = Promise.resolve();
   return function inTurn(work, after) {
     let began;
     const result = last.then(() => {
-      began = performance.now();
+      began = busyMs();
       return work();
     });
-    const rest = () => after(performance.now() - began);
+    const rest = () => after(busyMs() - began);
     last = result.then(rest, rest);
     return result;
   };

@@ -7,9 +7,9 @@ import { itemId, itemSchema } from './mergeItem.js';
 import { mergeSlice, rejectionFor, rowKeyOf } from './mergeSlice.js';
 import { TooMuchToRead } from './rowStore.js';
 
-const SLICE_BYTES = 16 * 1024;
+const SLICE_BYTES = 48 * 1024;
 // What each row costs, whatever its size.
-const ROW_BYTES = 400;
+const ROW_BYTES = 1600;
 const ROWS_IN_REPLY_BYTES = 16 * 1024;
 
 /** @returns {import('./mergeSlice.js').Reading} */
@@ -44,7 +44,7 @@ export async function pushItems(db, { userId, step }, { items, ...push }) {
       rows.add(item ? rowKeyOf(item) : count);
       [count, bytes] = [count + 1, bytes + unread.bytes];
     }
-    spend(bytes + rows.size * ROW_BYTES);
+    spend(bytes / 2 + (rows.size * ROW_BYTES) / 4);
     return readAhead.slice(0, count);
   }
 

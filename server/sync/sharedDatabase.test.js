@@ -35,7 +35,8 @@ it('lets servers that start together share sessions, rows, receipts and limits',
   const [url, headers] = [`/sync/receipts/${id}.jpg`, { 'content-type': 'application/octet-stream' }];
   await one({ method: 'put', url, headers, params: { start: 0, size: 5002 }, data: Buffer.alloc(5000, 'a') });
   await two({ method: 'put', url, headers, params: { start: 5000, size: 5002 }, data: Buffer.from('bc') });
-  assert.equal(await one({ url }), `${'a'.repeat(5000)}bc`);
+  const { bytes } = await one({ url, responseType: 'arraybuffer' });
+  assert.equal(Buffer.from(bytes).toString(), `${'a'.repeat(5000)}bc`);
 
   const uses = [0, 1, 0, 1, 0, 1].map((place) =>
     takeAllowance(servers[place].app.db, id, { limit: 4, periodMs: 3_600_000 }),
