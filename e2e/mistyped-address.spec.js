@@ -1,5 +1,4 @@
-import { linkIn } from '../server/auth/testing.js';
-import { askForLink, signOut } from './support/account.js';
+import { askForLink, signOut, takeLink } from './support/account.js';
 import { expect, test } from './support/fixtures.js';
 import { waitUntilSynced } from './support/sync.js';
 import { PASSWORD } from './support/worker.js';
@@ -21,7 +20,7 @@ test('the owner of a mistyped address gets an empty account, and the typist corr
   await waitUntilSynced(worker);
 
   const owner = await openOtherDevice();
-  await owner.page.goto(linkIn(mailbox.mails.pop()).href);
+  await owner.page.goto(takeLink(mailbox));
   await owner.tap('Continue');
   await expect(owner.text('Type the password of this account.')).toBeVisible();
   await owner.tap('Start a new, empty account');
@@ -36,10 +35,10 @@ test('the owner of a mistyped address gets an empty account, and the typist corr
   await worker.fill({ 'New e-mail': 'mai@example.com', Password: PASSWORD });
   await worker.save();
   await expect(worker.text('Open our link in your e-mail at mai@example.com')).toBeVisible();
-  await worker.page.goto(linkIn(mailbox.mails.pop()).href);
+  await worker.page.goto(takeLink(mailbox));
   await worker.tap('Continue');
   await worker.tap('Open my calendar');
-  await expect(worker.text('This week').first()).toBeVisible();
+  await expect(worker.button('Next week')).toBeVisible();
   await expect(worker.button(REMINDER)).toBeHidden();
   await expectCompany(worker);
 });
@@ -50,5 +49,6 @@ test('a link opens an unconfirmed account on a device that was signed in to it',
   await worker.fill({ 'E-mail': worker.email });
   await worker.page.goto(await askForLink(worker, mailbox));
   await worker.tap('Continue');
+  await worker.tap('Open my calendar');
   await expectCompany(worker);
 });

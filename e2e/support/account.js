@@ -32,12 +32,17 @@ export const addTfn = (worker, tfn = NUMBERS.tfn) => addNumbers(worker, 'TFN', {
 export const addBankDetails = (worker, { bsb, account } = NUMBERS) =>
   addNumbers(worker, 'bank account', { BSB: bsb, 'Account number': account });
 
+/** Takes the last mail out of the mailbox, and gives its link's address within the app. */
+export function takeLink(mailbox) {
+  const { pathname, search } = linkIn(mailbox.mails.pop());
+  return pathname + search;
+}
+
 /** Asks for a link on the screen in front, and gives its address within the app. */
 export async function askForLink(worker, mailbox) {
   await worker.tap('Send me a link');
   await expect(worker.text('We sent a link to')).toBeVisible();
-  const { pathname, search } = linkIn(mailbox.mails.pop());
-  return pathname + search;
+  return takeLink(mailbox);
 }
 
 /** Takes the link's mail out of the mailbox, and ends on the Calendar. */

@@ -8,6 +8,7 @@ import { usersAt } from './users.js';
 
 const APP = 'Shift Invoice Tracker';
 const LONGEST_WAIT_MS = 3000;
+const NEVER_TRIED = ['mailNotSetUp', 'mailServerDown'];
 
 const send = (app, email, subject, paragraphs) =>
   app.mailer.send({ to: { address: email }, subject, text: paragraphs.join('\n\n') });
@@ -20,7 +21,7 @@ async function sendLink(app, email, { caller, lifeMs, subject, before, after }) 
     const link = await makeLink(app.db, { ...app.config, port: app.server.address().port }, { email, lifeMs });
     await send(app, email, subject, [before, link, after]);
   } catch (error) {
-    if (error.code !== 'mailRefused') await uncountUse(app.db, counts);
+    if (NEVER_TRIED.includes(error.code)) await uncountUse(app.db, counts);
     throw error;
   }
 }

@@ -2,8 +2,13 @@
 import assert from 'node:assert/strict';
 import { spawnSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
+import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
+import { tmpdir } from 'node:os';
+import { join } from 'node:path';
 import { after, it } from 'node:test';
 import { fileURLToPath } from 'node:url';
+import { gunzipSync } from 'node:zlib';
+import { SAMPLE_SIGN_IN } from '../../scripts/sample/account.js';
 import { startTestServer } from '../testing.js';
 import { PASSWORD, startAuthServer } from './testing.js';
 
@@ -109,6 +114,21 @@ it('changes the address with the password, after which the old one opens nothing
   await change({ email: next });
   assert.deepEqual(new Set(mails.slice(-2).map((mail) => mail.to.text)), new Set([email, next]));
   assert.equal(outcome(await useLink(await mailedToken(next))), '403 linkNeedsPassword');
+});
+
+it('guards an unconfirmed account that version 1.0.0 stored in the same way', async (t) => {
+  const DATA_DIR = mkdtempSync(join(tmpdir(), 'release-'));
+  const released = readFileSync(new URL('../../src/testing/releases/1.0.0/server.db.gz', import.meta.url));
+  writeFileSync(join(DATA_DIR, 'server.db'), gunzipSync(released));
+  const old = await startAuthServer({ DATA_DIR });
+  t.after(() => old.stop().then(() => rmSync(DATA_DIR, { recursive: true })));
+
+  const token = await old.mailedToken(SAMPLE_SIGN_IN.email);
+  assert.equal(outcome(await old.post('/auth/magic-link/sign-in', { token })), '403 linkNeedsPassword');
+  // A device that was signed in before the upgrade gets its proof here.
+  const { body: device } = await old.post('/auth/login', SAMPLE_SIGN_IN);
+  const deviceProofs = [(await old.accountOf(device)).body.deviceProof];
+  assert.deepEqual((await old.post('/auth/magic-link/sign-in', { token, deviceProofs })).body.user, device.user);
 });
 
 it('prints a link for the operator, which opens the records on any device, once', async (t) => {

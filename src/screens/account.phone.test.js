@@ -1,10 +1,15 @@
 import { act, screen } from '@testing-library/react-native';
 import axios from 'axios';
 import { authenticateAsync, getEnrolledLevelAsync } from 'expo-local-authentication';
+import { getAllScheduledNotificationsAsync, phone } from 'expo-notifications';
+import { deleteDatabaseAsync } from 'expo-sqlite';
 import { Linking } from 'react-native';
+import { keyRingOf } from '../services/account/deviceKeys.js';
 import { readProfile } from '../services/account/profile.js';
+import { fetchAccount } from '../stores/account.js';
 import { openBankDetails, saveNumbers } from '../stores/privateNumbers.js';
 import { useSessionStore } from '../stores/session.js';
+import { addCompany, addShift } from '../testing/examples.js';
 import { openPhoneApp, press, type } from '../testing/phoneApp.js';
 
 jest.mock('expo-local-authentication', () => ({
@@ -13,15 +18,19 @@ jest.mock('expo-local-authentication', () => ({
   authenticateAsync: jest.fn(),
 }));
 
+jest.mock('../services/receipts/receiptFiles.js');
+
 const BANK = { bsb: '062000', account: '90817263' };
 
-/** The server's replies, by route. Any other request finds no connection. */
-let replies;
+/** The server's replies, by route. Any other request meets `failure`. */
+let replies, failure;
 
 beforeEach(() => {
   replies = {};
+  failure = new Error('No signal');
+  useSessionStore.setState({ link: null });
   axios.defaults.adapter = async ({ url }) => ({
-    data: replies[url] ?? (await Promise.reject(new Error('No signal'))),
+    data: replies[url] ?? (await Promise.reject(failure)),
   });
   getEnrolledLevelAsync.mockResolvedValue(1);
 });
@@ -85,4 +94,27 @@ it('opens a mailed link, and signs in at a tap', async () => {
   expect(await screen.findByText(user.email)).toBeOnTheScreen();
   await press(/Continue/);
   expect(useSessionStore.getState()).toMatchObject({ account: user, link: 'abc' });
+});
+
+it('stops the reminders of an account that was deleted elsewhere, and erases it only at a tap', async () => {
+  phone.reset();
+  const device = await openNumbers();
+  const { id } = useSessionStore.getState().account;
+  const settle = () => act(() => jest.advanceTimersByTimeAsync(5000));
+  await act(async () => addShift(device, await addCompany(device), '2027-01-09'));
+  await settle();
+  expect(await getAllScheduledNotificationsAsync()).not.toEqual([]);
+
+  replies['/auth/fates'] = { fates: ['deleted'] };
+  failure = { response: { status: 401, data: { code: 'signedOut' } } };
+  await act(() => fetchAccount().catch(() => {}));
+  expect(await screen.findByText('This account was deleted')).toBeOnTheScreen();
+  await settle();
+  expect(await getAllScheduledNotificationsAsync()).toEqual([]);
+  expect(deleteDatabaseAsync).not.toHaveBeenCalled();
+
+  await press(/Erase it from this device/);
+  await press(/Erase for ever/);
+  expect(deleteDatabaseAsync).toHaveBeenCalledWith(`${id}.db`);
+  expect(await keyRingOf(id).readKeys()).toEqual([]);
 });

@@ -1,5 +1,6 @@
 // Native modules don't run under Jest. These keep their calls' shapes, and SQLite is a real one.
 jest.mock('expo-sqlite', () => ({
+  deleteDatabaseAsync: jest.fn(async () => {}),
   async openDatabaseAsync() {
     const { all, exec, close } = require('./sqliteDriver.js').sqliteDriver();
     const prepareAsync = async (sql) => ({
