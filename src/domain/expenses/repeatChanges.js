@@ -55,7 +55,7 @@ function lastChangeTo(repeat, part) {
 /** The repeat without what wrong clocks did to it. `latest` is the last day that it can be anywhere. */
 export function withClocksPutRight(saved, latest) {
   const repeat = { ...saved, changes: withNoneAfter(saved.changes, addDays(latest, 1), latest) };
-  return Object.assign(repeat, ...PARTS.map((part) => lastChangeTo(repeat, part)));
+  return Object.assign(repeat, ...PARTS.map((part) => lastChangeTo(saved, part)));
 }
 
 /**

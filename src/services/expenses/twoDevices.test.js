@@ -145,6 +145,20 @@ it('applies a price that was set while the clock was a year ahead', async () => 
   await assertBothHave(['2027-01-06 1500', '2027-01-13 1800']);
 });
 
+it('settles on one schedule when two fast clocks each changed it', async () => {
+  await open(a, '2027-01-12');
+  await a.write(changeRepeat, id, { next_due: '2027-01-15' });
+  await open(b, '2027-01-10');
+  await b.write(changeRepeat, id, { next_due: '2027-01-14' });
+  await sync(a);
+  mock.timers.tick(1);
+  await sync(b, a);
+  for (const device of [a, b]) await open(device, '2027-01-06');
+  await sync(a, b, a);
+  const [{ anchor_date, changes }] = await b.read(readRunningRepeats);
+  assert.deepEqual([anchor_date, changes.at(-1).is.anchor_date], ['2027-01-15', '2027-01-15']);
+});
+
 it('says so when saving brings back an expense that was deleted elsewhere', async () => {
   const entryId = await idOn(a, '2027-01-06');
   await b.write(deleteExpense, entryId);
