@@ -12,7 +12,7 @@ test('a typed line of $850 is reissued as $85, for a client added from the build
   await addClient(worker, 'Anna');
   await openNewInvoice(worker);
   await worker.tap('Add client');
-  await worker.fill({ Name: 'Zoe' });
+  await worker.fill({ 'Client name': 'Zoe' });
   await worker.tap('Save');
   await worker.tap('Add a line');
   await worker.fill({ 'What did you do?': 'Fence', Price: '800', 'Due date': '5/2/2027' });
