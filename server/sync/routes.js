@@ -1,6 +1,6 @@
 import { buffer } from 'node:stream/consumers';
-import { constants } from 'node:zlib';
-import compress from '@fastify/compress';
+import { promisify } from 'node:util';
+import { constants, gzip } from 'node:zlib';
 import * as v from 'valibot';
 import { FIRST_FORMAT } from '../../src/domain/format.js';
 import { receiptName } from '../../src/domain/records/expenses.js';
@@ -62,13 +62,16 @@ async function itemInFile(db, request, name) {
   return readItemFile(await buffer(streamFile(db, request, name, 0, size)), request.step);
 }
 
+/** Not a hook, which would compress many pages at once, outside their account's steps. */
+async function asJsonBody(request, reply, json) {
+  reply.type('application/json');
+  if (json.length < COMPRESS_FROM_BYTES || !/\bgzip\b/.test(request.headers['accept-encoding'])) return json;
+  const zipped = await promisify(gzip)(json, { level: constants.Z_BEST_SPEED });
+  reply.header('content-encoding', 'gzip');
+  return zipped;
+}
+
 export async function syncRoutes(app) {
-  await app.register(compress, {
-    encodings: ['gzip'],
-    zlibOptions: { level: constants.Z_BEST_SPEED },
-    threshold: COMPRESS_FROM_BYTES,
-    globalDecompression: false,
-  });
   app.addHook('onRequest', app.signedIn);
   app.addHook('onRequest', async (_, reply) => void reply.header('cache-control', 'no-store'));
   app.removeAllContentTypeParsers();
@@ -77,22 +80,24 @@ export async function syncRoutes(app) {
     readPushBody(bytes, request.step),
   );
 
-  app.post('/sync/push', { bodyLimit: MAX_PUSH_BYTES }, async (request) => {
+  app.post('/sync/push', { bodyLimit: MAX_PUSH_BYTES }, async (request, reply) => {
     const { itemFile, ...push } = parse(pushBody, request.body);
     if (itemFile) push.items.push(await itemInFile(app.db, request, itemFile));
-    return pushItems(app.db, request, push);
+    const answer = await pushItems(app.db, request, push);
+    return asJsonBody(request, reply, JSON.stringify(answer));
   });
 
   app.get('/sync/pull', async (request, reply) => {
     const query = parse(pullQuery, request.query);
-    const page = await request.step((spend) => pullPage(app.db, request.userId, query, spend));
-    return reply.type('application/json').send(page);
+    return request.step(async (spend) =>
+      asJsonBody(request, reply, await pullPage(app.db, request.userId, query, spend)),
+    );
   });
 
   acceptParts(app, '/sync/receipts', receiptName, MAX_RECEIPT_BYTES);
   acceptParts(app, '/sync/items', itemFileName, MAX_PUSH_BYTES);
 
-  app.get('/sync/receipts/:name', { compress: false }, async (request, reply) => {
+  app.get('/sync/receipts/:name', async (request, reply) => {
     const name = parse(receiptName, request.params.name);
     const { start, bytes = Infinity } = parse(rangeQuery, request.query);
     const size = await sizeOfFile(app.db, request.userId, name);

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, it } from 'node:test';
+import { gunzipSync } from 'node:zlib';
 import { RANK } from '../../src/domain/stamps.js';
 import { MAX_PUSH_BYTES, MAX_PUSH_ITEMS, MAX_RECORD_BYTES_PER_ACCOUNT } from '../../src/domain/syncLimits.js';
 import { startTestServer } from '../testing.js';
@@ -132,6 +133,16 @@ it('pages a pull, and misses no row that changes between pages', async () => {
   const second = await pull(first.cursor);
   const names = new Map([...first.changes, ...second.changes].map(({ row }) => [row.id, row.name]));
   assert.deepEqual([second.more, names.size, names.get(ids[0]), names.get(ids[1200])], [false, 1500, 'New', 'New']);
+});
+
+it('gzips a page only for a caller that accepts it', async () => {
+  const { token, push, id } = await newUser();
+  await push(item({ id, name: 'Bea', notes: '清'.repeat(2000) }));
+  const pull = (headers) =>
+    server.app.inject({ url: '/sync/pull', headers: { authorization: `Bearer ${token}`, ...headers } });
+  const [plain, zipped] = [await pull(), await pull({ 'accept-encoding': 'br, gzip' })];
+  assert.deepEqual([plain.headers['content-encoding'], zipped.headers['content-encoding']], [undefined, 'gzip']);
+  assert.deepEqual(JSON.parse(gunzipSync(zipped.rawPayload)).changes, plain.json().changes);
 });
 
 it('loses nothing to pushes and pulls that overlap', async () => {
