@@ -8,12 +8,16 @@
  * @property {string[]} [patterns] GLOB patterns that the notes must all match
  */
 
+/** The work that counts. Like every list, it leaves out work whose company or client has not reached this device. */
+export const COUNTED_WORK = `FROM work_entries
+  WHERE +payer_id IN (SELECT id FROM companies UNION ALL SELECT id FROM clients)`;
+
 /** What work from one day to another earned, and what the rest of it should. */
 export function readTotals(db, { from, to }) {
   return db.first(
     `SELECT coalesce(sum(cents * worked), 0) AS earnedCents, coalesce(sum(cents * NOT worked), 0) AS projectedCents,
        coalesce(sum(cents), 0) AS totalCents
-     FROM work_entries WHERE date BETWEEN ? AND ?`,
+     ${COUNTED_WORK} AND date BETWEEN ? AND ?`,
     [from, to],
   );
 }
@@ -22,7 +26,7 @@ export function readTotals(db, { from, to }) {
 export function workedSource({ from, to, payerId, patterns = [] }) {
   const narrowing = [...(payerId ? ['payer_id = ?'] : []), ...patterns.map(() => 'search_text GLOB ?')];
   return {
-    sql: `FROM work_entries WHERE ${['worked', 'date BETWEEN ? AND ?', ...narrowing].join(' AND ')}`,
+    sql: [COUNTED_WORK, 'worked', 'date BETWEEN ? AND ?', ...narrowing].join(' AND '),
     params: [from, to, ...(payerId ? [payerId] : []), ...patterns],
   };
 }

@@ -81,8 +81,11 @@ export async function repriceScheduled(tx, { from, to = LAST_DAY }) {
  * the server's clock has yet to reach, or it would answer each device that took one back by making it again.
  */
 export async function settleSchedule(tx, from = FIRST_DAY) {
-  const follow = await followerOn(tx, earlierOf(tx.today(), (await readServerDay(tx)) ?? LAST_DAY));
+  const today = earlierOf(tx.today(), (await readServerDay(tx)) ?? LAST_DAY);
+  const follow = await followerOn(tx, today);
   for (const series of await allSeries(tx)) await follow(series, from);
+  // A new device rolls on from here, through any later days that other devices took back.
+  if (!(await readDeviceValue(tx, ROLLED_TO))) await writeDeviceValue(tx, ROLLED_TO, windowEnd(today, today));
   await repriceScheduled(tx, { from });
 }
 
