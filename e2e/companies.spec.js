@@ -61,3 +61,62 @@ test('a company with history is archived, and can be restored', async ({ worker 
   await worker.showWeek('2027-01-06');
   await expect(worker.group('Week total')).toContainText('$240.00');
 });
+
+test('a second rise starts from the first one’s rates', async ({ worker }) => {
+  await worker.addCompany();
+  await openCompany(worker);
+  await worker.tap('New rates from…');
+  await worker.fill({ 'New rates from': '1 Feb', 'Weekday rate': '35', 'Saturday rate': '45', 'Sunday rate': '55' });
+  await worker.save();
+  await worker.tap('New rates from…');
+  await expect(worker.text('You also have rates from Mon 1 Feb 2027.')).toBeVisible();
+  await worker.fill({ 'Weekday rate': '38', 'New rates from': '1 Jul' });
+  await expect(worker.field('Saturday rate')).toHaveValue(/^45/);
+  await worker.save();
+  await expect(worker.group('From Thu 1 Jul 2027')).toContainText('Weekday$38.00Saturday$45.00Sunday$55.00');
+});
+
+test('an added holiday is moved and deleted, and a part day asks before it replaces a whole one', async ({
+  worker,
+}) => {
+  await worker.addCompany();
+  await worker.openTab('More');
+  await worker.tap(/Public holidays/);
+  await worker.tap('Add holiday');
+  await worker.fill({ Date: '26 Jan', 'Name (optional)': 'Show day', 'Starts at (optional)': '1pm' });
+  await worker.tap('Save');
+  await expect(worker.text('Now: Australia Day, whole day')).toBeVisible();
+  await worker.tap('Use the new one');
+  await worker.tap('Edit Show day, Tue 26 Jan');
+  await worker.fill({ Date: '27 Jan' });
+  await worker.save();
+  await expect(worker.find('switch', 'Australia Day')).toBeChecked();
+
+  await worker.tap('Edit Show day, Wed 27 Jan');
+  await worker.fill({ 'Name (optional)': 'Fair' });
+  await worker.tap('Delete holiday');
+  await expect(worker.find('switch', 'Australia Day')).toBeVisible();
+  await expect(worker.find('switch', 'Show day')).toBeHidden();
+  await worker.tap('Undo');
+  await expect(worker.text('Wed 27 Jan, from 1:00 pm, added by you')).toBeVisible();
+});
+
+test('a second company or client can’t have the same name', async ({ worker }) => {
+  await worker.addCompany();
+  await worker.openTab('Work');
+  await worker.tap('Add company');
+  await worker.fill({ 'Company name': 'acme cleaning', 'Weekday rate': '30' });
+  await worker.tap('Save');
+  await expect(worker.text('This name is already in your list.')).toBeVisible();
+  await worker.fill({ 'Company name': 'Acme Cleaning Ryde' });
+  await worker.save();
+
+  await worker.openTab('Clients');
+  await worker.tap('Add client');
+  await worker.fill({ 'Client name': 'Bea' });
+  await worker.save();
+  await worker.tap('Add client');
+  await worker.fill({ 'Client name': 'BEA' });
+  await worker.tap('Save');
+  await expect(worker.text('This name is already in your list.')).toBeVisible();
+});

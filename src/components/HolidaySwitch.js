@@ -1,3 +1,4 @@
+import { holidayFields } from '../domain/holidays.js';
 import { useOnce } from '../hooks/useOnce.js';
 import { words } from '../i18n/index.js';
 import { SwitchRow } from './ListRow.js';
@@ -5,9 +6,8 @@ import { saveAskingAboutWorked } from './saveAskingAboutWorked.js';
 
 /** Switches a day's holiday on or off. `holiday` is an entry of `holidayList`, or `{state, date, off: true}` for a plain day. */
 export function HolidaySwitch({ holiday, ...row }) {
-  const { state, date, name = words.holidays.one, from = null, off } = holiday;
   const [change] = useOnce((isOn) =>
-    saveAskingAboutWorked({ holiday: { state, date, name, from_time: from, off: !isOn } }),
+    saveAskingAboutWorked({ holiday: holidayFields({ name: words.holidays.one, ...holiday, off: !isOn }) }),
   );
-  return <SwitchRow {...row} value={!off} onChange={change} />;
+  return <SwitchRow {...row} value={!holiday.off} onChange={change} />;
 }

@@ -36,8 +36,8 @@ export function ListRow({ right, onPress, flush, ...rowWords }) {
   );
 }
 
-/** A ListRow with a switch. Its words can be tapped too. `flush` is for inside a padded card. */
-export function SwitchRow({ value, onChange, flush, ...rowWords }) {
+/** A ListRow with a switch. Its words can be tapped too. `flush` is for inside a padded card, and `action` goes before the switch. */
+export function SwitchRow({ value, onChange, flush, action, ...rowWords }) {
   const { colors } = useTheme();
   return (
     <Row style={[styles.row, styles.switchRow, flush && styles.flush]}>
@@ -46,6 +46,7 @@ export function SwitchRow({ value, onChange, flush, ...rowWords }) {
           <RowWords {...rowWords} />
         </Row>
       </TouchableRipple>
+      {action}
       <View>
         <Switch aria-label={rowWords.title} value={value} onValueChange={onChange} color={colors.secondary} />
       </View>

@@ -1,6 +1,7 @@
 import * as v from 'valibot';
 import { address, colour, name, state, timeZone } from '../records/fields.js';
 import { formWithDates, future } from './dateLeans.js';
+import { payerName } from './payer.js';
 import {
   acrossFields,
   blankOr,
@@ -10,7 +11,6 @@ import {
   typedEmail,
   typedPhone,
   typedRate,
-  typedText,
 } from './typedFields.js';
 
 const rateFields = {
@@ -20,19 +20,20 @@ const rateFields = {
   holiday: blankOr(typedRate),
 };
 
-export const companyForm = v.object({
-  name: typedText(name),
-  colour,
-  ...rateFields,
-  state,
-  time_zone: timeZone,
-  pays_by_clock: v.nullable(v.boolean()),
-  abn: blankOr(typedAbn),
-  address: optionalText(address),
-  contact_name: optionalText(name),
-  email: blankOr(typedEmail),
-  phone: blankOr(typedPhone),
-});
+export const companyForm = (companies, id) =>
+  v.object({
+    name: payerName(companies, id),
+    colour,
+    ...rateFields,
+    state,
+    time_zone: timeZone,
+    pays_by_clock: v.nullable(v.boolean()),
+    abn: blankOr(typedAbn),
+    address: optionalText(address),
+    contact_name: optionalText(name),
+    email: blankOr(typedEmail),
+    phone: blankOr(typedPhone),
+  });
 
 /** `takenDays` are the days on which the company's other rate cards begin. */
 export const rateCardForm = (today, takenDays) =>

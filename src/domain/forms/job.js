@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { colour, id, name, notes } from '../records/fields.js';
+import { payerName } from './payer.js';
 import { placeFormFields } from './place.js';
 import { timeProblems } from './shift.js';
 import {
@@ -46,10 +47,11 @@ export const JOB_PART_FORMS = {
   location: v.object(placeFormFields),
 };
 
-export const clientForm = v.object({
-  name: typedText(name),
-  colour,
-  email: blankOr(typedEmail),
-  phone: blankOr(typedPhone),
-  notes: optionalText(notes),
-});
+export const clientForm = (clients, clientId) =>
+  v.object({
+    name: payerName(clients, clientId),
+    colour,
+    email: blankOr(typedEmail),
+    phone: blankOr(typedPhone),
+    notes: optionalText(notes),
+  });

@@ -8,5 +8,5 @@ export const SCHEDULE_ROUTES = {
   CompanyEditor: { path: 'edit-company/:id?', title: words.companies.one },
   RatesEditor: { path: 'company/:id/rates', title: words.rates.title },
   Holidays: { path: 'holidays', title: words.holidays.title },
-  HolidayEditor: { path: 'holidays/:state/new', title: words.holidays.add },
+  HolidayEditor: { path: 'holidays/:state/:date?', title: words.holidays.one },
 };

@@ -1,26 +1,87 @@
+import { useState } from 'react';
+import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
 import { FormPage } from '../../components/form/FormPage.js';
 import { DateField, TimeField } from '../../components/form/pickerFields.js';
 import { TextField } from '../../components/form/TextField.js';
+import { GonePage } from '../../components/GonePage.js';
 import { saveAskingAboutWorked } from '../../components/saveAskingAboutWorked.js';
+import { dayOr } from '../../domain/days.js';
 import { holidayForm } from '../../domain/forms/holiday.js';
+import { holidayFields, holidaysBetween } from '../../domain/holidays.js';
+import { useQuery } from '../../hooks/useQuery.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
+import { formatDate, formatDay, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
+import { loadHolidayBook } from '../../stores/companies.js';
 import { useToday } from '../../stores/device.js';
+import { ask } from '../../stores/dialog.js';
+import { notify } from '../../stores/toast.js';
 
-export function HolidayEditorScreen({ route }) {
-  const state = route.params?.state;
+const describe = ({ name, from }) =>
+  `${name}, ${from ? words.holidays.partDay(formatTime(from)) : words.holidays.wholeDay}`;
+
+/** A day has one holiday, so a second takes the place of the first. */
+function acceptsReplacing(existing, holiday) {
   const text = words.holidays;
-  const form = useTypedForm(holidayForm(useToday()), { date: '', name: '', from: '' });
-  const save = ({ date, name, from }) =>
-    saveAskingAboutWorked({ holiday: { state, date, name: name ?? text.one, from_time: from, off: false } });
+  return ask({
+    title: text.takenTitle(formatDay(existing.date)),
+    lines: [text.takenBy(describe(existing)), text.wouldBe(describe(holiday))],
+    choices: [{ value: true, label: text.replace, icon: 'swap-horizontal' }],
+  });
+}
+
+function HolidayForm({ navigation, state, holidayOn, date }) {
+  const [opened] = useState(() => date && [holidayOn(date)].find((day) => day?.added || day?.changed));
+  const text = words.holidays;
+  const form = useTypedForm(holidayForm(useToday()), {
+    date: opened ? formatDate(opened.date) : '',
+    name: opened?.name ?? '',
+    from: opened?.from ? formatTime(opened.from) : '',
+  });
+  if (date && !opened) return <GonePage title={text.one} />;
+
+  async function save(values) {
+    const holiday = { ...values, state, name: values.name ?? text.one, off: false };
+    const isNewDay = holiday.date !== opened?.date;
+    const existing = isNewDay && holidayOn(holiday.date);
+    if (existing && !existing.off && !(await acceptsReplacing(existing, holiday))) return false;
+    return saveAskingAboutWorked({ holiday: holidayFields(holiday), removedHoliday: isNewDay ? opened : null });
+  }
+
+  async function remove() {
+    if (!(await saveAskingAboutWorked({ removedHoliday: opened }))) return;
+    form.reset();
+    notify(opened.added ? text.deleted : text.changeDeleted, {
+      undo: () => saveAskingAboutWorked({ holiday: holidayFields(opened) }),
+    });
+    navigation.goBack();
+  }
+
   return (
-    <FormPage title={text.add} form={form} onSave={save}>
+    <FormPage title={opened ? text.edit : text.add} form={form} onSave={save}>
       <Card title={text.inState(state)} icon="star-outline">
         <DateField name="date" label={text.date} />
         <TextField name="name" label={text.name} icon="tag-outline" />
         <TimeField name="from" label={text.from} hint={text.fromHint} />
       </Card>
+      {opened && (
+        <ActionButton
+          look="danger"
+          label={opened.added ? text.delete : text.deleteChange}
+          icon="trash-can-outline"
+          onPress={remove}
+        />
+      )}
     </FormPage>
   );
+}
+
+/** Params: the `state`, and the `date` of a holiday to change. */
+export function HolidayEditorScreen({ navigation, route: { params = {} } }) {
+  const book = useQuery(loadHolidayBook);
+  if (!book) return null;
+  const holidayOn = (day) => holidaysBetween(params.state, day, day, book.holidayRows)[0];
+  const date = dayOr(params.date, null);
+  return <HolidayForm key={date} navigation={navigation} state={params.state} date={date} holidayOn={holidayOn} />;
 }

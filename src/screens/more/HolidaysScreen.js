@@ -1,3 +1,4 @@
+import { IconButton } from '../../components/ActionButton.js';
 import { AddButton } from '../../components/AddButton.js';
 import { Card } from '../../components/Card.js';
 import { Chips } from '../../components/Chips.js';
@@ -14,10 +15,11 @@ import { words } from '../../i18n/index.js';
 import { loadHolidayBook } from '../../stores/companies.js';
 import { useToday } from '../../stores/device.js';
 
-const text = words.holidays;
-
-const subtitleOf = ({ date, from, added }) =>
-  [formatDay(date), from && text.partDay(formatTime(from)), added && text.added].filter(Boolean).join(', ');
+function subtitleOf({ date, from, added, changed }) {
+  const text = words.holidays;
+  const notes = [from && text.partDay(formatTime(from)), added && text.added, changed && text.changed];
+  return [formatDay(date), ...notes].filter(Boolean).join(', ');
+}
 
 export function HolidaysScreen({ navigation, route: { params = {} } }) {
   const year = Number(dayOr(`${params.year}-01-01`, useToday()).slice(0, 4));
@@ -25,6 +27,7 @@ export function HolidaysScreen({ navigation, route: { params = {} } }) {
   if (!book) return null;
   const state = book.states.includes(params.state) ? params.state : book.states[0];
   const holidays = holidayList(state, year, book.holidayRows);
+  const text = words.holidays;
   const onStep = (years) => navigation.setParams({ year: String(year + years) });
   return (
     <Page
@@ -49,6 +52,15 @@ export function HolidaysScreen({ navigation, route: { params = {} } }) {
             icon={holiday.off ? 'star-off-outline' : 'star'}
             title={holiday.name}
             subtitle={subtitleOf(holiday)}
+            action={
+              (holiday.added || holiday.changed) && (
+                <IconButton
+                  label={text.editOne(holiday.name, formatDay(holiday.date))}
+                  icon="pencil-outline"
+                  onPress={() => navigation.navigate('HolidayEditor', { state, date: holiday.date })}
+                />
+              )
+            }
           />
         ))}
       </Card>

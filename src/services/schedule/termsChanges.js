@@ -1,22 +1,25 @@
 // Changes to a company or a holiday, which may change what shifts pay.
 import { dequal } from 'dequal/lite';
-import { FIRST_DAY, LAST_DAY, addDays } from '../../domain/days.js';
+import { FIRST_DAY, LAST_DAY, addDays, earlierOf, laterOf } from '../../domain/days.js';
 import { derivedId } from '../../domain/ids.js';
 import { firstDayRatesDiffer } from '../../domain/rates.js';
 import { priced } from '../../domain/schedule/terms.js';
-import { saveRow } from '../database/save.js';
+import { deleteRows, saveRow } from '../database/save.js';
 import { REPRICEABLE, saveRepriced } from '../invoices/repricing.js';
 import { readPayBook, termsLookup } from './payBook.js';
 import { repriceScheduled } from './settle.js';
 import { shownShifts } from './shiftRows.js';
 
-/** @typedef {{company: object} | {holiday: object}} TermsChange a patch for one of the two */
+/**
+ * @typedef {object} TermsChange a patch for a company, or else one or both of the others
+ * @property {object} [company]
+ * @property {object} [holiday]
+ * @property {{state: string, date: string}} [removedHoliday] the user's own holiday that is deleted, or was moved
+ */
 
-const holidayRowOf = (holiday) => ({
-  id: derivedId('holiday', holiday.state, holiday.date),
-  deleted_at: null,
-  ...holiday,
-});
+const holidayIdOf = ({ state, date }) => derivedId('holiday', state, date);
+
+const holidayRowOf = (holiday) => ({ id: holidayIdOf(holiday), deleted_at: null, ...holiday });
 
 function firstDayAffected(before, after) {
   if (!before) return null;
@@ -25,13 +28,15 @@ function firstDayAffected(before, after) {
 }
 
 /** The pay book after the change, and the days on which affected shifts begin (null for none). */
-function effectOf({ company, holiday }, book) {
+function effectOf({ company, holiday, removedHoliday }, book) {
   // A night shift that begins the day before runs into the changed day.
   const daysFrom = (day, to) => day && { from: addDays(day, -1), to };
-  if (holiday) {
-    const row = holidayRowOf(holiday);
-    const holidayRows = [...book.holidayRows.filter(({ id }) => id !== row.id), ...(row.deleted_at ? [] : [row])];
-    return { after: { ...book, holidayRows }, days: daysFrom(row.date, row.date) };
+  if (!company) {
+    const touched = [holiday, removedHoliday].filter(Boolean);
+    const others = book.holidayRows.filter(({ id }) => !touched.map(holidayIdOf).includes(id));
+    const holidayRows = holiday ? [...others, holidayRowOf(holiday)] : others;
+    const dates = touched.map(({ date }) => date);
+    return { after: { ...book, holidayRows }, days: daysFrom(dates.reduce(earlierOf), dates.reduce(laterOf)) };
   }
   const before = book.companies.find(({ id }) => id === company.id);
   const companies = book.companies.map((each) => (each === before ? { ...before, ...company } : each));
@@ -60,8 +65,9 @@ export async function workedShiftsChangedBy(db, change) {
 export async function saveTermsChange(tx, change, { repriceWorked = false } = {}) {
   const { days } = effectOf(change, await readPayBook(tx));
   const worked = repriceWorked ? await workedShiftsChangedBy(tx, change) : [];
+  if (change.removedHoliday) await deleteRows(tx, 'holidays', [holidayIdOf(change.removedHoliday)]);
   if (change.holiday) await saveRow(tx, 'holidays', holidayRowOf(change.holiday));
-  else await saveRow(tx, 'companies', change.company);
+  if (change.company) await saveRow(tx, 'companies', change.company);
   await saveRepriced(
     tx,
     worked.map(({ repriced }) => repriced),

@@ -65,6 +65,22 @@ it('follows a holiday that is added or switched off, in its own state only', asy
   assert.deepEqual(await pay(...shifts), [24000, 39000, 48000]);
 });
 
+it('moves and deletes an added holiday, and brings back a listed one that a part day replaced', async () => {
+  const { device, pay, add } = await setUp();
+  const shifts = [await add('2027-01-05', { worked: true }), await add('2027-01-26'), await add('2027-01-27')];
+  const on = (date, from_time = null) => ({ state: 'NSW', date, name: 'Show Day', from_time });
+  const payAfter = (change) =>
+    device.write(saveTermsChange, change, { repriceWorked: true }).then(() => pay(...shifts));
+  assert.deepEqual(await payAfter({ holiday: on('2027-01-05') }), [48000, 48000, 24000]);
+  assert.deepEqual(
+    await payAfter({ holiday: on('2027-01-27'), removedHoliday: on('2027-01-05') }),
+    [24000, 48000, 48000],
+  );
+  assert.deepEqual(await payAfter({ removedHoliday: on('2027-01-27') }), [24000, 48000, 24000]);
+  assert.deepEqual(await payAfter({ holiday: on('2027-01-26', '13:00') }), [24000, 36000, 24000]);
+  assert.deepEqual(await payAfter({ removedHoliday: on('2027-01-26') }), [24000, 48000, 24000]);
+});
+
 it('archives a company with history, and its series stays ended', async () => {
   const { device, id, add } = await setUp();
   await add('2027-01-04', { worked: true });

@@ -14,9 +14,12 @@ import { newId } from '../../../stores/device.js';
 const FIELDS = ['name', 'colour', 'email', 'phone', 'notes'];
 const text = words.clients;
 
-function ClientForm({ client, givenId }) {
+function ClientForm({ clients, client, givenId }) {
   const [id] = useState(() => client.id ?? givenId ?? newId());
-  const form = useTypedForm(clientForm, Object.fromEntries(FIELDS.map((field) => [field, client[field] ?? ''])));
+  const form = useTypedForm(
+    clientForm(clients, id),
+    Object.fromEntries(FIELDS.map((field) => [field, client[field] ?? ''])),
+  );
   const save = (values) => saveClient({ ...(client.id ? form.changesIn(values) : values), id });
   return (
     <FormPage title={client.id ? text.editTitle : text.newTitle} form={form} onSave={save}>
@@ -40,5 +43,6 @@ export function ClientEditorScreen({ route }) {
   const colour = useQuery(loadFreeColour);
   if (!clients || !colour) return null;
   const client = id ? clients.find((each) => each.id === id) : { colour };
-  return client ? <ClientForm client={client} givenId={route.params?.newId} /> : <GonePage title={text.one} />;
+  if (!client) return <GonePage title={text.one} />;
+  return <ClientForm clients={clients} client={client} givenId={route.params?.newId} />;
 }

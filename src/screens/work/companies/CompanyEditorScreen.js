@@ -22,9 +22,9 @@ import { RateFields, ratesAsText } from './RateFields.js';
 
 const TEXT_FIELDS = ['name', 'abn', 'address', 'contact_name', 'email', 'phone'];
 
-function CompanyForm({ company, isNew }) {
+function CompanyForm({ company, companies, isNew }) {
   const [id] = useState(() => company.id ?? newId());
-  const form = useTypedForm(companyForm, {
+  const form = useTypedForm(companyForm(companies, id), {
     ...Object.fromEntries(TEXT_FIELDS.map((field) => [field, company[field] ?? ''])),
     ...pick(company, ['colour', 'state', 'time_zone', 'pays_by_clock']),
     ...ratesAsText(company.rates?.[0]),
@@ -82,5 +82,9 @@ export function CompanyEditorScreen({ route }) {
     pays_by_clock: null,
   };
   const company = id ? companies.find((each) => each.id === id) : blank;
-  return company ? <CompanyForm company={company} isNew={!id} /> : <GonePage title={words.companies.one} />;
+  return company ? (
+    <CompanyForm company={company} companies={companies} isNew={!id} />
+  ) : (
+    <GonePage title={words.companies.one} />
+  );
 }

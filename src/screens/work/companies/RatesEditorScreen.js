@@ -1,12 +1,15 @@
+import { useEffect, useRef } from 'react';
+import { useWatch } from 'react-hook-form';
 import { Card } from '../../../components/Card.js';
 import { FormPage } from '../../../components/form/FormPage.js';
 import { DateField } from '../../../components/form/pickerFields.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Notice } from '../../../components/Notice.js';
 import { saveAskingAboutWorked } from '../../../components/saveAskingAboutWorked.js';
+import { pick } from '../../../domain/collections.js';
 import { FIRST_DAY } from '../../../domain/days.js';
 import { rateCardForm } from '../../../domain/forms/company.js';
-import { cardOn, withCard } from '../../../domain/rates.js';
+import { RATE_KINDS, cardOn, sortedCards, withCard } from '../../../domain/rates.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../i18n/format.js';
@@ -15,13 +18,29 @@ import { loadCompanies } from '../../../stores/companies.js';
 import { useToday } from '../../../stores/device.js';
 import { RateFields, ratesAsText } from './RateFields.js';
 
+/** Each rate that the user hasn't typed over shows that of `base`, so that saving changes only what they typed. */
+function useUntypedRatesOf(base, { getValues, setValue, formState }) {
+  const offered = useRef(formState.defaultValues);
+  useEffect(() => {
+    if (!base) return;
+    const texts = ratesAsText(base);
+    const untyped = RATE_KINDS.filter((kind) => getValues(kind) === offered.current[kind]);
+    for (const kind of untyped) setValue(kind, texts[kind]);
+    offered.current = { ...offered.current, ...pick(texts, untyped) };
+  }, [base, getValues, setValue]);
+}
+
 function RatesForm({ company, card }) {
   const today = useToday();
   const takenDays = company.rates.filter((each) => each !== card).map(({ from }) => from);
-  const form = useTypedForm(rateCardForm(today, takenDays), {
+  const schema = rateCardForm(today, takenDays);
+  const form = useTypedForm(schema, {
     from: formatDate(card?.from ?? today),
     ...ratesAsText(card ?? cardOn(company.rates, today)),
   });
+  const from = schema.readDay('from', useWatch({ control: form.control })).value;
+  useUntypedRatesOf(!card && from && cardOn(company.rates, from), form);
+  const later = !card && from && sortedCards(company.rates).find((each) => each.from > from);
   const save = (values) =>
     saveAskingAboutWorked({ company: { id: company.id, rates: withCard(company.rates, values, card?.from) } });
   const text = words.rates;
@@ -32,6 +51,7 @@ function RatesForm({ company, card }) {
         {card?.from !== FIRST_DAY && <DateField name="from" label={text.fromField} hint={text.newHint} />}
         <RateFields />
       </Card>
+      {later && <Notice text={text.laterStay(formatDate(later.from))} />}
     </FormPage>
   );
 }
