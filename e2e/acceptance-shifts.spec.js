@@ -28,6 +28,7 @@ test('check 2: Saturday 9 to 5 with a 30 minute break pays $300.00', async ({ wo
   await worker.day('Saturday 9 January').click();
   await page.reload();
   await worker.tap('Mark as worked');
+  await worker.tap('Count it as earned');
   await worker.tap('Close');
   await expect(worker.group('Earned')).toContainText('$300.00');
   await expect(worker.group('Week total')).toContainText('$300.00');

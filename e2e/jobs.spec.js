@@ -12,6 +12,7 @@ test('check 6: a job shows in Day details, and its new price in the week total a
   await worker.fill({ Price: '250' });
   await worker.save();
   await worker.tap('Mark as done');
+  await worker.tap('Count it as earned');
   await worker.tap('Close');
 
   await expect(worker.group('Week total')).toContainText('$250.00');

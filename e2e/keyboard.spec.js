@@ -35,6 +35,8 @@ test('a company, a series and a worked shift need only the keyboard', async ({ w
   await page.keyboard.press('Escape');
   await reach(worker.day('Wednesday 6 January'), { press: 'Enter' });
   await reach(worker.button('Mark as worked'), { press: 'Enter' });
+  await reach(worker.button('Count it as earned'), { press: 'Enter' });
+  await expect(worker.button('Not worked yet')).toBeVisible();
   await page.keyboard.press('Escape');
   await expect(worker.group('Earned')).toContainText('$120.00');
   await expect(worker.group('Week total')).toContainText('$120.00');

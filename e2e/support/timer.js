@@ -21,3 +21,13 @@ export async function stopShift(worker, corrections = {}) {
   await worker.fill(corrections);
   await worker.save();
 }
+
+/** Stops the clock at a time, so that a slow machine adds no minutes. */
+export async function holdClockAt(worker, time) {
+  await worker.page.clock.setFixedTime(new Date(`${time}+11:00`));
+}
+
+export async function reopenAt(worker, time, address = '/') {
+  await holdClockAt(worker, time);
+  await worker.page.goto(address);
+}

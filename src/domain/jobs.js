@@ -2,10 +2,25 @@
 import { looseText } from './expenses/charges.js';
 import { spanOn } from './schedule/span.js';
 import { plainText } from './typed.js';
+import { findLocalTime } from './zones.js';
 
 /** Its instants in that zone, or null unless it has both times. */
 export const spanOfJob = ({ date, start, end }, timeZone) =>
   start && end ? spanOn({ date, startTime: start, endTime: end, timeZone }) : null;
+
+/** Its date, with the last instant that it names, for `liesAhead`. */
+export const whenOfJob = (job, timeZone) => ({
+  date: job.date,
+  end: spanOfJob(job, timeZone)?.end ?? (job.start && findLocalTime(job.date, job.start, timeZone).instant),
+});
+
+/** Whether it looks entered twice: the same client, title and day, and no times that tell the two apart. */
+export const isSameJob = (a, b) =>
+  a.id !== b.id &&
+  a.client_id === b.client_id &&
+  a.date === b.date &&
+  plainText(a.title) === plainText(b.title) &&
+  (!a.start || !b.start || a.start === b.start);
 
 /** The record's fields for those of the job form that are given, apart from the client. */
 export function jobFieldsFrom({ pin, done, ...fields }) {

@@ -30,14 +30,14 @@ export const groupOf = (key) => key.split('/', 1)[0];
 /** A list's items by their stamps' keys. */
 const itemsOf = (record, list, row) => new Map(row[list].map((item) => [`${list}/${item[record.lists[list]]}`, item]));
 
-function changedKeys(record, group, before, after) {
+function changedKeys(record, group, before, after, affirms) {
   if (!before) return [group];
   if (record.lists[group]) {
     const [was, is] = [before, after].map((row) => itemsOf(record, group, row));
     return [...new Set([...was.keys(), ...is.keys()])].filter((key) => !dequal(was.get(key), is.get(key)));
   }
   // Doing the work says that it exists, which beats a deletion that had only seen the plan.
-  const isAffirmed = group === 'deleted_at' && record.isWorked(after) && !record.isWorked(before);
+  const isAffirmed = group === 'deleted_at' && (affirms || (record.isWorked(after) && !record.isWorked(before)));
   return isAffirmed || record.stampKeys[group].some((field) => !dequal(before[field], after[field])) ? [group] : [];
 }
 
@@ -45,10 +45,10 @@ function changedKeys(record, group, before, after) {
  * What changed from `before` (undefined for a new row) to `after`, with the stamps of that write.
  * @returns {?{values: object, stamps: object}} null when nothing changed
  */
-export function changeBetween(record, before, after, { now, automatic }) {
+export function changeBetween(record, before, after, { now, automatic, affirms }) {
   const change = { values: {}, stamps: {} };
   for (const [group, fields] of Object.entries(record.stampKeys)) {
-    const keys = changedKeys(record, group, before, after);
+    const keys = changedKeys(record, group, before, after, affirms);
     if (keys.length === 0) continue;
     const rank = automatic ? RANK.automatic : record.rankOf(before, after, group);
     Object.assign(change.values, pick(after, fields));

@@ -1,10 +1,12 @@
-import { NavigationContext } from '@react-navigation/native';
 import { dequal } from 'dequal/lite';
-import { useContext, useEffect, useState } from 'react';
+import { createContext, useContext, useEffect, useState } from 'react';
 import { useDatabaseStore } from '../stores/database.js';
 import { answerAhead } from '../stores/readAhead.js';
 
 const SCREEN_FIRST_MS = 500;
+
+/** Inside a screen, `{isInSight(), onMove(listener)}`. `onMove` gives the way to stop listening. */
+export const ScreenContext = createContext(null);
 
 /**
  * What `load(...args)` gives, kept up to date as data changes. It is undefined until the first answer,
@@ -12,7 +14,7 @@ const SCREEN_FIRST_MS = 500;
  * `args` must be plain JSON.
  */
 export function useQuery(load, ...args) {
-  const navigation = useContext(NavigationContext);
+  const screen = useContext(ScreenContext);
   const [result, setResult] = useState({});
   const key = JSON.stringify(args);
 
@@ -22,7 +24,7 @@ export function useQuery(load, ...args) {
 
     async function refresh() {
       const { revision } = useDatabaseStore.getState();
-      const isWanted = loadedRevision === null || (navigation?.isFocused() ?? true);
+      const isWanted = loadedRevision === null || (screen?.isInSight() ?? true);
       if (!isCurrent || isLoading || !isWanted || revision === loadedRevision) return;
       [isLoading, loadedRevision] = [true, revision];
       show(
@@ -37,13 +39,13 @@ export function useQuery(load, ...args) {
 
     refresh();
     // What runs outside any screen waits, so that the screen in front shows a change first.
-    const onChange = navigation ? refresh : () => setTimeout(refresh, SCREEN_FIRST_MS);
-    const subscriptions = [useDatabaseStore.subscribe(onChange), navigation?.addListener('focus', refresh)];
+    const onChange = screen ? refresh : () => setTimeout(refresh, SCREEN_FIRST_MS);
+    const subscriptions = [useDatabaseStore.subscribe(onChange), screen?.onMove(refresh)];
     return () => {
       isCurrent = false;
       subscriptions.forEach((unsubscribe) => unsubscribe?.());
     };
-  }, [load, key, navigation]);
+  }, [load, key, screen]);
 
   if (result.error) throw result.error;
   return answerAhead(load, key)?.value ?? result.value;

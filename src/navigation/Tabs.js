@@ -10,8 +10,9 @@ import { TabBar } from './TabBar.js';
 
 const Tab = createBottomTabNavigator();
 const SCREENS = Object.keys(TABS).map((name) => [name, name === 'Calendar' ? CalendarScreen : later(`${name}Screen`)]);
-const frameTab = ({ children }) =>
+const frameTab = ({ children, ...screen }) =>
   frameScreen({
+    ...screen,
     children: (
       <>
         {children}

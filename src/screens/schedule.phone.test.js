@@ -22,6 +22,7 @@ it('adds a company, schedules a Saturday shift and marks it as worked', async ()
 
   await press(/^Saturday 9 January/);
   await press(/Mark as worked/);
+  await press(/Count it as earned/);
   await press('Close');
   expect(screen.getByLabelText('Earned')).toHaveTextContent(/\$300.00/);
 

@@ -2,6 +2,7 @@ import * as jobs from '../services/jobs/jobs.js';
 import { action, query } from './database.js';
 
 export const loadJobEditor = query(jobs.readJobEditor);
+export const previewJob = query(jobs.previewJob);
 
 export const saveJob = action(jobs.saveJob);
 export const setJobsStatus = action(jobs.setJobsStatus);

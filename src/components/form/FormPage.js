@@ -1,5 +1,5 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
-import { useRef } from 'react';
+import { createContext, useContext, useRef } from 'react';
 import { words } from '../../i18n/index.js';
 import { ask } from '../../stores/dialog.js';
 import { Page } from '../Page.js';
@@ -12,6 +12,14 @@ const askToLeave = () =>
     choices: [{ value: true, label: words.form.leave, icon: 'exit-to-app' }],
     backLabel: words.form.stay,
   });
+
+const ExitContext = createContext(null);
+
+/**
+ * For a button that acts and then leaves the FormPage. `mayLeave()` asks before typed text is lost, and after
+ * `finish()` the page lets go with no question.
+ */
+export const useFormExit = () => useContext(ExitContext);
 
 /**
  * An editor, with a Save button that stays in view. It asks before typed text is lost.
@@ -35,6 +43,11 @@ export function FormPage({ form, onSave, saveLabel, summary, children, ...page }
     if (isSaved.current || (await askToLeave())) navigation.dispatch(data.action);
   });
 
+  const exit = {
+    mayLeave: async () => !form.formState.isDirty || askToLeave(),
+    finish: () => (isSaved.current = true),
+  };
+
   const footer = (
     <>
       {summary}
@@ -44,7 +57,7 @@ export function FormPage({ form, onSave, saveLabel, summary, children, ...page }
   return (
     <Form form={form} submit={submitting.submit}>
       <Page footer={footer} {...page}>
-        {children}
+        <ExitContext value={exit}>{children}</ExitContext>
       </Page>
     </Form>
   );

@@ -1,7 +1,7 @@
 import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { entryOfShift } from '../entries.js';
+import { pausedMinutes } from '../schedule/shift.js';
 import { clockLength } from '../schedule/span.js';
-import { pausedMinutes } from '../schedule/timer.js';
 
 const NO_PAID_TIME = { kind: null, minutes: 0, rateCents: null, cents: 0 };
 

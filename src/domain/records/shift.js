@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { sumOf } from '../collections.js';
 import { DAY_MINUTES } from '../days.js';
 import { RATE_KINDS } from '../rates.js';
-import { isWorked } from '../schedule/shift.js';
+import { isOnlyConfirmed, isWorked } from '../schedule/shift.js';
 import { spanProblem } from '../schedule/span.js';
 import { RANK } from '../stamps.js';
 import { MAX_CENTS } from '../typed.js';
@@ -10,11 +10,27 @@ import { defineRecord } from './define.js';
 import { cents, count, day, flag, id, maybe, notes, timeZone, zonedInstant } from './fields.js';
 
 const MAX_PAUSES = 200;
+const MAX_RECORDED = 50;
 
 const minutes = count(DAY_MINUTES);
 const pay = count(MAX_CENTS * 24);
 const payLine = v.object({ kind: v.picklist(RATE_KINDS), rateCents: cents, minutes, cents: pay });
 const pause = v.object({ start: zonedInstant, end: maybe(zonedInstant) });
+const listOf = (item, most) => v.optional(v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`)), () => []);
+
+const recordedTimes = v.pipe(
+  v.object({
+    id,
+    actual_start: zonedInstant,
+    actual_end: maybe(zonedInstant),
+    break_min: minutes,
+    pauses: listOf(pause, MAX_PAUSES),
+  }),
+  v.check(
+    ({ actual_start: start, actual_end: end, break_min }) => !end || !spanProblem({ start, end }, break_min),
+    'timesMissing',
+  ),
+);
 
 const work = {
   company_id: id,
@@ -29,7 +45,7 @@ const work = {
   actual_start: maybe(zonedInstant),
   actual_end: maybe(zonedInstant),
   break_min: minutes,
-  pauses: v.optional(v.pipe(v.array(pause), v.maxLength(MAX_PAUSES, `tooMany:${MAX_PAUSES}`)), () => []),
+  pauses: listOf(pause, MAX_PAUSES),
   pay_cents: pay,
   paid_min: minutes,
   pay_lines: v.pipe(v.array(payLine), v.maxLength(8)),
@@ -55,15 +71,18 @@ function problem(shift) {
 function rankOf(before, after, key) {
   if (key !== 'work') return RANK.user;
   if (before?.invoice_id || after.invoice_id) return RANK.invoiced;
-  const statuses = [before?.status, after.status];
-  if (statuses.includes('completed')) return RANK.worked;
-  return statuses.includes('active') ? RANK.started : RANK.user;
+  const versions = [before, after].filter(Boolean);
+  const [completed, active] = ['completed', 'active'].map((status) => versions.filter((row) => row.status === status));
+  if (active.length > 0) return completed.length > 0 ? RANK.worked : RANK.started;
+  if (completed.length === 0) return RANK.user;
+  return completed.every(isOnlyConfirmed) ? RANK.confirmed : RANK.worked;
 }
 
 export const shift = defineRecord({
   // Null notes mean that the series' notes show.
-  fields: { ...work, notes: maybe(notes) },
+  fields: { ...work, notes: maybe(notes), recorded_times: listOf(recordedTimes, MAX_RECORDED) },
   together: { work: Object.keys(work) },
+  lists: { recorded_times: 'id' },
   problem,
   rankOf,
   isWorked,

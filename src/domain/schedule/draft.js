@@ -1,7 +1,7 @@
 // A draft is the shift form once it has been read. These turn one into records.
 import { dequal } from 'dequal/lite';
 import { pick } from '../collections.js';
-import { asScheduled, asWorked, notesOf, planFields, spanOf } from './shift.js';
+import { asCorrected, asScheduled, asWorked, notesOf, planFields, spanOf } from './shift.js';
 import { clockTimesOf, spanOn } from './span.js';
 import { priced } from './terms.js';
 
@@ -23,7 +23,7 @@ export const draftOf = (shift) => ({
 function withNewTimes(draft, timeZone, existing) {
   const span = spanOn({ ...draft, timeZone });
   if (draft.worked && existing?.status === 'completed') {
-    return asWorked({ ...existing, time_zone: timeZone }, span, draft.breakMinutes);
+    return asCorrected(existing, span, draft.breakMinutes, timeZone);
   }
   const planned = { ...existing, ...planFields(span, draft.breakMinutes, timeZone) };
   if (draft.worked) {

@@ -65,3 +65,25 @@ export const likelyNightStart = (startTime, endTime) =>
   looksMixedUp(startTime, endTime) && startTime < '13:00' ? otherHalfOfDay(startTime) : null;
 
 export const spansOverlap = (a, b) => minuteOf(a.start) < minuteOf(b.end) && minuteOf(b.start) < minuteOf(a.end);
+
+/** The minutes that both spans cover, or less than 0 by the gap between them. */
+const sharedMinutes = (a, b) =>
+  Math.min(minuteOf(a.end), minuteOf(b.end)) - Math.max(minuteOf(a.start), minuteOf(b.start));
+
+/** The span's times on the clock, on another day. */
+export const spanMovedTo = (span, date, timeZone) => {
+  const { startTime, endTime } = clockTimesOf(span, timeZone);
+  return spanOn({ date, startTime, endTime, timeZone });
+};
+
+/**
+ * The day on which corrected times cover most of the `recorded` span, which is its own unless they cross midnight:
+ * a start of 12:20 am corrected to 11 pm means the night before.
+ */
+export function dayOfCorrection(recorded, { startTime, endTime, timeZone }) {
+  const days = [0, -1, 1].map((offset) => addDays(localDayOf(recorded.start), offset));
+  const shared = days.map((date) =>
+    Math.max(-1, sharedMinutes(recorded, spanOn({ date, startTime, endTime, timeZone }))),
+  );
+  return days[shared.indexOf(Math.max(...shared))];
+}

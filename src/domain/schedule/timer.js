@@ -1,13 +1,11 @@
 // A running shift is wholly described by its start and its pauses, so the timer needs nothing in memory.
-import { sortedBy, sumOf } from '../collections.js';
+import { sortedBy } from '../collections.js';
+import { MINUTE_MS } from '../days.js';
 import { rateAt } from '../pay.js';
 import { localDayOf, minuteOf, zonedInstant } from '../zones.js';
-import { asScheduled, asWorked, spanOf } from './shift.js';
+import { EARLY_MINUTES, asCorrected, asScheduled, asWorked, pausedIn, spanOf } from './shift.js';
 import { MAX_SHIFT_MINUTES, elapsedMinutes, spanOn, spanProblem } from './span.js';
 import { payOf, priced } from './terms.js';
-
-/** How long before its planned start a shift counts as "about now". */
-const EARLY_MINUTES = 120;
 
 const lastPauseOf = (shift) => shift.pauses[shift.pauses.length - 1];
 
@@ -15,7 +13,7 @@ export const isPaused = (shift) => lastPauseOf(shift)?.end === null;
 
 export const isOverdue = (shift, now) => elapsedMinutes({ start: shift.actual_start, end: now }) > MAX_SHIFT_MINUTES;
 
-export const startsBefore = (a, b) => minuteOf(a.actual_start) < minuteOf(b.actual_start);
+const startsBefore = (a, b) => minuteOf(a.actual_start) < minuteOf(b.actual_start);
 
 const isOver = (shift, now) => minuteOf(shift.planned_end) <= minuteOf(now);
 
@@ -76,15 +74,6 @@ export const resumed = (shift, now) => ({
 
 const spanSoFar = (shift, now) => ({ start: shift.actual_start, end: instantFor(shift, now) });
 
-/** How much of the span the pauses cover, in the unit that `measure` gives an instant. */
-function pausedIn(pauses, span, measure) {
-  const [from, to] = [span.start, span.end].map(measure);
-  const within = (instant) => Math.min(Math.max(measure(instant ?? span.end), from), to);
-  return sumOf(pauses, (pause) => within(pause.end) - within(pause.start));
-}
-
-export const pausedMinutes = (shift) => pausedIn(shift.pauses, spanOf(shift), minuteOf);
-
 export function secondsWorked(shift, now) {
   const span = spanSoFar(shift, now);
   return (Date.parse(span.end) - Date.parse(span.start) - pausedIn(shift.pauses, span, Date.parse)) / 1000;
@@ -98,32 +87,46 @@ export function rateNow(shift, terms, now) {
   return rateAt(span.end, { timeZone: shift.time_zone, rates: terms.rates, holidays: terms.holidaysDuring(span) });
 }
 
-/** The planned break, if there was no pause and more than half of the planned length was worked. */
+/** What the pauses haven't covered of the planned break, if more than half of the planned length was worked. */
 export function proposedBreak(shift, span) {
-  if (!shift.planned_start || shift.pauses.length > 0 || spanProblem(span, shift.planned_break_min)) return 0;
+  if (!shift.planned_start || spanProblem(span, shift.planned_break_min)) return 0;
   const planned = elapsedMinutes({ start: shift.planned_start, end: shift.planned_end });
-  return elapsedMinutes(span) * 2 > planned ? shift.planned_break_min : 0;
+  return elapsedMinutes(span) * 2 > planned ? Math.max(0, shift.planned_break_min - pausedIn(shift.pauses, span)) : 0;
 }
-
-const completed = (shift, span, breakMinutes, terms) =>
-  priced(asWorked(resumed(shift, Date.parse(span.end)), span, breakMinutes), terms);
 
 export function stopped(shift, terms, now) {
   const span = spanSoFar(shift, now);
-  return completed(shift, span, proposedBreak(shift, span), terms);
+  return priced(asWorked(resumed(shift, now), span, proposedBreak(shift, span)), terms);
+}
+
+/** What the timer has covered. For one that was left running, that is the longest that a shift can be. */
+export const timedSpan = (shift, now) =>
+  shift.status === 'completed'
+    ? spanOf(shift)
+    : spanSoFar(shift, Math.min(now, Date.parse(shift.actual_start) + MAX_SHIFT_MINUTES * MINUTE_MS));
+
+/** The shift at the times of the Stop form, with no price yet. */
+export function withStopTimes(shift, { keepPauses, breakMinutes, ...times }) {
+  const span = spanOn({ ...times, timeZone: shift.time_zone });
+  const sameLength = zonedInstant(Date.parse(shift.actual_start) + elapsedMinutes(span) * MINUTE_MS, shift.time_zone);
+  const timed = { ...shift, actual_end: shift.actual_end ?? sameLength };
+  const corrected = asCorrected(keepPauses ? timed : { ...timed, pauses: [] }, span, breakMinutes);
+  return resumed(corrected, Date.parse(span.end));
 }
 
 /** The shift completed with the times of the Stop form. */
-export function stoppedAs(shift, terms, { keepPauses, ...times }) {
-  const span = spanOn({ ...times, timeZone: shift.time_zone });
-  return completed(keepPauses ? shift : { ...shift, pauses: [] }, span, times.breakMinutes, terms);
+export const stoppedAs = (shift, terms, values) => priced(withStopTimes(shift, values), terms);
+
+/** The shift with its timer running from `start`, whatever became of it since. */
+export function runningFrom(shift, start, pauses, terms) {
+  const plan = shift.planned_start ? priced(asScheduled(shift), terms) : { ...shift, ...NO_PLAN };
+  return { ...plan, status: 'active', date: localDayOf(start), actual_start: start, actual_end: null, pauses };
 }
 
 /** A stopped shift running again, as if Stop had not been tapped. */
 export function unstopped(shift, terms) {
-  const plan = shift.planned_start ? priced(asScheduled(shift), terms) : { ...shift, ...NO_PLAN };
   const pauses = shift.pauses.map((pause) => (pause.end === shift.actual_end ? { ...pause, end: null } : pause));
-  return { ...plan, status: 'active', date: shift.date, actual_start: shift.actual_start, actual_end: null, pauses };
+  return runningFrom(shift, shift.actual_start, pauses, terms);
 }
 
 /**

@@ -22,6 +22,8 @@ export const words = {
     pinOnly: 'Pin on the map',
     locked: 'This job is on an invoice. Its client, time and price cannot change.',
     saved: 'Job saved',
+    savedAgain: 'Job saved. It had been deleted, and is back.',
+    clashTitle: (count) => `You have other work at ${count === 1 ? 'this time' : `${count} of these times`}`,
     deleted: 'Job deleted',
   },
   clients: {

@@ -32,6 +32,7 @@ export const words = {
     cancel: 'Cancel',
     cancelShift: 'Cancel shift',
     bringBack: 'Bring back',
+    bringBackAnyway: 'Bring back anyway',
     copy: 'Copy',
     copyTitle: 'Copy to these days',
     invoiced: 'On an invoice',
@@ -79,9 +80,9 @@ export const words = {
     worked: 'Already worked',
     payUnknown: 'Fill in the times to see the pay.',
     saved: 'Shift saved',
+    savedAgain: 'Shift saved. It had been deleted, and is back.',
     clashTitle: (count) =>
       count === 1 ? 'You have another shift at this time' : `You have other shifts at ${count} of these times`,
-    clashLine: (name, day, times) => `${name}, ${day}, ${times}`,
     saveAnyway: 'Save anyway',
   },
   series: {

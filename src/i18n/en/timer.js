@@ -1,3 +1,5 @@
+import { plural } from '../format.js';
+
 export const words = {
   timer: {
     title: 'Shift timer',
@@ -21,6 +23,8 @@ export const words = {
     correctTitle: 'Times you worked',
     checkTimes: 'Are these times right?',
     plannedBreak: (length) => `We took off your planned break of ${length}. If you had no break, change it to 0.`,
+    restOfBreak: (length) =>
+      `We also took off the rest of your planned break, ${length}. If you did not take it, change it to 0.`,
     pausedFor: (length) => `${length} paused, not paid`,
     keepPauses: (length) => `Take off pauses: ${length}`,
     keepPausesHint: 'Switch this off if you paused by mistake.',
@@ -40,11 +44,19 @@ export const words = {
     manyRunning: (count) => `${count} timers are running`,
     whichRuns: 'Which shift are you working now?',
     whichRunsMessage: 'They were started on different devices. The other shift is kept: you will say when it ended.',
-    whichStart: 'When did you start?',
-    whichStartMessage: (name) => `The shift for ${name} was started on two devices. Choose the timer to keep.`,
-    ownStart: (time) => `${time}, on this device`,
-    otherStart: (time) => `${time}, on the other device`,
+    whichTimes: 'Which times are right?',
+    whichTimesMessage: (name, day) =>
+      `Your devices have different times for ${name} on ${day}. Choose the ones to keep.`,
+    runningSince: (time) => `Still working, from ${time}`,
+    pauseCount: (count) => plural(count, 'pause'),
+    notWorked: 'I did not work this shift',
     runningChoice: (name, day, time) => `${name}, from ${day}, ${time}`,
+  },
+  notOver: {
+    title: 'This work is not over yet',
+    message: (when) => `${when} is in the future. Do you want to count the pay as earned now?`,
+    count: 'Count it as earned',
+    plan: 'Save as planned',
   },
   unconfirmed: {
     title: 'Did you work these?',
@@ -67,5 +79,6 @@ export const errors = {
   anotherRunning: 'Another shift is running. Stop it first.',
   notStartable: 'You can start only a shift that is planned for today.',
   notRunning: 'This shift is not running now.',
+  timesChanged: 'These times have just changed. Look again, then choose.',
   alreadyWorked: 'This shift was worked, so it cannot be cancelled.',
 };

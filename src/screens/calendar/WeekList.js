@@ -9,7 +9,7 @@ import { addDays, daysOfWeek } from '../../domain/days.js';
 import { entriesOn } from '../../domain/entries.js';
 import { windowEnd } from '../../domain/schedule/series.js';
 import { words } from '../../i18n/index.js';
-import { copyShifts } from './shiftQuestions.js';
+import { copyShifts } from './workQuestions.js';
 
 const isOneOffShift = ({ kind, record, state, endTime }) =>
   kind === 'shift' && !record.series_id && state !== 'cancelled' && endTime;

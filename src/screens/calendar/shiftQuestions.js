@@ -1,34 +1,13 @@
-// What the user is asked on the way to changing shifts.
+// What the user is asked on the way to changing a series.
 import { entryTimesText } from '../../components/EntryRow.js';
 import { entryOfShift } from '../../domain/entries.js';
 import { formatDay } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { ask } from '../../stores/dialog.js';
-import {
-  deleteShifts,
-  endSeries,
-  findClashes,
-  loadEditedShifts,
-  planCopies,
-  saveCopies,
-  undoEndSeries,
-} from '../../stores/shifts.js';
+import { endSeries, loadEditedShifts, undoEndSeries } from '../../stores/shifts.js';
 import { notify } from '../../stores/toast.js';
 
 const timesOf = (shift) => entryTimesText(entryOfShift(shift));
-
-/** True if the shifts overlap nothing, or the user saves them anyway. */
-export async function acceptsClashes(shifts, options) {
-  const clashes = await findClashes(shifts, options);
-  if (clashes.length === 0) return true;
-  return ask({
-    title: words.shift.clashTitle(new Set(clashes.map(({ shift }) => shift.id)).size),
-    lines: clashes.map(({ other, company }) =>
-      words.shift.clashLine(company?.name ?? '', formatDay(other.date), timesOf(other)),
-    ),
-    choices: [{ value: true, label: words.shift.saveAnyway, icon: 'check' }],
-  });
-}
 
 /** 'one' or 'future', or undefined if the user backs out. A one-off shift needs no question. */
 export async function askWhichShifts(shift, title) {
@@ -72,13 +51,4 @@ export async function deleteFutureShifts(shift) {
   if (!dropEditsOf) return;
   const ending = await endSeries(shift.series_id, shift.date, [shift.id, ...dropEditsOf]);
   notify(text.ended, { undo: () => undoEndSeries(ending) });
-}
-
-/** `requests` are `{shift, date}`. */
-export async function copyShifts(requests) {
-  const copies = await planCopies(requests);
-  if (copies.length === 0) return notify(words.day.nothingToCopy);
-  if (!(await acceptsClashes(copies))) return;
-  await saveCopies(copies);
-  notify(words.day.copied(copies.length), { undo: () => deleteShifts(copies.map(({ id }) => id)) });
 }

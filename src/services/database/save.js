@@ -25,10 +25,13 @@ function checked(record, row) {
 /**
  * The one way that the app writes: each row and its outbox item are saved in the caller's transaction.
  * @param {object[]} patches a row's `id` with the fields to set; a new row needs every required field
- * @param {{automatic?: boolean, stampedAt?: number}} [options] `automatic` marks a write that never beats one by the
- *   user. `stampedAt` dates its stamps by what it was made from, so that it loses to one made from something newer.
+ * @param {object} [options]
+ * @param {boolean} [options.automatic] marks a write that never beats one by the user
+ * @param {number} [options.stampedAt] dates its stamps by what it was made from, so that it loses to one made from
+ *   something newer
+ * @param {boolean} [options.affirms] marks a write that beats an earlier deletion that it had not seen
  */
-export async function saveRows(tx, table, patches, { automatic = false, stampedAt } = {}) {
+export async function saveRows(tx, table, patches, { automatic = false, stampedAt, affirms } = {}) {
   if (patches.length === 0) return;
   const record = RECORDS[table];
   const ids = patches.map((patch) => patch.id);
@@ -38,7 +41,7 @@ export async function saveRows(tx, table, patches, { automatic = false, stampedA
   for (const patch of patches) {
     const before = existing.get(patch.id);
     const after = checked(record, { ...before, ...patch });
-    const change = changeBetween(record, before, after, { now: stampedAt ?? now, automatic });
+    const change = changeBetween(record, before, after, { now: stampedAt ?? now, automatic, affirms });
     if (!change) continue;
     rows.push({ ...after, updated_at, stamps: { ...before?.stamps, ...change.stamps } });
     items.push(outboxItem(tx, table, { id: after.id, ...change.values }, change.stamps, updated_at));

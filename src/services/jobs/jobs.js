@@ -5,6 +5,7 @@ import { Refusal } from '../../domain/refusal.js';
 import { plainText } from '../../domain/typed.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
+import { archiveDeletedPayersInUse } from '../payers.js';
 import { readClients, readFreeColour, restoreClient } from './clients.js';
 
 /** The clients to choose from, the one booked last first, and the job if there is an id. */
@@ -15,9 +16,18 @@ export async function readJobEditor(db, jobId) {
     selectRows(db, 'clients', `ORDER BY archived, ${lastBooked} DESC, name COLLATE NOCASE`),
   ]);
   return {
-    job: job && !job.deleted_at ? job : undefined,
+    job: job || undefined,
     clients: clients.filter((client) => !client.deleted_at || client.id === job?.client_id),
   };
+}
+
+/** The job that `saveJob` would store. A client who is yet to be made has no id. */
+export async function previewJob(db, id, { clientName, clientId, ...changes }) {
+  const existing = await rowById(db, 'jobs', id);
+  const client_id = clientName
+    ? clientNamed(await readClients(db), clientName, clientId)?.id
+    : (clientId ?? existing?.client_id);
+  return { status: 'scheduled', ...existing, ...jobFieldsFrom(changes), client_id, id, deleted_at: null };
 }
 
 /** A name that no client has makes a new one. Booking an archived client brings them back. */
@@ -32,14 +42,19 @@ async function bookClient(tx, name, chosenId) {
   return id;
 }
 
-/** Saves a new job, or an existing one with only the fields of the job form that are given. */
+/**
+ * Saves a new job, or an existing one with only the fields of the job form that are given. That brings it back if it
+ * was deleted elsewhere, and `wasGone` says so.
+ */
 export async function saveJob(tx, id, { clientName, clientId, ...changes }) {
   const existing = await rowById(tx, 'jobs', id);
-  const client_id = clientName ? await bookClient(tx, clientName, clientId) : (clientId ?? existing?.client_id);
-  const job = { status: 'scheduled', ...existing, ...jobFieldsFrom(changes), client_id, id };
+  const bookedId = clientName ? await bookClient(tx, clientName, clientId) : clientId;
+  const job = await previewJob(tx, id, { ...changes, clientId: bookedId });
   const changesTheBill = () => BILLED_JOB_FIELDS.some((field) => job[field] !== existing[field]);
   if (existing?.invoice_id && changesTheBill()) throw new Refusal('invoiced');
-  await saveRow(tx, 'jobs', job);
+  await saveRow(tx, 'jobs', job, { affirms: true });
+  await archiveDeletedPayersInUse(tx);
+  return { wasGone: Boolean(existing?.deleted_at) };
 }
 
 async function changeableJobs(db, ids) {

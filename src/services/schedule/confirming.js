@@ -7,7 +7,7 @@ import { setJobsStatus } from '../jobs/jobs.js';
 import { clientsOf } from './entries.js';
 import { readPayBook } from './payBook.js';
 import { SHOWN } from './shiftRows.js';
-import { cancelShift, markScheduled, markWorked } from './shifts.js';
+import { cancelShift, markWorked, takeBackAnswers } from './shifts.js';
 import { unconfirmedAt } from './unconfirmed.js';
 
 /** @typedef {{kind: 'shift' | 'job', id: string}} WorkRef */
@@ -76,6 +76,6 @@ export const cancelWork = (tx, { kind, id }) =>
 
 /** Undoes confirming or cancelling. */
 export async function unconfirmWork(tx, work) {
-  await markScheduled(tx, idsOf(work, 'shift'));
+  await takeBackAnswers(tx, idsOf(work, 'shift'));
   await setJobsStatus(tx, idsOf(work, 'job'), 'scheduled');
 }

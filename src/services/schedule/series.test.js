@@ -11,7 +11,8 @@ import { readShiftEditor } from './editor.js';
 import { endSeries, readEditedShifts, saveSeries, undoEndSeries } from './series.js';
 import { rollSeriesForward, settleSchedule } from './settle.js';
 import { shiftsBetween } from './shiftRows.js';
-import { cancelShift, findClashes, markScheduled, markWorked, saveShift } from './shifts.js';
+import { findClashes } from './clashes.js';
+import { cancelShift, markScheduled, markWorked, saveShift } from './shifts.js';
 
 process.env.TZ = 'Australia/Sydney';
 

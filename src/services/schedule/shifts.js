@@ -1,16 +1,20 @@
 import { indexById } from '../../domain/collections.js';
-import { earlierOf, laterOf } from '../../domain/days.js';
+import { earlierOf } from '../../domain/days.js';
 import { Refusal } from '../../domain/refusal.js';
 import { draftOf, shiftFromDraft } from '../../domain/schedule/draft.js';
-import { daysAround, overlapFinder } from '../../domain/schedule/overlaps.js';
 import { followsRule } from '../../domain/schedule/series.js';
-import { asScheduled, asWorked, copyOnto, isWorked, spanOf } from '../../domain/schedule/shift.js';
+import { asScheduled, asWorked, copyOnto, differsFromPlan, isWorked } from '../../domain/schedule/shift.js';
 import { priced } from '../../domain/schedule/terms.js';
 import { rowById, rowsById } from '../database/rows.js';
-import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
-import { readPayBook, readTerms } from './payBook.js';
+import { saveRow, saveRows } from '../database/save.js';
+import { archiveDeletedPayersInUse } from '../payers.js';
+import { withoutTwins } from './clashes.js';
+import { readTerms } from './payBook.js';
+import { saveWorkedTimes } from './recordedTimes.js';
 import { settleSchedule } from './settle.js';
-import { changeableShift, changeableShifts, shiftsBetween } from './shiftRows.js';
+import { changeableShift, changeableShifts } from './shiftRows.js';
+
+const SHOWN_AGAIN = { deleted_at: null, off_rule: false };
 
 /** A shift that is scheduled again stays as it is, even where its series' rule has moved on. */
 async function shieldedFromRules(tx, shifts, termsFor) {
@@ -22,7 +26,10 @@ async function shieldedFromRules(tx, shifts, termsFor) {
   });
 }
 
-/** Saves a new shift, or an existing one with only the fields of `draft` that are given. */
+/**
+ * Saves a new shift, or an existing one with only the fields of `draft` that are given. That brings it back if it
+ * was deleted elsewhere, and `wasGone` says so.
+ */
 export async function saveShift(tx, id, changes) {
   const existing = await rowById(tx, 'shifts', id);
   const draft = { ...(existing && draftOf(existing)), ...changes };
@@ -31,15 +38,19 @@ export async function saveShift(tx, id, changes) {
   const changesMoreThanNotes = Object.keys(changes).some((field) => field !== 'notes');
   if (existing?.invoice_id && changesMoreThanNotes) throw new Refusal('invoiced');
   if (existing?.status === 'active' && changesMoreThanNotes) throw new Refusal('running');
-  const [shielded] = changesMoreThanNotes ? await shieldedFromRules(tx, [shift], termsFor) : [shift];
-  await saveRow(tx, 'shifts', { ...shielded, id });
+  const wasGone = Boolean(existing?.deleted_at || existing?.off_rule);
+  const shown = { ...shift, ...SHOWN_AGAIN, id };
+  const shielded = changesMoreThanNotes || wasGone ? await shieldedFromRules(tx, [shown], termsFor) : [shown];
+  await saveWorkedTimes(tx, shielded, { affirms: true });
+  if (company.deleted_at) await archiveDeletedPayersInUse(tx);
+  return { wasGone };
 }
 
 /** Completes the shifts that are still scheduled, as they were planned. */
 export async function markWorked(tx, ids) {
   const termsFor = await readTerms(tx);
   const scheduled = (await rowsById(tx, 'shifts', ids)).filter((shift) => shift.status === 'scheduled');
-  const worked = scheduled.map((shift) => priced({ ...asWorked(shift), off_rule: false }, termsFor(shift.company_id)));
+  const worked = scheduled.map((shift) => priced({ ...asWorked(shift), ...SHOWN_AGAIN }, termsFor(shift.company_id)));
   await saveRows(tx, 'shifts', worked);
 }
 
@@ -49,7 +60,16 @@ export async function markScheduled(tx, ids) {
   const shifts = (await changeableShifts(tx, ids)).map((shift) =>
     priced(asScheduled(shift), termsFor(shift.company_id)),
   );
-  await saveRows(tx, 'shifts', await shieldedFromRules(tx, shifts, termsFor));
+  await saveWorkedTimes(tx, await shieldedFromRules(tx, shifts, termsFor));
+}
+
+/** Undoes "Worked as planned" or cancelling, but not times that have since been measured or typed. */
+export async function takeBackAnswers(tx, ids) {
+  const answered = (await rowsById(tx, 'shifts', ids)).filter((shift) => !differsFromPlan(shift));
+  await markScheduled(
+    tx,
+    answered.map(({ id }) => id),
+  );
 }
 
 export async function cancelShift(tx, id) {
@@ -60,31 +80,17 @@ export async function cancelShift(tx, id) {
 
 export async function deleteShifts(tx, ids) {
   await changeableShifts(tx, ids);
-  await deleteRows(tx, 'shifts', ids);
+  const deleted_at = new Date(tx.now()).toISOString();
+  await saveWorkedTimes(
+    tx,
+    ids.map((id) => ({ id, deleted_at })),
+  );
 }
 
 export async function restoreShift(tx, id) {
-  await restoreRows(tx, 'shifts', [id]);
+  await saveWorkedTimes(tx, [{ id, deleted_at: null }]);
   const shift = await rowById(tx, 'shifts', id);
   await settleSchedule(tx, earlierOf(shift.date, shift.series_date ?? shift.date));
-}
-
-/** For each of `shifts` that overlaps a stored one: `{shift, other, company}`, with the other's company. */
-export async function findClashes(db, shifts, { ignoring = () => false } = {}) {
-  if (shifts.length === 0) return [];
-  const days = shifts.flatMap((shift) => daysAround(shift.date));
-  const nearby = await shiftsBetween(db, days.reduce(earlierOf), days.reduce(laterOf));
-  const others = nearby.filter((other) => other.status !== 'cancelled' && !ignoring(other));
-  const { companies } = await readPayBook(db);
-  const timesOf = (shift) => ({ id: shift.id, date: shift.date, ...spanOf(shift), shift });
-  const overlapsOf = overlapFinder(others.map(timesOf));
-  return shifts.flatMap((shift) =>
-    overlapsOf(timesOf(shift)).map(({ shift: other }) => ({
-      shift,
-      other,
-      company: companies.find(({ id }) => id === other.company_id),
-    })),
-  );
 }
 
 /** New shifts, not yet saved, for `[{shift, date}]`. A day that already has the very same shift gets no second. */
@@ -94,10 +100,7 @@ export async function planCopies(db, requests) {
     ...priced(copyOnto(shift, date), termsFor(shift.company_id)),
     id: db.newId(),
   }));
-  const isSame = ({ shift, other }) =>
-    ['company_id', 'planned_start', 'planned_end'].every((field) => shift[field] === other[field]);
-  const twins = (await findClashes(db, copies)).filter(isSame).map(({ shift }) => shift);
-  return copies.filter((copy) => !twins.includes(copy));
+  return withoutTwins(db, copies);
 }
 
 export const saveCopies = (tx, copies) => saveRows(tx, 'shifts', copies);

@@ -9,7 +9,8 @@ import { readCompanies, removeCompany } from './companies.js';
 import { saveSeries } from './series.js';
 import { rollSeriesForward } from './settle.js';
 import { shiftsBetween } from './shiftRows.js';
-import { deleteShifts, findClashes, planCopies, saveShift } from './shifts.js';
+import { findClashes } from './clashes.js';
+import { deleteShifts, planCopies, saveShift } from './shifts.js';
 import { saveTermsChange, workedShiftsChangedBy } from './termsChanges.js';
 
 process.env.TZ = 'Australia/Sydney';
@@ -104,8 +105,8 @@ it('finds an overlap across midnight and time zones, and makes no second copy of
   const [clashing, clear] = [await row(await add('2027-01-12')), await row(await add('2027-01-11'))];
   const clashes = await device.read(findClashes, [clashing, clear]);
   assert.deepEqual(
-    clashes.map(({ shift, company }) => [shift.date, company.name]),
-    [['2027-01-12', 'West Co']],
+    clashes.map(({ id, other }) => [id, other.payer.name]),
+    [[clashing.id, 'West Co']],
   );
   const copies = await device.read(
     planCopies,

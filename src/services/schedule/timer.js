@@ -1,15 +1,13 @@
-import { pick } from '../../domain/collections.js';
 import { addDays, deviceDay } from '../../domain/days.js';
 import { entriesFrom } from '../../domain/entries.js';
 import { Refusal } from '../../domain/refusal.js';
 import * as timer from '../../domain/schedule/timer.js';
-import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { rowById } from '../database/rows.js';
-import { deleteRows, saveRow } from '../database/save.js';
 import { readCompanies } from './companies.js';
 import { readPayBook, readTerms } from './payBook.js';
+import { saveWorkedTimes } from './recordedTimes.js';
 import { changeableShift, shownShifts } from './shiftRows.js';
-import { markScheduled } from './shifts.js';
+import { deleteShifts, markScheduled } from './shifts.js';
 import { countUnconfirmed } from './unconfirmed.js';
 
 const activeShifts = (db) => shownShifts(db, "status = 'active'");
@@ -17,25 +15,15 @@ const activeShifts = (db) => shownShifts(db, "status = 'active'");
 const scheduledAround = (db, day) =>
   shownShifts(db, "status = 'scheduled' AND date BETWEEN ? AND ?", [addDays(day, -2), addDays(day, 1)]);
 
-// When two devices start one planned shift offline, sync keeps the later start. Each device therefore
-// remembers its own timer, and can offer it back.
-const OWN_TIMER = 'own_timer';
+// Whoever times a shift has it, even if its deletion arrived a moment before.
+const saveTimed = (tx, shift) => saveWorkedTimes(tx, [{ ...shift, deleted_at: null }]);
 
-async function saveRunning(tx, shift) {
-  await saveRow(tx, 'shifts', shift);
-  await writeDeviceValue(tx, OWN_TIMER, pick(shift, ['id', 'date', 'actual_start', 'pauses']));
-}
-
-/**
- * The running shifts as entries. There is more than one only when two devices each started one offline.
- * `earlierStart` is set when this device started the running shift before another one did.
- */
+/** The running shifts as entries. There is more than one only when two devices each started one offline. */
 export async function readRunning(db) {
   const shifts = await activeShifts(db);
   if (shifts.length === 0) return { entries: [], holidayRows: [] };
-  const [{ companies, holidayRows }, own] = await Promise.all([readPayBook(db), readDeviceValue(db, OWN_TIMER)]);
-  const wasOvertaken = shifts.some((shift) => shift.id === own?.id && timer.startsBefore(own, shift));
-  return { entries: entriesFrom({ shifts, companies }), holidayRows, earlierStart: wasOvertaken && own.actual_start };
+  const { companies, holidayRows } = await readPayBook(db);
+  return { entries: entriesFrom({ shifts, companies }), holidayRows };
 }
 
 /** What is running, what could be started, and how much past work waits for an answer. */
@@ -68,7 +56,7 @@ export async function readStopForm(db, id) {
 
 async function run(tx, shift) {
   if ((await activeShifts(tx)).length > 0) throw new Refusal('anotherRunning');
-  await saveRunning(tx, shift);
+  await saveTimed(tx, shift);
 }
 
 export async function startShift(tx, id) {
@@ -97,29 +85,22 @@ async function shiftIn(tx, id, ...statuses) {
 
 const termsOfShift = async (db, shift) => (await readTerms(db))(shift.company_id);
 
-export const pauseShift = async (tx, id) => saveRunning(tx, timer.paused(await shiftIn(tx, id, 'active'), tx.now()));
+export const pauseShift = async (tx, id) => saveTimed(tx, timer.paused(await shiftIn(tx, id, 'active'), tx.now()));
 
-export const resumeShift = async (tx, id) => saveRunning(tx, timer.resumed(await shiftIn(tx, id, 'active'), tx.now()));
-
-/** Settles an `earlierStart`: this device's timer runs, or the other's. */
-export async function chooseTimer(tx, id, { useOwn }) {
-  const [shift, own] = await Promise.all([shiftIn(tx, id, 'active'), readDeviceValue(tx, OWN_TIMER)]);
-  await saveRunning(tx, useOwn && own.id === id ? { ...shift, ...own } : shift);
-  tx.noteChange('device_values');
-}
+export const resumeShift = async (tx, id) => saveTimed(tx, timer.resumed(await shiftIn(tx, id, 'active'), tx.now()));
 
 /** Completes the shift now. One that has run too long is left for the user to give its end. */
 export async function stopShift(tx, id) {
   const shift = await shiftIn(tx, id, 'active');
   if (timer.isOverdue(shift, tx.now())) return;
-  await saveRow(tx, 'shifts', timer.stopped(shift, await termsOfShift(tx, shift), tx.now()));
+  await saveTimed(tx, timer.stopped(shift, await termsOfShift(tx, shift), tx.now()));
 }
 
 /** Saves the Stop form, and gives the completed shift. */
 export async function stopShiftAs(tx, id, values) {
   const shift = await shiftIn(tx, id, 'active', 'completed');
   const stopped = timer.stoppedAs(shift, await termsOfShift(tx, shift), values);
-  await saveRow(tx, 'shifts', stopped);
+  await saveTimed(tx, stopped);
   return stopped;
 }
 
@@ -131,5 +112,5 @@ export async function undoStop(tx, id) {
 /** A planned shift goes back to its plan, and one that the timer made is deleted. */
 export async function undoStart(tx, id) {
   const shift = await shiftIn(tx, id, 'active', 'completed');
-  await (shift.planned_start ? markScheduled(tx, [id]) : deleteRows(tx, 'shifts', [id]));
+  await (shift.planned_start ? markScheduled(tx, [id]) : deleteShifts(tx, [id]));
 }

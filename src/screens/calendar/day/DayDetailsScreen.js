@@ -12,6 +12,7 @@ import { formatLongDate, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { loadDay } from '../../../stores/calendar.js';
 import { useToday } from '../../../stores/device.js';
+import { DisputeCards } from '../timer/QuestionCard.js';
 import { JobCard } from './JobCard.js';
 import { ShiftCard } from './ShiftCard.js';
 
@@ -41,6 +42,7 @@ export function DayDetailsScreen({ navigation, route }) {
   const [tails, entries] = [entriesEndingOn(details.entries, details.from), entriesOn(details.entries, details.from)];
   return (
     <Sheet title={formatLongDate(details.from)}>
+      <DisputeCards day={day} />
       {tails.map(({ id, payer, date, endTime }) => (
         <Card key={id} tight>
           <ListRow

@@ -10,26 +10,36 @@ import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { deleteJob, restoreJob, setJobsStatus } from '../../../stores/jobs.js';
 import { notify } from '../../../stores/toast.js';
+import { acceptsBringingBack, askHowToCountJob } from '../workQuestions.js';
 import { EntryCard, Fact } from './EntryCard.js';
 import { JobPartEditor } from './JobPartEditor.js';
 
-const text = words.jobs;
+async function markDone(job) {
+  if (await askHowToCountJob(job)) await setJobsStatus([job.id], 'done');
+}
 
-const MAIN_BUTTONS = {
-  scheduled: { next: 'done', look: 'good', label: text.markDone, icon: 'check' },
-  done: { next: 'scheduled', look: 'outlined', label: text.markNotDone, icon: 'undo' },
-  cancelled: { next: 'scheduled', look: 'outlined', label: words.day.bringBack, icon: 'undo' },
-};
+const markScheduled = (job) => setJobsStatus([job.id], 'scheduled');
+
+async function bringBack(job) {
+  if (await acceptsBringingBack(job)) await markScheduled(job);
+}
+
+const mainButtonFor = (job) =>
+  ({
+    scheduled: { look: 'good', label: words.jobs.markDone, icon: 'check', onPress: () => markDone(job) },
+    done: { look: 'outlined', label: words.jobs.markNotDone, icon: 'undo', onPress: () => markScheduled(job) },
+    cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(job) },
+  })[job.status];
 
 async function remove({ id }) {
   await deleteJob(id);
-  notify(text.deleted, { undo: () => restoreJob(id) });
+  notify(words.jobs.deleted, { undo: () => restoreJob(id) });
 }
 
 function JobParts({ entry, onEdit }) {
   const job = entry.record;
   const isLocked = Boolean(job.invoice_id);
-  const location = job.address ?? (job.lat === null ? text.noLocation : text.pinOnly);
+  const location = job.address ?? (job.lat === null ? words.jobs.noLocation : words.jobs.pinOnly);
   const parts = [
     { part: 'time', icon: 'clock-outline', value: entryTimesText(entry), isLocked },
     { part: 'price', icon: 'currency-usd', value: formatMoney(entry.cents), isLocked },
@@ -41,7 +51,7 @@ function JobParts({ entry, onEdit }) {
       flush
       icon={icon}
       title={value}
-      subtitle={text[part]}
+      subtitle={words.jobs[part]}
       right={<Icon name={locked ? 'lock-outline' : 'pencil-outline'} />}
       onPress={locked ? undefined : () => onEdit(part)}
     />
@@ -50,11 +60,10 @@ function JobParts({ entry, onEdit }) {
 
 function JobActions({ job }) {
   const navigation = useNavigation();
-  const { next, ...main } = MAIN_BUTTONS[job.status];
   const canChange = !job.invoice_id;
   return (
     <>
-      {canChange && <ActionButton {...main} onPress={() => setJobsStatus([job.id], next)} />}
+      {canChange && <ActionButton {...mainButtonFor(job)} />}
       <Row wrap spread gap="none">
         <ActionButton
           label={words.common.edit}
@@ -64,7 +73,7 @@ function JobActions({ job }) {
         {job.status === 'scheduled' && (
           <ActionButton
             label={words.day.cancel}
-            spoken={text.cancelJob}
+            spoken={words.jobs.cancelJob}
             icon="cancel"
             onPress={() => setJobsStatus([job.id], 'cancelled')}
           />

@@ -6,9 +6,9 @@ import { JOB_PART_FORMS } from '../../../domain/forms/job.js';
 import { withWholePlace } from '../../../domain/forms/place.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { saveJob } from '../../../stores/jobs.js';
-import { notify, notifyError } from '../../../stores/toast.js';
+import { notifyError } from '../../../stores/toast.js';
 import { JobLocationField, JobPriceField, JobTimeFields, jobAsText } from '../jobs/jobFields.js';
+import { askAndSaveJob } from '../workQuestions.js';
 
 const FIELDS = { time: <JobTimeFields />, price: <JobPriceField autoFocus />, location: <JobLocationField /> };
 
@@ -18,9 +18,9 @@ export function JobPartEditor({ job, part, onDone }) {
   const form = useTypedForm(JOB_PART_FORMS[part], jobAsText(job));
 
   async function save(values) {
-    await saveJob(job.id, withWholePlace(form.changesIn(values), values));
-    notify(words.jobs.saved);
-    onDone();
+    const isSaved = await askAndSaveJob(job.id, withWholePlace(form.changesIn(values), values));
+    if (isSaved) onDone();
+    return isSaved;
   }
 
   const { submit, ...submitting } = useSubmit(form, save);
@@ -28,8 +28,7 @@ export function JobPartEditor({ job, part, onDone }) {
   // Closing the sheet saves what was typed, or stays to show what is wrong with it.
   usePreventRemove(form.formState.isDirty, ({ data }) => {
     async function saveAndLeave(values) {
-      await save(values);
-      if (navigation.isFocused()) navigation.dispatch(data.action);
+      if ((await save(values)) && navigation.isFocused()) navigation.dispatch(data.action);
     }
     form.handleSubmit(saveAndLeave)().catch(notifyError);
   });

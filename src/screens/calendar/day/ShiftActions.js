@@ -4,15 +4,31 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Row } from '../../../components/layout.js';
 import { ManyDaysPicker } from '../../../components/pickers.js';
 import { MINUTE_MS } from '../../../domain/days.js';
-import { differsFromPlan } from '../../../domain/schedule/shift.js';
+import { differsFromPlan, whenOfShift } from '../../../domain/schedule/shift.js';
 import { canStart } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { words } from '../../../i18n/index.js';
 import { ask } from '../../../stores/dialog.js';
-import { cancelShift, deleteShifts, markScheduled, markWorked, restoreShift } from '../../../stores/shifts.js';
+import {
+  cancelShift,
+  deleteShifts,
+  markScheduled,
+  markWorked,
+  restoreShift,
+  takeBackAnswers,
+} from '../../../stores/shifts.js';
 import { startShift } from '../../../stores/timer.js';
 import { notify, notifyError } from '../../../stores/toast.js';
-import { askWhichShifts, copyShifts, deleteFutureShifts } from '../shiftQuestions.js';
+import { askWhichShifts, deleteFutureShifts } from '../shiftQuestions.js';
+import { acceptsBringingBack, askHowToCount, copyShifts } from '../workQuestions.js';
+
+async function countAsWorked(shift) {
+  if (await askHowToCount(whenOfShift(shift))) await markWorked([shift.id]);
+}
+
+async function bringBack(shift) {
+  if (await acceptsBringingBack(shift)) await takeBackAnswers([shift.id]);
+}
 
 async function undoWorked(shift) {
   const choices = [{ value: true, label: words.day.markNotWorked, icon: 'undo' }];
@@ -35,9 +51,9 @@ async function remove(shift) {
 
 const mainButtonFor = (shift) =>
   ({
-    scheduled: { look: 'good', label: words.day.markWorked, icon: 'check', onPress: () => markWorked([shift.id]) },
+    scheduled: { look: 'good', label: words.day.markWorked, icon: 'check', onPress: () => countAsWorked(shift) },
     completed: { look: 'outlined', label: words.day.markNotWorked, icon: 'undo', onPress: () => undoWorked(shift) },
-    cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => markScheduled([shift.id]) },
+    cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(shift) },
   })[shift.status];
 
 export function ShiftActions({ shift }) {

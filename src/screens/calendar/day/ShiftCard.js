@@ -4,7 +4,7 @@ import { Row, Stack } from '../../../components/layout.js';
 import { OldPayNotice } from '../../../components/OldPayNotice.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { ShiftPlace } from '../../../components/places/ShiftPlace.js';
-import { pausedMinutes } from '../../../domain/schedule/timer.js';
+import { pausedMinutes } from '../../../domain/schedule/shift.js';
 import { formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';

@@ -6,13 +6,15 @@ import { Columns } from '../../../components/layout.js';
 import { shiftForm } from '../../../domain/forms/shift.js';
 import { previewShifts } from '../../../domain/schedule/preview.js';
 import { atNewTimes, isRemade } from '../../../domain/schedule/series.js';
-import { draftOfSeries } from '../../../domain/schedule/seriesDraft.js';
+import { draftOfSeries, seriesFromDraft } from '../../../domain/schedule/seriesDraft.js';
+import { whenOfShift } from '../../../domain/schedule/shift.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { newId, useToday } from '../../../stores/device.js';
 import { saveSeries, saveShift } from '../../../stores/shifts.js';
 import { notify } from '../../../stores/toast.js';
-import { acceptsClashes, askWhichEditsToReplace } from '../shiftQuestions.js';
+import { askWhichEditsToReplace } from '../shiftQuestions.js';
+import { acceptsClashes, askHowToCount } from '../workQuestions.js';
 import { CompanyCard } from './CompanyCard.js';
 import { openingValues } from './openingValues.js';
 import { PayDetails, PaySummary, PreviewProvider } from './PayPreview.js';
@@ -34,9 +36,12 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     const changes =
       mode === 'new' ? draft : { ...form.changesIn(draft), ...(openAsWorked && { worked: draft.worked }) };
     const hasMoved = MOVES_A_SHIFT.some((field) => field in changes);
-    if (hasMoved && !(await acceptsClashes(previewShifts(id, draft, editor, today)))) return false;
-    await saveShift(id, changes);
-    notify(words.shift.saved);
+    const [shift] = previewShifts(id, draft, editor, today);
+    const mayCount = draft.worked && (hasMoved || changes.worked);
+    const counting = mayCount ? await askHowToCount(whenOfShift(shift), { canPlan: true }) : 'unchanged';
+    if (!counting || (hasMoved && !(await acceptsClashes([shift])))) return false;
+    const { wasGone } = await saveShift(id, counting === 'planned' ? { ...changes, worked: false } : changes);
+    notify(wasGone ? words.shift.savedAgain : words.shift.saved);
   }
 
   async function saveMany(typed) {
@@ -47,7 +52,9 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     if (!dropEditsOf) return false;
     const ignoring = (other) => isRemade(other, id, draft.date, dropEditsOf);
     const moved = atNewTimes(previewShifts(id, draft, editor, today, dropEditsOf), editor.seriesRows);
-    if (!(await acceptsClashes(moved, { ignoring }))) return false;
+    const company = editor.companies.find((each) => each.id === draft.companyId);
+    const series = seriesFromDraft(id, draft, company, editor.series);
+    if (!(await acceptsClashes(moved, { ignoring, series }))) return false;
     await saveSeries(id, draft, dropEditsOf);
     notify(words.series.saved);
   }

@@ -5,10 +5,12 @@ import { Chips } from '../../../components/Chips.js';
 import { SwitchField } from '../../../components/form/choiceFields.js';
 import { DateField } from '../../../components/form/pickerFields.js';
 import { ShiftTimeFields } from '../../../components/form/ShiftTimeFields.js';
+import { liesAhead } from '../../../domain/future.js';
 import { zoneFor } from '../../../domain/schedule/draft.js';
 import { spanOf } from '../../../domain/schedule/shift.js';
 import { formatShortTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { useCorrectedDate } from '../useCorrectedDate.js';
 import { FutureNotes } from './FutureNotes.js';
 import { timesAsText } from './openingValues.js';
 import { usePreview } from './PayPreview.js';
@@ -39,7 +41,7 @@ function WorkedSwitch({ isNew }) {
   const shift = usePreview()?.shifts[0];
   const end = shift && spanOf(shift).end;
   useEffect(() => {
-    if (isFollowing && end) setValue('worked', Date.parse(end) <= Date.now());
+    if (isFollowing && end) setValue('worked', !liesAhead({ end }, Date.now()));
   }, [isFollowing, end, setValue]);
   return (
     <SwitchField
@@ -55,6 +57,8 @@ export function WhenCard({ editor, mode }) {
   const [companyId, repeat] = useWatch({ name: ['companyId', 'repeat'] });
   const company = editor.companies.find(({ id }) => id === companyId);
   const isOneOff = repeat === 'none';
+  const [worked] = useState(mode === 'one' && editor.shift.status === 'completed' && editor.shift);
+  useCorrectedDate(worked && spanOf(worked), worked.time_zone);
   return (
     <Card title={words.shift.when} icon="clock-outline">
       {mode === 'future' ? (

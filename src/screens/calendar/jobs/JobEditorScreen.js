@@ -15,8 +15,8 @@ import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { newId, useToday } from '../../../stores/device.js';
-import { loadJobEditor, saveJob } from '../../../stores/jobs.js';
-import { notify } from '../../../stores/toast.js';
+import { loadJobEditor } from '../../../stores/jobs.js';
+import { askAndSaveJob } from '../workQuestions.js';
 import { ClientCard } from './ClientCard.js';
 import { JobLocationField, JobPriceField, JobTimeFields, jobAsText } from './jobFields.js';
 
@@ -38,13 +38,11 @@ function JobForm({ job, clients, openAsDone }) {
   });
   const isLocked = Boolean(job.invoice_id);
 
-  async function save(values) {
-    await saveJob(
-      id,
-      job.id ? { ...withWholePlace(form.changesIn(values), values), ...(openAsDone && { done: values.done }) } : values,
-    );
-    notify(text.saved);
-  }
+  const changesIn = (values) => ({
+    ...withWholePlace(form.changesIn(values), values),
+    ...(openAsDone && { done: values.done }),
+  });
+  const save = (values) => askAndSaveJob(id, job.id ? changesIn(values) : values);
 
   return (
     <FormPage wide title={job.id ? text.editTitle : text.newTitle} form={form} onSave={save}>

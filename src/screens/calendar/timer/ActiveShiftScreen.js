@@ -4,7 +4,7 @@ import { Card } from '../../../components/Card.js';
 import { FirstCompany } from '../../../components/FirstCompany.js';
 import { Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
-import { Notice, Tag } from '../../../components/Notice.js';
+import { Tag } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
 import { Text } from '../../../components/Text.js';
@@ -14,9 +14,10 @@ import { useClock } from '../../../hooks/useClock.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadRunning, stopShift } from '../../../stores/timer.js';
+import { loadDisputes, loadRunning, stopShift } from '../../../stores/timer.js';
 import { askToUndoStart, pauseOrResume, timingText } from './controls.js';
 import { PaySoFar, TimeWorked, useIsOverdue, useTerms } from './liveFigures.js';
+import { QuestionCard } from './QuestionCard.js';
 import { StateButton } from './StateButton.js';
 import { TimerCard, useTodaysWork } from './TimerCard.js';
 import { questionFor } from './timerQuestions.js';
@@ -85,17 +86,6 @@ function LiveShift({ entry, holidayRows, navigation }) {
   );
 }
 
-function Question({ title, message, choices }) {
-  return (
-    <Card title={title} icon="help-circle-outline">
-      <Notice tone="warning" text={message} />
-      {choices.map(({ value: act, ...button }, place) => (
-        <ActionButton key={place} look="filled" {...button} onPress={act} />
-      ))}
-    </Card>
-  );
-}
-
 function NotRunning() {
   const today = useTodaysWork();
   if (!today) return null;
@@ -104,13 +94,14 @@ function NotRunning() {
 
 export function ActiveShiftScreen({ navigation }) {
   const running = useQuery(loadRunning);
+  const disputes = useQuery(loadDisputes) ?? [];
   const entry = running?.entries[0];
   const isOverdue = useIsOverdue(entry?.record);
   if (!running) return null;
-  const question = questionFor(running, isOverdue, (id) => navigation.replace('StopShift', { id }));
+  const question = questionFor({ ...running, disputes, isOverdue }, (id) => navigation.replace('StopShift', { id }));
   return (
     <Page title={text.title}>
-      {question && <Question {...question} />}
+      {question && <QuestionCard {...question} />}
       {!question && entry && <LiveShift entry={entry} holidayRows={running.holidayRows} navigation={navigation} />}
       {!entry && <NotRunning />}
     </Page>

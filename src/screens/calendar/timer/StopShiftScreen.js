@@ -4,7 +4,7 @@ import { useWatch } from 'react-hook-form';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { SwitchField } from '../../../components/form/choiceFields.js';
-import { FormPage } from '../../../components/form/FormPage.js';
+import { FormPage, useFormExit } from '../../../components/form/FormPage.js';
 import { DateField } from '../../../components/form/pickerFields.js';
 import { ShiftTimeFields } from '../../../components/form/ShiftTimeFields.js';
 import { GonePage } from '../../../components/GonePage.js';
@@ -16,9 +16,10 @@ import { PayerBadge } from '../../../components/PayerBadge.js';
 import { Text } from '../../../components/Text.js';
 import { stopForm } from '../../../domain/forms/shift.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
-import { spanOf } from '../../../domain/schedule/shift.js';
+import { pausedIn, pausedMinutes, spanOf, whenOfShift } from '../../../domain/schedule/shift.js';
 import { clockTimesOf } from '../../../domain/schedule/span.js';
-import { likelyEnd, pausedMinutes, proposedBreak, stoppedAs } from '../../../domain/schedule/timer.js';
+import { likelyEnd, proposedBreak, stoppedAs, timedSpan, withStopTimes } from '../../../domain/schedule/timer.js';
+import { useProposal } from '../../../hooks/useProposal.js';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate, formatMinutes, formatMoney } from '../../../i18n/format.js';
@@ -29,7 +30,8 @@ import { loadStopForm, stopShiftAs, undoStop } from '../../../stores/timer.js';
 import { notify } from '../../../stores/toast.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
 import { timesAsText } from '../editor/openingValues.js';
-import { acceptsClashes } from '../shiftQuestions.js';
+import { useCorrectedDate } from '../useCorrectedDate.js';
+import { acceptsClashes, askHowToCount } from '../workQuestions.js';
 import { askToUndoStart } from './controls.js';
 import { useIsOverdue, useTerms } from './liveFigures.js';
 
@@ -70,23 +72,57 @@ function PayCard({ company, preview }) {
   );
 }
 
-function UndoButtons({ shift, canGoOn }) {
-  const navigation = useNavigation();
+/** The date and the break follow the corrected times, each until the user types it. */
+function TimesCard({ shift, schema, proposesBreak }) {
+  const [recorded] = useState(() => timedSpan(shift, Date.now()));
+  useCorrectedDate(recorded, shift.time_zone);
+  const typed = useWatch();
+  const times = readForm(schema, { ...typed, breakMinutes: '' });
+  const worked = times && withStopTimes(shift, times);
+  const breakMinutes = proposesBreak && worked ? proposedBreak(worked, spanOf(worked)) : null;
+  useProposal('breakMinutes', breakMinutes?.toString());
+  const pausedFor = times ? pausedMinutes(withStopTimes(shift, { ...times, keepPauses: true })) : 0;
+  const breakNote = breakMinutes === shift.planned_break_min ? text.plannedBreak : text.restOfBreak;
   return (
-    <Row wrap spread>
-      {canGoOn && (
-        <ActionButton
-          label={text.keepWorking}
-          icon="play"
-          onPress={() => undoStop(shift.id).then(() => navigation.replace('ActiveShift'))}
+    <Card title={text.checkTimes} icon="clock-outline">
+      <ShiftTimeFields timeZone={shift.time_zone} />
+      {breakMinutes > 0 && typed.breakMinutes === String(breakMinutes) && (
+        <Notice icon="coffee-outline" text={breakNote(formatMinutes(breakMinutes))} />
+      )}
+      {pausedIn(shift.pauses, recorded) > 0 && (
+        <SwitchField
+          name="keepPauses"
+          icon="pause"
+          label={text.keepPauses(formatMinutes(pausedFor))}
+          hint={text.keepPausesHint}
         />
       )}
-      <ActionButton
-        look="danger"
-        label={text.mistake}
-        icon="undo"
-        onPress={async () => (await askToUndoStart(shift)) && navigation.goBack()}
-      />
+      <DateField name="date" label={words.shift.date} />
+    </Card>
+  );
+}
+
+function UndoButtons({ shift, canGoOn }) {
+  const navigation = useNavigation();
+  const { mayLeave, finish } = useFormExit();
+
+  async function keepWorking() {
+    if (!(await mayLeave())) return;
+    await undoStop(shift.id);
+    finish();
+    navigation.replace('ActiveShift');
+  }
+
+  async function undoStart() {
+    if (!(await askToUndoStart(shift))) return;
+    finish();
+    navigation.goBack();
+  }
+
+  return (
+    <Row wrap spread>
+      {canGoOn && <ActionButton label={text.keepWorking} icon="play" onPress={keepWorking} />}
+      <ActionButton look="danger" label={text.mistake} icon="undo" onPress={undoStart} />
     </Row>
   );
 }
@@ -104,13 +140,13 @@ function StopForm({ data, isLater }) {
   const preview = values && stoppedAs(shift, terms, values);
   const isStopped = shift.status === 'completed';
   const advice = adviceFor(shift, opening, isOverdue);
-  const hasPlannedBreak = !isLater && preview?.break_min > 0 && preview.break_min === shift.planned_break_min;
-  const pausedFor = preview ? pausedMinutes({ ...preview, pauses: shift.pauses }) : 0;
 
   async function save(typed) {
-    const ignoring = (other) => other.status !== 'completed';
-    if (!(await acceptsClashes([stoppedAs(shift, terms, typed)], { ignoring }))) return false;
+    const stopped = stoppedAs(shift, terms, typed);
     const isUnchanged = isStopped && Object.keys(form.changesIn(typed)).length === 0;
+    if (!isUnchanged && !(await askHowToCount(whenOfShift(stopped)))) return false;
+    const ignoring = (other) => !['completed', 'done'].includes(other.status);
+    if (!(await acceptsClashes([stopped], { ignoring }))) return false;
     const saved = isUnchanged ? shift : await stopShiftAs(shift.id, typed);
     return () => {
       navigation.goBack();
@@ -125,19 +161,7 @@ function StopForm({ data, isLater }) {
       {advice && <Notice tone="warning" text={advice} />}
       <PayCard company={company} preview={preview} />
       <ClockChangeNote shift={preview ?? shift} company={company} holidayRows={holidayRows} />
-      <Card title={text.checkTimes} icon="clock-outline">
-        <ShiftTimeFields timeZone={shift.time_zone} />
-        {hasPlannedBreak && <Notice icon="coffee-outline" text={text.plannedBreak(formatMinutes(preview.break_min))} />}
-        {shift.pauses.length > 0 && (
-          <SwitchField
-            name="keepPauses"
-            icon="pause"
-            label={text.keepPauses(formatMinutes(pausedFor))}
-            hint={text.keepPausesHint}
-          />
-        )}
-        <DateField name="date" label={words.shift.date} />
-      </Card>
+      <TimesCard shift={shift} schema={schema} proposesBreak={!isLater} />
       {!isLater && <UndoButtons shift={shift} canGoOn={isStopped && !isOverdue && others.length === 0} />}
     </FormPage>
   );

@@ -3,31 +3,35 @@ import { useEffect, useRef } from 'react';
 import { useQuery } from '../../../hooks/useQuery.js';
 import { words } from '../../../i18n/index.js';
 import { ask, useDialogStore } from '../../../stores/dialog.js';
-import { loadRunning } from '../../../stores/timer.js';
+import { loadDisputes, loadRunning } from '../../../stores/timer.js';
 import { notifyError } from '../../../stores/toast.js';
 import { useIsOverdue } from './liveFigures.js';
-import { questionFor } from './timerQuestions.js';
+import { questionFor, whichTimes } from './timerQuestions.js';
 
 const SCREENS_THAT_ASK = ['ActiveShift', 'StopShift'];
 
-/** Asks, once each time the app is opened, about a timer left running or two running at once. */
+/** Asks, once each time the app is opened, about a timer left running, two running at once, or two devices' times. */
 export function TimerBackground() {
   const navigation = useNavigation();
   const running = useQuery(loadRunning);
+  const disputes = useQuery(loadDisputes);
   const isOverdue = useIsOverdue(running?.entries[0]?.record);
   const isDialogFree = useDialogStore((state) => !state.question);
   const askedAbout = useRef(null);
 
   useEffect(() => {
-    const question = running && questionFor(running, isOverdue, (id) => navigation.navigate('StopShift', { id }));
-    const subject = question && [question.title, ...running.entries.map((entry) => entry.id)].join();
+    if (!running || !disputes) return;
+    const question =
+      questionFor({ ...running, disputes, isOverdue }, (id) => navigation.navigate('StopShift', { id })) ??
+      (disputes.length > 0 && whichTimes(disputes[0]));
+    const subject = question && [question.message, ...question.choices.map(({ label }) => label)].join();
     if (!question || !isDialogFree || askedAbout.current === subject) return;
     askedAbout.current = subject;
     if (SCREENS_THAT_ASK.includes(navigation.getCurrentRoute()?.name)) return;
     ask({ ...question, backLabel: words.timer.later })
       .then((act) => act?.())
       .catch(notifyError);
-  }, [running, isOverdue, isDialogFree, navigation]);
+  }, [running, disputes, isOverdue, isDialogFree, navigation]);
 
   return null;
 }

@@ -3,6 +3,7 @@ import { memo } from 'react';
 import { Card } from '../../../components/Card.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { words } from '../../../i18n/index.js';
+import { DisputeCards } from './QuestionCard.js';
 import { TimerCard, useTodaysWork } from './TimerCard.js';
 
 export const TodayPanel = memo(function TodayPanel() {
@@ -12,6 +13,7 @@ export const TodayPanel = memo(function TodayPanel() {
   const { count, hasMore } = today.unconfirmed;
   return (
     <>
+      <DisputeCards />
       <TimerCard today={today} />
       {count > 0 && (
         <Card tight>

@@ -1,8 +1,9 @@
 // What a timer that needs the user's word asks. Each choice's value is the function that acts on it.
-import { localTimeOf } from '../../../domain/zones.js';
-import { formatDay, formatTime } from '../../../i18n/format.js';
+import { entryTimesText } from '../../../components/EntryRow.js';
+import { isWorked, pausedMinutes } from '../../../domain/schedule/shift.js';
+import { formatDay, formatMinutes, formatMoney, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { chooseTimer } from '../../../stores/timer.js';
+import { chooseTimes } from '../../../stores/timer.js';
 
 const text = words.timer;
 
@@ -16,17 +17,31 @@ const whichRuns = (entries, openStopForm) => ({
   })),
 });
 
-function whichStart(entry, earlierStart) {
-  const choice = (useOwn, label) => ({ value: () => chooseTimer(entry.id, { useOwn }), label, icon: 'clock-start' });
-  return {
-    title: text.whichStart,
-    message: text.whichStartMessage(entry.payer.name),
-    choices: [
-      choice(true, text.ownStart(formatTime(localTimeOf(earlierStart)))),
-      choice(false, text.otherStart(formatTime(entry.startTime))),
-    ],
-  };
+function versionText(entry, day) {
+  const shift = entry.record;
+  if (shift.deleted_at || !isWorked(shift)) return text.notWorked;
+  const otherDay = entry.date !== day && formatDay(entry.date);
+  const unpaid = shift.break_min + (entry.state === 'worked' ? pausedMinutes(shift) : 0);
+  const parts =
+    entry.state === 'active'
+      ? [
+          text.runningSince(formatTime(entry.startTime)),
+          shift.pauses.length > 0 && text.pauseCount(shift.pauses.length),
+        ]
+      : [entryTimesText(entry), unpaid > 0 && words.day.unpaidBreak(formatMinutes(unpaid)), formatMoney(entry.cents)];
+  return [otherDay, ...parts].filter(Boolean).join(', ');
 }
+
+/** The question for one of what `readDisputes` gave. */
+export const whichTimes = (dispute) => ({
+  title: text.whichTimes,
+  message: text.whichTimesMessage(dispute.entry.payer.name, formatDay(dispute.entry.date)),
+  choices: [dispute, ...dispute.others].map(({ entry, timesId }) => ({
+    value: () => chooseTimes(dispute, timesId),
+    label: versionText(entry, dispute.entry.date),
+    icon: 'clock-outline',
+  })),
+});
 
 const realEnd = (entry, openStopForm) => ({
   title: text.endTitle,
@@ -34,9 +49,10 @@ const realEnd = (entry, openStopForm) => ({
   choices: [{ value: () => openStopForm(entry.id), label: text.setEnd, icon: 'clock-end' }],
 });
 
-/** The question for what `readRunning` gave, or null when all is well. */
-export function questionFor({ entries, earlierStart }, isOverdue, openStopForm) {
+/** The question for the running `entries`, or null when all is well. */
+export function questionFor({ entries, disputes, isOverdue }, openStopForm) {
   if (entries.length > 1) return whichRuns(entries, openStopForm);
-  if (earlierStart) return whichStart(entries[0], earlierStart);
+  const dispute = disputes.find(({ entry }) => entry.id === entries[0]?.id);
+  if (dispute) return whichTimes(dispute);
   return isOverdue ? realEnd(entries[0], openStopForm) : null;
 }

@@ -13,6 +13,7 @@ import { settling } from './012-settling.js';
 import { seriesChanges } from './013-series-changes.js';
 import { typedLines } from './014-typed-lines.js';
 import { repeatChanges } from './015-repeat-changes.js';
+import { recordedTimes } from './016-recorded-times.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -31,4 +32,5 @@ export const MIGRATIONS = [
   seriesChanges,
   typedLines,
   repeatChanges,
+  recordedTimes,
 ];
