@@ -8,6 +8,9 @@ export const CATEGORY_ICONS = {
   phone: 'cellphone',
   vehicle: 'car',
   travel: 'bus',
+  food: 'silverware-fork-knife',
+  insurance: 'shield-check',
+  fees: 'bank',
   other: 'shopping',
 };
 

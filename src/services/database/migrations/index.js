@@ -14,6 +14,7 @@ import { seriesChanges } from './013-series-changes.js';
 import { typedLines } from './014-typed-lines.js';
 import { repeatChanges } from './015-repeat-changes.js';
 import { recordedTimes } from './016-recorded-times.js';
+import { spending } from './017-spending.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -33,4 +34,5 @@ export const MIGRATIONS = [
   typedLines,
   repeatChanges,
   recordedTimes,
+  spending,
 ];

@@ -1,0 +1,7 @@
+// What a car's work trips can be claimed at. docs/expenses.md says how sure each figure is.
+
+/** By the calendar year in which the financial year begins. The last entry holds for later years. */
+export const CAR_RATES = [
+  { first: 2024, centsPerKm: 88, mostKm: 5000 },
+  { first: 2026, centsPerKm: 91, mostKm: 5000 },
+];
