@@ -1,6 +1,13 @@
 // The tax estimate. docs/tax.md gives the rules.
 import { sortedBy, sumOf } from './collections.js';
-import { LEVY, LOW_INCOME_OFFSET, TAX_YEARS, WORKING_HOLIDAY } from './data/taxYears.js';
+import {
+  LEVY,
+  LOW_INCOME_OFFSET,
+  STANDARD_DEDUCTION,
+  TAX_YEARS,
+  WORKING_HOLIDAY,
+  WORKING_OFFSET,
+} from './data/taxYears.js';
 
 /** @typedef {{fromCents: number, percent: number}} Bracket Its rate applies above `fromCents`, up to the next one. */
 
@@ -10,7 +17,7 @@ export const MAX_BRACKETS = 12;
 const asBrackets = (pairs) => pairs.map(([dollars, percent]) => ({ fromCents: dollars * 100, percent }));
 
 /** Rounded half up to the cent, in whole numbers, so that no rate meets a binary fraction. */
-const percentOf = (cents, percent) => Math.floor((cents * Math.round(percent * 100) + 5000) / 10_000);
+export const percentOf = (cents, percent) => Math.floor((cents * Math.round(percent * 100) + 5000) / 10_000);
 
 function firstYearOf(financialYear) {
   if (!/^\d{4}/.test(financialYear)) throw new RangeError(`Not a financial year like 2026-27: ${financialYear}`);
@@ -70,4 +77,40 @@ export function lowIncomeRelief(financialYear, { taxableCents, bracketTaxCents, 
   const offsetCents = Math.min(bracketTaxCents, Math.max(0, LOW_INCOME_OFFSET.most * 100 - shrunkBy));
   const likelyCents = totalCents - levyCutCents - offsetCents;
   return likelyCents < totalCents ? { levyCutCents, offsetCents, likelyCents } : null;
+}
+
+const mostCentsOf = (measure, financialYear) => (firstYearOf(financialYear) >= measure.first ? measure.most * 100 : 0);
+
+/** What a resident is let off, each as the tax that it saves. */
+function residentCuts({ wagesCents, ...figures }, estimate) {
+  const { financialYear, deductionsCents } = figures;
+  const standardCents = Math.max(
+    0,
+    Math.min(mostCentsOf(STANDARD_DEDUCTION, financialYear), wagesCents) - deductionsCents,
+  );
+  const lower = estimateTax({ ...figures, deductionsCents: deductionsCents + standardCents });
+  const { levyCutCents = 0, offsetCents = 0 } = lowIncomeRelief(financialYear, lower) ?? {};
+  return [
+    { kind: 'standardDeduction', cents: estimate.totalCents - lower.totalCents, deductionCents: standardCents },
+    { kind: 'lowIncomeLevy', cents: levyCutCents },
+    { kind: 'lowIncomeOffset', cents: offsetCents },
+    {
+      kind: 'workingOffset',
+      cents: Math.min(mostCentsOf(WORKING_OFFSET, financialYear), lower.bracketTaxCents - offsetCents),
+    },
+  ];
+}
+
+/**
+ * The estimate less what this person is let off: `{cents, cuts: [{kind, cents}]}`.
+ * It takes what `estimateTax` does, with the table's `preset` and the part of the income that is wages.
+ */
+export function likelyTax({ preset = 'resident', deductionsCents = 0, wagesCents = 0, brackets, ...rest }) {
+  const figures = { ...rest, deductionsCents, brackets: brackets ?? builtInBrackets(rest.financialYear, preset) };
+  const estimate = estimateTax(figures);
+  const cuts =
+    preset === 'resident'
+      ? residentCuts({ ...figures, wagesCents }, estimate)
+      : [{ kind: 'noLevy', cents: estimate.levyCents }];
+  return { cents: estimate.totalCents - centsOf(cuts), cuts: cuts.filter(({ cents }) => cents > 0) };
 }

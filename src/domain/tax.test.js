@@ -4,7 +4,7 @@ import fc from 'fast-check';
 import * as v from 'valibot';
 import { financialYearOf, isFinancialYear, stepFinancialYear } from './financialYear.js';
 import { readPercent, taxTableForm } from './forms/taxTable.js';
-import { builtInBrackets, estimateTax, lowIncomeRelief } from './tax.js';
+import { builtInBrackets, estimateTax, likelyTax } from './tax.js';
 
 const on = (financialYear, dollars, more) =>
   estimateTax({ financialYear, incomeCents: Math.round(dollars * 100), deductionsCents: 0, ...more });
@@ -48,28 +48,54 @@ it('taxes a working holiday maker from the first dollar', () => {
   assert.equal(on('2026-27', 50_000, { brackets }).bracketTaxCents, 675_000 + 150_000);
 });
 
+const likely = (financialYear, dollars, more) =>
+  likelyTax({ financialYear, incomeCents: Math.round(dollars * 100), ...more });
+const cutsOf = ({ cuts }) => Object.fromEntries(cuts.map(({ kind, cents }) => [kind, cents / 100]));
+
 it('gives the relief on a low income, and none above it', () => {
-  const relief = (year, dollars) => lowIncomeRelief(year, on(year, dollars));
-  assert.deepEqual(relief('2024-25', 29_000), {
-    levyCutCents: 58_000 - 17_780,
-    offsetCents: 70_000,
-    likelyCents: 120_580,
-  });
-  assert.deepEqual(relief('2026-27', 20_000), { levyCutCents: 40_000, offsetCents: 27_000, likelyCents: 0 });
+  assert.deepEqual(cutsOf(likely('2024-25', 29_000)), { lowIncomeLevy: 402.2, lowIncomeOffset: 700 });
+  assert.equal(likely('2024-25', 29_000).cents, 120_580);
+  assert.deepEqual(cutsOf(likely('2026-27', 20_000)), { lowIncomeLevy: 400, lowIncomeOffset: 270 });
   assert.deepEqual(
-    [40_000, 45_000, 60_000].map((income) => relief('2026-27', income).offsetCents),
-    [57_500, 32_500, 10_000],
+    [40_000, 45_000, 60_000, 66_667, 0].map((income) => cutsOf(likely('2026-27', income)).lowIncomeOffset),
+    [575, 325, 100, undefined, undefined],
   );
-  assert.deepEqual([relief('2026-27', 66_667), relief('2026-27', 0)], [null, null]);
+});
+
+it('gives the standard deduction on wages from 2026-27, less what is claimed', () => {
+  const deduction = (year, wages, claimed) =>
+    likely(year, 80_000, { wagesCents: wages * 100, deductionsCents: claimed * 100 }).cuts[0];
+  assert.deepEqual(deduction('2026-27', 80_000, 0), {
+    kind: 'standardDeduction',
+    cents: 32_000,
+    deductionCents: 100_000,
+  });
+  assert.equal(deduction('2026-27', 80_000, 300).deductionCents, 70_000);
+  assert.equal(deduction('2026-27', 400, 0).deductionCents, 40_000);
+  assert.deepEqual(
+    [deduction('2026-27', 80_000, 1200), deduction('2026-27', 0, 0), deduction('2025-26', 80_000, 0)],
+    [undefined, undefined, undefined],
+  );
+});
+
+it('gives the working offset from 2027-28, never past the tax that is left', () => {
+  assert.deepEqual(cutsOf(likely('2027-28', 80_000)), { workingOffset: 250 });
+  assert.equal(cutsOf(likely('2027-28', 24_000)).workingOffset, 112);
+  assert.deepEqual(cutsOf(likely('2026-27', 80_000)), {});
+});
+
+it('gives a working holiday maker no levy, and none of the relief for residents', () => {
+  assert.deepEqual(likely('2027-28', 30_000, { preset: 'workingHoliday', wagesCents: 3_000_000 }), {
+    cents: 450_000,
+    cuts: [{ kind: 'noLevy', cents: 60_000 }],
+  });
 });
 
 it('never takes more than a dollar of an extra dollar, nor gives any back', () => {
-  const likely = (cents) => {
-    const estimate = on('2026-27', cents / 100);
-    return lowIncomeRelief('2026-27', estimate)?.likelyCents ?? estimate.totalCents;
-  };
-  const property = fc.property(fc.integer({ min: 0, max: 25_000_000 }), (cents) => {
-    const extra = likely(cents + 100) - likely(cents);
+  const taxOn = (year, cents) => likely(year, cents / 100, { wagesCents: cents }).cents;
+  const years = fc.constantFrom('2025-26', '2026-27', '2027-28');
+  const property = fc.property(years, fc.integer({ min: 0, max: 25_000_000 }), (year, cents) => {
+    const extra = taxOn(year, cents + 100) - taxOn(year, cents);
     return extra >= 0 && extra < 100;
   });
   fc.assert(property, { seed: 7, numRuns: 2000 });

@@ -22,3 +22,14 @@ export const LEVY = { percent: 2, phaseInPercent: 10 };
 /** The low income tax offset: the most that it can be, and the brackets by which it shrinks. */
 // prettier-ignore
 export const LOW_INCOME_OFFSET = { most: 700, shrinks: [[37_500, 5], [45_000, 1.5]] };
+
+/** For a resident with wages: this much, or the wages if they are less, less the work expenses claimed. */
+export const STANDARD_DEDUCTION = { first: 2026, most: 1000 };
+
+/** The Working Australians Tax Offset, for a resident's wages and ABN income alike. */
+export const WORKING_OFFSET = { first: 2027, most: 250 };
+
+export const GST_PERCENT = 10;
+
+/** Super on ordinary pay, by the day from which it applies. Earlier pay's super is not checked. */
+export const SUPER_RATES = [{ from: '2025-07-01', percent: 12 }];
