@@ -1,4 +1,5 @@
 // Which files an account still needs. The rest wait a while, for an Undo or a device that is offline, and are erased.
+import { RECEIPT_TABLES } from '../../src/domain/records/index.js';
 import { DAYS_UNUSED_RECEIPTS_KEPT, SMALLEST_PART_BYTES } from '../../src/domain/syncLimits.js';
 import { withAccountLock } from './account.js';
 
@@ -33,12 +34,12 @@ async function noteIfUnused(trx, userId, name, is_removed) {
 /** A file may arrive before its expense, or without one. */
 export const noteNewFile = (trx, userId, name) => noteIfUnused(trx, userId, name, 0);
 
-const receiptOn = (expense) => (expense && !expense.deleted_at && expense.receipt_path) || null;
-const ofExpenses = (changes) => changes.filter(({ table }) => table === 'expenses');
+const receiptOn = (row) => (row && !row.deleted_at && row.receipt_path) || null;
+const withReceipts = (changes) => changes.filter(({ table }) => RECEIPT_TABLES.includes(table));
 
 /** `changes` are a push's `{table, before, after}`. */
 export async function noteReceiptUses(trx, userId, changes) {
-  for (const { before, after } of ofExpenses(changes)) {
+  for (const { before, after } of withReceipts(changes)) {
     const [was, is] = [receiptOn(before), receiptOn(after)];
     if (was === is) continue;
     const use = { user_id: userId, expense_id: after.id };
@@ -56,9 +57,9 @@ export async function noteReceiptUses(trx, userId, changes) {
   }
 }
 
-/** The receipts of these expenses of which the server has nothing, so that a device with a copy can send it. */
+/** The receipts of these rows of which the server has nothing, so that a device with a copy can send it. */
 export async function missingReceiptsOf(trx, userId, changes) {
-  const names = ofExpenses(changes).flatMap(({ after }) => receiptOn(after) ?? []);
+  const names = withReceipts(changes).flatMap(({ after }) => receiptOn(after) ?? []);
   if (names.length === 0) return [];
   const held = await trx
     .selectFrom('receipt_parts')

@@ -39,7 +39,11 @@ export function nextNumber(taken, issued) {
 export const printedPartOf = (invoice) => v.parse(v.object(printedFields), invoice);
 
 /** Two copies of an invoice have the same edition when they make the same page. */
-export const editionOf = (invoice) => derivedId(JSON.stringify(printedPartOf(invoice)));
+export function editionOf(invoice) {
+  // A plain invoice has the edition that an app from before tax invoices gives it.
+  const { gst, ...plain } = printedPartOf(invoice);
+  return derivedId(JSON.stringify(gst ? { ...plain, gst } : plain));
+}
 
 export const pdfNameOf = (invoice) => `${invoice.number}.pdf`;
 

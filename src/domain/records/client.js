@@ -10,6 +10,7 @@ export const client = defineRecord({
     email: maybe(email),
     phone: maybe(phone),
     notes: maybe(notes),
+    includes_gst: flag(),
     archived: flag(),
   },
 });

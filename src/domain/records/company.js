@@ -1,4 +1,6 @@
 import * as v from 'valibot';
+import { WORK_TYPES } from '../gst.js';
+import { CYCLE_INTERVALS } from '../payslips/cycle.js';
 import { defineRecord } from './define.js';
 import { abn, address, cents, colour, day, email, flag, maybe, name, phone, state, timeZone } from './fields.js';
 
@@ -26,6 +28,10 @@ export const company = defineRecord({
     contact_name: maybe(name),
     email: maybe(email),
     phone: maybe(phone),
+    pay_cycle: maybe(v.object({ interval: v.picklist(CYCLE_INTERVALS), last_day: day })),
+    // Null until Put aside or GST needs to know.
+    work_type: maybe(v.picklist(WORK_TYPES)),
+    includes_gst: flag(),
     archived: flag(),
   },
   lists: { rates: 'from' },

@@ -5,6 +5,7 @@ import { EXPENSE_RECORDS } from './expenses.js';
 import { holiday } from './holiday.js';
 import { INVOICE_RECORDS } from './invoices.js';
 import { job } from './job.js';
+import { payslip } from './payslip.js';
 import { profile } from './profile.js';
 import { series } from './series.js';
 import { shift } from './shift.js';
@@ -21,8 +22,12 @@ export const RECORDS = {
   shifts: shift,
   clients: client,
   jobs: job,
+  payslips: payslip,
   ...EXPENSE_RECORDS,
   ...COACH_RECORDS,
   ...INVOICE_RECORDS,
   ...TAX_RECORDS,
 };
+
+/** The tables whose rows can have a photo, which is kept and synced as a receipt. */
+export const RECEIPT_TABLES = Object.keys(RECORDS).filter((table) => 'receipt_path' in RECORDS[table].fields);

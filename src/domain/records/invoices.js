@@ -21,7 +21,7 @@ import {
   text,
   time,
 } from './fields.js';
-import { profile } from './profile.js';
+import { gstDays, profile } from './profile.js';
 
 /** The most shifts or jobs on one invoice. */
 export const MAX_WORK = 200;
@@ -76,6 +76,8 @@ export const printedFields = {
   payer,
   lines: v.pipe(v.array(line), v.maxLength(MAX_LINES, `tooMany:${MAX_LINES}`)),
   subtotal_cents: amount,
+  // Null unless it is a tax invoice. `invoiceSums` gives its GST and total.
+  gst: maybe(v.object({ ...gstDays, included: v.boolean() })),
 };
 
 const content = {

@@ -1,11 +1,14 @@
 import * as v from 'valibot';
 import { defineRecord } from './define.js';
-import { abn, address, count, email, flag, maybe, name, phone, state, text } from './fields.js';
+import { abn, address, count, day, email, flag, maybe, name, phone, state, text } from './fields.js';
 
 const MAX_LEAD_MINUTES = 24 * 60;
 
 // Nothing but digits would be a number that was never sealed.
 const sealedNumber = maybe(v.pipe(text(200), v.regex(/[^\d -]/, 'invalid')));
+
+/** The days of being registered for GST. `until` is null unless it was cancelled. */
+export const gstDays = { from: day, until: maybe(day) };
 
 export const profile = defineRecord({
   fields: {
@@ -20,6 +23,7 @@ export const profile = defineRecord({
     tfn_enc: sealedNumber,
     bsb_enc: sealedNumber,
     account_enc: sealedNumber,
+    gst: maybe(v.object(gstDays)),
     theme: v.optional(v.picklist(['system', 'light', 'dark']), 'system'),
     reminder_lead_min: v.optional(count(MAX_LEAD_MINUTES), 60),
     notify_shifts: flag(true),

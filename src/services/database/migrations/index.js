@@ -15,6 +15,7 @@ import { typedLines } from './014-typed-lines.js';
 import { repeatChanges } from './015-repeat-changes.js';
 import { recordedTimes } from './016-recorded-times.js';
 import { spending } from './017-spending.js';
+import { payslips } from './018-payslips.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -35,4 +36,5 @@ export const MIGRATIONS = [
   repeatChanges,
   recordedTimes,
   spending,
+  payslips,
 ];

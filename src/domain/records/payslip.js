@@ -1,0 +1,35 @@
+import * as v from 'valibot';
+import { defineRecord } from './define.js';
+import { receiptName } from './expenses.js';
+import { cents, count, day, id, maybe } from './fields.js';
+
+export const MAX_PAYSLIP_HOURS = 9999;
+const MAX_BACK_PAYMENTS = 50;
+
+const total = count(Number.MAX_SAFE_INTEGER);
+
+/** Money that made up for a short payslip. With `in_payslip`, its `id` is the later payslip whose gross holds it. */
+const backPayment = v.object({ id, date: day, cents, in_payslip: v.boolean() });
+
+/** Its id derives from its company and days, so checking one period on two devices makes one row. */
+export const payslip = defineRecord({
+  fields: {
+    company_id: id,
+    first_day: day,
+    last_day: day,
+    gross_cents: cents,
+    minutes: maybe(count(MAX_PAYSLIP_HOURS * 60)),
+    tax_cents: maybe(cents),
+    super_cents: maybe(cents),
+    receipt_path: maybe(receiptName),
+    // `fairPay` when it was saved. While the work still comes to `cents`, a list need not read the shifts again.
+    fair_pay: v.object({ cents: total, leastCents: total, mostCents: total }),
+    back_payments: v.optional(
+      v.pipe(v.array(backPayment), v.maxLength(MAX_BACK_PAYMENTS, `tooMany:${MAX_BACK_PAYMENTS}`)),
+      () => [],
+    ),
+  },
+  together: { period: ['company_id', 'first_day', 'last_day'] },
+  lists: { back_payments: 'id' },
+  problem: (row) => (row.last_day < row.first_day ? 'periodBackwards' : null),
+});
