@@ -3,7 +3,7 @@ import { readFileSync } from 'node:fs';
 import { describe, it } from 'node:test';
 import { pick } from './collections.js';
 import { publicHolidays } from './holidays.js';
-import { priceShift } from './pay.js';
+import { priceShift, priceShifts } from './pay.js';
 import { occurrenceDates } from './recurrence.js';
 import { readDate, readMoney, readTime } from './typed.js';
 
@@ -16,6 +16,7 @@ const withAnyError =
 
 const ANSWERS = {
   pay: (shift) => pick(priceShift(shift), ['cents', 'paidMinutes', 'lines']),
+  'pay-rules': priceShifts,
   recurrence: occurrenceDates,
   holidays: (...args) => publicHolidays(...args).map(({ date, from }) => ({ date, ...(from && { from }) })),
   'typed-date': withAnyError(readDate),

@@ -1,101 +1,123 @@
-import { sortedBy, sumOf } from './collections.js';
-import { DAY_MINUTES, minutesOfTime, weekdayOf } from './days.js';
+// docs/pay.md gives the rules in words.
+import { compare, sumOf } from './collections.js';
+import { onTheClock } from './pay/clockSpans.js';
+import { overtimeCounter } from './pay/overtime.js';
+import { minutesIn, stretchesOf } from './pay/stretches.js';
 import { cardOn } from './rates.js';
-import { dayOfClockMinute, minuteOf, offsetAt, offsetHoldsUntil } from './zones.js';
-
-/** @typedef {{kind: 'weekday'|'saturday'|'sunday'|'holiday', rateCents: number, minutes: number, cents: number}} PayLine */
-
-const WEEKEND_KINDS = { 6: 'saturday', 7: 'sunday' };
-
-/** What `minutes` at an hourly rate come to, rounded half up to the cent. */
-export const centsFor = (minutes, rateCents) => Math.floor((minutes * rateCents + 30) / 60);
-
-/** The parts of [from, to) that no pause covers. */
-function withoutPauses([from, to], pauses) {
-  const spans = [];
-  let cursor = from;
-  for (const [pauseFrom, pauseTo] of sortedBy(pauses, ([begin]) => begin)) {
-    if (pauseTo <= pauseFrom) continue;
-    spans.push([cursor, Math.min(pauseFrom, to)]);
-    cursor = Math.max(cursor, pauseTo);
-  }
-  return [...spans, [cursor, to]].filter(([begin, end]) => end > begin);
-}
-
-/** A span of real minutes as the clock showed it: two spans when the clocks changed during it. */
-function asClockSpans([from, to], timeZone) {
-  if (from >= to) return [];
-  const cut = Math.min(to, offsetHoldsUntil(from, timeZone));
-  const offset = offsetAt(from, timeZone);
-  return [[from + offset, cut + offset], ...asClockSpans([cut, to], timeZone)];
-}
-
-function paidClockSpans({ start, end, timeZone, pauses, byTheClock }) {
-  const onClock = (minute) => minute + offsetAt(minute, timeZone);
-  const spanOf = (period) => [period.start, period.end ?? end].map(minuteOf);
-  const [shift, breaks] = [spanOf({ start, end }), pauses.map(spanOf)];
-  if (!byTheClock) return withoutPauses(shift, breaks).flatMap((span) => asClockSpans(span, timeZone));
-  return withoutPauses(
-    shift.map(onClock),
-    breaks.map((span) => span.map(onClock)),
-  );
-}
-
-/** The rate at a minute on the clock, and the minute until which it holds. */
-function rateFrom(clockMinute, { rates, holidays }) {
-  const day = dayOfClockMinute(clockMinute);
-  const midnight = Math.floor(clockMinute / DAY_MINUTES) * DAY_MINUTES;
-  const card = cardOn(rates, day);
-  const todays = card.holiday == null ? [] : holidays.filter(({ date }) => date === day);
-  const holidayBegins = midnight + Math.min(DAY_MINUTES, ...todays.map(({ from }) => minutesOfTime(from ?? '00:00')));
-  if (clockMinute >= holidayBegins) return { kind: 'holiday', rateCents: card.holiday, until: midnight + DAY_MINUTES };
-  const kind = WEEKEND_KINDS[weekdayOf(day)] ?? 'weekday';
-  return { kind, rateCents: card[kind] ?? card.weekday, until: holidayBegins };
-}
-
-/** The rate in force at an instant. */
-export function rateAt(instant, { timeZone, rates, holidays = [] }) {
-  const minute = minuteOf(instant);
-  const { kind, rateCents } = rateFrom(minute + offsetAt(minute, timeZone), { rates, holidays });
-  return { kind, rateCents };
-}
-
-function minutesByRate(spans, terms) {
-  const lines = new Map();
-  for (const [from, to] of spans) {
-    for (let minute = from; minute < to;) {
-      const { kind, rateCents, until } = rateFrom(minute, terms);
-      const key = `${kind} ${rateCents}`;
-      const next = Math.min(until, to);
-      lines.set(key, { kind, rateCents, minutes: (lines.get(key)?.minutes ?? 0) + next - minute });
-      minute = next;
-    }
-  }
-  return [...lines.values()];
-}
-
-/** Takes the break off the lines in proportion, by largest remainder. A tie goes to the earlier line. */
-function withoutBreak(lines, breakMinutes) {
-  const total = sumOf(lines, (line) => line.minutes);
-  const unpaid = Math.min(breakMinutes, total);
-  const shares = lines.map((line) => ({
-    line,
-    minutes: Math.floor((line.minutes * unpaid) / total),
-    remainder: (line.minutes * unpaid) % total,
-  }));
-  const leftOver = unpaid - sumOf(shares, (share) => share.minutes);
-  for (const share of sortedBy(shares, ({ remainder }) => -remainder).slice(0, leftOver)) share.minutes += 1;
-  return shares.map(({ line, minutes }) => ({ ...line, minutes: line.minutes - minutes }));
-}
+import { dayOfClockMinute, minuteOf } from './zones.js';
 
 /**
- * What a shift pays, and why. docs/pay.md gives the rules. A pause with no end lasts until `end`.
- * @returns {{cents: number, paidMinutes: number, lines: PayLine[]}}
+ * @typedef {object} PayLine
+ * @property {string} kind one of PAY_KINDS
+ * @property {number} cents
+ * @property {number} [rateCents] with `minutes`, for every kind but an allowance
+ * @property {number} [minutes]
+ * @property {string} [name] an allowance's
+ * @property {{code: string, minutes?: number, from?: string, to?: string}} [why] the rule that gave it
  */
-export function priceShift({ start, end, timeZone, rates, holidays = [], breakMinutes = 0, pauses = [], byTheClock }) {
-  const spans = paidClockSpans({ start, end, timeZone, pauses, byTheClock });
-  const lines = withoutBreak(minutesByRate(spans, { rates, holidays }), breakMinutes)
-    .filter((line) => line.minutes > 0)
-    .map((line) => ({ ...line, cents: centsFor(line.minutes, line.rateCents) }));
-  return { cents: sumOf(lines, (line) => line.cents), paidMinutes: sumOf(lines, (line) => line.minutes), lines };
+
+/** What `minutes` at an hourly rate come to, rounded half up to the cent. A rate may have hundredths of a cent. */
+export const centsFor = (minutes, rateCents) => Math.floor((minutes * Math.round(rateCents * 100) + 3000) / 6000);
+
+const withCents = (stretch) => ({ ...stretch, cents: centsFor(stretch.minutes, stretch.rateCents) });
+
+const allowanceLine = ({ name, cents }, code) => ({ kind: 'allowance', name, cents, why: { code } });
+
+export const extraLines = (extras) => extras.map((extra) => allowanceLine(extra, 'extra'));
+
+/** All that can be known of a shift without the others. */
+function measured(shift, shared) {
+  const own = (name) => shift[name] ?? shared[name];
+  const { start, end } = shift;
+  const pauses = shift.pauses ?? [];
+  const clock = onTheClock({ start, end, pauses, timeZone: own('timeZone'), byTheClock: own('byTheClock') });
+  const [day, rates] = [dayOfClockMinute(clock.first), shift.rates?.length ? shift.rates : shared.rates];
+  const [rules, breakMinutes] = [cardOn(rates, day), shift.breakMinutes ?? 0];
+  const stretches = stretchesOf({ ...clock, rates, rules, holidays: own('holidays') ?? [] });
+  return {
+    from: minuteOf(start),
+    to: minuteOf(end),
+    day,
+    rules,
+    stretches,
+    breakMinutes,
+    paidMinutes: Math.max(0, minutesIn(stretches) - breakMinutes),
+    weekStartsOn: own('weekStartsOn') ?? 1,
+    extras: shift.extras ?? [],
+    topUps: [],
+    allowances: [],
+  };
+}
+
+/** Paid shifts with no gap between them are one run, whose `last` is the one that ends it. */
+function runsOf(inOrder) {
+  const runs = [];
+  for (const shift of inOrder.filter(({ paidMinutes }) => paidMinutes > 0)) {
+    const run = runs[runs.length - 1];
+    if (run && shift.from <= run.last.to) {
+      run.shifts.push(shift);
+      if (shift.to >= run.last.to) run.last = shift;
+    } else runs.push({ shifts: [shift], last: shift });
+  }
+  return runs;
+}
+
+function topUpsOf({ shifts, last }) {
+  const minimum = shifts.reduce((most, { rules }) => Math.max(most, rules.minimumMinutes ?? 0), 0);
+  const minutes = minimum - sumOf(shifts, (shift) => shift.paidMinutes);
+  const why = { code: 'minimum', minutes: minimum };
+  return minutes > 0 ? [{ kind: 'minimum', rateCents: last.lastRate.rateCents, minutes, why }] : [];
+}
+
+const IS_DUE = { shift: () => true, day: (place) => place === 1, splitDay: (place) => place === 2 };
+
+function addTopUpsAndAllowances(inOrder) {
+  const runsByDay = new Map();
+  for (const run of runsOf(inOrder)) {
+    const [first] = run.shifts;
+    const place = (runsByDay.get(first.day) ?? 0) + 1;
+    runsByDay.set(first.day, place);
+    first.allowances = (first.rules.allowances ?? []).filter(({ per }) => IS_DUE[per](place));
+    run.last.topUps = topUpsOf(run);
+  }
+}
+
+function payOf({ stretches, topUps, allowances, extras, paidMinutes, lastRate, overtimeMinutes, ordinaryLeft }) {
+  const lines = [
+    ...[...stretches, ...topUps].map(withCents),
+    ...allowances.map((allowance) => allowanceLine(allowance, allowance.per)),
+    ...extraLines(extras),
+  ];
+  return { cents: sumOf(lines, (line) => line.cents), paidMinutes, lines, lastRate, overtimeMinutes, ordinaryLeft };
+}
+
+const unexplained = ({ cents, paidMinutes, lines }) => ({
+  cents,
+  paidMinutes,
+  lines: lines.map(({ why: _why, ...line }) => line),
+});
+
+/**
+ * What each of one company's shifts pays, in the order given. A shift may have its own `rates`, `timeZone`,
+ * `holidays`, `byTheClock` or `weekStartsOn`. A pause with no end lasts until the shift's.
+ * With `explain`, lines have their `why`, and each result its `lastRate`, `overtimeMinutes` and `ordinaryLeft`.
+ * @returns {{cents: number, paidMinutes: number, lines: PayLine[]}[]}
+ */
+export function priceShifts({ shifts, explain = false, ...shared }) {
+  const all = shifts.map((shift) => measured(shift, shared));
+  const inOrder = [...all].sort((a, b) => compare(a.from, b.from) || compare(a.to, b.to));
+  const countOvertime = overtimeCounter();
+  for (const shift of inOrder) Object.assign(shift, countOvertime(shift));
+  addTopUpsAndAllowances(inOrder);
+  return explain ? all.map(payOf) : all.map(payOf).map(unexplained);
+}
+
+/** `priceShifts` for a shift that stands alone. */
+export const priceShift = (shift) => priceShifts({ ...shift, shifts: [shift] })[0];
+
+/** The rate in force at an instant. */
+export function rateAt(instant, terms) {
+  const start = minuteOf(instant) * 60_000;
+  const { kind, rateCents } = priceShift({ ...terms, start, end: start + 60_000, explain: true }).lastRate;
+  return { kind, rateCents };
 }

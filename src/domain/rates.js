@@ -1,10 +1,15 @@
 import { dequal } from 'dequal/lite';
-import { pick, sortedBy } from './collections.js';
+import { sortedBy } from './collections.js';
 import { FIRST_DAY } from './days.js';
+import { DAY_KINDS } from './pay/kinds.js';
 
 /** @typedef {{from: string, weekday: number, saturday: ?number, sunday: ?number, holiday: ?number}} RateCard */
 
-export const RATE_KINDS = ['weekday', 'saturday', 'sunday', 'holiday'];
+export const RATE_KINDS = DAY_KINDS;
+
+/** Rounded half up to the cent. Whole numbers throughout, since 117.5% of $30.20 must not come to 3548.4999. */
+export const percentOf = (rateCents, percent) =>
+  Math.floor((Math.round(rateCents * 100) * Math.round(percent * 100) + 500_000) / 1_000_000);
 
 export const sortedCards = (cards) => sortedBy(cards, (card) => card.from);
 
@@ -22,6 +27,6 @@ export function withCard(cards, card, replacedFrom = card.from) {
 /** The first day that the two lists of cards pay differently, or null if there is none. */
 export function firstDayRatesDiffer(before, after) {
   const days = [FIRST_DAY, ...sortedCards([...before, ...after]).map((card) => card.from)];
-  const ratesOn = (cards, day) => pick(cardOn(cards, day), RATE_KINDS);
+  const ratesOn = (cards, day) => ({ ...cardOn(cards, day), from: null });
   return days.find((day) => !dequal(ratesOn(before, day), ratesOn(after, day))) ?? null;
 }

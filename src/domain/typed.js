@@ -40,11 +40,22 @@ const CURRENCY_AFTER = / ?(aud|(au?)?\$|dollars?)? ?$/;
 const PER_HOUR = /(\/|per |an |p\/?) ?(h|hr|hour)$/;
 const GROUPED_DOLLARS = /^[1-9]\d{0,2}([,. '])(?:\d{3}\1)*\d{3}$|^[1-9]\d?(,)(?:\d{2},)+\d{3}$/;
 
-/** With `isTotal`, an amount for each hour is refused. */
-export const readMoney = reader('moneyUnreadable', (text, { isTotal } = {}) => {
+// In a rate, 33.125 and 33,125 are parts of a dollar. Only the likes of 1,250 and 20,000 are thousands.
+const FINE_RATE = /^(?!\d,\d{3}$|\d+,000$)\d{1,3}[.,]\d{3,}$/;
+const RATE_DECIMALS = 4;
+
+function fineRate(number) {
+  const [dollars, decimals] = number.split(/[.,]/);
+  if (/[1-9]/.test(decimals.slice(RATE_DECIMALS))) return { error: 'rateTooFine' };
+  return { value: Number(dollars + decimals.padEnd(RATE_DECIMALS, '0').slice(0, RATE_DECIMALS)) / 100 };
+}
+
+/** With `isTotal`, an amount for each hour is refused. With `isRate`, it may have four decimals. */
+export const readMoney = reader('moneyUnreadable', (text, { isTotal, isRate } = {}) => {
   if (isTotal && PER_HOUR.test(text)) return { error: 'moneyPerHour' };
   const number = text.replace(CURRENCY_BEFORE, '').replace(PER_HOUR, '').replace(CURRENCY_AFTER, '');
   if (/^[-(].*\d|\d-$/.test(number)) return { error: 'moneyNegative' };
+  if (isRate && FINE_RATE.test(number)) return fineRate(number);
   // One dot before three digits is a thousand in much of the world, and a fraction of a cent here.
   if (/^[1-9]\d{0,2}\.\d{3}$/.test(number)) return { error: 'moneyAmbiguous' };
   const [, dollars, point, cents = ''] = number.match(/^(.*?)(?:([.,])(\d{0,2}))?$/);
@@ -54,6 +65,8 @@ export const readMoney = reader('moneyUnreadable', (text, { isTotal } = {}) => {
   const value = Number(dollars.replace(/\D/g, '')) * 100 + Number(cents.padEnd(2, '0'));
   return value > MAX_CENTS ? { error: 'moneyTooBig' } : { value };
 });
+
+export const readRate = (text) => readMoney(text, { isRate: true });
 
 export const readTotal = (text) => readMoney(text, { isTotal: true });
 

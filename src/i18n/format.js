@@ -1,14 +1,11 @@
 // How amounts, times and days are written. They read the same whatever the device's language.
 import { format } from 'date-fns/format';
-import { deviceDate, twoDigits } from '../domain/days.js';
+import { deviceDate } from '../domain/days.js';
 
 const withCommas = (number) => String(number).replace(/\B(?=(\d{3})+$)/g, ',');
 
-/** '1234.50', as a field or a spreadsheet holds it. */
-export function formatAmount(cents) {
-  const size = Math.abs(cents);
-  return `${cents < 0 ? '-' : ''}${Math.floor(size / 100)}.${twoDigits(size % 100)}`;
-}
+/** '1234.50', as a field or a spreadsheet holds it. A rate shows up to four decimals, if it has them. */
+export const formatAmount = (cents) => (cents / 100).toFixed(4).replace(/0{1,2}$/, '');
 
 export function formatMoney(cents) {
   const [dollars, rest] = formatAmount(Math.abs(cents)).split('.');

@@ -1,24 +1,32 @@
 import * as v from 'valibot';
 import { WORK_TYPES } from '../gst.js';
 import { CYCLE_INTERVALS } from '../payslips/cycle.js';
+import { AWARDS, EMPLOYMENTS } from '../awards.js';
 import { defineRecord } from './define.js';
-import { abn, address, cents, colour, day, email, flag, maybe, name, phone, state, timeZone } from './fields.js';
+import { abn, address, colour, day, email, flag, id, maybe, name, phone, state, text, timeZone } from './fields.js';
+import { rateCard } from './pay.js';
 
 const MAX_RATE_CARDS = 200;
+const MAX_ROLES = 30;
 
-const rateCard = v.object({
-  from: day,
-  weekday: cents,
-  saturday: maybe(cents),
-  sunday: maybe(cents),
-  holiday: maybe(cents),
-});
+const atMost = (item, most) => v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`));
+
+/** A removed role is only hidden, since its shifts still need its name and rates. */
+const role = v.object({ id, name, removed: flag() });
+
+/** Roles' cards are one list beside the roles, so that they too merge one by one. */
+const roleCard = v.object({ key: text(80), role_id: id, ...rateCard.entries });
 
 export const company = defineRecord({
   fields: {
     name,
     colour,
-    rates: v.pipe(v.array(rateCard), v.minLength(1), v.maxLength(MAX_RATE_CARDS, `tooMany:${MAX_RATE_CARDS}`)),
+    rates: v.pipe(atMost(rateCard, MAX_RATE_CARDS), v.minLength(1)),
+    roles: v.optional(atMost(role, MAX_ROLES), () => []),
+    role_rates: v.optional(atMost(roleCard, MAX_RATE_CARDS), () => []),
+    employment: maybe(v.picklist(EMPLOYMENTS)),
+    // The award that its rules were filled in from.
+    award: maybe(v.picklist(AWARDS)),
     state,
     time_zone: timeZone,
     // Null until a daylight-saving night makes it matter.
@@ -34,5 +42,5 @@ export const company = defineRecord({
     includes_gst: flag(),
     archived: flag(),
   },
-  lists: { rates: 'from' },
+  lists: { rates: 'from', roles: 'id', role_rates: 'key' },
 });

@@ -21,6 +21,14 @@ export const name = v.pipe(text(MAX_NAME), v.regex(/\S/, 'required'));
 export const address = text(MAX_ADDRESS);
 export const notes = text(MAX_NOTES);
 export const cents = count(MAX_CENTS);
+/** Cents an hour, with up to two decimals. */
+export const rate = v.pipe(
+  v.number(),
+  v.minValue(0),
+  v.maxValue(MAX_CENTS),
+  v.check((value) => Math.round(value * 100) / 100 === value, 'rateTooFine'),
+);
+export const weekday = v.picklist([1, 2, 3, 4, 5, 6, 7]);
 export const colour = v.pipe(v.string(), v.regex(/^#[0-9a-f]{6}$/i));
 export const state = v.picklist(STATES, 'stateRequired');
 export const timeZone = v.pipe(text(60), v.check(isTimeZone));

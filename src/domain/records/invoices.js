@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { sumOf } from '../collections.js';
 import { DAY_MINUTES } from '../days.js';
-import { RATE_KINDS } from '../rates.js';
+import { PAY_KINDS } from '../pay/kinds.js';
 import { RANK } from '../stamps.js';
 import { defineRecord } from './define.js';
 import {
@@ -9,7 +9,6 @@ import {
   MAX_NAME,
   abn,
   address,
-  cents,
   count,
   day,
   email,
@@ -18,10 +17,12 @@ import {
   instant,
   maybe,
   name,
+  rate,
   text,
   time,
 } from './fields.js';
 import { gstDays, profile } from './profile.js';
+import { why } from './pay.js';
 
 /** The most shifts or jobs on one invoice. */
 export const MAX_WORK = 200;
@@ -37,13 +38,14 @@ const line = v.object({
   title: maybe(name),
   start: maybe(time),
   end: maybe(time),
-  kind: maybe(v.picklist(RATE_KINDS)),
+  kind: maybe(v.picklist(PAY_KINDS)),
   minutes: maybe(count(DAY_MINUTES)),
-  rate_cents: maybe(cents),
+  rate_cents: maybe(rate),
   location: maybe(text(MAX_NAME + MAX_ADDRESS + 2)),
   amount_cents: amount,
   // A shift's break and pauses. It has no default, since that would change the edition of an invoice that lacks it.
   unpaid_min: v.optional(count(2 * DAY_MINUTES)),
+  why: v.optional(why),
 });
 
 /** The bank numbers stay sealed, and the TFN has no place here. */

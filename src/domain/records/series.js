@@ -18,6 +18,8 @@ const ruleFields = {
   time_zone: timeZone,
   break_min: count(DAY_MINUTES),
   site_id: maybe(id),
+  // It has no default, so that a rule from format 1 stays as it was.
+  role_id: v.nullish(id),
   notes: maybe(notes),
 };
 

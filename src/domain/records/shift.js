@@ -1,20 +1,17 @@
 import * as v from 'valibot';
 import { sumOf } from '../collections.js';
 import { DAY_MINUTES } from '../days.js';
-import { RATE_KINDS } from '../rates.js';
 import { isOnlyConfirmed, isWorked } from '../schedule/shift.js';
 import { spanProblem } from '../schedule/span.js';
 import { RANK } from '../stamps.js';
-import { MAX_CENTS } from '../typed.js';
 import { defineRecord } from './define.js';
-import { cents, count, day, flag, id, maybe, notes, timeZone, zonedInstant } from './fields.js';
+import { count, day, flag, id, maybe, notes, timeZone, zonedInstant } from './fields.js';
+import { MAX_EXTRAS, MAX_PAY_LINES, extra, pay, payLine, terms } from './pay.js';
 
 const MAX_PAUSES = 200;
 const MAX_RECORDED = 50;
 
 const minutes = count(DAY_MINUTES);
-const pay = count(MAX_CENTS * 24);
-const payLine = v.object({ kind: v.picklist(RATE_KINDS), rateCents: cents, minutes, cents: pay });
 const pause = v.object({ start: zonedInstant, end: maybe(zonedInstant) });
 const listOf = (item, most) => v.optional(v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`)), () => []);
 
@@ -48,7 +45,11 @@ const work = {
   pauses: listOf(pause, MAX_PAUSES),
   pay_cents: pay,
   paid_min: minutes,
-  pay_lines: v.pipe(v.array(payLine), v.maxLength(8)),
+  pay_lines: v.pipe(v.array(payLine), v.maxLength(MAX_PAY_LINES)),
+  // What a worked shift was priced on, where other shifts can change its pay.
+  pay_terms: maybe(terms),
+  role_id: maybe(id),
+  extras: listOf(extra, MAX_EXTRAS),
   invoice_id: maybe(id),
   series_id: maybe(id),
   // The day that its series gave it. It stays when the shift is moved.

@@ -10,6 +10,7 @@ export const RULE_PARTS = {
   zone: ['time_zone'],
   break: ['break_min'],
   site: ['site_id'],
+  role: ['role_id'],
   notes: ['notes'],
 };
 
@@ -31,7 +32,8 @@ export const changeDaysAfter = ({ rules, changes }, day) =>
   [...new Set([...rules, ...changes].map(({ from }) => from))].filter((from) => from > day).sort();
 
 // An anchor follows from the other fields, and is never a change by itself.
-const isSameIn = (part, a, b) => RULE_PARTS[part].every((field) => field === 'anchor' || dequal(a[field], b[field]));
+const isSameIn = (part, a, b) =>
+  RULE_PARTS[part].every((field) => field === 'anchor' || dequal(a[field] ?? null, b[field] ?? null));
 
 const partsThatDiffer = (a, b) => Object.keys(RULE_PARTS).filter((part) => !isSameIn(part, a, b));
 

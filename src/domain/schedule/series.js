@@ -46,6 +46,7 @@ export function shiftFromRule(series, { date, rule }, terms) {
   const shift = {
     company_id: series.company_id,
     site_id: rule.site_id,
+    role_id: rule.role_id ?? null,
     series_id: series.id,
     series_date: date,
     series_notes: rule.notes,

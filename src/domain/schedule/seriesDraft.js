@@ -11,6 +11,7 @@ const ruleFromDraft = (draft, company) => ({
   time_zone: company.time_zone,
   break_min: draft.breakMinutes,
   site_id: draft.siteId,
+  role_id: draft.roleId ?? null,
   notes: draft.notes,
 });
 
@@ -21,6 +22,7 @@ export function draftOfSeries(series, date) {
   return {
     companyId: series.company_id,
     siteId: rule.site_id,
+    roleId: rule.role_id ?? null,
     date,
     startTime: rule.start_time,
     endTime: rule.end_time,

@@ -71,6 +71,7 @@ export const errors = {
   moneyNegative: 'The amount cannot be less than 0.',
   moneyAmbiguous: 'Is the dot for cents or thousands? Type it like 1234 or 1.23.',
   moneyPartOfCent: 'Use only 2 digits for cents, like 32.50.',
+  rateTooFine: 'Use up to 4 digits after the dot, like 32.3125.',
   moneyTooBig: 'Too big. The most is $999,999.',
   timeUnreadable: 'Type a time like 9:30 am.',
   timeAmbiguous: 'Use 2 digits for minutes, like 9:05 or 9:30.',

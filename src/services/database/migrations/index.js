@@ -16,6 +16,7 @@ import { repeatChanges } from './015-repeat-changes.js';
 import { recordedTimes } from './016-recorded-times.js';
 import { spending } from './017-spending.js';
 import { payslips } from './018-payslips.js';
+import { payRules } from './019-pay-rules.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -37,4 +38,5 @@ export const MIGRATIONS = [
   recordedTimes,
   spending,
   payslips,
+  payRules,
 ];

@@ -1,0 +1,21 @@
+/** The rates that every card has, by the day that a minute falls on. */
+export const DAY_KINDS = ['weekday', 'saturday', 'sunday', 'holiday'];
+
+/** Every kind of pay line, in the order that totals list them. An allowance has a name, and no minutes or rate. */
+export const PAY_KINDS = [...DAY_KINDS, 'time', 'overtime', 'minimum', 'allowance'];
+
+export const ALLOWANCE_PERIODS = ['shift', 'day', 'splitDay'];
+
+/** The codes of a line's `why`. */
+export const REASONS = [
+  ...['hours', 'starts', 'ends'],
+  ...['longDay', 'longWeek', 'saturday'],
+  'minimum',
+  ...ALLOWANCE_PERIODS,
+  'extra',
+];
+
+export const isHourly = (line) => line.kind !== 'allowance';
+
+/** A top-up is paid by the hour, but nobody worked it. */
+export const workedMinutesOf = (line) => (isHourly(line) && line.kind !== 'minimum' ? line.minutes : 0);
