@@ -1,6 +1,6 @@
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { AppShell } from './src/navigation/AppShell.js';
-import { useSessionStore } from './src/stores/session.js';
+import { useSessionStore } from './src/stores/session/session.js';
 
 preventAutoHideAsync();
 

@@ -6,11 +6,13 @@ import globals from 'globals';
 // Imports point down this list, never up. Folders on one line may use each other.
 const LAYERS = [
   ['navigation'],
+  ['background'],
   ['screens'],
   ['components'],
   ['hooks'],
   ['stores'],
   ['services'],
+  ['data'],
   ['i18n', 'constants'],
   ['domain'],
 ];
@@ -22,7 +24,6 @@ const folders = (names, message) => ({ regex: `^(\\.\\./)+(src/)?(${names.join('
 function layerRules(names, index) {
   const above = [...LAYERS.slice(0, index).flat(), 'server', 'testing'];
   const patterns = [folders(above, 'Imports point down the layers, never up.')];
-  if (index < 4) patterns.push(folders(['services'], 'Reach services through a store.'));
   if (names.includes('domain')) patterns.push({ regex: '^(react|expo|node:|zustand)', message: 'The domain is pure.' });
   return { files: names.map((name) => `src/${name}/**`), ignores: TESTS, rules: forbid(...patterns) };
 }
@@ -32,6 +33,11 @@ const NOT_ON_PHONES = [
   ...['toSorted', 'toReversed', 'toSpliced'].map((property) => ({ property })),
   ...['Object', 'Map'].map((object) => ({ object, property: 'groupBy' })),
 ];
+
+const WORDS_AT_IMPORT = {
+  selector: 'MemberExpression[object.name="words"]:not(:function MemberExpression)',
+  message: 'Look words up while rendering, since the language can change.',
+};
 
 export default [
   { ignores: ['dist/', '.cache/', '.expo/', 'android/', 'ios/', 'test-results/'] },
@@ -57,7 +63,12 @@ export default [
     plugins: { react, 'react-hooks': reactHooks },
     settings: { react: { version: 'detect' } },
     languageOptions: {
-      globals: { ...globals['shared-node-browser'], process: 'readonly', requestAnimationFrame: 'readonly' },
+      globals: {
+        ...globals['shared-node-browser'],
+        process: 'readonly',
+        requestAnimationFrame: 'readonly',
+        cancelAnimationFrame: 'readonly',
+      },
     },
     rules: {
       'react/jsx-key': 'error',
@@ -67,7 +78,14 @@ export default [
       'react-hooks/exhaustive-deps': 'error',
     },
   },
-  { files: ['src/**'], ignores: TESTS, rules: { 'no-restricted-properties': ['error', ...NOT_ON_PHONES] } },
+  {
+    files: ['src/**'],
+    ignores: TESTS,
+    rules: {
+      'no-restricted-properties': ['error', ...NOT_ON_PHONES],
+      'no-restricted-syntax': ['error', WORDS_AT_IMPORT],
+    },
+  },
   ...LAYERS.map(layerRules),
   {
     files: ['server/**'],

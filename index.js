@@ -1,7 +1,7 @@
 import { registerRootComponent } from 'expo';
 import { App } from './App.js';
 import { keepTapsOnTarget } from './src/services/taps/taps.js';
-import { startSession } from './src/stores/session.js';
+import { startSession } from './src/stores/session/session.js';
 
 // Before React, so that the database opens while the first screen is drawn.
 startSession();

@@ -21,7 +21,7 @@ config.resolver.resolveRequest = (context, name, platform) => {
   }
   // SQLite's worker gets our subclass of its file pool. The package's exports don't list the original.
   if (name === `./${SQLITE_FILES}`) {
-    return { type: 'sourceFile', filePath: join(__dirname, 'src/services/database/browserFiles.js') };
+    return { type: 'sourceFile', filePath: join(__dirname, 'src/data/database/browserFiles.js') };
   }
   if (name === `expo-sqlite/web/${SQLITE_FILES}.js`) {
     return { type: 'sourceFile', filePath: join(SQLITE_WEB, `${SQLITE_FILES}.js`) };

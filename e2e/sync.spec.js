@@ -1,5 +1,5 @@
-import AxeBuilder from '@axe-core/playwright';
 import { MAX_RECORD_BYTES_PER_ACCOUNT } from '../src/domain/syncLimits.js';
+import { seriousFaults } from './support/access.js';
 import { addExpense, openExpenses } from './support/expenses.js';
 import { expect, test } from './support/fixtures.js';
 import { addClient } from './support/jobs.js';
@@ -74,8 +74,7 @@ test('refused changes show their reason, and can be fixed or discarded', async (
   await addClient(worker, 'Cal Short');
   await worker.tap('Not synced');
   await expect(worker.text('Your account on the server is full.')).toHaveCount(2);
-  const { violations } = await new AxeBuilder({ page }).analyze();
-  expect(violations.filter(({ impact }) => ['serious', 'critical'].includes(impact))).toEqual([]);
+  expect(await seriousFaults(page)).toEqual([]);
 
   await worker.tap('Discard: Cal Short');
   await worker.tap('Yes, discard');

@@ -38,6 +38,59 @@
           color-scheme: dark;
         }
       }
+      /* The bases of src/components/plain.web.js. With no specificity, they give way to every style. */
+      :where(.view) {
+        display: flex;
+        flex-direction: column;
+        flex-shrink: 0;
+        align-items: stretch;
+        align-content: flex-start;
+        box-sizing: border-box;
+        min-width: 0;
+        min-height: 0;
+        margin: 0;
+        padding: 0;
+        border: 0 solid;
+        background: none;
+        font: inherit;
+        text-align: inherit;
+      }
+      :where(body) {
+        font:
+          14px Roboto,
+          'Helvetica Neue',
+          Helvetica,
+          Arial,
+          sans-serif;
+      }
+      :where(.text) {
+        box-sizing: border-box;
+        white-space: pre-wrap;
+        overflow-wrap: break-word;
+      }
+      .clamped {
+        display: -webkit-box;
+        -webkit-box-orient: vertical;
+        max-width: 100%;
+        overflow: clip;
+      }
+      .icon {
+        font-family: icons;
+        user-select: none;
+      }
+      .touchable {
+        cursor: pointer;
+        touch-action: manipulation;
+        user-select: none;
+      }
+      @media (hover: hover) {
+        .touchable:hover {
+          background-image: linear-gradient(rgb(128 128 128 / 12%) 0 0);
+        }
+      }
+      .touchable:active {
+        background-image: linear-gradient(rgb(128 128 128 / 24%) 0 0);
+      }
     </style>
   </head>
   <body>

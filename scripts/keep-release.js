@@ -6,7 +6,7 @@ import { join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 import Database from 'better-sqlite3';
 import { startTestServer } from '../server/testing.js';
-import { saveRow } from '../src/services/database/save.js';
+import { saveRow } from '../src/data/database/save.js';
 import { ROOT } from './lib/run.js';
 import { makeSampleAccount } from './sample/account.js';
 

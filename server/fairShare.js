@@ -1,5 +1,6 @@
 // The server has one thread, and SQLite one writer. Big jobs are cut into steps, and take only a part of their time.
 import { setImmediate as nextTurn, setTimeout as sleep } from 'node:timers/promises';
+import { takingTurns } from '../src/domain/takingTurns.js';
 import { refusal } from './http.js';
 
 // Work is counted in the bytes that it merges, since a clock would also count the wait behind other callers.
@@ -15,15 +16,14 @@ const busyMs = () => performance.eventLoopUtilization().active;
 
 /** `inTurn(work, after)` runs works one at a time. `after(ms)` delays the next, but not this one's result. */
 function createQueue() {
-  let last = Promise.resolve();
-  return function inTurn(work, after) {
+  const inTurn = takingTurns();
+  return (work, after) => {
     let began;
-    const result = last.then(() => {
+    const result = inTurn(() => {
       began = busyMs();
       return work();
     });
-    const rest = () => after(busyMs() - began);
-    last = result.then(rest, rest);
+    inTurn(() => after(busyMs() - began));
     return result;
   };
 }

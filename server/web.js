@@ -1,6 +1,6 @@
 import fastifyStatic from '@fastify/static';
 
-const HASHED_NAME = /[.-][0-9a-f]{32}\./;
+export const HASHED_NAME = /[.-][0-9a-f]{32}\./;
 
 /** Serves the web build. Any other page address gets the app, which reads the address itself. */
 export async function serveWebBuild(app, root) {

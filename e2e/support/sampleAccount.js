@@ -1,6 +1,10 @@
+import { readFileSync } from 'node:fs';
 import { SAMPLE_SIGN_IN, makeSampleAccount } from '../../scripts/sample/account.js';
-import { ROUTES, TABS } from '../../src/navigation/routes/index.js';
 import { NOW, expect, workerAt } from './fixtures.js';
+
+// Read as text, since the table imports every screen.
+const ROUTE_TABLE = readFileSync(new URL('../../src/navigation/routes.js', import.meta.url), 'utf8');
+const ROUTES = [...ROUTE_TABLE.matchAll(/(\w+): \{\s*path: '([^']*)'/g)];
 
 const FIRST_IDS = {
   company: 'companies',
@@ -15,7 +19,6 @@ const FIRST_IDS = {
 const addressesWith = (id) => ({
   Work: ['work', 'work?view=clients', 'work?view=history'],
   NumberEditor: ['private-numbers/tfn', 'private-numbers/bank'],
-  SignInLink: [],
   RepeatEditor: [`recurring-expense/${id.repeat}`],
   AddReceipt: [`add-receipt/${id.expense}`],
   Receipt: [`receipt/${id.expense}`],
@@ -44,9 +47,7 @@ export async function signInToSample(page, server, errors) {
     ids[name] = (await device.read((db) => db.first(`SELECT id FROM ${rows}`)))?.id;
   }
   const special = addressesWith(ids);
-  const paths = Object.entries({ ...TABS, ...ROUTES }).flatMap(
-    ([name, { path }]) => special[name] ?? [path.replace('/:id?', '')],
-  );
+  const paths = ROUTES.flatMap(([, name, path]) => special[name] ?? [path.replace('/:id?', '')]);
   expect(paths.filter((path) => path.includes(':'))).toEqual([]);
   return { worker, addresses: paths.map((path) => `/${path}`) };
 }

@@ -1,6 +1,7 @@
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { injectManifest } from 'workbox-build';
+import { HASHED_NAME } from '../../server/web.js';
 import { ROOT } from './run.js';
 
 const MODULES = ['core', 'routing', 'strategies', 'precaching'];
@@ -18,7 +19,10 @@ export async function writeServiceWorker(webRoot) {
     // The default leaves out node_modules, where the build puts SQLite and the fonts.
     globIgnores: ['metadata.json'],
     maximumFileSizeToCacheInBytes: PRECACHE_LIMIT_BYTES,
-    dontCacheBustURLsMatching: /[.-][0-9a-f]{32}\./,
+    dontCacheBustURLsMatching: HASHED_NAME,
   });
-  writeFileSync(join(webRoot, 'workbox.js'), MODULES.map(codeOf).join('\n'));
+  writeFileSync(
+    join(webRoot, 'workbox.js'),
+    [...MODULES.map(codeOf), `const HASHED_NAME = ${HASHED_NAME};`].join('\n'),
+  );
 }

@@ -1,10 +1,9 @@
-// The web app's service worker. serviceWorker.js fills in the list of files, and puts Workbox's modules beside it.
-/* global workbox, importScripts */
+// The web app's service worker. serviceWorker.js fills in the list of files, and writes workbox.js beside it.
+/* global workbox, HASHED_NAME, importScripts */
 importScripts('workbox.js');
 
 const FILES = self.__WB_MANIFEST;
-const HASHED_NAME = /[.-][0-9a-f]{32}\./;
-const APP_SCRIPTS = FILES.filter(({ url }) => /\/(index|laterScreens)-\w+\.js$/.test(url)).map(
+const APP_SCRIPTS = FILES.filter(({ url }) => /\/(index|later)-\w+\.js$/.test(url)).map(
   ({ url }) => new URL(url, self.location).href,
 );
 

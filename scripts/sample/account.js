@@ -1,8 +1,8 @@
 // The sample account is made on a device in Node and synced, as any real one would be.
+import { saveRow } from '../../src/data/database/save.js';
+import { saveProfile } from '../../src/data/profile.js';
 import { addMonths, mondayOf } from '../../src/domain/days.js';
 import { derivedId } from '../../src/domain/ids.js';
-import { saveProfile } from '../../src/services/account/profile.js';
-import { saveRow } from '../../src/services/database/save.js';
 import { syncRecords } from '../../src/services/sync/sync.js';
 import { nodeApi } from '../../src/testing/nodeApi.js';
 import { openNodeDevice } from '../../src/testing/nodeDevice.js';

@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
+import { selectRows } from '../../src/data/database/rows.js';
+import { readEarnedBy } from '../../src/data/database/totals.js';
 import { findSavings } from '../../src/domain/savings.js';
-import { readEarnedBy } from '../../src/services/database/totals.js';
-import { selectRows } from '../../src/services/database/rows.js';
 import { KINDS } from '../../src/testing/expenseHistories.js';
 import { openNodeDevice } from '../../src/testing/nodeDevice.js';
 import { fillWithSample } from './account.js';

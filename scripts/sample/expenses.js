@@ -1,7 +1,7 @@
 // Everyday spending, with something for each kind of finding.
+import { saveRows } from '../../src/data/database/save.js';
+import { saveExpense } from '../../src/data/expenses/expenses.js';
 import { addDays, addMonths, daysBetween, weekdayOf } from '../../src/domain/days.js';
-import { saveRows } from '../../src/services/database/save.js';
-import { saveExpense } from '../../src/services/expenses/expenses.js';
 
 export async function addSampleExpenses(tx, from, random) {
   const today = tx.today();

@@ -1,7 +1,7 @@
+import { readInvoice } from '../../src/data/invoices/reading.js';
+import { markSent, saveDraft, setPaid } from '../../src/data/invoices/writing.js';
+import { shiftsBetween } from '../../src/data/schedule/shiftRows.js';
 import { addDays, addMonths } from '../../src/domain/days.js';
-import { readInvoice } from '../../src/services/invoices/reading.js';
-import { markSent, saveDraft, setPaid } from '../../src/services/invoices/writing.js';
-import { shiftsBetween } from '../../src/services/schedule/shiftRows.js';
 
 /** A monthly invoice to the company. All are paid but the last. */
 export async function addSampleInvoices(tx, from, companyId) {

@@ -1,13 +1,13 @@
 // A cleaner with two employers and a few private clients: seven shifts in most weeks.
-import { FIRST_DAY, addDays, mondayOf } from '../../src/domain/days.js';
+import { saveRows } from '../../src/data/database/save.js';
+import { readTerms } from '../../src/data/schedule/payBook.js';
+import { saveSeries } from '../../src/data/schedule/series.js';
+import { shiftsBetween } from '../../src/data/schedule/shiftRows.js';
 import { PAYER_COLOURS } from '../../src/domain/colours.js';
+import { FIRST_DAY, addDays, mondayOf } from '../../src/domain/days.js';
 import { asWorked } from '../../src/domain/schedule/shift.js';
 import { priced } from '../../src/domain/schedule/terms.js';
 import { zonedInstant } from '../../src/domain/zones.js';
-import { saveRows } from '../../src/services/database/save.js';
-import { readTerms } from '../../src/services/schedule/payBook.js';
-import { saveSeries } from '../../src/services/schedule/series.js';
-import { shiftsBetween } from '../../src/services/schedule/shiftRows.js';
 import { shiftDraft } from '../../src/testing/examples.js';
 import { addSampleInvoices } from './invoices.js';
 

@@ -1,10 +1,10 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, it } from 'node:test';
+import { saveRow } from '../../src/data/database/save.js';
+import { deleteExpense, restoreExpense, saveExpense } from '../../src/data/expenses/expenses.js';
+import { saveProgress } from '../../src/data/sync/progress.js';
 import { MAX_RECEIPT_BYTES_PER_ACCOUNT } from '../../src/domain/syncLimits.js';
-import { saveRow } from '../../src/services/database/save.js';
-import { deleteExpense, restoreExpense, saveExpense } from '../../src/services/expenses/expenses.js';
-import { saveProgress } from '../../src/services/sync/progress.js';
 import { tidyReceiptCopies } from '../../src/services/sync/receiptCopies.js';
 import { fetchReceipt, nextReceipt, uploadReceipt } from '../../src/services/sync/receipts.js';
 import { unpackRelease } from '../../src/testing/releasedCode.js';

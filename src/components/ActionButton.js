@@ -1,9 +1,10 @@
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
 import { useOnce, useSingleTap } from '../hooks/useOnce.js';
-import { firstTapOnly } from '../stores/taps.js';
+import { useTheme } from '../hooks/useTheme.js';
+import { firstTapOnly } from '../services/taps/firstTapOnly.js';
 import { Icon } from './Icon.js';
+import { Touchable, View } from './plain.js';
 import { Text } from './Text.js';
 
 const looksOf = (colors) => ({
@@ -26,20 +27,14 @@ export function ActionButton({ label, spoken, icon, look = 'plain', onPress, sty
   const isBare = !box.backgroundColor && !box.borderColor;
   return (
     <View aria-disabled={isBusy} style={[styles.frame, style]}>
-      <TouchableRipple
-        role="button"
-        aria-label={spoken}
-        borderless
-        onPress={firstTapOnly(press)}
-        style={[styles.pill, box]}
-      >
+      <Touchable role="button" aria-label={spoken} borderless onPress={firstTapOnly(press)} style={[styles.pill, box]}>
         <View style={[styles.content, isBare && styles.bare]}>
           <Icon name={icon} color={color} />
           <Text variant="labelLarge" centred style={{ color }}>
             {label}
           </Text>
         </View>
-      </TouchableRipple>
+      </Touchable>
     </View>
   );
 }
@@ -48,7 +43,7 @@ export function ActionButton({ label, spoken, icon, look = 'plain', onPress, sty
 export function IconButton({ label, icon, color, onPress, repeats, style }) {
   const press = useSingleTap(onPress);
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       aria-label={label}
       borderless
@@ -56,7 +51,7 @@ export function IconButton({ label, icon, color, onPress, repeats, style }) {
       style={[styles.round, style]}
     >
       <Icon name={icon} size={24} color={color} />
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

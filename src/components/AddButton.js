@@ -1,7 +1,8 @@
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { SPACE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { IconButton } from './ActionButton.js';
+import { View } from './plain.js';
 
 const SIZE = 56;
 

@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { SPACE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { Row, Stack } from './layout.js';
 import { Text } from './Text.js';
 

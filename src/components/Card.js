@@ -1,8 +1,9 @@
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { RADIUS, SPACE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';
+import { View } from './plain.js';
 import { Text } from './Text.js';
 
 /** A soft card, with a heading if it has a `title`. `tight` suits a card of ListRows. */

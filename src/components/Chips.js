@@ -1,8 +1,9 @@
 import { StyleSheet } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';
+import { Touchable } from './plain.js';
 import { Text } from './Text.js';
 
 /** Browsers press only real buttons with the space bar. */
@@ -18,7 +19,7 @@ function Chip({ option, role, isChosen, onPress }) {
     ? { backgroundColor: colors.secondaryContainer, borderColor: colors.secondary }
     : { borderColor: colors.outline };
   return (
-    <TouchableRipple
+    <Touchable
       role={role}
       aria-label={option.label}
       aria-checked={isChosen}
@@ -34,7 +35,7 @@ function Chip({ option, role, isChosen, onPress }) {
           {option.label}
         </Text>
       </Row>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

@@ -1,6 +1,7 @@
-import { Modal, ScrollView, StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { Modal, ScrollView, StyleSheet } from 'react-native';
 import { RADIUS, SPACE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
+import { View } from './plain.js';
 import { Text } from './Text.js';
 
 /** A titled dialog. React Native's Modal holds the keyboard's focus, which Paper's does not. `snug` is for wide content. */

@@ -1,8 +1,9 @@
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { SPACE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { ActionButton } from './ActionButton.js';
 import { Icon } from './Icon.js';
+import { View } from './plain.js';
 import { Text } from './Text.js';
 
 /** Names the first step. `action` holds an ActionButton's props. `fullPage` is for when nothing else can show. */

@@ -1,8 +1,8 @@
 import { StyleSheet } from 'react-native';
+import { offsetOf } from '../domain/zones.js';
 import { formatDay, formatMoney, formatTime, formatTimes, formatZone } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
-import { offsetOf } from '../domain/zones.js';
-import { deviceOffsetAt } from '../stores/device.js';
+import { deviceOffsetAt } from '../services/device.js';
 import { Stack } from './layout.js';
 import { ListRow } from './ListRow.js';
 import { Tag } from './Notice.js';

@@ -1,12 +1,13 @@
-import { StyleSheet, View } from 'react-native';
-import { Switch, TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { SPACE, TOUCH_SIZE } from '../constants/theme.js';
-import { firstTapOnly } from '../stores/taps.js';
+import { useTheme } from '../hooks/useTheme.js';
+import { firstTapOnly } from '../services/taps/firstTapOnly.js';
 import { Icon } from './Icon.js';
 import { Row, Stack } from './layout.js';
+import { Touchable } from './plain.js';
 import { Text } from './Text.js';
 
-function RowWords({ icon, left, title, subtitle }) {
+export function RowWords({ icon, left, title, subtitle }) {
   const { colors } = useTheme();
   return (
     <>
@@ -28,36 +29,15 @@ export function ListRow({ right, onPress, flush, ...rowWords }) {
     </Row>
   );
   return onPress ? (
-    <TouchableRipple role="button" onPress={firstTapOnly(onPress)}>
+    <Touchable role="button" onPress={firstTapOnly(onPress)}>
       {row}
-    </TouchableRipple>
+    </Touchable>
   ) : (
     row
   );
 }
 
-/** A ListRow with a switch. Its words can be tapped too. `flush` is for inside a padded card, and `action` goes before the switch. */
-export function SwitchRow({ value, onChange, flush, action, ...rowWords }) {
-  const { colors } = useTheme();
-  return (
-    <Row style={[styles.row, styles.switchRow, flush && styles.flush]}>
-      <TouchableRipple accessible={false} tabIndex={-1} onPress={() => onChange(!value)} style={styles.grow}>
-        <Row style={styles.switchWords}>
-          <RowWords {...rowWords} />
-        </Row>
-      </TouchableRipple>
-      {action}
-      <View>
-        <Switch aria-label={rowWords.title} value={value} onValueChange={onChange} color={colors.secondary} />
-      </View>
-    </Row>
-  );
-}
-
 const styles = StyleSheet.create({
   row: { minHeight: 56, gap: 12, paddingHorizontal: SPACE.md, paddingVertical: SPACE.sm },
-  switchRow: { paddingVertical: SPACE.xs },
   flush: { paddingHorizontal: 0, paddingVertical: 0, minHeight: TOUCH_SIZE },
-  grow: { flex: 1 },
-  switchWords: { minHeight: TOUCH_SIZE, gap: 12 },
 });

@@ -1,10 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
-import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { ScrollView, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SPACE, TOUCH_SIZE, WIDTH } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { words } from '../i18n/index.js';
 import { IconButton } from './ActionButton.js';
+import { KeyboardAvoidingView, View } from './plain.js';
 import { Text } from './Text.js';
 
 const ROOM_FOR_ADD_BUTTON = 88;
@@ -36,7 +37,7 @@ export function Page({ title, root, wide, scroll = true, lead, action, top, foot
   const isOverTabBar = navigation.getState()?.type === 'tab';
   return (
     <View style={[styles.fill, frame, !isOverTabBar && { paddingBottom: insets.bottom }]}>
-      <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={insets.top} style={styles.fill}>
+      <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={insets.top} style={styles.page}>
         <View style={[styles.header, wide && styles.wide]}>
           <View style={styles.side}>
             {root ? lead : <IconButton label={words.common.back} icon="arrow-left" onPress={navigation.goBack} />}
@@ -72,6 +73,7 @@ const column = { width: '100%', maxWidth: WIDTH.form, alignSelf: 'center' };
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
+  page: { flex: 1, position: 'relative' },
   header: { ...column, flexDirection: 'row', alignItems: 'center', minHeight: 56, paddingHorizontal: SPACE.xs },
   side: { flexGrow: 1, flexBasis: 0, minWidth: TOUCH_SIZE },
   end: { alignItems: 'flex-end' },

@@ -1,5 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { initialsOf } from '../i18n/format.js';
+import { View } from './plain.js';
 import { Text } from './Text.js';
 
 /** A company's or client's initials on its colour. */

@@ -1,9 +1,10 @@
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { IconButton } from './ActionButton.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';
+import { Touchable, View } from './plain.js';
 import { Text } from './Text.js';
 
 /**
@@ -35,9 +36,9 @@ export function PeriodBanner({ title, steps, pick, children }) {
         )}
         <View style={styles.grow}>
           {pick ? (
-            <TouchableRipple role="button" aria-label={pick.label} onPress={() => pick.onPress()}>
+            <Touchable role="button" aria-label={pick.label} onPress={() => pick.onPress()}>
               {heading}
-            </TouchableRipple>
+            </Touchable>
           ) : (
             heading
           )}

@@ -14,16 +14,15 @@ import { useTypedForm } from '../hooks/useTypedForm.js';
 import { formatDate } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
 import { periodText } from '../i18n/periodText.js';
-import { useToday } from '../stores/device.js';
+import { useToday } from '../stores/today.js';
 import { Card } from './Card.js';
 import { Chips } from './Chips.js';
 import { Form, SubmitButton, useSubmit } from './form/Form.js';
 import { DateField } from './form/pickerFields.js';
 import { PeriodBanner } from './PeriodBanner.js';
 
-const text = words.periods;
-
 function CustomDays({ period, today, onPick }) {
+  const text = words.periods;
   const { from, to } = isSamePeriod(period, ALL_TIME) ? PERIOD_AROUND.month(today) : period;
   const form = useTypedForm(periodForm(today), { from: formatDate(from), to: formatDate(to) });
   const { submit } = useSubmit(form, (days) => onPick(periodParam(days)));
@@ -37,6 +36,7 @@ function CustomDays({ period, today, onPick }) {
 }
 
 function Choices({ period, names, today, onPick }) {
+  const text = words.periods;
   const name = nameOfPeriod(period, today);
   const [isCustom, setCustom] = useState(!name);
   const options = [
@@ -58,6 +58,7 @@ function Choices({ period, names, today, onPick }) {
 
 /** A PeriodBanner whose title opens the choice of days. `onChange` gets text for `periodFromParam`. */
 export function PeriodPicker({ period, names = PERIOD_NAMES, onChange, children }) {
+  const text = words.periods;
   const today = useToday();
   const [isOpen, setOpen] = useState(false);
   const title = periodText(period);

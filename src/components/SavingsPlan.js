@@ -1,8 +1,9 @@
 import { useEffect, useRef } from 'react';
+import { readPlan } from '../data/coach/requests.js';
 import { useCoachReply } from '../hooks/useCoachReply.js';
-import { useQuery } from '../hooks/useQuery.js';
+import { useRead } from '../hooks/useRead.js';
 import { words } from '../i18n/index.js';
-import { askForPlan, loadPlan } from '../stores/coach.js';
+import { askForPlan } from '../services/coach.js';
 import { ActionButton } from './ActionButton.js';
 import { Card } from './Card.js';
 import { Reply, ReplyStatus } from './coach/Reply.js';
@@ -14,7 +15,7 @@ import { Text } from './Text.js';
  */
 export function SavingsPlan({ findings }) {
   const text = words.coach;
-  const plan = useQuery(loadPlan, findings);
+  const plan = useRead(readPlan, findings);
   const { run, isAsking, failure, reply } = useCoachReply();
   const hasOpened = useRef(false);
 

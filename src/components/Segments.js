@@ -1,8 +1,9 @@
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { pressWithSpace } from './Chips.js';
 import { Icon } from './Icon.js';
+import { Touchable, View } from './plain.js';
 import { Text } from './Text.js';
 
 /** Switches between the views of one screen. `options` are `{value, label, icon}`. */
@@ -15,7 +16,7 @@ export function Segments({ label, options, value, onChange }) {
         const tone = isChosen ? 'onPrimaryContainer' : 'onSurfaceVariant';
         const choose = () => onChange(option.value);
         return (
-          <TouchableRipple
+          <Touchable
             key={option.value}
             role="tab"
             aria-selected={isChosen}
@@ -30,7 +31,7 @@ export function Segments({ label, options, value, onChange }) {
                 {option.label}
               </Text>
             </View>
-          </TouchableRipple>
+          </Touchable>
         );
       })}
     </View>

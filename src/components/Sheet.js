@@ -1,14 +1,15 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
-import { KeyboardAvoidingView, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { Pressable, ScrollView, StyleSheet } from 'react-native';
 import Modal from 'react-native-modal';
-import { useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { RADIUS, SPACE, WIDTH } from '../constants/theme.js';
 import { useEscapeKey } from '../hooks/useEscapeKey.js';
 import { useIsWide } from '../hooks/useIsWide.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { words } from '../i18n/index.js';
 import { IconButton } from './ActionButton.js';
 import { Row } from './layout.js';
+import { KeyboardAvoidingView, View } from './plain.js';
 import { Text } from './Text.js';
 
 /** The body of an `overlay` route: a sheet from the bottom, or a dialog on a wide window. Other screens can open over it. */
@@ -65,6 +66,7 @@ const styles = StyleSheet.create({
   frame: { flex: 1, justifyContent: 'flex-end', alignItems: 'center' },
   wideFrame: { justifyContent: 'center' },
   sheet: {
+    position: 'relative',
     width: '100%',
     maxWidth: WIDTH.form,
     flexShrink: 1,

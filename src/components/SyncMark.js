@@ -1,11 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { words } from '../i18n/index.js';
 import { useSyncStatus } from '../stores/syncStatus.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';
+import { Touchable } from './plain.js';
 import { Text } from './Text.js';
 
 const LOOKS = {
@@ -26,14 +27,14 @@ export function SyncMark() {
   const { colors } = useTheme();
   const { icon, tone, label } = useSyncLook();
   return (
-    <TouchableRipple role="button" borderless onPress={() => navigation.navigate('Sync')} style={styles.mark}>
+    <Touchable role="button" borderless onPress={() => navigation.navigate('Sync')} style={styles.mark}>
       <Row gap="xs">
         <Icon name={icon} size={18} color={colors[tone]} />
         <Text variant="labelSmall" tone={tone} maxFontSizeMultiplier={1.3}>
           {label}
         </Text>
       </Row>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

@@ -1,5 +1,6 @@
-import { Text as PlainText, StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
+import { useTheme } from '../hooks/useTheme.js';
+import { PlainText } from './plain.js';
 
 const looks = new Map();
 

@@ -1,9 +1,10 @@
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { RADIUS, SPACE } from '../constants/theme.js';
 import { useIsWide } from '../hooks/useIsWide.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';
+import { View } from './plain.js';
 import { Text } from './Text.js';
 
 /** Big coloured numbers. Each tile is `{label, value, icon, tone}`, and a long number takes a line of its own. */

@@ -1,8 +1,8 @@
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
+import { useTheme } from '../hooks/useTheme.js';
 import { words } from '../i18n/index.js';
 import { ActionButton } from './ActionButton.js';
 import { Icon } from './Icon.js';

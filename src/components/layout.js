@@ -1,6 +1,7 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { SPACE } from '../constants/theme.js';
 import { useIsWide } from '../hooks/useIsWide.js';
+import { View } from './plain.js';
 
 /** Side by side. `wrap` lets what doesn't fit go to the next line, and `spread` pushes the ends apart. */
 export function Row({ wrap, spread, gap = 'sm', style, ...props }) {

@@ -1,6 +1,6 @@
 // The date and time pickers, in this app's terms: days as 'YYYY-MM-DD' and times as 'HH:mm'.
 import { useCallback, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Calendar, TimePicker as Clock, enGB, registerTranslation } from 'react-native-paper-dates';
 import { SPACE, WIDTH } from '../constants/theme.js';
 import { FIRST_DAY, LAST_DAY, deviceDate, deviceDay, minutesOfTime, timeOfMinutes } from '../domain/days.js';
@@ -8,6 +8,7 @@ import { words } from '../i18n/index.js';
 import { ActionButton } from './ActionButton.js';
 import { DialogFrame } from './DialogFrame.js';
 import { Row } from './layout.js';
+import { View } from './plain.js';
 
 const LOCALE = 'en-AU';
 registerTranslation(LOCALE, enGB);

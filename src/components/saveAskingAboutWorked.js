@@ -1,7 +1,8 @@
+import { read, write } from '../data/live.js';
+import { saveTermsChange, workedShiftsChangedBy } from '../data/schedule/termsChanges.js';
 import { sumOf } from '../domain/collections.js';
 import { formatChange, formatDate, formatMoney } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
-import { saveTermsChange, workedShiftsChangedBy } from '../stores/companies.js';
 import { ask } from '../stores/dialog.js';
 
 /** True to change their pay, false to keep it, and undefined if the user backs out. */
@@ -23,9 +24,9 @@ export function askAboutWorked(changes) {
 
 /** Saves a change to a company or a holiday, asking first if worked shifts would change. False if the user backs out. */
 export async function saveAskingAboutWorked(change) {
-  const changes = await workedShiftsChangedBy(change);
+  const changes = await read(workedShiftsChangedBy, change);
   const repriceWorked = changes.length > 0 && (await askAboutWorked(changes));
   if (repriceWorked === undefined) return false;
-  await saveTermsChange(change, { repriceWorked });
+  await write(saveTermsChange, change, { repriceWorked });
   return true;
 }

@@ -1,43 +1,34 @@
-import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
 import { hideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect, useState } from 'react';
-import { PaperProvider } from 'react-native-paper';
-import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { useEffect } from 'react';
+import { SafeAreaProvider, initialWindowMetrics } from 'react-native-safe-area-context';
 import { DialogHost } from '../components/DialogHost.js';
 import { ErrorBoundary } from '../components/ErrorBoundary.js';
-import { Icon } from '../components/Icon.js';
 import { ToastHost } from '../components/ToastHost.js';
+import { useAfterDrawing } from '../hooks/useAfterDrawing.js';
 import { useAppTheme } from '../hooks/useAppTheme.js';
+import { ThemeContext } from '../hooks/useTheme.js';
 import { StorageProblem } from '../screens/account/StorageProblem.js';
-import { RootNavigator } from './RootNavigator.js';
+import { Root } from './Root.js';
 
-MaterialCommunityIcons.loadFont();
+// With no first guess, nothing is drawn until the edges have been measured.
+const NO_EDGES = { insets: { top: 0, right: 0, bottom: 0, left: 0 }, frame: { x: 0, y: 0, width: 0, height: 0 } };
 
-// Paper's own icons are announced as images with no name.
-const PAPER_SETTINGS = { icon: ({ name, size, color }) => <Icon name={name} size={size} color={color} /> };
+const Messages = () => useAfterDrawing() && <ToastHost />;
 
 export function AppShell({ storage }) {
   const theme = useAppTheme();
-  // A browser starts SQLite's worker only between tasks. This gap lets it start before the long first drawing.
-  const [hasPaused, setPaused] = useState(false);
-  useEffect(() => {
-    const timer = setTimeout(() => setPaused(true));
-    return () => clearTimeout(timer);
-  }, []);
-  useEffect(() => {
-    if (hasPaused) hideAsync();
-  }, [hasPaused]);
+  useEffect(() => void hideAsync(), []);
   return (
-    <SafeAreaProvider>
-      <PaperProvider theme={theme} settings={PAPER_SETTINGS}>
+    <SafeAreaProvider initialMetrics={initialWindowMetrics ?? NO_EDGES}>
+      <ThemeContext value={theme}>
         <StatusBar style={theme.dark ? 'light' : 'dark'} />
         <ErrorBoundary>
-          {storage === 'granted' ? hasPaused && <RootNavigator /> : <StorageProblem problem={storage} />}
+          {storage === 'granted' ? <Root /> : <StorageProblem problem={storage} />}
           <DialogHost />
-          <ToastHost />
+          <Messages />
         </ErrorBoundary>
-      </PaperProvider>
+      </ThemeContext>
     </SafeAreaProvider>
   );
 }

@@ -1,34 +1,59 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { useCallback, useMemo } from 'react';
 import { useIsWide } from '../hooks/useIsWide.js';
-import { words } from '../i18n/index.js';
-import { CalendarScreen } from '../screens/calendar/CalendarScreen.js';
+import { TabContext } from '../hooks/useRead.js';
 import { RunningBar } from '../screens/calendar/timer/RunningBar.js';
-import { later } from './later.js';
-import { TABS } from './routes/index.js';
-import { frameScreen } from './ScreenFrame.js';
+import { ROUTES } from './routes.js';
+import { ScreenFrame } from './ScreenFrame.js';
 import { TabBar } from './TabBar.js';
 
 const Tab = createBottomTabNavigator();
-const SCREENS = Object.keys(TABS).map((name) => [name, name === 'Calendar' ? CalendarScreen : later(`${name}Screen`)]);
-const frameTab = ({ children, ...screen }) =>
-  frameScreen({
-    ...screen,
-    children: (
-      <>
+
+const SCREENS = Object.entries(ROUTES)
+  .filter(([, route]) => route.isTab)
+  .map(([name, { screen, title }]) => (
+    <Tab.Screen key={name} name={name} getComponent={screen} options={() => ({ title: title() })} />
+  ));
+
+function TabFrame({ navigation, name, children }) {
+  const tab = useMemo(() => {
+    function isChosen() {
+      const { routes, index } = navigation.getState();
+      return routes[index].name === name;
+    }
+    return { isChosen, onChosen: (listener) => navigation.addListener('focus', listener) };
+  }, [navigation, name]);
+  return (
+    <TabContext value={tab}>
+      <ScreenFrame>
         {children}
         <RunningBar />
-      </>
-    ),
-  });
-const renderTabBar = (props) => <TabBar {...props} />;
+      </ScreenFrame>
+    </TabContext>
+  );
+}
+
+const frameTab = ({ navigation, route, children }) => (
+  <TabFrame navigation={navigation} name={route.name}>
+    {children}
+  </TabFrame>
+);
+
+function Bar({ state, navigation }) {
+  const choose = useCallback(
+    (name) => navigation.navigate(name, navigation.getState().routes.find((route) => route.name === name).params),
+    [navigation],
+  );
+  return <TabBar chosen={state.routes[state.index].name} onChoose={choose} />;
+}
+
+const renderBar = (props) => <Bar {...props} />;
 
 export function Tabs() {
   const screenOptions = { headerShown: false, tabBarPosition: useIsWide() ? 'left' : 'bottom' };
   return (
-    <Tab.Navigator backBehavior="history" tabBar={renderTabBar} screenLayout={frameTab} screenOptions={screenOptions}>
-      {SCREENS.map(([name, Screen]) => (
-        <Tab.Screen key={name} name={name} component={Screen} options={{ title: words.tabs[name] }} />
-      ))}
+    <Tab.Navigator backBehavior="history" tabBar={renderBar} screenLayout={frameTab} screenOptions={screenOptions}>
+      {SCREENS}
     </Tab.Navigator>
   );
 }

@@ -4,11 +4,11 @@ import { authenticateAsync, getEnrolledLevelAsync } from 'expo-local-authenticat
 import { getAllScheduledNotificationsAsync, phone } from 'expo-notifications';
 import { deleteDatabaseAsync } from 'expo-sqlite';
 import { Linking } from 'react-native';
+import { readProfile } from '../data/profile.js';
 import { keyRingOf } from '../services/account/deviceKeys.js';
-import { readProfile } from '../services/account/profile.js';
-import { fetchAccount } from '../stores/account.js';
-import { openBankDetails, saveNumbers } from '../stores/privateNumbers.js';
-import { useSessionStore } from '../stores/session.js';
+import { openBankDetails, saveNumbers } from '../services/account/privateNumbers.js';
+import { fetchAccount } from '../stores/session/account.js';
+import { useSessionStore } from '../stores/session/session.js';
 import { addCompany, addShift } from '../testing/examples.js';
 import { openPhoneApp, press, type } from '../testing/phoneApp.js';
 

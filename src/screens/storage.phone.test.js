@@ -1,7 +1,7 @@
 import { render, screen } from '@testing-library/react-native';
 import { App } from '../../App.js';
-import { writePreference } from '../services/preferences.js';
-import { startSession } from '../stores/session.js';
+import { writePreference } from '../data/preferences/preferences.js';
+import { startSession } from '../stores/session/session.js';
 import { press } from '../testing/phoneApp.js';
 
 it('says that the phone is full, and opens once there is room', async () => {

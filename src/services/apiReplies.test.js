@@ -3,11 +3,11 @@ import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { after, it } from 'node:test';
+import { saveExpense } from '../data/expenses/expenses.js';
+import { readQueueCounts } from '../data/sync/rejected.js';
 import { nodeApi } from '../testing/nodeApi.js';
 import { openNodeDevice } from '../testing/nodeDevice.js';
-import { saveExpense } from './expenses/expenses.js';
 import { fetchReceipt, uploadReceipt } from './sync/receipts.js';
-import { readQueueCounts } from './sync/rejected.js';
 import { syncRecords } from './sync/sync.js';
 
 const HTML = { type: 'text/html', body: '<html>Log in to Cafe Wi-Fi</html>' };

@@ -1,23 +1,20 @@
 import { create } from 'zustand';
+import { readEvents } from '../data/calendarEvents.js';
+import { currentConnection, read, write } from '../data/live.js';
+import { readProfile, saveProfile } from '../data/profile.js';
 import { Refusal } from '../domain/refusal.js';
+import { takingTurns } from '../domain/takingTurns.js';
 import { words } from '../i18n/index.js';
-import { readProfile } from '../services/account/profile.js';
 import { deviceTimeZone } from '../services/device.js';
-import { readEvents } from '../services/deviceCalendar/events.js';
 import { mirrorToCalendar, readCalendarId, removeMirror } from '../services/deviceCalendar/mirror.js';
 import { phoneCalendar } from '../services/deviceCalendar/phoneCalendar.js';
 import { handOverFile } from '../services/handOverFile.js';
-import { afterChanges, takingTurns } from './afterChanges.js';
-import { currentConnection, query } from './database.js';
-import { changeProfile } from './profile.js';
-import { currentAccount } from './session.js';
+import { currentAccount } from './session/session.js';
 
 export const hasPhoneCalendar = phoneCalendar !== null;
 
 /** `problem` is null, 'askable' or 'blocked' (the permission), or 'failed'. */
 export const useCalendarSyncStore = create(() => ({ problem: null }));
-
-export const loadCalendarId = query(readCalendarId);
 
 const inTurn = takingTurns();
 const setProblem = (problem) => useCalendarSyncStore.setState({ problem });
@@ -39,16 +36,14 @@ async function mirror(connection) {
   }
 }
 
-/** Keeps the phone's calendar in line while the setting is on. Gives the way to stop. */
-export const startCalendarSync = (connection) =>
-  hasPhoneCalendar ? afterChanges(connection, () => inTurn(() => mirror(connection))) : () => {};
+/** Brings the phone's calendar into line, while the setting is on. */
+export const updatePhoneCalendar = (connection) => hasPhoneCalendar && inTurn(() => mirror(connection));
 
 export async function turnCalendarSyncOn() {
-  await changeProfile({ calendar_sync: true });
+  await write(saveProfile, { calendar_sync: true });
   if (!hasPhoneCalendar) return;
   await phoneCalendar.askPermission();
-  const connection = await currentConnection();
-  await inTurn(() => mirror(connection));
+  await updatePhoneCalendar(await currentConnection());
 }
 
 export async function removeCalendarEvents() {
@@ -61,13 +56,13 @@ export async function removeCalendarEvents() {
 export async function clearCalendarOf(account) {
   if (!hasPhoneCalendar) return;
   await inTurn(async () => {
-    if (!(await loadCalendarId()) || (await phoneCalendar.readPermission()) !== 'granted') return;
+    if (!(await read(readCalendarId)) || (await phoneCalendar.readPermission()) !== 'granted') return;
     await removeMirror(await currentConnection(), phoneCalendar, calendarTitle(account));
   });
 }
 
 export async function downloadCalendarFile() {
-  const events = await query(readEvents)(deviceTimeZone());
+  const events = await read(readEvents, deviceTimeZone());
   if (events.length === 0) throw new Refusal('noEventsToDownload');
   const { icsOf } = await import('../services/deviceCalendar/icsFile.js');
   await handOverFile({ name: 'shifts.ics', mimeType: 'text/calendar', content: icsOf(events) });

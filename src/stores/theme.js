@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { readPreference, writePreference } from '../services/preferences.js';
+import { readPreference, writePreference } from '../data/preferences/preferences.js';
 import { applySystemTheme } from '../services/systemTheme.js';
 
 /** The profile's choice of 'system', 'light' or 'dark', kept where the app can read it before any database opens. */

@@ -1,5 +1,5 @@
-import { saveShift } from '../services/schedule/shifts.js';
-import { saveTermsChange } from '../services/schedule/termsChanges.js';
+import { saveShift } from '../data/schedule/shifts.js';
+import { saveTermsChange } from '../data/schedule/termsChanges.js';
 
 export const RATES = { from: '2026-01-01', weekday: 3000, saturday: 4000, sunday: 5000, holiday: 6000 };
 

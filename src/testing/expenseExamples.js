@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { saveExpense } from '../services/expenses/expenses.js';
+import { saveExpense } from '../data/expenses/expenses.js';
 
 /** Saves a $45 phone bill, unless `fields` say otherwise, and gives its id. */
 export async function addExpense(device, date, fields) {

@@ -1,5 +1,5 @@
-import { readInvoice } from '../services/invoices/reading.js';
-import { markSent, saveDraft } from '../services/invoices/writing.js';
+import { readInvoice } from '../data/invoices/reading.js';
+import { markSent, saveDraft } from '../data/invoices/writing.js';
 
 /** Saves a draft for a company, and gives its id. */
 export async function addDraft(device, payerId, workIds, fields) {

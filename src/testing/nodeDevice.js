@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { connect } from '../services/database/connection.js';
+import { connect } from '../data/database/connection.js';
 import { sqliteDriver } from './sqliteDriver.js';
 
 /** The app's real database code, in Node. `clock.now` is the device's time, and can be set. */

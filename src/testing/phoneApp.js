@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { act, configure, fireEvent, render, screen } from '@testing-library/react-native';
 import { App } from '../../App.js';
-import { saveProfile } from '../services/account/profile.js';
-import { writePreference } from '../services/preferences.js';
-import { currentConnection } from '../stores/database.js';
-import { checkToday } from '../stores/device.js';
-import { startSession } from '../stores/session.js';
+import { currentConnection } from '../data/live.js';
+import { writePreference } from '../data/preferences/preferences.js';
+import { saveProfile } from '../data/profile.js';
+import { startSession } from '../stores/session/session.js';
+import { checkToday } from '../stores/today.js';
 
 configure({ asyncUtilTimeout: 20_000 });
 

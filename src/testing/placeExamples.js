@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { saveRow } from '../services/database/save.js';
+import { saveRow } from '../data/database/save.js';
 
 /** Saves a row as it is given, and gives its id. */
 export async function addRow(device, table, fields) {

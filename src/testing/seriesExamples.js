@@ -1,8 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import { rowById } from '../data/database/rows.js';
+import { saveSeries } from '../data/schedule/series.js';
+import { shiftsBetween } from '../data/schedule/shiftRows.js';
 import { draftOfSeries } from '../domain/schedule/seriesDraft.js';
-import { rowById } from '../services/database/rows.js';
-import { saveSeries } from '../services/schedule/series.js';
-import { shiftsBetween } from '../services/schedule/shiftRows.js';
 import { addCompany, shiftDraft } from './examples.js';
 import { openNodeDevice } from './nodeDevice.js';
 

@@ -1,5 +1,5 @@
-import { useTheme } from 'react-native-paper';
 import { Path } from 'react-native-svg';
+import { useTheme } from '../../hooks/useTheme.js';
 import { PLOT_WIDTH, Plot, Stroke } from './Plot.js';
 
 /** A line through `points`, which are `{label, tick, cents}`, red if it ends below zero. Other props go to the Plot. */

@@ -1,10 +1,11 @@
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import Svg, { Line, Rect } from 'react-native-svg';
 import { SPACE } from '../../constants/theme.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { Row, Stack } from '../layout.js';
+import { View } from '../plain.js';
 import { Text } from '../Text.js';
 import { formatTick, moneyAxis, percent } from './axis.js';
 

@@ -1,13 +1,14 @@
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { SPACE } from '../../constants/theme.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { ActionButton } from '../ActionButton.js';
 import { AmountLine } from '../AmountLine.js';
 import { Stack } from '../layout.js';
+import { View } from '../plain.js';
 import { Text } from '../Text.js';
 import { formatTick, moneyAxis } from './axis.js';
 

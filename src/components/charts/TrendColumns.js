@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { Path } from 'react-native-svg';
+import { useTheme } from '../../hooks/useTheme.js';
 import { PLOT_WIDTH, Plot } from './Plot.js';
 
 const COLUMNS_A_TICK = 3;

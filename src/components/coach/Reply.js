@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { RADIUS } from '../../constants/theme.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
 import { ActionButton } from '../ActionButton.js';
 import { Row, Stack } from '../layout.js';

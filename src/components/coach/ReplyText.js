@@ -1,7 +1,7 @@
 import { useMemo } from 'react';
 import Markdown, { MarkdownIt } from 'react-native-markdown-display';
-import { useTheme } from 'react-native-paper';
 import { SPACE } from '../../constants/theme.js';
+import { useTheme } from '../../hooks/useTheme.js';
 
 // The 'zero' preset parses nothing that isn't named here, so an image, a link or HTML can only ever be text.
 const PARSER = MarkdownIt('zero').enable(['list', 'emphasis', 'escape', 'newline']);

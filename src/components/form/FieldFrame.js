@@ -1,4 +1,4 @@
-import { useTheme } from 'react-native-paper';
+import { useTheme } from '../../hooks/useTheme.js';
 import { errorText } from '../../i18n/index.js';
 import { Icon } from '../Icon.js';
 import { Row, Stack } from '../layout.js';

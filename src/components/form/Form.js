@@ -2,11 +2,10 @@ import { useState } from 'react';
 import { FormProvider, useFormState } from 'react-hook-form';
 import { useSingleTap } from '../../hooks/useOnce.js';
 import { words } from '../../i18n/index.js';
-import { messageFor } from '../../stores/toast.js';
+import { messageFor } from '../../services/toast.js';
 import { ActionButton } from '../ActionButton.js';
 import { Notice } from '../Notice.js';
-import { DayReaderContext } from './pickerFields.js';
-import { SubmitContext } from './TextField.js';
+import { DayReaderContext, SubmitContext } from './contexts.js';
 
 /**
  * Gives SubmitButton's props for a form from `useTypedForm`. `submit` calls `onValid(values)` once for a

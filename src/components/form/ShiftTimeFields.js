@@ -1,5 +1,4 @@
 import { useFormContext, useWatch } from 'react-hook-form';
-import { View } from 'react-native';
 import { endsNextDay, likelyAfternoonEnd, likelyNightStart, spanOn } from '../../domain/schedule/span.js';
 import { readTime } from '../../domain/typed.js';
 import { localDayOf, localTimeOf } from '../../domain/zones.js';
@@ -8,6 +7,7 @@ import { words } from '../../i18n/index.js';
 import { ActionButton } from '../ActionButton.js';
 import { isInOtherZone } from '../EntryRow.js';
 import { Notice } from '../Notice.js';
+import { View } from '../plain.js';
 import { SwitchField } from './choiceFields.js';
 import { FieldRow } from './FieldFrame.js';
 import { TimeField, useDayReader } from './pickerFields.js';

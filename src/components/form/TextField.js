@@ -1,14 +1,12 @@
-import { createContext, useContext } from 'react';
+import { useContext, useState } from 'react';
 import { useController, useFormContext } from 'react-hook-form';
-import { StyleSheet, View } from 'react-native';
-import { TextInput, useTheme } from 'react-native-paper';
+import { StyleSheet, TextInput, View } from 'react-native';
 import { RADIUS, TOUCH_SIZE } from '../../constants/theme.js';
 import { readMoney, readTotal } from '../../domain/typed.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { formatAmount } from '../../i18n/format.js';
+import { SubmitContext } from './contexts.js';
 import { FieldFrame } from './FieldFrame.js';
-
-/** What the Enter key does in the form. */
-export const SubmitContext = createContext(undefined);
 
 /** Checks what has been typed. An empty field waits for Save, so passing through it raises no error. */
 export function useCheckTyped() {
@@ -28,8 +26,11 @@ export function TextField({ name, label, icon, hint, half, tidy, button, ...inpu
   } = useController({ name });
   const submit = useContext(SubmitContext);
   const checkTyped = useCheckTyped();
+  const [isFocused, setFocused] = useState(false);
+  const borderColor = fieldState.invalid ? colors.error : isFocused ? colors.primary : colors.outline;
 
   function leave() {
+    setFocused(false);
     const tidied = tidy?.(value) ?? value;
     if (tidied !== value) onChange(tidied);
     onBlur();
@@ -38,20 +39,25 @@ export function TextField({ name, label, icon, hint, half, tidy, button, ...inpu
 
   return (
     <FieldFrame label={label} icon={icon} hint={hint} half={half} error={fieldState.error}>
-      <View>
+      <View style={styles.frame}>
         <TextInput
           ref={ref}
-          mode="outlined"
           aria-label={label}
           aria-invalid={fieldState.invalid}
           value={value}
-          error={fieldState.invalid}
           onChangeText={onChange}
+          onFocus={() => setFocused(true)}
           onBlur={leave}
           onSubmitEditing={input.multiline ? undefined : submit}
-          style={[!input.multiline && styles.oneLine, { backgroundColor: colors.surface }]}
-          outlineStyle={styles.outline}
-          contentStyle={[styles.text, button && styles.besideButton, input.multiline && styles.manyLines]}
+          placeholderTextColor={colors.onSurfaceVariant}
+          selectionColor={colors.primary}
+          style={[
+            styles.input,
+            { borderColor, color: colors.onSurface, backgroundColor: colors.surface },
+            (isFocused || fieldState.invalid) && [styles.marked, { outlineColor: borderColor }],
+            button && styles.besideButton,
+            input.multiline && styles.manyLines,
+          ]}
           {...input}
         />
         {button && <View style={styles.button}>{button}</View>}
@@ -87,10 +93,18 @@ export function NotesField(props) {
 }
 
 const styles = StyleSheet.create({
-  oneLine: { minHeight: TOUCH_SIZE },
-  outline: { borderRadius: RADIUS.sm },
-  text: { paddingLeft: 12, paddingRight: 12, minWidth: 0, width: '100%' },
-  manyLines: { paddingTop: 12, paddingBottom: 12, minHeight: 72 },
+  frame: { position: 'relative' },
+  input: {
+    minHeight: 56,
+    paddingLeft: 12,
+    paddingRight: 12,
+    borderWidth: 1,
+    borderRadius: RADIUS.sm,
+    fontSize: 16,
+    width: '100%',
+  },
+  marked: { outlineStyle: 'solid', outlineWidth: 2, outlineOffset: -2 },
+  manyLines: { paddingVertical: 12, minHeight: 72, textAlignVertical: 'top' },
   besideButton: { paddingRight: TOUCH_SIZE - 4 },
   button: { position: 'absolute', right: 0, top: 0, bottom: 0, justifyContent: 'center' },
 });

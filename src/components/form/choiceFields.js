@@ -1,14 +1,15 @@
 import { useController } from 'react-hook-form';
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { TOUCH_SIZE } from '../../constants/theme.js';
 import { PAYER_COLOURS } from '../../domain/colours.js';
 import { STATES } from '../../domain/states.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
 import { Chips, pressWithSpace } from '../Chips.js';
 import { Icon } from '../Icon.js';
 import { Row } from '../layout.js';
-import { SwitchRow } from '../ListRow.js';
+import { Touchable, View } from '../plain.js';
+import { SwitchRow } from '../SwitchRow.js';
 import { FieldFrame } from './FieldFrame.js';
 
 /** `unlabelled` is for when the card's title already says it. `onChosen` hears the user's choice. */
@@ -47,7 +48,7 @@ export function ColourField() {
         {Object.entries(PAYER_COLOURS).map(([name, colour]) => {
           const choose = () => field.onChange(colour);
           return (
-            <TouchableRipple
+            <Touchable
               key={name}
               role="radio"
               aria-label={words.form.colours[name]}
@@ -60,7 +61,7 @@ export function ColourField() {
               <View style={[styles.swatch, { backgroundColor: colour }]}>
                 {field.value === colour && <Icon name="check" size={24} color={colors.onPayer} />}
               </View>
-            </TouchableRipple>
+            </Touchable>
           );
         })}
       </Row>

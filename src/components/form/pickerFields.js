@@ -1,16 +1,14 @@
 // Fields that can be typed in or picked.
-import { createContext, useContext, useState } from 'react';
+import { useContext, useState } from 'react';
 import { useFormContext } from 'react-hook-form';
 import { readDate, readTime } from '../../domain/typed.js';
 import { formatDate, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { useToday } from '../../stores/device.js';
+import { useToday } from '../../stores/today.js';
 import { IconButton } from '../ActionButton.js';
 import { DayPicker, TimePicker } from '../pickers.js';
+import { DayReaderContext } from './contexts.js';
 import { TextField, tidyWith, useCheckTyped } from './TextField.js';
-
-/** The form's `readDay`, if its dates lean. */
-export const DayReaderContext = createContext(undefined);
 
 function PickerField({ read, write, pickerIcon, renderPicker, ...field }) {
   const { getValues, setValue } = useFormContext();

@@ -4,8 +4,8 @@ import { Keyboard } from 'react-native';
 import { pinOf } from '../../domain/forms/place.js';
 import { pinBeatsResult, pinStillFits } from '../../domain/places/place.js';
 import { words } from '../../i18n/index.js';
-import { findMyPin } from '../../stores/places.js';
-import { messageFor } from '../../stores/toast.js';
+import { findMyPin } from '../../services/places/position.js';
+import { messageFor } from '../../services/toast.js';
 import { ActionButton } from '../ActionButton.js';
 import { TextField } from '../form/TextField.js';
 import { Row, Stack } from '../layout.js';
@@ -13,9 +13,8 @@ import { Notice, Tag } from '../Notice.js';
 import { PlaceMap } from './PlaceMap.js';
 import { PlaceSuggestions } from './PlaceSuggestions.js';
 
-const text = words.places;
-
 function MyLocation({ onPin, onLatePin }) {
+  const text = words.places;
   const { getValues } = useFormContext();
   const [{ isLocating, problem }, setState] = useState({});
   async function locate() {
@@ -43,6 +42,7 @@ function MyLocation({ onPin, onLatePin }) {
 
 /** For a form with `address` (text) and `pin` (null, or `{lat, lng, approximate}`). */
 export function LocationField({ label }) {
+  const text = words.places;
   const { getValues, setValue } = useFormContext();
   const { value: pin, onChange: setPin } = useController({ name: 'pin' }).field;
   const [searchText, setSearchText] = useState('');

@@ -1,5 +1,5 @@
 import { words } from '../../i18n/index.js';
-import { navigateTo } from '../../stores/places.js';
+import { navigateTo } from '../../services/places/navigateTo.js';
 import { ActionButton } from '../ActionButton.js';
 
 /** Opens directions to `place`, which is `{address, lat, lng, approximate}`. Other props go to the button. */

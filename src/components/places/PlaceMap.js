@@ -2,9 +2,9 @@ import Constants from 'expo-constants';
 import { useEffect, useRef } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import MapView, { Marker, PROVIDER_GOOGLE } from 'react-native-maps';
-import { useTheme } from 'react-native-paper';
 import { RADIUS } from '../../constants/theme.js';
 import { hasPin, regionAround } from '../../domain/places/place.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
 import { Text } from '../Text.js';
 

@@ -1,9 +1,9 @@
 import { useEffect, useState } from 'react';
-import { useTheme } from 'react-native-paper';
 import { RADIUS } from '../../constants/theme.js';
 import { coordinatesText, hasPin } from '../../domain/places/place.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
-import { fetchMapKey } from '../../stores/places.js';
+import { fetchMapKey } from '../../services/places/search.js';
 import { Chips } from '../Chips.js';
 
 function EmbeddedMap({ pins }) {

@@ -1,11 +1,12 @@
 import { useEffect, useRef, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { RADIUS, SPACE } from '../../constants/theme.js';
 import { MAX_ADDRESS } from '../../domain/records/fields.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
-import { searchPlaces } from '../../stores/places.js';
+import { searchPlaces } from '../../services/places/search.js';
 import { ListRow } from '../ListRow.js';
+import { View } from '../plain.js';
 import { Text } from '../Text.js';
 
 const TYPING_PAUSE_MS = 250;

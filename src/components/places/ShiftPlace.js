@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
+import { readSite } from '../../data/sites.js';
 import { placeName } from '../../domain/places/place.js';
-import { useQuery } from '../../hooks/useQuery.js';
-import { loadSite } from '../../stores/places.js';
+import { useRead } from '../../hooks/useRead.js';
 import { Icon } from '../Icon.js';
 import { Row } from '../layout.js';
 import { Text } from '../Text.js';
@@ -9,7 +9,7 @@ import { NavigateButton } from './NavigateButton.js';
 
 /** Where a shift is: its site, or else its company's address. */
 export function ShiftPlace({ shift, company }) {
-  const site = useQuery(loadSite, shift.site_id);
+  const site = useRead(readSite, shift.site_id);
   if (shift.site_id && site === undefined) return null;
   const place = site ?? { address: company.address };
   return (

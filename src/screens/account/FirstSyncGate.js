@@ -1,23 +1,22 @@
 import { useEffect, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
 import { EmptyState } from '../../components/EmptyState.js';
 import { Page } from '../../components/Page.js';
+import { View } from '../../components/plain.js';
 import { Text } from '../../components/Text.js';
 import { RADIUS } from '../../constants/theme.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { errorText, words } from '../../i18n/index.js';
-import { noticeProfile } from '../../stores/profile.js';
-import { useSessionStore } from '../../stores/session.js';
-import { signOut } from '../../stores/signOut.js';
-import { keepInSync, syncNow } from '../../stores/sync.js';
+import { syncNow } from '../../services/sync/accountSync.js';
+import { notifyError } from '../../services/toast.js';
+import { noticeProfile, useSessionStore } from '../../stores/session/session.js';
+import { signOut } from '../../stores/session/signOut.js';
 import { useSyncStatus } from '../../stores/syncStatus.js';
-import { notifyError } from '../../stores/toast.js';
-
-const text = words.firstSync;
 
 function PullProgress({ done, total }) {
+  const text = words.firstSync;
   const { colors } = useTheme();
   return (
     <>
@@ -39,6 +38,7 @@ function PullProgress({ done, total }) {
 }
 
 function Waiting() {
+  const text = words.firstSync;
   const { problem, progress } = useSyncStatus();
   const retry = { label: words.common.tryAgain, icon: 'refresh', onPress: syncNow };
   return (
@@ -61,8 +61,6 @@ export function FirstSyncGate({ children }) {
   const accountId = useSessionStore((state) => state.account?.id);
   const hasPulled = useSyncStatus((status) => status.hasPulled);
   const [checkedId, setCheckedId] = useState(null);
-
-  useEffect(() => keepInSync(), [accountId]);
 
   useEffect(() => {
     if (hasPulled) noticeProfile().then(() => setCheckedId(accountId), notifyError);

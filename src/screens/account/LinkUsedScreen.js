@@ -2,7 +2,7 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { EmptyState } from '../../components/EmptyState.js';
 import { Page } from '../../components/Page.js';
 import { words } from '../../i18n/index.js';
-import { useSessionStore } from '../../stores/session.js';
+import { useSessionStore } from '../../stores/session/session.js';
 
 export function LinkUsedScreen({ navigation }) {
   const email = useSessionStore((state) => state.account?.email);

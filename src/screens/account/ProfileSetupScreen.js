@@ -8,9 +8,10 @@ import { profileSetupForm } from '../../domain/forms/profile.js';
 import { stateOfZone } from '../../domain/states.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
-import { askAndSignOut } from '../../stores/account.js';
-import { deviceTimeZone } from '../../stores/device.js';
-import { setUpProfile } from '../../stores/privateNumbers.js';
+import { setUpProfile } from '../../services/account/privateNumbers.js';
+import { deviceTimeZone } from '../../services/device.js';
+import { askAndSignOut } from '../../stores/session/account.js';
+import { noticeProfile } from '../../stores/session/session.js';
 import { FirstSyncGate } from './FirstSyncGate.js';
 import { AbnField, NameAndStateFields, NumberField } from './profileFields.js';
 
@@ -19,7 +20,7 @@ const BLANK = { name: '', abn: '', tfn: '', bsb: '', account: '' };
 function ProfileSetup() {
   const [hasNumbers, setHasNumbers] = useState(false);
   const form = useTypedForm(profileSetupForm, { ...BLANK, state: stateOfZone(deviceTimeZone()) ?? '' });
-  const submitting = useSubmit(form, setUpProfile);
+  const submitting = useSubmit(form, (values) => setUpProfile(values).then(noticeProfile));
   const text = words.account;
   return (
     <Form form={form} submit={submitting.submit}>

@@ -4,9 +4,9 @@ import { Stack } from '../../components/layout.js';
 import { Notice } from '../../components/Notice.js';
 import { Text } from '../../components/Text.js';
 import { words } from '../../i18n/index.js';
-import { useSessionStore } from '../../stores/session.js';
-import { sendLink } from '../../stores/signIn.js';
-import { messageFor, notify } from '../../stores/toast.js';
+import { messageFor, notify } from '../../services/toast.js';
+import { useSessionStore } from '../../stores/session/session.js';
+import { sendLink } from '../../stores/session/signIn.js';
 
 const ownAddress = () => useSessionStore.getState().account.email;
 

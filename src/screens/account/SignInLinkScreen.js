@@ -9,10 +9,11 @@ import { Text } from '../../components/Text.js';
 import { proofForm } from '../../domain/forms/account.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
-import { askAndSignOut, confirmByLink, openPhoneApp } from '../../stores/account.js';
-import { useSessionStore } from '../../stores/session.js';
-import { fetchLink, signInByLink } from '../../stores/signIn.js';
-import { messageFor } from '../../stores/toast.js';
+import { openPhoneApp } from '../../services/account/platform.js';
+import { messageFor } from '../../services/toast.js';
+import { askAndSignOut, confirmByLink } from '../../stores/session/account.js';
+import { useSessionStore } from '../../stores/session/session.js';
+import { fetchLink, signInByLink } from '../../stores/session/signIn.js';
 import { PasswordField } from './PasswordField.js';
 import { useServerAnswer } from './useServerAnswer.js';
 

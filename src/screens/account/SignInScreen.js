@@ -1,7 +1,6 @@
 import { LinearGradient } from 'expo-linear-gradient';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
 import { Form, SubmitButton, useSubmit } from '../../components/form/Form.js';
@@ -12,10 +11,11 @@ import { Page } from '../../components/Page.js';
 import { Text } from '../../components/Text.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
 import { registerForm, signInForm } from '../../domain/forms/account.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
-import { useSessionStore } from '../../stores/session.js';
-import { register, signIn } from '../../stores/signIn.js';
+import { useSessionStore } from '../../stores/session/session.js';
+import { register, signIn } from '../../stores/session/signIn.js';
 import { PasswordField } from './PasswordField.js';
 import { SendLink } from './SendLink.js';
 

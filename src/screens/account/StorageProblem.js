@@ -1,6 +1,6 @@
 import { EmptyState } from '../../components/EmptyState.js';
 import { words } from '../../i18n/index.js';
-import { retryStorage } from '../../stores/session.js';
+import { retryStorage } from '../../stores/session/session.js';
 
 const ICONS = {
   otherTab: 'tab',

@@ -4,7 +4,7 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { AddButton } from '../../components/AddButton.js';
 import { words } from '../../i18n/index.js';
 
-const CHOICES = [
+const choices = () => [
   { route: 'ShiftEditor', label: words.calendar.addShift, icon: 'clock-outline' },
   { route: 'JobEditor', label: words.jobs.one, icon: 'hammer-wrench' },
 ];
@@ -20,7 +20,7 @@ export function AddMenu({ date }) {
       onPress={() => setOpen(!isOpen)}
     >
       {isOpen &&
-        CHOICES.map(({ route, ...button }) => (
+        choices().map(({ route, ...button }) => (
           <ActionButton key={route} look="filled" {...button} onPress={() => navigation.navigate(route, { date })} />
         ))}
     </AddButton>

@@ -1,38 +1,43 @@
-import { useCallback, useEffect } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 import { ActionButton } from '../../components/ActionButton.js';
 import { Page } from '../../components/Page.js';
 import { SyncMark } from '../../components/SyncMark.js';
+import { keptWeek, readWeek } from '../../data/keptWeek.js';
+import { prefetch } from '../../data/live.js';
 import { addDays, dayOr, mondayOf } from '../../domain/days.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { afterDrawing } from '../../hooks/useAfterDrawing.js';
+import { useRead } from '../../hooks/useRead.js';
 import { words } from '../../i18n/index.js';
-import { keepWeekAhead, loadWeek, readWeeksBesideAhead } from '../../stores/calendar.js';
-import { useToday } from '../../stores/device.js';
+import { useToday } from '../../stores/today.js';
 import { EmailReminder } from '../account/EmailReminder.js';
 import { AddMenu } from './AddMenu.js';
 import { Week } from './Week.js';
 
-const AFTER_DRAWING_MS = 300;
-
 export function CalendarScreen({ navigation, route }) {
   const today = useToday();
-  const monday = mondayOf(dayOr(route.params?.week, today));
-  useEffect(() => keepWeekAhead(monday), [monday]);
-  const week = useQuery(loadWeek, monday);
+  const asked = mondayOf(dayOr(route.params?.week, today));
+  // A step is drawn first. The address, which has every navigator drawn again, follows.
+  const [stepped, setStepped] = useState(null);
+  const monday = stepped?.from === route.params ? (stepped?.monday ?? asked) : asked;
+  const week = useRead(readWeek, monday) ?? keptWeek(monday);
   const isThisWeek = monday === mondayOf(today);
 
-  useEffect(() => {
-    const timer = week && setTimeout(readWeeksBesideAhead, AFTER_DRAWING_MS, week.from);
-    return () => clearTimeout(timer);
-  }, [week]);
-
-  // It reads the week from the navigator, so it never changes and a step doesn't redraw the old week.
+  const latest = useRef();
+  latest.current = { monday, from: route.params };
   const step = useCallback(
-    (weeks) => {
-      const { params } = navigation.getState().routes.find(({ key }) => key === route.key);
-      navigation.setParams({ week: addDays(mondayOf(dayOr(params?.week, today)), 7 * weeks) });
-    },
-    [navigation, route.key, today],
+    (weeks) => setStepped({ ...latest.current, monday: addDays(latest.current.monday, 7 * weeks) }),
+    [],
   );
+
+  useEffect(
+    () => (monday === asked ? undefined : afterDrawing(() => navigation.setParams({ week: monday }))),
+    [monday, asked, navigation],
+  );
+
+  useEffect(() => {
+    if (!week) return undefined;
+    return afterDrawing(() => [-7, 7].forEach((days) => prefetch(readWeek, addDays(week.from, days))));
+  }, [week]);
 
   const todayButton = !isThisWeek && (
     <ActionButton

@@ -1,19 +1,20 @@
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet, Text, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { entryTimesText } from '../../components/EntryRow.js';
 import { Icon } from '../../components/Icon.js';
+import { PlainText, Touchable, View } from '../../components/plain.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
 import { weekdayOf } from '../../domain/days.js';
 import { entriesEndingOn, entriesOn } from '../../domain/entries.js';
 import { useIsWide } from '../../hooks/useIsWide.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { formatLongDate, formatMoney, formatShortTime, formatTime, initialsOf } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 
 const MARKS = { worked: 'check', active: 'play', cancelled: 'cancel' };
 
 // Seven columns leave no room for large text. The list under the grid says it all at full size.
-const Small = (props) => <Text maxFontSizeMultiplier={1.15} {...props} />;
+const Small = (props) => <PlainText maxFontSizeMultiplier={1.15} {...props} />;
 
 /** A line for each time. With a smaller am or pm, '10:30am' fits a seventh of 320 px. */
 function narrowTime(time, line) {
@@ -84,7 +85,7 @@ export function DayColumn({ day, isToday, holiday, entries }) {
   const isWide = useIsWide();
   const [tails, own] = [entriesEndingOn(entries, day), entriesOn(entries, day)];
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       aria-label={spokenDay({ day, isToday, holiday, tails, own })}
       borderless
@@ -115,7 +116,7 @@ export function DayColumn({ day, isToday, holiday, entries }) {
           <Block key={entry.id} entry={entry} isWide={isWide} />
         ))}
       </View>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

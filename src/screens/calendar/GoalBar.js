@@ -1,10 +1,11 @@
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { Icon } from '../../components/Icon.js';
 import { Row, Stack } from '../../components/layout.js';
+import { View } from '../../components/plain.js';
 import { Text } from '../../components/Text.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
 import { goalProgress } from '../../domain/goals.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 

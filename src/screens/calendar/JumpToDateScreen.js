@@ -1,7 +1,7 @@
 import { DayPicker } from '../../components/pickers.js';
 import { dayOr, mondayOf } from '../../domain/days.js';
 import { words } from '../../i18n/index.js';
-import { useToday } from '../../stores/device.js';
+import { useToday } from '../../stores/today.js';
 
 export function JumpToDateScreen({ navigation, route }) {
   const today = useToday();

@@ -1,10 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
-import { memo, useDeferredValue } from 'react';
+import { memo } from 'react';
 import { View } from 'react-native';
 import { FirstCompany } from '../../components/FirstCompany.js';
 import { PeriodBanner } from '../../components/PeriodBanner.js';
 import { Tiles } from '../../components/Tiles.js';
 import { addDays } from '../../domain/days.js';
+import { useAfterDrawing } from '../../hooks/useAfterDrawing.js';
 import { useSwipe } from '../../hooks/useSwipe.js';
 import { formatDayRange, formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
@@ -17,7 +18,7 @@ export const Week = memo(function Week({ week, today, onStep }) {
   const navigation = useNavigation();
   const swipe = useSwipe(onStep);
   // The list repeats the grid in words, lower down, so the grid is drawn first.
-  const listedWeek = useDeferredValue(week, null);
+  const listedWeek = useAfterDrawing(week, null);
   const text = words.calendar;
   const title = formatDayRange(week.from, addDays(week.from, 6));
   const { earnedCents, projectedCents, totalCents } = week.totals;

@@ -1,7 +1,8 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { Card } from '../../components/Card.js';
 import { Row } from '../../components/layout.js';
 import { PayerBadge } from '../../components/PayerBadge.js';
+import { View } from '../../components/plain.js';
 import { Text } from '../../components/Text.js';
 import { SPACE } from '../../constants/theme.js';
 import { daysOfWeek } from '../../domain/days.js';

@@ -1,11 +1,12 @@
 // What the user is asked on the way to changing a series.
 import { entryTimesText } from '../../components/EntryRow.js';
+import { read, write } from '../../data/live.js';
+import { endSeries, readEditedShifts, undoEndSeries } from '../../data/schedule/series.js';
 import { entryOfShift } from '../../domain/entries.js';
 import { formatDay } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
+import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
-import { endSeries, loadEditedShifts, undoEndSeries } from '../../stores/shifts.js';
-import { notify } from '../../stores/toast.js';
 
 const timesOf = (shift) => entryTimesText(entryOfShift(shift));
 
@@ -37,18 +38,18 @@ function askAboutEdited(edited, title, { keep, drop }) {
 
 /** Before the series is changed from `shift` on, it asks about each shift with edits of its own, that one too. */
 export async function askWhichEditsToReplace(shift) {
-  const [edited, text] = [await loadEditedShifts(shift.series_id, shift.date), words.series];
+  const [edited, text] = [await read(readEditedShifts, shift.series_id, shift.date), words.series];
   const labels = { keep: text.keepEdits, drop: text.replaceEdits(edited.length) };
   return askAboutEdited(edited, text.editedAlone(edited.length), labels);
 }
 
 /** Ends the series at `shift`. Choosing to delete it is already the user's word on its own edits. */
 export async function deleteFutureShifts(shift) {
-  const later = (await loadEditedShifts(shift.series_id, shift.date)).filter(({ id }) => id !== shift.id);
+  const later = (await read(readEditedShifts, shift.series_id, shift.date)).filter(({ id }) => id !== shift.id);
   const text = words.series;
   const labels = { keep: text.keepEdited(later.length), drop: text.deleteEdited(later.length) };
   const dropEditsOf = await askAboutEdited(later, text.editedTitle(later.length), labels);
   if (!dropEditsOf) return;
-  const ending = await endSeries(shift.series_id, shift.date, [shift.id, ...dropEditsOf]);
-  notify(text.ended, { undo: () => undoEndSeries(ending) });
+  const ending = await write(endSeries, shift.series_id, shift.date, [shift.id, ...dropEditsOf]);
+  notify(text.ended, { undo: () => write(undoEndSeries, ending) });
 }

@@ -3,20 +3,20 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { ReplyStatus } from '../../components/coach/Reply.js';
 import { Columns, Row } from '../../components/layout.js';
 import { Page } from '../../components/Page.js';
+import { readWeekGoal } from '../../data/coach/goals.js';
 import { mondayOf } from '../../domain/days.js';
 import { useCoachReply } from '../../hooks/useCoachReply.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { useRead } from '../../hooks/useRead.js';
 import { words } from '../../i18n/index.js';
-import { askForInsights, askQuestion } from '../../stores/coach.js';
-import { useToday } from '../../stores/device.js';
-import { loadWeekGoal } from '../../stores/goals.js';
+import { askForInsights, askQuestion } from '../../services/coach.js';
+import { useToday } from '../../stores/today.js';
 import { Conversation } from './Conversation.js';
 import { GoalBanner } from './GoalBanner.js';
 import { QuestionCard } from './QuestionCard.js';
 
 export function CoachScreen({ navigation }) {
   const { run, isAsking, failure } = useCoachReply();
-  const goal = useQuery(loadWeekGoal, mondayOf(useToday()));
+  const goal = useRead(readWeekGoal, mondayOf(useToday()));
   const text = words.coach;
   // The banner's height depends on the goal, and buttons that were drawn before it would jump.
   if (!goal) return <Page root wide title={words.tabs.Coach} />;

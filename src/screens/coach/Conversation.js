@@ -1,6 +1,5 @@
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { ActionButton, IconButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
 import { Reply } from '../../components/coach/Reply.js';
@@ -9,12 +8,14 @@ import { Icon } from '../../components/Icon.js';
 import { Row, Stack } from '../../components/layout.js';
 import { Text } from '../../components/Text.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
+import { deleteMessages, readConversation, restoreMessages } from '../../data/coach/messages.js';
+import { write } from '../../data/live.js';
 import { deviceDay } from '../../domain/days.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { useRead } from '../../hooks/useRead.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { formatDate } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { deleteMessages, loadConversation, restoreMessages } from '../../stores/coach.js';
-import { notify } from '../../stores/toast.js';
+import { notify } from '../../services/toast.js';
 
 const PAGE_SIZE = 5;
 
@@ -45,8 +46,8 @@ function MessageCard({ message }) {
   const [kind, day] = [text.kinds[message.kind], formatDate(deviceDay(new Date(message.created_at)))];
   async function remove() {
     const ids = [message, message.question].filter(Boolean).map(({ id }) => id);
-    await deleteMessages(ids);
-    notify(text.deleted, { undo: () => restoreMessages(ids) });
+    await write(deleteMessages, ids);
+    notify(text.deleted, { undo: () => write(restoreMessages, ids) });
   }
   return (
     <Card role="group" aria-label={kind}>
@@ -71,7 +72,7 @@ function MessageCard({ message }) {
 /** Newest first, so an answer appears right under the field that asked for it. */
 export function Conversation() {
   const [count, setCount] = useState(PAGE_SIZE);
-  const conversation = useQuery(loadConversation, count);
+  const conversation = useRead(readConversation, count);
   const text = words.coach;
   if (!conversation) return null;
   const { messages, hasMore } = conversation;

@@ -3,15 +3,16 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
 import { FormPage } from '../../components/form/FormPage.js';
 import { MoneyField } from '../../components/form/TextField.js';
+import { readWeekGoal, saveGoal } from '../../data/coach/goals.js';
+import { write } from '../../data/live.js';
 import { mondayOf } from '../../domain/days.js';
 import { goalForm } from '../../domain/forms/coach.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { useRead } from '../../hooks/useRead.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { formatAmount } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { useToday } from '../../stores/device.js';
-import { loadWeekGoal, saveGoal } from '../../stores/goals.js';
-import { notify } from '../../stores/toast.js';
+import { notify } from '../../services/toast.js';
+import { useToday } from '../../stores/today.js';
 
 function GoalForm({ goalCents }) {
   const navigation = useNavigation();
@@ -20,13 +21,13 @@ function GoalForm({ goalCents }) {
 
   async function remove() {
     form.reset();
-    await saveGoal(0);
-    notify(text.removed, { undo: () => saveGoal(goalCents) });
+    await write(saveGoal, 0);
+    notify(text.removed, { undo: () => write(saveGoal, goalCents) });
     navigation.goBack();
   }
 
   return (
-    <FormPage title={text.title} form={form} onSave={({ target }) => saveGoal(target)}>
+    <FormPage title={text.title} form={form} onSave={({ target }) => write(saveGoal, target)}>
       <Card>
         <MoneyField name="target" label={text.amount} hint={text.hint} />
       </Card>
@@ -36,6 +37,6 @@ function GoalForm({ goalCents }) {
 }
 
 export function GoalEditorScreen() {
-  const goal = useQuery(loadWeekGoal, mondayOf(useToday()));
+  const goal = useRead(readWeekGoal, mondayOf(useToday()));
   return goal && <GoalForm goalCents={goal.goalCents} />;
 }

@@ -1,10 +1,10 @@
 import { Keyboard } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { IconButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
 import { Form, useSubmit } from '../../components/form/Form.js';
 import { TextField } from '../../components/form/TextField.js';
 import { questionForm } from '../../domain/forms/coach.js';
+import { useTheme } from '../../hooks/useTheme.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
 

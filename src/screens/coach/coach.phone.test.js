@@ -1,8 +1,8 @@
 import { act, screen } from '@testing-library/react-native';
+import { rowById } from '../../data/database/rows.js';
 import { Refusal } from '../../domain/refusal.js';
-import { rowById } from '../../services/database/rows.js';
+import { api } from '../../services/server.js';
 import { cheerAfterShift } from '../../stores/cheer.js';
-import { api } from '../../stores/session.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { openPhoneApp, press, type } from '../../testing/phoneApp.js';
 

@@ -7,11 +7,10 @@ import { sortedBy } from '../../domain/collections.js';
 import { formatDate, formatDayAs, formatDayRange, formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 
-const text = words.money;
-
 const lastOf = (points) => points[points.length - 1];
 
 export function TrendCard({ weeks }) {
+  const text = words.money;
   const points = weeks.map(({ from, to, cents }) => ({
     label: formatDayRange(from, to),
     tick: formatDayAs(from, 'd MMM'),
@@ -31,6 +30,7 @@ export function TrendCard({ weeks }) {
 }
 
 export function PayersCard({ byPayer }) {
+  const text = words.money;
   const rows = byPayer.map(({ key, cents, payer }) => ({
     key,
     cents,
@@ -45,6 +45,7 @@ export function PayersCard({ byPayer }) {
 }
 
 function Balance({ balance }) {
+  const text = words.money;
   const points = balance.map(({ day, cents }) => ({
     label: formatDate(day),
     tick: formatDayAs(day, 'd MMM yyyy'),
@@ -56,6 +57,7 @@ function Balance({ balance }) {
 }
 
 export function BalanceCard({ balance }) {
+  const text = words.money;
   return (
     <Card title={text.balanceLine} icon="chart-line">
       {balance.length > 0 ? <Balance balance={balance} /> : <Text quiet>{text.noBalance}</Text>}

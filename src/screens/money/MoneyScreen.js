@@ -6,27 +6,25 @@ import { ListRow } from '../../components/ListRow.js';
 import { Page } from '../../components/Page.js';
 import { PeriodPicker } from '../../components/PeriodPicker.js';
 import { Tiles } from '../../components/Tiles.js';
+import { readMoneyOverview } from '../../data/money/overview.js';
 import { periodFromParam } from '../../domain/periods.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { useRead } from '../../hooks/useRead.js';
 import { formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { useToday } from '../../stores/device.js';
-import { loadMoneyOverview } from '../../stores/money.js';
+import { useToday } from '../../stores/today.js';
 import { BalanceCard, PayersCard, TrendCard } from './MoneyCharts.js';
 
-const text = words.money;
-
-const LINKS = [
-  { route: 'Expenses', title: text.expenses, icon: 'receipt-text-outline' },
+const links = () => [
+  { route: 'Expenses', title: words.money.expenses, icon: 'receipt-text-outline' },
   { route: 'TaxEstimator', title: words.tax.title, icon: 'calculator-variant-outline' },
-  { route: 'Invoices', title: text.invoices, icon: 'file-document-outline' },
+  { route: 'Invoices', title: words.money.invoices, icon: 'file-document-outline' },
 ];
 
 const tilesOf = ({ incomeCents, expensesCents, balanceCents }) => [
-  { label: text.income, value: formatMoney(incomeCents), icon: 'arrow-down', tone: 'secondary' },
-  { label: text.expenses, value: formatMoney(expensesCents), icon: 'arrow-up', tone: 'tertiary' },
+  { label: words.money.income, value: formatMoney(incomeCents), icon: 'arrow-down', tone: 'secondary' },
+  { label: words.money.expenses, value: formatMoney(expensesCents), icon: 'arrow-up', tone: 'tertiary' },
   {
-    label: text.balance,
+    label: words.money.balance,
     value: formatMoney(balanceCents),
     icon: 'wallet-outline',
     tone: balanceCents < 0 ? 'error' : 'primary',
@@ -36,11 +34,11 @@ const tilesOf = ({ incomeCents, expensesCents, balanceCents }) => [
 export function MoneyScreen({ navigation, route }) {
   const today = useToday();
   const period = periodFromParam(route.params?.period, today, 'this-month');
-  const overview = useQuery(loadMoneyOverview, period, today);
+  const overview = useRead(readMoneyOverview, period, today);
   // On a phone these two charts begin below the fold, so the rest is drawn first.
   const lower = useDeferredValue(overview);
 
-  const addExpense = <AddButton label={text.addExpense} onPress={() => navigation.navigate('ExpenseEditor')} />;
+  const addExpense = <AddButton label={words.money.addExpense} onPress={() => navigation.navigate('ExpenseEditor')} />;
   return (
     <Page root wide title={words.tabs.Money} floating={addExpense}>
       {overview && (
@@ -52,7 +50,7 @@ export function MoneyScreen({ navigation, route }) {
             first={
               <>
                 <Card tight>
-                  {LINKS.map(({ route: name, ...link }) => (
+                  {links().map(({ route: name, ...link }) => (
                     <ListRow key={name} {...link} onPress={() => navigation.navigate(name)} />
                   ))}
                 </Card>

@@ -6,17 +6,17 @@ import { DateField, TimeField } from '../../components/form/pickerFields.js';
 import { TextField } from '../../components/form/TextField.js';
 import { GonePage } from '../../components/GonePage.js';
 import { saveAskingAboutWorked } from '../../components/saveAskingAboutWorked.js';
+import { readHolidayBook } from '../../data/schedule/calendar.js';
 import { dayOr } from '../../domain/days.js';
 import { holidayForm } from '../../domain/forms/holiday.js';
 import { holidayFields, holidaysBetween } from '../../domain/holidays.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { useRead } from '../../hooks/useRead.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { formatDate, formatDay, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { loadHolidayBook } from '../../stores/companies.js';
-import { useToday } from '../../stores/device.js';
+import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
-import { notify } from '../../stores/toast.js';
+import { useToday } from '../../stores/today.js';
 
 const describe = ({ name, from }) =>
   `${name}, ${from ? words.holidays.partDay(formatTime(from)) : words.holidays.wholeDay}`;
@@ -79,7 +79,7 @@ function HolidayForm({ navigation, state, holidayOn, date }) {
 
 /** Params: the `state`, and the `date` of a holiday to change. */
 export function HolidayEditorScreen({ navigation, route: { params = {} } }) {
-  const book = useQuery(loadHolidayBook);
+  const book = useRead(readHolidayBook);
   if (!book) return null;
   const holidayOn = (day) => holidaysBetween(params.state, day, day, book.holidayRows)[0];
   const date = dayOr(params.date, null);

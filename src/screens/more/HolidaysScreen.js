@@ -7,13 +7,13 @@ import { stateOptions } from '../../components/form/choiceFields.js';
 import { HolidaySwitch } from '../../components/HolidaySwitch.js';
 import { Page } from '../../components/Page.js';
 import { PeriodBanner } from '../../components/PeriodBanner.js';
+import { readHolidayBook } from '../../data/schedule/calendar.js';
 import { dayOr } from '../../domain/days.js';
 import { holidayList } from '../../domain/holidays.js';
-import { useQuery } from '../../hooks/useQuery.js';
+import { useRead } from '../../hooks/useRead.js';
 import { formatDay, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { loadHolidayBook } from '../../stores/companies.js';
-import { useToday } from '../../stores/device.js';
+import { useToday } from '../../stores/today.js';
 
 function subtitleOf({ date, from, added, changed }) {
   const text = words.holidays;
@@ -23,7 +23,7 @@ function subtitleOf({ date, from, added, changed }) {
 
 export function HolidaysScreen({ navigation, route: { params = {} } }) {
   const year = Number(dayOr(`${params.year}-01-01`, useToday()).slice(0, 4));
-  const book = useQuery(loadHolidayBook);
+  const book = useRead(readHolidayBook);
   if (!book) return null;
   const state = book.states.includes(params.state) ? params.state : book.states[0];
   const holidays = holidayList(state, year, book.holidayRows);

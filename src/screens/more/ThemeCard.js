@@ -1,9 +1,10 @@
 import { Card } from '../../components/Card.js';
 import { Chips } from '../../components/Chips.js';
+import { write } from '../../data/live.js';
+import { saveProfile } from '../../data/profile.js';
 import { words } from '../../i18n/index.js';
-import { changeProfile } from '../../stores/profile.js';
+import { notifyError } from '../../services/toast.js';
 import { showTheme, useThemeStore } from '../../stores/theme.js';
-import { notifyError } from '../../stores/toast.js';
 
 const ICONS = { system: 'cellphone', light: 'white-balance-sunny', dark: 'weather-night' };
 const OPTIONS = Object.entries(ICONS).map(([value, icon]) => ({ value, icon, label: words.settings.themes[value] }));
@@ -16,7 +17,7 @@ export function ThemeCard() {
         label={words.settings.theme}
         options={OPTIONS}
         value={choice}
-        onChange={(theme) => changeProfile({ theme }).then(() => showTheme(theme), notifyError)}
+        onChange={(theme) => write(saveProfile, { theme }).then(() => showTheme(theme), notifyError)}
       />
     </Card>
   );

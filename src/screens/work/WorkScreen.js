@@ -5,18 +5,18 @@ import { ClientList } from './clients/ClientList.js';
 import { CompanyList } from './companies/CompanyList.js';
 import { HistoryView } from './history/HistoryView.js';
 
-const VIEWS = [
+const views = () => [
   { value: 'companies', label: words.work.companies, icon: 'domain', Body: CompanyList },
   { value: 'clients', label: words.work.clients, icon: 'account-multiple-outline', Body: ClientList },
   { value: 'history', label: words.work.history, icon: 'history', Body: HistoryView },
 ];
 
 export function WorkScreen({ navigation, route }) {
-  const { value, Body } = VIEWS.find((view) => view.value === route.params?.view) ?? VIEWS[0];
+  const { value, Body } = views().find((view) => view.value === route.params?.view) ?? views()[0];
   const segments = (
     <Segments
       label={words.tabs.Work}
-      options={VIEWS}
+      options={views()}
       value={value}
       onChange={(view) => navigation.setParams({ view })}
     />

@@ -1,10 +1,10 @@
 // The export's zip, made a page of rows or a receipt at a time, so that it neither fills memory nor holds up the screen.
 import { concatBytes } from '@noble/ciphers/utils.js';
 import { Zip, ZipDeflate, strToU8 } from 'fflate';
+import { csvFile, csvLines } from '../../data/csv.js';
+import { selectRows } from '../../data/database/rows.js';
 import { pick } from '../../domain/collections.js';
 import { RECORDS } from '../../domain/records/index.js';
-import { csvFile, csvLines } from '../csv.js';
-import { selectRows } from '../database/rows.js';
 
 const PAGE_SIZE = 100;
 const ALREADY_COMPRESSED = { level: 0 };
@@ -88,7 +88,7 @@ async function zipRecords(read) {
 /** Screens and saves take their turns between the pages. If a record changed meanwhile, a second pass keeps them out. */
 async function zipRecordsOfOneMoment(connection) {
   let hasChanged = false;
-  const stopListening = connection.onChange((tables) => (hasChanged ||= TABLES.some((table) => tables.has(table))));
+  const stopListening = connection.onChange(({ hasRecords }) => (hasChanged ||= hasRecords));
   const zipped = await zipRecords(connection.read).finally(stopListening);
   return hasChanged ? connection.read((db) => zipRecords((query, ...args) => query(db, ...args))) : zipped;
 }

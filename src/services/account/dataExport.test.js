@@ -3,10 +3,10 @@ import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import { strFromU8, unzipSync } from 'fflate';
 import Papa from 'papaparse';
+import { deleteRows, saveRows } from '../../data/database/save.js';
 import { RECORDS } from '../../domain/records/index.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
-import { deleteRows, saveRows } from '../database/save.js';
 import { exportParts, readReceiptNames } from './dataExport.js';
 
 function expense(description) {

@@ -1,6 +1,6 @@
 // The accounts that have been signed in on this device, latest first. It may still hold their keys and records.
+import { readPreference, writePreference } from '../../data/preferences/preferences.js';
 import { MAX_KNOWN_ACCOUNTS } from '../../domain/signInLink.js';
-import { readPreference, writePreference } from '../preferences.js';
 import { deleteSecret, readSecret, writeSecret } from '../secrets.js';
 
 const KEY = 'knownAccounts';

@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
+import { readEvents } from '../../data/calendarEvents.js';
+import { saveRow } from '../../data/database/save.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { addLawnJob } from '../../testing/placeExamples.js';
-import { saveRow } from '../database/save.js';
-import { readEvents } from './events.js';
 import { icsOf } from './icsFile.js';
 
 it('writes whole days, keeps typed text as text, and raises the sequence with each change', async () => {

@@ -1,8 +1,8 @@
 // Keeps the phone's calendar in line with the account's shifts and jobs, one way.
+import { firstEventDay, readEvents } from '../../data/calendarEvents.js';
+import { readDeviceValue, writeDeviceValue } from '../../data/database/deviceValues.js';
+import { insertMany } from '../../data/database/rows.js';
 import { earlierOf } from '../../domain/days.js';
-import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
-import { insertMany } from '../database/rows.js';
-import { firstEventDay, readEvents } from './events.js';
 
 const CALENDAR_ID = 'calendar_id';
 const LINK_COLUMNS = ['entry_id', 'ext_event_id', 'entry_updated_at', 'written'];
@@ -12,7 +12,6 @@ export const readCalendarId = (db) => readDeviceValue(db, CALENDAR_ID);
 async function startAfresh(tx, calendarId) {
   await tx.all('DELETE FROM calendar_events');
   await writeDeviceValue(tx, CALENDAR_ID, calendarId);
-  tx.noteChange('calendar_events');
 }
 
 const saveLinks = (tx, links, onConflict) =>

@@ -21,7 +21,6 @@ import { words } from '../../i18n/index.js';
 
 const COLUMNS = ['date', 'description', 'hours', 'rate', 'amount'];
 
-const text = words.invoicePage;
 const dayText = (day) => formatDayAs(day, 'd MMM yyyy');
 const present = (items) => items.filter(Boolean);
 const oneLine = (typed) => typed.replace(/[\s\p{Cc}]+/gu, ' ').trim();
@@ -31,6 +30,7 @@ function partyOf(heading, name, details) {
 }
 
 function partiesOf({ sender, payer }) {
+  const text = words.invoicePage;
   const abnOf = ({ abn }) => abn && text.abn(formatAbn(abn));
   const senderDetails = [
     sender.business_name && sender.name,
@@ -54,6 +54,7 @@ const asOneLine = (lines) => ({
 });
 
 function rowsOf(invoice) {
+  const text = words.invoicePage;
   const { show_hours: hours, show_rates: rates, show_locations: locations, show_totals: totals } = invoice;
   return [...linesByWork(invoice).values()].flatMap((parts) =>
     (rates ? parts : [asOneLine(parts)]).map((line, place) => ({
@@ -74,6 +75,7 @@ function rowsOf(invoice) {
 }
 
 function paymentOf({ sender, number }, bank) {
+  const text = words.invoicePage;
   if (!bank?.bsb && !bank?.account) return null;
   const facts = [
     [text.accountName, oneLine(sender.account_name ?? sender.business_name ?? sender.name)],
@@ -89,6 +91,7 @@ function paymentOf({ sender, number }, bank) {
  * @returns {Description}
  */
 export function describeInvoice(invoice, bank) {
+  const text = words.invoicePage;
   const rows = rowsOf(invoice);
   const keys = COLUMNS.filter((key) => rows.some((row) => row.cells[key]));
   const isAllTimed = rows.length > 0 && rows.every((row) => row.cells.hours);
@@ -113,6 +116,7 @@ export function describeInvoice(invoice, bank) {
 
 /** The e-mail that carries the PDF. Bank numbers are in the PDF alone. */
 export function mailOf({ number, facts, total, parties: [sender] }) {
+  const text = words.invoicePage;
   const summary = present([...facts, total]).map(([label, value]) => `${label}: ${value}`);
   return { subject: text.subject(number, sender.name), text: text.mail(summary.join('\n'), sender.name) };
 }

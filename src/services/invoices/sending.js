@@ -1,9 +1,9 @@
 // `tools` are `{connection, api, sync, openBankDetails, makePdf}`.
+import { rowById } from '../../data/database/rows.js';
+import { markSent, noteMailed, saveAsPrinted } from '../../data/invoices/writing.js';
 import { editionOf, isDraft } from '../../domain/invoices/invoice.js';
 import { Refusal } from '../../domain/refusal.js';
-import { rowById } from '../database/rows.js';
 import { describeInvoice, mailOf } from './describe.js';
-import { markSent, noteMailed, saveAsPrinted } from './writing.js';
 
 /** Bank numbers that this device can't open are not on the page, so they are not in the frozen copy either. */
 async function asPrinted({ openBankDetails }, shown) {

@@ -1,15 +1,15 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
+import { saveProfile } from '../../data/profile.js';
+import { readReminders } from '../../data/reminders.js';
+import { saveSeries } from '../../data/schedule/series.js';
+import { cancelShift, saveShift } from '../../data/schedule/shifts.js';
 import { reviewReminders } from '../../domain/reminders/inApp.js';
 import { needsUpdate } from '../../domain/reminders/versions.js';
 import { addCompany, addShift, shiftDraft } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { addLawnJob, addRow } from '../../testing/placeExamples.js';
 import { recordingNotifier } from '../../testing/recordingNotifier.js';
-import { saveProfile } from '../account/profile.js';
-import { saveSeries } from '../schedule/series.js';
-import { cancelShift, saveShift } from '../schedule/shifts.js';
-import { readReminders } from './agenda.js';
 import { createAligner } from './aligner.js';
 
 async function open(profile, at = '2027-03-30T21:00:00+11:00') {

@@ -5,15 +5,15 @@ import { after, it } from 'node:test';
 import { gzipSync } from 'node:zlib';
 import { fillWithSample } from '../../../scripts/sample/account.js';
 import { startTestServer } from '../../../server/testing.js';
+import { rowById, selectRows } from '../../data/database/rows.js';
+import { saveRow } from '../../data/database/save.js';
+import { readQueueCounts } from '../../data/sync/rejected.js';
 import { RECORDS } from '../../domain/records/index.js';
 import { Refusal } from '../../domain/refusal.js';
 import { RECEIPT_PART_BYTES, TIMEOUT_MS } from '../../domain/syncLimits.js';
 import { longInvoice } from '../../testing/longRows.js';
 import { droppingAfter, twoDevices } from '../../testing/syncedDevices.js';
-import { rowById, selectRows } from '../database/rows.js';
-import { saveRow } from '../database/save.js';
 import { fetchReceipt, uploadReceipt } from './receipts.js';
-import { readQueueCounts } from './rejected.js';
 import { syncRecords } from './sync.js';
 
 const server = await startTestServer();

@@ -1,6 +1,6 @@
+import { readProgress, saveProgress } from '../../data/sync/progress.js';
 import { RECEIPT_PART_BYTES } from '../../domain/syncLimits.js';
 import { paceOf } from './pace.js';
-import { readProgress, saveProgress } from './progress.js';
 
 /** For each connection, how far its last upload got: `{url, start}`. Asking the server would cost a part. */
 const unfinished = new WeakMap();

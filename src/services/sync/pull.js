@@ -1,9 +1,9 @@
+import { PULL_FOLLOWERS } from '../../data/pullFollowers.js';
+import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from '../../data/sync/progress.js';
+import { takeServerRows } from '../../data/sync/serverRows.js';
 import { groupBy } from '../../domain/collections.js';
 import { RECORDS } from '../../domain/records/index.js';
-import { PULL_FOLLOWERS } from '../pullFollowers.js';
 import { fetchPage } from './pages.js';
-import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from './progress.js';
-import { takeServerRows } from './serverRows.js';
 
 async function savePage(tx, changes, progress) {
   for (const [table, group] of groupBy(changes, (change) => change.table)) {

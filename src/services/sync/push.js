@@ -1,12 +1,12 @@
+import { readDeviceValue } from '../../data/database/deviceValues.js';
+import { decodeItem, rowKeyOf, selectItems } from '../../data/database/outbox.js';
+import { IN_LIST } from '../../data/database/rows.js';
+import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from '../../data/sync/progress.js';
 import { FORMAT } from '../../domain/format.js';
 import { derivedId } from '../../domain/ids.js';
 import { BATCH_ITEMS } from '../../domain/syncLimits.js';
-import { readDeviceValue } from '../database/deviceValues.js';
-import { decodeItem, rowKeyOf, selectItems } from '../database/outbox.js';
-import { IN_LIST } from '../database/rows.js';
 import { paceOf } from './pace.js';
 import { sendInParts } from './parts.js';
-import { progressFrom, readProgress, saveProgress, sendEverythingAgain } from './progress.js';
 
 // What an item takes beside its payload and stamps.
 const WRAPPING_BYTES = 160;
@@ -71,7 +71,6 @@ async function saveResults(tx, items, { results, missingReceipts = [] }, progres
     JSON.stringify(missingReceipts),
   ]);
   await saveProgress(tx, progress);
-  if (rejected.size > 0) tx.noteChange('rejected');
 }
 
 const asSent = ({ id, table_name, op, payload, stamps, updated_at }) => ({

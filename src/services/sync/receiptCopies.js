@@ -1,8 +1,8 @@
 // A device keeps a receipt's file for as long as the server does, so that either can give it back to the other.
+import { readDeviceValue, writeDeviceValue } from '../../data/database/deviceValues.js';
+import { readServerDay } from '../../data/sync/progress.js';
 import { addDays } from '../../domain/days.js';
 import { DAYS_UNUSED_RECEIPTS_KEPT } from '../../domain/syncLimits.js';
-import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
-import { readServerDay } from './progress.js';
 
 /**
  * @typedef {object} ReceiptFiles One account's files on this device.

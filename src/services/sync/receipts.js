@@ -1,7 +1,7 @@
 // Receipts travel apart from rows, so a big photo never holds up a shift.
+import { sendEverythingAgain } from '../../data/sync/progress.js';
 import { paceOf } from './pace.js';
 import { sendInParts } from './parts.js';
-import { sendEverythingAgain } from './progress.js';
 import { isRefusedForGood } from './push.js';
 
 /** For each connection, what has arrived of the last download that was cut off. */
@@ -15,7 +15,6 @@ const finish = (tx, name) => tx.all('DELETE FROM receipt_uploads WHERE name = ?'
 
 async function reject(tx, name, reason) {
   await tx.all('INSERT OR REPLACE INTO rejected_receipts VALUES (?, ?)', [name, reason]);
-  tx.noteChange('rejected');
 }
 
 /** `bytes` is null if only another device has the file. */

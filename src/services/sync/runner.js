@@ -1,9 +1,9 @@
 // When to sync: soon after a write, when asked, once a minute, and after a failure with growing waits.
+import { readQueueCounts } from '../../data/sync/rejected.js';
 import { Refusal } from '../../domain/refusal.js';
 import { paceOf } from './pace.js';
 import { tidyReceiptCopies } from './receiptCopies.js';
 import { nextReceipt, uploadReceipt } from './receipts.js';
-import { readQueueCounts } from './rejected.js';
 import { hasUnsent, senderFor, syncRecords } from './sync.js';
 
 // Long enough for the screen to show a write first, and for a few writes to share a request.
@@ -24,7 +24,7 @@ export const backoffMs = (attempts, chance) => Math.min(LONGEST_WAIT_MS, 1000 * 
 export function startSyncRunner({ connection, api, receipts, isInFront, onStatus }) {
   const stopper = new AbortController();
   const report = (changes) => stopper.signal.aborted || onStatus(changes);
-  let [timer, running, isWanted, failures] = [null, null, false, 0];
+  let [timer, running, isWanted, failures, problem] = [null, null, false, 0, null];
 
   function after(ms, work) {
     clearTimeout(timer);
@@ -54,7 +54,8 @@ export function startSyncRunner({ connection, api, receipts, isInFront, onStatus
     const hasAdvanced = LINK_TROUBLES.includes(error?.code) && paceOf(connection).countAnswered() > answeredBefore;
     failures = error ? (hasAdvanced ? 1 : failures + 1) : 0;
     const phase = error || counts.waiting > 0 ? 'saved' : 'synced';
-    report({ ...counts, phase, problem: error ? (error.code ?? 'unknown') : null, progress: null });
+    problem = error ? (error.code ?? 'unknown') : null;
+    report({ ...counts, phase, problem, progress: null });
     if (isWanted) after(AFTER_WRITE_MS, syncNow);
     else if (error) after(backoffMs(hasAdvanced ? failures : Math.max(attempts, failures), Math.random()), run);
     else after(POLL_MS, poll);
@@ -69,16 +70,17 @@ export function startSyncRunner({ connection, api, receipts, isInFront, onStatus
 
   const poll = () => (isInFront() ? run() : after(POLL_MS, poll));
 
-  /** Never throws: a failure shows in the status. Retries and polls skip this, so the mark doesn't flicker. */
+  /** Never throws, and gives the problem's code or null. Retries and polls skip this, so the mark doesn't flicker. */
   async function syncNow() {
     report({ phase: 'syncing' });
     await run();
     // The attempt that was under way may have ended without seeing the caller's write.
     if (isWanted && !stopper.signal.aborted) await run();
+    return problem;
   }
 
-  const stopListening = connection.onChange((tables) => {
-    if (!tables.has('outbox')) return;
+  const stopListening = connection.onChange(({ isEdit }) => {
+    if (!isEdit) return;
     isWanted = true;
     if (running) return report({ phase: 'syncing' });
     report({ phase: 'saved' });

@@ -1,12 +1,12 @@
 import assert from 'node:assert/strict';
 import { after, before, it, mock } from 'node:test';
 import { startTestServer } from '../../../server/testing.js';
+import { removeCompany } from '../../data/schedule/companies.js';
+import { endSeries, undoEndSeries } from '../../data/schedule/series.js';
+import { rollSeriesForward } from '../../data/schedule/settle.js';
+import { saveShift } from '../../data/schedule/shifts.js';
 import { TODAY, allShifts, changeSeries, withSeries } from '../../testing/seriesExamples.js';
 import { twoDevices } from '../../testing/syncedDevices.js';
-import { removeCompany } from '../schedule/companies.js';
-import { endSeries, undoEndSeries } from '../schedule/series.js';
-import { rollSeriesForward } from '../schedule/settle.js';
-import { saveShift } from '../schedule/shifts.js';
 import { hasUnsent } from './sync.js';
 
 process.env.TZ = 'Australia/Sydney';

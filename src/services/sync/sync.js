@@ -1,7 +1,8 @@
+import { takingTurns } from '../../domain/takingTurns.js';
 import { pullChanges } from './pull.js';
 import { pushChanges } from './push.js';
 
-const lastSyncOf = new WeakMap();
+const turnsOf = new WeakMap();
 
 export const hasUnsent = (db) => db.first('SELECT 1 FROM outbox WHERE rejected_reason IS NULL LIMIT 1');
 
@@ -21,8 +22,6 @@ async function pushAndPull(connection, send, onProgress) {
  * @param {{signal?: AbortSignal, onProgress?: ({done, total}) => void}} [options]
  */
 export function syncRecords(connection, api, { signal, onProgress = () => {} } = {}) {
-  const start = () => pushAndPull(connection, senderFor(api, signal), onProgress);
-  const sync = (lastSyncOf.get(connection) ?? Promise.resolve()).then(start, start);
-  lastSyncOf.set(connection, sync);
-  return sync;
+  if (!turnsOf.has(connection)) turnsOf.set(connection, takingTurns());
+  return turnsOf.get(connection)(() => pushAndPull(connection, senderFor(api, signal), onProgress));
 }

@@ -1,8 +1,6 @@
-const DOUBLE_TAP_MS = 350;
-/** How far a finger that means to stay in one place may stray. */
-export const FINGER_SLIP = 24;
+import { FINGER_SLIP, distanceBetween } from '../../domain/touches.js';
 
-export const distanceBetween = (one, other) => Math.hypot(one.pageX - other.pageX, one.pageY - other.pageY);
+const DOUBLE_TAP_MS = 350;
 
 let last = null;
 

@@ -1,4 +1,5 @@
-import { FINGER_SLIP, distanceBetween, repeatsLastTouch } from './repeatedTouch.js';
+import { FINGER_SLIP, distanceBetween } from '../../domain/touches.js';
+import { repeatsLastTouch } from './repeatedTouch.js';
 
 let isTouch = false;
 

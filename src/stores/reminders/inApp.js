@@ -1,8 +1,8 @@
 // The reminders that show inside the web app. What it knows of each outlives the page, so that one which fell due
 // while the app was closed shows at the next opening, and one that was closed stays closed.
 import { create } from 'zustand';
+import { readPreference, writePreference } from '../../data/preferences/preferences.js';
 import { reviewReminders } from '../../domain/reminders/inApp.js';
-import { readPreference, writePreference } from '../../services/preferences.js';
 import { UPDATE_ID } from './updateAlert.js';
 
 const KNOWN = 'remindersKnown';

@@ -1,6 +1,6 @@
 // Whether this device may show reminders, and the one offer to allow them.
 import { create } from 'zustand';
-import { readPreference, writePreference } from '../../services/preferences.js';
+import { readPreference, writePreference } from '../../data/preferences/preferences.js';
 import { askPermission, readPermission, showsOnlyInApp } from '../../services/reminders/notifier.js';
 
 export { showsOnlyInApp };

@@ -2,10 +2,10 @@
 import assert from 'node:assert/strict';
 import { mock } from 'node:test';
 import { v4 } from 'uuid';
+import { selectRows } from '../../data/database/rows.js';
+import { settleSchedule } from '../../data/schedule/settle.js';
 import { deviceDay } from '../../domain/days.js';
 import { RECORDS } from '../../domain/records/index.js';
-import { selectRows } from '../../services/database/rows.js';
-import { settleSchedule } from '../../services/schedule/settle.js';
 import { syncRecords } from '../../services/sync/sync.js';
 import { nodeApi } from '../nodeApi.js';
 import { openNodeDevice } from '../nodeDevice.js';

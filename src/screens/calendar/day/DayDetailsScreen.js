@@ -5,20 +5,24 @@ import { Row } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Sheet } from '../../../components/Sheet.js';
 import { Text } from '../../../components/Text.js';
-import { dayOr } from '../../../domain/days.js';
+import { readWeek } from '../../../data/keptWeek.js';
+import { dayOr, mondayOf } from '../../../domain/days.js';
 import { entriesEndingOn, entriesOn } from '../../../domain/entries.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatLongDate, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadDay } from '../../../stores/calendar.js';
-import { useToday } from '../../../stores/device.js';
+import { useToday } from '../../../stores/today.js';
 import { DisputeCards } from '../timer/QuestionCard.js';
 import { JobCard } from './JobCard.js';
 import { ShiftCard } from './ShiftCard.js';
 
 function DayHolidays({ day, states, holidays }) {
   return states.map((state) => {
-    const holiday = holidays.find((each) => each.state === state) ?? { state, date: day, off: true };
+    const holiday = holidays.find((each) => each.state === state && each.date === day) ?? {
+      state,
+      date: day,
+      off: true,
+    };
     const ownName = holiday.name !== words.holidays.one && holiday.name;
     const subtitle = [ownName, holiday.from && words.holidays.partDay(formatTime(holiday.from))]
       .filter(Boolean)
@@ -36,12 +40,12 @@ function DayHolidays({ day, states, holidays }) {
 }
 
 export function DayDetailsScreen({ navigation, route }) {
-  const day = dayOr(route.params.day, useToday());
-  const details = useQuery(loadDay, day);
-  if (!details) return null;
-  const [tails, entries] = [entriesEndingOn(details.entries, details.from), entriesOn(details.entries, details.from)];
+  const day = dayOr(route.params?.day, useToday());
+  const week = useRead(readWeek, mondayOf(day));
+  if (!week) return null;
+  const [tails, entries] = [entriesEndingOn(week.entries, day), entriesOn(week.entries, day)];
   return (
-    <Sheet title={formatLongDate(details.from)}>
+    <Sheet title={formatLongDate(day)}>
       <DisputeCards day={day} />
       {tails.map(({ id, payer, date, endTime }) => (
         <Card key={id} tight>
@@ -56,7 +60,7 @@ export function DayDetailsScreen({ navigation, route }) {
         entry.kind === 'job' ? (
           <JobCard key={entry.id} entry={entry} />
         ) : (
-          <ShiftCard key={entry.id} entry={entry} holidayRows={details.holidayRows} />
+          <ShiftCard key={entry.id} entry={entry} holidayRows={week.holidayRows} />
         ),
       )}
       {entries.length === 0 && (
@@ -81,7 +85,7 @@ export function DayDetailsScreen({ navigation, route }) {
         />
       </Row>
       <Card tight>
-        <DayHolidays day={details.from} states={details.states} holidays={details.holidays} />
+        <DayHolidays day={day} states={week.states} holidays={week.holidays} />
       </Card>
     </Sheet>
   );

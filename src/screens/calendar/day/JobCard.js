@@ -6,19 +6,20 @@ import { Icon } from '../../../components/Icon.js';
 import { Row, Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { NavigateButton } from '../../../components/places/NavigateButton.js';
+import { deleteJob, restoreJob, setJobsStatus } from '../../../data/jobs/jobs.js';
+import { write } from '../../../data/live.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { deleteJob, restoreJob, setJobsStatus } from '../../../stores/jobs.js';
-import { notify } from '../../../stores/toast.js';
+import { notify } from '../../../services/toast.js';
 import { acceptsBringingBack, askHowToCountJob } from '../workQuestions.js';
 import { EntryCard, Fact } from './EntryCard.js';
 import { JobPartEditor } from './JobPartEditor.js';
 
 async function markDone(job) {
-  if (await askHowToCountJob(job)) await setJobsStatus([job.id], 'done');
+  if (await askHowToCountJob(job)) await write(setJobsStatus, [job.id], 'done');
 }
 
-const markScheduled = (job) => setJobsStatus([job.id], 'scheduled');
+const markScheduled = (job) => write(setJobsStatus, [job.id], 'scheduled');
 
 async function bringBack(job) {
   if (await acceptsBringingBack(job)) await markScheduled(job);
@@ -32,8 +33,8 @@ const mainButtonFor = (job) =>
   })[job.status];
 
 async function remove({ id }) {
-  await deleteJob(id);
-  notify(words.jobs.deleted, { undo: () => restoreJob(id) });
+  await write(deleteJob, id);
+  notify(words.jobs.deleted, { undo: () => write(restoreJob, id) });
 }
 
 function JobParts({ entry, onEdit }) {
@@ -75,7 +76,7 @@ function JobActions({ job }) {
             label={words.day.cancel}
             spoken={words.jobs.cancelJob}
             icon="cancel"
-            onPress={() => setJobsStatus([job.id], 'cancelled')}
+            onPress={() => write(setJobsStatus, [job.id], 'cancelled')}
           />
         )}
         {canChange && (

@@ -3,12 +3,7 @@ import { useState } from 'react';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Row } from '../../../components/layout.js';
 import { ManyDaysPicker } from '../../../components/pickers.js';
-import { MINUTE_MS } from '../../../domain/days.js';
-import { differsFromPlan, whenOfShift } from '../../../domain/schedule/shift.js';
-import { canStart } from '../../../domain/schedule/timer.js';
-import { useClock } from '../../../hooks/useClock.js';
-import { words } from '../../../i18n/index.js';
-import { ask } from '../../../stores/dialog.js';
+import { write } from '../../../data/live.js';
 import {
   cancelShift,
   deleteShifts,
@@ -16,18 +11,24 @@ import {
   markWorked,
   restoreShift,
   takeBackAnswers,
-} from '../../../stores/shifts.js';
-import { startShift } from '../../../stores/timer.js';
-import { notify, notifyError } from '../../../stores/toast.js';
+} from '../../../data/schedule/shifts.js';
+import { startShift } from '../../../data/schedule/timer.js';
+import { MINUTE_MS } from '../../../domain/days.js';
+import { differsFromPlan, whenOfShift } from '../../../domain/schedule/shift.js';
+import { canStart } from '../../../domain/schedule/timer.js';
+import { useClock } from '../../../hooks/useClock.js';
+import { words } from '../../../i18n/index.js';
+import { notify, notifyError } from '../../../services/toast.js';
+import { ask } from '../../../stores/dialog.js';
 import { askWhichShifts, deleteFutureShifts } from '../shiftQuestions.js';
 import { acceptsBringingBack, askHowToCount, copyShifts } from '../workQuestions.js';
 
 async function countAsWorked(shift) {
-  if (await askHowToCount(whenOfShift(shift))) await markWorked([shift.id]);
+  if (await askHowToCount(whenOfShift(shift))) await write(markWorked, [shift.id]);
 }
 
 async function bringBack(shift) {
-  if (await acceptsBringingBack(shift)) await takeBackAnswers([shift.id]);
+  if (await acceptsBringingBack(shift)) await write(takeBackAnswers, [shift.id]);
 }
 
 async function undoWorked(shift) {
@@ -37,14 +38,14 @@ async function undoWorked(shift) {
     !(await ask({ title: words.day.undoWorkedTitle, message: words.day.loseTimes, choices }))
   )
     return;
-  await markScheduled([shift.id]);
+  await write(markScheduled, [shift.id]);
 }
 
 async function remove(shift) {
   const which = await askWhichShifts(shift, words.series.deleteWhich);
   if (which === 'one') {
-    await deleteShifts([shift.id]);
-    notify(words.day.deleted, { undo: () => restoreShift(shift.id) });
+    await write(deleteShifts, [shift.id]);
+    notify(words.day.deleted, { undo: () => write(restoreShift, shift.id) });
   }
   if (which === 'future') await deleteFutureShifts(shift);
 }
@@ -83,7 +84,7 @@ export function ShiftActions({ shift }) {
           look="filled"
           label={words.timer.startTimer}
           icon="play"
-          onPress={() => startShift(shift.id).then(openTimer)}
+          onPress={() => write(startShift, shift.id).then(openTimer)}
         />
       )}
       {canChange && <ActionButton {...mainButtonFor(shift)} />}
@@ -95,7 +96,7 @@ export function ShiftActions({ shift }) {
             label={words.day.cancel}
             spoken={words.day.cancelShift}
             icon="cancel"
-            onPress={() => cancelShift(shift.id)}
+            onPress={() => write(cancelShift, shift.id)}
           />
         )}
         {canChange && (

@@ -3,9 +3,9 @@ import { useFormContext, useWatch } from 'react-hook-form';
 import { Card } from '../../../components/Card.js';
 import { ChipsField } from '../../../components/form/choiceFields.js';
 import { payerOptions } from '../../../components/PayerBadge.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { readSites } from '../../../data/sites.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { loadSites } from '../../../stores/places.js';
 import { timesAsText } from './openingValues.js';
 
 function SiteField({ mode }) {
@@ -13,7 +13,7 @@ function SiteField({ mode }) {
   const [companyId, siteId] = useWatch({ name: ['companyId', 'siteId'] });
   // A deleted site stays on the shifts that have it, and is offered to no others.
   const ownSiteId = mode !== 'new' && formState.defaultValues.siteId;
-  const sites = useQuery(loadSites)?.filter(
+  const sites = useRead(readSites)?.filter(
     (site) => site.company_id === companyId && (!site.deleted_at || site.id === ownSiteId),
   );
   const isWithdrawn = Boolean(sites && siteId) && siteId !== ownSiteId && !sites.some(({ id }) => id === siteId);

@@ -12,7 +12,7 @@ import { previewShifts } from '../../../domain/schedule/preview.js';
 import { crossesClockChange } from '../../../domain/schedule/shift.js';
 import { formatDate, formatDay, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
+import { useToday } from '../../../stores/today.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
 
 const FIRST_DATES = 4;

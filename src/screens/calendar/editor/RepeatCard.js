@@ -6,7 +6,7 @@ import { DateField } from '../../../components/form/pickerFields.js';
 import { weekdayOf } from '../../../domain/days.js';
 import { readDate } from '../../../domain/typed.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
+import { useToday } from '../../../stores/today.js';
 
 export function RepeatCard({ mode }) {
   const { setValue } = useFormContext();

@@ -1,11 +1,11 @@
 import { FirstCompany } from '../../../components/FirstCompany.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Page } from '../../../components/Page.js';
+import { readShiftEditor } from '../../../data/schedule/editor.js';
 import { dayOr } from '../../../domain/days.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
-import { loadShiftEditor } from '../../../stores/shifts.js';
+import { useToday } from '../../../stores/today.js';
 import { ShiftForm } from './ShiftForm.js';
 
 /**
@@ -15,7 +15,7 @@ import { ShiftForm } from './ShiftForm.js';
 export function ShiftEditorScreen({ route }) {
   const { id, date, scope, worked } = route.params ?? {};
   const today = useToday();
-  const editor = useQuery(loadShiftEditor, id);
+  const editor = useRead(readShiftEditor, id);
   if (!editor) return null;
   if (id && (!editor.shift || editor.shift.status === 'active')) return <GonePage title={words.shift.editTitle} />;
   if (editor.companies.length === 0) {

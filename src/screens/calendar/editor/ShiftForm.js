@@ -3,6 +3,9 @@ import { Card } from '../../../components/Card.js';
 import { FormPage } from '../../../components/form/FormPage.js';
 import { NotesField } from '../../../components/form/TextField.js';
 import { Columns } from '../../../components/layout.js';
+import { write } from '../../../data/live.js';
+import { saveSeries } from '../../../data/schedule/series.js';
+import { saveShift } from '../../../data/schedule/shifts.js';
 import { shiftForm } from '../../../domain/forms/shift.js';
 import { previewShifts } from '../../../domain/schedule/preview.js';
 import { atNewTimes, isRemade } from '../../../domain/schedule/series.js';
@@ -10,9 +13,9 @@ import { draftOfSeries, seriesFromDraft } from '../../../domain/schedule/seriesD
 import { whenOfShift } from '../../../domain/schedule/shift.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { newId, useToday } from '../../../stores/device.js';
-import { saveSeries, saveShift } from '../../../stores/shifts.js';
-import { notify } from '../../../stores/toast.js';
+import { newId } from '../../../services/device.js';
+import { notify } from '../../../services/toast.js';
+import { useToday } from '../../../stores/today.js';
 import { askWhichEditsToReplace } from '../shiftQuestions.js';
 import { acceptsClashes, askHowToCount } from '../workQuestions.js';
 import { CompanyCard } from './CompanyCard.js';
@@ -40,7 +43,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     const mayCount = draft.worked && (hasMoved || changes.worked);
     const counting = mayCount ? await askHowToCount(whenOfShift(shift), { canPlan: true }) : 'unchanged';
     if (!counting || (hasMoved && !(await acceptsClashes([shift])))) return false;
-    const { wasGone } = await saveShift(id, counting === 'planned' ? { ...changes, worked: false } : changes);
+    const { wasGone } = await write(saveShift, id, counting === 'planned' ? { ...changes, worked: false } : changes);
     notify(wasGone ? words.shift.savedAgain : words.shift.saved);
   }
 
@@ -55,7 +58,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     const company = editor.companies.find((each) => each.id === draft.companyId);
     const series = seriesFromDraft(id, draft, company, editor.series);
     if (!(await acceptsClashes(moved, { ignoring, series }))) return false;
-    await saveSeries(id, draft, dropEditsOf);
+    await write(saveSeries, id, draft, dropEditsOf);
     notify(words.series.saved);
   }
 

@@ -7,22 +7,22 @@ import { NotesField, TextField } from '../../../components/form/TextField.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Columns } from '../../../components/layout.js';
 import { Notice } from '../../../components/Notice.js';
+import { readJobEditor } from '../../../data/jobs/jobs.js';
 import { dayOr } from '../../../domain/days.js';
 import { jobForm } from '../../../domain/forms/job.js';
 import { withWholePlace } from '../../../domain/forms/place.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { newId, useToday } from '../../../stores/device.js';
-import { loadJobEditor } from '../../../stores/jobs.js';
+import { newId } from '../../../services/device.js';
+import { useToday } from '../../../stores/today.js';
 import { askAndSaveJob } from '../workQuestions.js';
 import { ClientCard } from './ClientCard.js';
 import { JobLocationField, JobPriceField, JobTimeFields, jobAsText } from './jobFields.js';
 
-const text = words.jobs;
-
 function JobForm({ job, clients, openAsDone }) {
+  const text = words.jobs;
   const today = useToday();
   const [id] = useState(() => job.id ?? newId());
   const [schema] = useState(() => jobForm(today));
@@ -80,9 +80,9 @@ function JobForm({ job, clients, openAsDone }) {
 export function JobEditorScreen({ route }) {
   const { id, date, client, worked } = route.params ?? {};
   const today = useToday();
-  const editor = useQuery(loadJobEditor, id);
+  const editor = useRead(readJobEditor, id);
   if (!editor) return null;
   const job = id ? editor.job : { date: dayOr(date, today), client_id: client };
-  if (!job) return <GonePage title={text.one} />;
+  if (!job) return <GonePage title={words.jobs.one} />;
   return <JobForm key={job.id} job={job} clients={editor.clients} openAsDone={Boolean(worked)} />;
 }

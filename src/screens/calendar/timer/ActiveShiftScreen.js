@@ -8,13 +8,15 @@ import { Tag } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
 import { Text } from '../../../components/Text.js';
+import { write } from '../../../data/live.js';
+import { readDisputes } from '../../../data/schedule/recordedTimes.js';
+import { readRunning, stopShift } from '../../../data/schedule/timer.js';
 import { MINUTE_MS } from '../../../domain/days.js';
 import { isPaused, rateNow } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadDisputes, loadRunning, stopShift } from '../../../stores/timer.js';
 import { askToUndoStart, pauseOrResume, timingText } from './controls.js';
 import { PaySoFar, TimeWorked, useIsOverdue, useTerms } from './liveFigures.js';
 import { QuestionCard } from './QuestionCard.js';
@@ -22,12 +24,10 @@ import { StateButton } from './StateButton.js';
 import { TimerCard, useTodaysWork } from './TimerCard.js';
 import { questionFor } from './timerQuestions.js';
 
-const text = words.timer;
-
 function RateNow({ shift, terms }) {
   const rate = useClock((now) => {
     const { kind, rateCents } = rateNow(shift, terms, now);
-    return `${text.rateNow(words.rates.kinds[kind])}: ${words.rates.perHour(formatMoney(rateCents))}`;
+    return `${words.timer.rateNow(words.rates.kinds[kind])}: ${words.rates.perHour(formatMoney(rateCents))}`;
   }, MINUTE_MS);
   return <Tag tone="info" icon="cash" text={rate} />;
 }
@@ -44,9 +44,10 @@ function Figure({ label, children }) {
 }
 
 function LiveShift({ entry, holidayRows, navigation }) {
+  const text = words.timer;
   const { record: shift, payer } = entry;
   const terms = useTerms(payer, holidayRows);
-  const stop = () => stopShift(shift.id).then(() => navigation.replace('StopShift', { id: shift.id }));
+  const stop = () => write(stopShift, shift.id).then(() => navigation.replace('StopShift', { id: shift.id }));
   return (
     <>
       <Card>
@@ -93,14 +94,14 @@ function NotRunning() {
 }
 
 export function ActiveShiftScreen({ navigation }) {
-  const running = useQuery(loadRunning);
-  const disputes = useQuery(loadDisputes) ?? [];
+  const running = useRead(readRunning);
+  const disputes = useRead(readDisputes) ?? [];
   const entry = running?.entries[0];
   const isOverdue = useIsOverdue(entry?.record);
   if (!running) return null;
   const question = questionFor({ ...running, disputes, isOverdue }, (id) => navigation.replace('StopShift', { id }));
   return (
-    <Page title={text.title}>
+    <Page title={words.timer.title}>
       {question && <QuestionCard {...question} />}
       {!question && entry && <LiveShift entry={entry} holidayRows={running.holidayRows} navigation={navigation} />}
       {!entry && <NotRunning />}

@@ -1,8 +1,8 @@
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { Notice } from '../../../components/Notice.js';
-import { useQuery } from '../../../hooks/useQuery.js';
-import { loadDisputes } from '../../../stores/timer.js';
+import { readDisputes } from '../../../data/schedule/recordedTimes.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { whichTimes } from './timerQuestions.js';
 
 /** One of timerQuestions.js, which stays on the page until it is answered. */
@@ -19,7 +19,7 @@ export function QuestionCard({ title, message, choices }) {
 
 /** Asks about each shift that two devices hold different times for, or only about those of `day`. */
 export function DisputeCards({ day }) {
-  return useQuery(loadDisputes)
+  return useRead(readDisputes)
     ?.filter(({ entry }) => !day || entry.date === day)
     .map((dispute) => <QuestionCard key={dispute.entry.id} {...whichTimes(dispute)} />);
 }

@@ -1,16 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Icon } from '../../../components/Icon.js';
 import { Row } from '../../../components/layout.js';
+import { Touchable } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
 import { SPACE, TOUCH_SIZE, toneColours } from '../../../constants/theme.js';
+import { readRunning } from '../../../data/schedule/timer.js';
 import { isPaused } from '../../../domain/schedule/timer.js';
 import { useIsWide } from '../../../hooks/useIsWide.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
+import { useTheme } from '../../../hooks/useTheme.js';
 import { words } from '../../../i18n/index.js';
-import { loadRunning } from '../../../stores/timer.js';
 import { PaySoFar, TimeWorked, useIsOverdue, useTerms } from './liveFigures.js';
 
 function stateOf({ count, shift, isOverdue }) {
@@ -30,7 +31,7 @@ function Bar({ entries, holidayRows }) {
   const { bottom } = useSafeAreaInsets();
   const paddingBottom = useIsWide() ? bottom : 0;
   return (
-    <TouchableRipple
+    <Touchable
       role="button"
       aria-label={`${label}. ${words.timer.open}`}
       onPress={() => navigation.navigate('ActiveShift')}
@@ -45,13 +46,13 @@ function Bar({ entries, holidayRows }) {
         {isLive && <PaySoFar shift={shift} terms={terms} variant="titleMedium" style={[styles.pay, { color }]} />}
         <Icon name="chevron-right" size={24} color={color} />
       </Row>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 
 /** Shows on every tab that a shift is running. */
 export function RunningBar() {
-  const running = useQuery(loadRunning);
+  const running = useRead(readRunning);
   return running?.entries.length > 0 && <Bar {...running} />;
 }
 

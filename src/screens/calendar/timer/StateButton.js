@@ -1,11 +1,12 @@
 import { LinearGradient } from 'expo-linear-gradient';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
 import { Icon } from '../../../components/Icon.js';
+import { Touchable } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
 import { useOnce } from '../../../hooks/useOnce.js';
+import { useTheme } from '../../../hooks/useTheme.js';
 import { words } from '../../../i18n/index.js';
-import { firstTapOnly } from '../../../stores/taps.js';
+import { firstTapOnly } from '../../../services/taps/firstTapOnly.js';
 
 const STATES = {
   start: { icon: 'play', from: 'secondary', to: 'onSecondaryContainer', ink: 'onSecondary' },
@@ -28,7 +29,7 @@ export function StateButton({ does, large, onPress }) {
       end={{ x: 1, y: 1 }}
       style={[circle, styles.raised]}
     >
-      <TouchableRipple
+      <Touchable
         role="button"
         aria-label={does === 'start' ? words.timer.startTimer : words.timer[does]}
         borderless
@@ -41,7 +42,7 @@ export function StateButton({ does, large, onPress }) {
             {words.timer[does]}
           </Text>
         </>
-      </TouchableRipple>
+      </Touchable>
     </LinearGradient>
   );
 }

@@ -14,28 +14,27 @@ import { Notice } from '../../../components/Notice.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
 import { Text } from '../../../components/Text.js';
+import { write } from '../../../data/live.js';
+import { readStopForm, stopShiftAs, undoStop } from '../../../data/schedule/timer.js';
 import { stopForm } from '../../../domain/forms/shift.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
 import { pausedIn, pausedMinutes, spanOf, whenOfShift } from '../../../domain/schedule/shift.js';
 import { clockTimesOf } from '../../../domain/schedule/span.js';
 import { likelyEnd, proposedBreak, stoppedAs, timedSpan, withStopTimes } from '../../../domain/schedule/timer.js';
 import { useProposal } from '../../../hooks/useProposal.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate, formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { notify } from '../../../services/toast.js';
 import { cheerAfterShift } from '../../../stores/cheer.js';
-import { useToday } from '../../../stores/device.js';
-import { loadStopForm, stopShiftAs, undoStop } from '../../../stores/timer.js';
-import { notify } from '../../../stores/toast.js';
+import { useToday } from '../../../stores/today.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
 import { timesAsText } from '../editor/openingValues.js';
 import { useCorrectedDate } from '../useCorrectedDate.js';
 import { acceptsClashes, askHowToCount } from '../workQuestions.js';
 import { askToUndoStart } from './controls.js';
 import { useIsOverdue, useTerms } from './liveFigures.js';
-
-const text = words.timer;
 
 /** The form's text. A shift that was left running opens with its likely end, or with none. */
 function openingText({ shift, others }) {
@@ -53,6 +52,7 @@ function openingText({ shift, others }) {
 }
 
 function adviceFor(shift, opening, isOverdue) {
+  const text = words.timer;
   if (shift.status !== 'active') return null;
   if (!opening.endTime) return text.typeEnd;
   return isOverdue && spanOf(shift).end ? text.plannedEnd : text.checkEnd;
@@ -74,6 +74,7 @@ function PayCard({ company, preview }) {
 
 /** The date and the break follow the corrected times, each until the user types it. */
 function TimesCard({ shift, schema, proposesBreak }) {
+  const text = words.timer;
   const [recorded] = useState(() => timedSpan(shift, Date.now()));
   useCorrectedDate(recorded, shift.time_zone);
   const typed = useWatch();
@@ -103,12 +104,13 @@ function TimesCard({ shift, schema, proposesBreak }) {
 }
 
 function UndoButtons({ shift, canGoOn }) {
+  const text = words.timer;
   const navigation = useNavigation();
   const { mayLeave, finish } = useFormExit();
 
   async function keepWorking() {
     if (!(await mayLeave())) return;
-    await undoStop(shift.id);
+    await write(undoStop, shift.id);
     finish();
     navigation.replace('ActiveShift');
   }
@@ -128,6 +130,7 @@ function UndoButtons({ shift, canGoOn }) {
 }
 
 function StopForm({ data, isLater }) {
+  const text = words.timer;
   const navigation = useNavigation();
   const { shift, company, holidayRows, others } = data;
   const today = useToday();
@@ -147,7 +150,7 @@ function StopForm({ data, isLater }) {
     if (!isUnchanged && !(await askHowToCount(whenOfShift(stopped)))) return false;
     const ignoring = (other) => !['completed', 'done'].includes(other.status);
     if (!(await acceptsClashes([stopped], { ignoring }))) return false;
-    const saved = isUnchanged ? shift : await stopShiftAs(shift.id, typed);
+    const saved = isUnchanged ? shift : await write(stopShiftAs, shift.id, typed);
     return () => {
       navigation.goBack();
       notify(words.shift.saved);
@@ -172,8 +175,8 @@ function StopForm({ data, isLater }) {
  * left running, Save completes it. The param `later` is for coming back to it from Day details.
  */
 export function StopShiftScreen({ route }) {
-  const data = useQuery(loadStopForm, route.params.id);
+  const data = useRead(readStopForm, route.params.id);
   if (!data) return null;
-  if (!data.shift) return <GonePage title={text.stoppedTitle} />;
+  if (!data.shift) return <GonePage title={words.timer.stoppedTitle} />;
   return <StopForm key={data.shift.id} data={data} isLater={Boolean(route.params.later)} />;
 }

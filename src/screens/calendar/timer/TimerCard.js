@@ -4,19 +4,20 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { Row, Stack } from '../../../components/layout.js';
 import { Text } from '../../../components/Text.js';
+import { write } from '../../../data/live.js';
+import { readToday, startShift, stopShift } from '../../../data/schedule/timer.js';
 import { MINUTE_MS } from '../../../domain/days.js';
 import { useClock } from '../../../hooks/useClock.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { loadToday, startShift, stopShift } from '../../../stores/timer.js';
 import { pauseOrResume, startForCompany, timingText } from './controls.js';
 import { useIsOverdue } from './liveFigures.js';
 import { StateButton } from './StateButton.js';
 
 /** What `readToday` gives, fresh each minute. */
 export const useTodaysWork = () =>
-  useQuery(
-    loadToday,
+  useRead(
+    readToday,
     useClock((now) => now, MINUTE_MS),
   );
 
@@ -26,7 +27,7 @@ function contentFor({ running: [running], next, companies }, navigation) {
     if (await startForCompany(companies, options)) openTimer();
   }
   if (running) {
-    const stop = () => stopShift(running.id).then(() => navigation.navigate('StopShift', { id: running.id }));
+    const stop = () => write(stopShift, running.id).then(() => navigation.navigate('StopShift', { id: running.id }));
     return {
       title: running.payer.name,
       hint: timingText(running),
@@ -43,7 +44,7 @@ function contentFor({ running: [running], next, companies }, navigation) {
     return {
       title: next.payer.name,
       hint: timingText(next),
-      main: { does: 'start', onPress: () => startShift(next.id).then(openTimer) },
+      main: { does: 'start', onPress: () => write(startShift, next.id).then(openTimer) },
       other: companies.length > 0 && other,
     };
   }

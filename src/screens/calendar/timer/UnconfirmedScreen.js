@@ -9,33 +9,42 @@ import { Notice } from '../../../components/Notice.js';
 import { Page, listContentStyle } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { SPACE } from '../../../constants/theme.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { write } from '../../../data/live.js';
+import {
+  cancelWork,
+  confirmAllWork,
+  confirmWork,
+  readUnconfirmed,
+  unconfirmWork,
+} from '../../../data/schedule/confirming.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { cancelWork, confirmAllWork, confirmWork, loadUnconfirmed, unconfirmWork } from '../../../stores/confirming.js';
-import { notify } from '../../../stores/toast.js';
+import { deviceTimeZone } from '../../../services/device.js';
+import { notify } from '../../../services/toast.js';
 
 const PAGE = 30;
 const EDITORS = { shift: 'ShiftEditor', job: 'JobEditor' };
-const text = words.unconfirmed;
 
 async function confirm(entry) {
-  await confirmWork([entry]);
-  notify(text.confirmed(1), { undo: () => unconfirmWork([entry]) });
+  await write(confirmWork, [entry]);
+  notify(words.unconfirmed.confirmed(1), { undo: () => write(unconfirmWork, [entry]) });
 }
 
 async function cancel(entry) {
-  await cancelWork(entry);
-  notify(text.cancelled, { undo: () => unconfirmWork([entry]) });
+  await write(cancelWork, entry);
+  notify(words.unconfirmed.cancelled, { undo: () => write(unconfirmWork, [entry]) });
 }
 
 async function confirmAll() {
-  const { confirmed, leftCount } = await confirmAllWork();
+  const text = words.unconfirmed;
+  const { confirmed, leftCount } = await write(confirmAllWork, { timeZone: deviceTimeZone() });
   const message = [confirmed.length > 0 && text.confirmed(confirmed.length), leftCount > 0 && text.left(leftCount)];
-  notify(message.filter(Boolean).join('. '), { undo: confirmed.length > 0 && (() => unconfirmWork(confirmed)) });
+  notify(message.filter(Boolean).join('. '), { undo: confirmed.length > 0 && (() => write(unconfirmWork, confirmed)) });
 }
 
 function WorkCard({ entry, onChange }) {
+  const text = words.unconfirmed;
   return (
     <Card tight role="group" aria-label={`${entry.payer.name}, ${formatDate(entry.date)}`}>
       <EntryRow entry={entry} />
@@ -52,8 +61,9 @@ function WorkCard({ entry, onChange }) {
 }
 
 export function UnconfirmedScreen({ navigation }) {
+  const text = words.unconfirmed;
   const [limit, setLimit] = useState(PAGE);
-  const work = useQuery(loadUnconfirmed, limit);
+  const work = useRead(readUnconfirmed, { limit, timeZone: deviceTimeZone() });
   if (!work) return null;
   const footer = work.count > 1 && (
     <>

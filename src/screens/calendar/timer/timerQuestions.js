@@ -1,23 +1,23 @@
 // What a timer that needs the user's word asks. Each choice's value is the function that acts on it.
 import { entryTimesText } from '../../../components/EntryRow.js';
+import { write } from '../../../data/live.js';
+import { chooseTimes } from '../../../data/schedule/recordedTimes.js';
 import { isWorked, pausedMinutes } from '../../../domain/schedule/shift.js';
 import { formatDay, formatMinutes, formatMoney, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { chooseTimes } from '../../../stores/timer.js';
-
-const text = words.timer;
 
 const whichRuns = (entries, openStopForm) => ({
-  title: text.whichRuns,
-  message: text.whichRunsMessage,
+  title: words.timer.whichRuns,
+  message: words.timer.whichRunsMessage,
   choices: entries.map((entry) => ({
     value: () => openStopForm(entries.find((other) => other !== entry).id),
-    label: text.runningChoice(entry.payer.name, formatDay(entry.date), formatTime(entry.startTime)),
+    label: words.timer.runningChoice(entry.payer.name, formatDay(entry.date), formatTime(entry.startTime)),
     icon: 'play',
   })),
 });
 
 function versionText(entry, day) {
+  const text = words.timer;
   const shift = entry.record;
   if (shift.deleted_at || !isWorked(shift)) return text.notWorked;
   const otherDay = entry.date !== day && formatDay(entry.date);
@@ -34,19 +34,19 @@ function versionText(entry, day) {
 
 /** The question for one of what `readDisputes` gave. */
 export const whichTimes = (dispute) => ({
-  title: text.whichTimes,
-  message: text.whichTimesMessage(dispute.entry.payer.name, formatDay(dispute.entry.date)),
+  title: words.timer.whichTimes,
+  message: words.timer.whichTimesMessage(dispute.entry.payer.name, formatDay(dispute.entry.date)),
   choices: [dispute, ...dispute.others].map(({ entry, timesId }) => ({
-    value: () => chooseTimes(dispute, timesId),
+    value: () => write(chooseTimes, dispute, timesId),
     label: versionText(entry, dispute.entry.date),
     icon: 'clock-outline',
   })),
 });
 
 const realEnd = (entry, openStopForm) => ({
-  title: text.endTitle,
-  message: text.overdue(entry.payer.name),
-  choices: [{ value: () => openStopForm(entry.id), label: text.setEnd, icon: 'clock-end' }],
+  title: words.timer.endTitle,
+  message: words.timer.overdue(entry.payer.name),
+  choices: [{ value: () => openStopForm(entry.id), label: words.timer.setEnd, icon: 'clock-end' }],
 });
 
 /** The question for the running `entries`, or null when all is well. */

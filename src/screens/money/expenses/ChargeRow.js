@@ -1,11 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { Icon } from '../../../components/Icon.js';
 import { Row, Stack } from '../../../components/layout.js';
 import { Tag } from '../../../components/Notice.js';
+import { Touchable, View } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
 import { SPACE } from '../../../constants/theme.js';
+import { useTheme } from '../../../hooks/useTheme.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { CATEGORY_ICONS, nameOf } from './categories.js';
@@ -16,7 +17,7 @@ const DISC = 36;
 export function ChargeRow({ charge, cents = charge.amount_cents, detail, tags = [], flush, onPress }) {
   const { colors } = useTheme();
   return (
-    <TouchableRipple role="button" onPress={() => onPress()}>
+    <Touchable role="button" onPress={() => onPress()}>
       <Row style={[styles.row, flush && styles.flush]}>
         <View style={[styles.disc, { backgroundColor: colors.primaryContainer }]}>
           <Icon name={CATEGORY_ICONS[charge.category]} color={colors.primary} />
@@ -38,7 +39,7 @@ export function ChargeRow({ charge, cents = charge.amount_cents, detail, tags = 
           </Row>
         </Stack>
       </Row>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 

@@ -14,11 +14,12 @@ export const CATEGORY_ICONS = {
   other: 'shopping',
 };
 
-export const CATEGORY_OPTIONS = CATEGORIES.map((value) => ({
-  value,
-  label: words.expenses.categories[value],
-  icon: CATEGORY_ICONS[value],
-}));
+export const categoryOptions = () =>
+  CATEGORIES.map((value) => ({
+    value,
+    label: words.expenses.categories[value],
+    icon: CATEGORY_ICONS[value],
+  }));
 
 /** What to call an expense, a repeat or a bill. */
 export const nameOf = ({ description, category }) => description || words.expenses.categories[category];

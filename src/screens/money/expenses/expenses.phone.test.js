@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { launchCameraAsync, requestCameraPermissionsAsync } from 'expo-image-picker';
 import { readReceipt } from '../../../services/receipts/receiptFiles.js';
-import { useSessionStore } from '../../../stores/session.js';
+import { useSessionStore } from '../../../stores/session/session.js';
 import { addExpense } from '../../../testing/expenseExamples.js';
 import { openPhoneApp, press, type } from '../../../testing/phoneApp.js';
 

@@ -3,12 +3,11 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Notice } from '../../../components/Notice.js';
 import { isDraft } from '../../../domain/invoices/invoice.js';
 import { errorText, words } from '../../../i18n/index.js';
-import { collisionText } from './collisions.js';
-
-const text = words.invoiceSending;
+import { collisionText } from './collisionText.js';
 
 /** What the user should know before the invoice goes, each with the way to put it right. */
 export function InvoiceNotices({ invoice, clash, bankStatus }) {
+  const text = words.invoiceSending;
   const navigation = useNavigation();
   const link = (label, icon, ...route) => ({ label, icon, onPress: () => navigation.push(...route) });
   const collision = collisionText({ invoice, clash });

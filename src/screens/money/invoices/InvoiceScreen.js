@@ -7,30 +7,32 @@ import { Columns, Row, Stack } from '../../../components/layout.js';
 import { OldPayNotice } from '../../../components/OldPayNotice.js';
 import { Page } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
+import { readInvoiceToBuild } from '../../../data/invoices/reading.js';
+import { deleteDraft, setPaid, voidInvoice } from '../../../data/invoices/writing.js';
+import { read, write } from '../../../data/live.js';
 import { deviceDay } from '../../../domain/days.js';
 import { isDraft, workIdsOf } from '../../../domain/invoices/invoice.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { readInvoicePreview } from '../../../services/invoices/handOver.js';
+import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
-import { deleteDraft, loadInvoicePreview, loadInvoiceToBuild, setPaid, voidInvoice } from '../../../stores/invoices.js';
-import { notify } from '../../../stores/toast.js';
 import { SavePdfButton } from './buttons.js';
 import { InvoiceNotices } from './InvoiceNotices.js';
 import { Preview } from './Preview.js';
 import { SendCard } from './SendCard.js';
 import { StateTag } from './StateTag.js';
 
-const text = words.invoices;
-
 const inParagraphs = (...parts) => parts.filter(Boolean).join('\n\n');
 
 async function typedLinesWarning(id) {
-  const found = await loadInvoiceToBuild(id);
-  return found?.work.typedJobs.length > 0 && text.typedLinesGo;
+  const found = await read(readInvoiceToBuild, id);
+  return found?.work.typedJobs.length > 0 && words.invoices.typedLinesGo;
 }
 
 function DraftActions({ invoice: { id } }) {
+  const text = words.invoices;
   const navigation = useNavigation();
   const deleting = { label: words.common.delete, icon: 'trash-can-outline' };
 
@@ -40,7 +42,7 @@ function DraftActions({ invoice: { id } }) {
       message: inParagraphs(text.deleteMessage, await typedLinesWarning(id)),
     };
     if (!(await ask({ ...question, choices: [{ value: true, ...deleting }] }))) return;
-    await deleteDraft(id);
+    await write(deleteDraft, id);
     navigation.goBack();
     notify(text.deleted);
   }
@@ -55,6 +57,7 @@ function DraftActions({ invoice: { id } }) {
 }
 
 function SentActions({ invoice, onCopy }) {
+  const text = words.invoices;
   const navigation = useNavigation();
   const isPaid = invoice.status === 'paid';
 
@@ -71,7 +74,7 @@ function SentActions({ invoice, onCopy }) {
         { value: 'void', label: text.voidOnly, icon: 'cancel' },
       ],
     });
-    if (choice) await voidInvoice(invoice.id);
+    if (choice) await write(voidInvoice, invoice.id);
     if (choice === 'reissue') navigation.replace('InvoiceBuilder', { id: invoice.id });
   }
 
@@ -81,7 +84,7 @@ function SentActions({ invoice, onCopy }) {
   return (
     <>
       <Text>{text.sentOn(formatDate(deviceDay(Date.parse(invoice.sent_at))), invoice.sent_to)}</Text>
-      <ActionButton {...paying} onPress={() => setPaid(invoice.id, !isPaid)} />
+      <ActionButton {...paying} onPress={() => write(setPaid, invoice.id, !isPaid)} />
       <Row wrap>
         <SavePdfButton invoice={invoice} look="plain" />
         <ActionButton label={words.invoiceSending.sendCopy} icon="email-outline" onPress={onCopy} />
@@ -92,6 +95,7 @@ function SentActions({ invoice, onCopy }) {
 }
 
 function VoidActions({ invoice: { id } }) {
+  const text = words.invoices;
   const navigation = useNavigation();
   const makeAgain = () => navigation.navigate('InvoiceBuilder', { id });
   return (
@@ -108,7 +112,7 @@ function InvoicePage({ invoice, description, recipient, clash, bankStatus }) {
   const canSend = isDraft(invoice) ? invoice.lines.length > 0 : isCopying && !isVoid;
   const actions = (
     <>
-      <Card role="group" aria-label={text.summary}>
+      <Card role="group" aria-label={words.invoices.summary}>
         <Stack gap="none">
           <Row spread wrap>
             <Text variant="headlineSmall" bold tone="primary">
@@ -137,7 +141,7 @@ function InvoicePage({ invoice, description, recipient, clash, bankStatus }) {
 }
 
 export function InvoiceScreen({ route }) {
-  const found = useQuery(loadInvoicePreview, route.params.id);
+  const found = useRead(readInvoicePreview, route.params.id);
   if (found === undefined) return null;
-  return found ? <InvoicePage key={found.invoice.id} {...found} /> : <GonePage title={text.one} />;
+  return found ? <InvoicePage key={found.invoice.id} {...found} /> : <GonePage title={words.invoices.one} />;
 }

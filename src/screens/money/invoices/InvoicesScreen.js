@@ -11,19 +11,18 @@ import { PayerBadge } from '../../../components/PayerBadge.js';
 import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
 import { SPACE } from '../../../constants/theme.js';
+import { readInvoiceList } from '../../../data/invoices/reading.js';
 import { PAYER_COLOURS } from '../../../domain/colours.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatDayAs, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
-import { loadInvoiceList } from '../../../stores/invoices.js';
+import { useToday } from '../../../stores/today.js';
 import { StateTag } from './StateTag.js';
 
 const PAGE_SIZE = 40;
 
-const text = words.invoices;
-
 function InvoiceRow({ invoice, onPress }) {
+  const text = words.invoices;
   const isOwed = invoice.status === 'sent';
   const day = formatDayAs(isOwed ? invoice.due : invoice.issued, 'd MMM yyyy');
   const amount = (
@@ -51,8 +50,9 @@ function InvoiceRow({ invoice, onPress }) {
 }
 
 export function InvoicesScreen({ navigation }) {
+  const text = words.invoices;
   const [limit, setLimit] = useState(PAGE_SIZE);
-  const list = useQuery(loadInvoiceList, useToday(), limit);
+  const list = useRead(readInvoiceList, useToday(), limit);
   const add = { label: text.add, icon: 'plus', onPress: () => navigation.navigate('InvoiceBuilder') };
 
   if (!list?.invoices.length) {

@@ -10,24 +10,23 @@ import { isDraft } from '../../../domain/invoices/invoice.js';
 import { useOnce } from '../../../hooks/useOnce.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { errorText, words } from '../../../i18n/index.js';
-import { newId } from '../../../stores/device.js';
-import { mailInvoice } from '../../../stores/invoices.js';
-import { messageFor, notify } from '../../../stores/toast.js';
+import { newId } from '../../../services/device.js';
+import { mailInvoice } from '../../../services/invoices/handOver.js';
+import { messageFor, notify } from '../../../services/toast.js';
 import { MarkSentButton, SavePdfButton } from './buttons.js';
-
-const text = words.invoiceSending;
 
 /** What to say for each refusal that leaves it open whether the mail went. */
 const doubtOf = ({ code }) =>
   ({
     invoiceUnsure: errorText('invoiceUnsure'),
-    invoiceBeingSent: text.stillGoing,
-    mailSlow: text.stillGoing,
-    mailUnsure: text.mayHaveGone,
+    invoiceBeingSent: words.invoiceSending.stillGoing,
+    mailSlow: words.invoiceSending.stillGoing,
+    mailUnsure: words.invoiceSending.mayHaveGone,
   })[code];
 
 /** Sends a draft, or a copy of an invoice that was sent. A draft that can't go is offered the other way. */
 export function SendCard({ invoice, recipient, onSent }) {
+  const text = words.invoiceSending;
   const form = useTypedForm(sendForm, { to: recipient });
   const [failure, setFailure] = useState(null);
   const [copy, setCopy] = useState(() => (isDraft(invoice) ? undefined : newId()));

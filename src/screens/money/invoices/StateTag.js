@@ -1,7 +1,7 @@
 import { Tag } from '../../../components/Notice.js';
 import { stateOf } from '../../../domain/invoices/invoice.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
+import { useToday } from '../../../stores/today.js';
 
 const LOOKS = {
   draft: { icon: 'pencil-outline', tone: 'warning' },

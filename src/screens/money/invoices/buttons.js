@@ -1,12 +1,11 @@
 import { useState } from 'react';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { words } from '../../../i18n/index.js';
+import { markSent, savePdf } from '../../../services/invoices/handOver.js';
 import { ask } from '../../../stores/dialog.js';
-import { markSent, savePdf } from '../../../stores/invoices.js';
-
-const text = words.invoices;
 
 export function SavePdfButton({ invoice, ...button }) {
+  const text = words.invoices;
   const [isMaking, setMaking] = useState(false);
   function save() {
     setMaking(true);
@@ -17,6 +16,7 @@ export function SavePdfButton({ invoice, ...button }) {
 }
 
 export function MarkSentButton({ invoice, ...button }) {
+  const text = words.invoices;
   async function mark() {
     const question = { title: text.markSentTitle, message: text.markSentMessage };
     if (await ask({ ...question, choices: [{ value: true, label: text.markSentYes, icon: 'check' }] }))

@@ -5,23 +5,23 @@ import { Card } from '../../../components/Card.js';
 import { Chips } from '../../../components/Chips.js';
 import { Row } from '../../../components/layout.js';
 import { Notice } from '../../../components/Notice.js';
+import { write } from '../../../data/live.js';
+import { saveTaxTable } from '../../../data/money/tax.js';
 import { TAX_PRESETS, bracketSpans, hasOwnTable } from '../../../domain/tax.js';
 import { words } from '../../../i18n/index.js';
-import { saveTaxTable } from '../../../stores/money.js';
-import { notify, notifyError } from '../../../stores/toast.js';
+import { notify, notifyError } from '../../../services/toast.js';
 import { spanText } from './spanText.js';
 
-const text = words.tax;
-
 const ICONS = { resident: 'home-outline', workingHoliday: 'airplane' };
-const PRESET_OPTIONS = TAX_PRESETS.map((value) => ({ value, label: text.presets[value], icon: ICONS[value] }));
+const PRESET_OPTIONS = TAX_PRESETS.map((value) => ({ value, label: words.tax.presets[value], icon: ICONS[value] }));
 
 export function TableCard({ financialYear, table }) {
+  const text = words.tax;
   const navigation = useNavigation();
 
   async function resetTo(preset) {
-    await saveTaxTable(financialYear, { preset });
-    if (table.isEdited) notify(text.wasReset, { undo: () => saveTaxTable(financialYear, table) });
+    await write(saveTaxTable, financialYear, { preset });
+    if (table.isEdited) notify(text.wasReset, { undo: () => write(saveTaxTable, financialYear, table) });
   }
 
   return (

@@ -7,24 +7,25 @@ import { Page } from '../../../components/Page.js';
 import { PeriodBanner } from '../../../components/PeriodBanner.js';
 import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
+import { read } from '../../../data/live.js';
+import { deductionsCsv, readTaxYear } from '../../../data/money/tax.js';
 import {
   daysOfFinancialYear,
   financialYearOf,
   isFinancialYear,
   stepFinancialYear,
 } from '../../../domain/financialYear.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { periodText } from '../../../i18n/periodText.js';
-import { useToday } from '../../../stores/device.js';
-import { exportDeductions, loadTaxYear } from '../../../stores/money.js';
+import { handOverFile } from '../../../services/handOverFile.js';
+import { useToday } from '../../../stores/today.js';
 import { TableCard } from './TableCard.js';
 import { WorkingCard } from './WorkingCard.js';
 
-const text = words.tax;
-
 function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estimate, relief }, onStep }) {
+  const text = words.tax;
   const tile = (label, cents, icon, tone) => ({ label, value: formatMoney(cents), icon, tone });
   return (
     <PeriodBanner title={text.year(financialYear)} steps={{ earlier: text.earlier, later: text.later, onStep }}>
@@ -48,6 +49,7 @@ function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estim
 }
 
 function DeductionsCard({ year: { financialYear, categories } }) {
+  const text = words.tax;
   return (
     <Card title={text.byCategory} icon="receipt-text-outline">
       {categories.map(({ category, cents }) => (
@@ -58,7 +60,7 @@ function DeductionsCard({ year: { financialYear, categories } }) {
           look="tonal"
           label={text.export}
           icon="tray-arrow-down"
-          onPress={() => exportDeductions(financialYear)}
+          onPress={() => read(deductionsCsv, financialYear).then(handOverFile)}
         />
       ) : (
         <Text quiet>{text.noDeductions}</Text>
@@ -68,9 +70,10 @@ function DeductionsCard({ year: { financialYear, categories } }) {
 }
 
 export function TaxEstimatorScreen({ navigation, route }) {
+  const text = words.tax;
   const thisYear = financialYearOf(useToday());
   const financialYear = isFinancialYear(route.params?.year) ? route.params.year : thisYear;
-  const year = useQuery(loadTaxYear, financialYear);
+  const year = useRead(readTaxYear, financialYear);
   const onStep = (steps) => navigation.setParams({ year: stepFinancialYear(financialYear, steps) });
   return (
     <Page wide title={text.title}>

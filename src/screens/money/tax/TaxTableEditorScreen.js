@@ -7,21 +7,21 @@ import { FormPage } from '../../../components/form/FormPage.js';
 import { MoneyField, TextField, tidyWith } from '../../../components/form/TextField.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Text } from '../../../components/Text.js';
+import { write } from '../../../data/live.js';
+import { readTaxTable, saveTaxTable } from '../../../data/money/tax.js';
 import { isFinancialYear } from '../../../domain/financialYear.js';
 import { readPercent, taxTableForm } from '../../../domain/forms/taxTable.js';
 import { MAX_BRACKETS, builtInBrackets } from '../../../domain/tax.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatAmount } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadTaxTable, saveTaxTable } from '../../../stores/money.js';
-
-const text = words.tax;
 
 const asText = ({ fromCents, percent }) => ({ fromCents: formatAmount(fromCents), percent: String(percent) });
 
 /** The first bracket always begins at $0, and can't be removed. */
 function BracketCard({ place, onRemove }) {
+  const text = words.tax;
   return (
     <Card title={text.bracket(place + 1)} icon="stairs-up">
       <FieldRow>
@@ -45,11 +45,15 @@ function BracketCard({ place, onRemove }) {
 }
 
 function TableForm({ year, table: { preset, brackets: opening } }) {
+  const text = words.tax;
   const form = useTypedForm(taxTableForm, { brackets: opening.map(asText) });
   const { fields, append, remove } = useFieldArray({ control: form.control, name: 'brackets' });
 
   async function save({ brackets }) {
-    await saveTaxTable(year, { preset, brackets: dequal(brackets, builtInBrackets(year, preset)) ? null : brackets });
+    await write(saveTaxTable, year, {
+      preset,
+      brackets: dequal(brackets, builtInBrackets(year, preset)) ? null : brackets,
+    });
   }
 
   return (
@@ -71,11 +75,11 @@ function TableForm({ year, table: { preset, brackets: opening } }) {
 }
 
 function LoadedForm({ year }) {
-  const table = useQuery(loadTaxTable, year);
+  const table = useRead(readTaxTable, year);
   return table && <TableForm year={year} table={table} />;
 }
 
 export function TaxTableEditorScreen({ route }) {
   const { year } = route.params;
-  return isFinancialYear(year) ? <LoadedForm year={year} /> : <GonePage title={text.table} />;
+  return isFinancialYear(year) ? <LoadedForm year={year} /> : <GonePage title={words.tax.table} />;
 }

@@ -5,12 +5,11 @@ import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { spanText } from './spanText.js';
 
-const text = words.tax;
-
 const TakenOff = ({ label, cents }) => <AmountLine label={label} amount={formatMoney(-cents)} />;
 
 /** The estimate, line by line. */
 export function WorkingCard({ year: { incomeCents, deductionsCents, estimate, relief } }) {
+  const text = words.tax;
   const taxable = formatMoney(estimate.taxableCents);
   return (
     <Card title={text.working} icon="calculator-variant-outline">

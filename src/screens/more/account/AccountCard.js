@@ -3,8 +3,8 @@ import { Card } from '../../../components/Card.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { useOnce } from '../../../hooks/useOnce.js';
 import { words } from '../../../i18n/index.js';
-import { askAndSignOut } from '../../../stores/account.js';
-import { useSessionStore } from '../../../stores/session.js';
+import { askAndSignOut } from '../../../stores/session/account.js';
+import { useSessionStore } from '../../../stores/session/session.js';
 import { ExportRow } from './ExportRow.js';
 
 export function AccountCard() {

@@ -5,8 +5,8 @@ import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { words } from '../../../i18n/index.js';
-import { fetchAccount } from '../../../stores/account.js';
-import { useSessionStore } from '../../../stores/session.js';
+import { fetchAccount } from '../../../stores/session/account.js';
+import { useSessionStore } from '../../../stores/session/session.js';
 import { SendLink } from '../../account/SendLink.js';
 import { useServerAnswer } from '../../account/useServerAnswer.js';
 

@@ -6,22 +6,23 @@ import { Page } from '../../../components/Page.js';
 import { proofForm } from '../../../domain/forms/account.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { deleteAccount } from '../../../stores/account.js';
+import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
-import { notify } from '../../../stores/toast.js';
+import { deleteAccount } from '../../../stores/session/account.js';
 import { ExportRow } from './ExportRow.js';
 import { ProofCard } from './ProofCard.js';
 
-const text = words.deleteAccount;
 const DANGER = { icon: 'delete-forever-outline', look: 'danger' };
 
 async function askAndDelete(proof) {
+  const text = words.deleteAccount;
   if (!(await ask({ ...text.question, choices: [{ value: true, label: text.confirm, ...DANGER }] }))) return;
   await deleteAccount(proof);
   notify(text.deleted);
 }
 
 export function DeleteAccountScreen() {
+  const text = words.deleteAccount;
   const form = useTypedForm(proofForm, { password: '' });
   const { submit, failure } = useSubmit(form, askAndDelete);
   const footer = (

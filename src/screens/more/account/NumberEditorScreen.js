@@ -4,38 +4,41 @@ import { Card } from '../../../components/Card.js';
 import { FormPage } from '../../../components/form/FormPage.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Notice } from '../../../components/Notice.js';
+import { read } from '../../../data/live.js';
 import { NUMBER_FORMS } from '../../../domain/forms/profile.js';
 import { NUMBER_GROUPS } from '../../../domain/privateNumbers.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
+import { readNumberStatus, saveNumbers } from '../../../services/account/privateNumbers.js';
 import { ask } from '../../../stores/dialog.js';
-import { loadNumberStatus, saveNumbers } from '../../../stores/privateNumbers.js';
 import { NumberField } from '../../account/profileFields.js';
 import { useOwnerCheck } from './useOwnerCheck.js';
 
-const text = words.privateNumbers;
-
 const askToReplace = () =>
-  ask({ ...text.replaceQuestion, choices: [{ value: true, label: text.replace, icon: 'swap-horizontal' }] });
+  ask({
+    ...words.privateNumbers.replaceQuestion,
+    choices: [{ value: true, label: words.privateNumbers.replace, icon: 'swap-horizontal' }],
+  });
 
 const askToRemove = () =>
   ask({
-    ...text.removeQuestion,
+    ...words.privateNumbers.removeQuestion,
     choices: [{ value: true, label: words.common.delete, icon: 'delete-outline', look: 'danger' }],
   });
 
 /** It opens blank, so opening it shows nothing private. */
 function NumberForm({ group }) {
+  const text = words.privateNumbers;
   const { goBack } = useNavigation();
   const names = NUMBER_GROUPS[group];
   const allSetTo = (value) => Object.fromEntries(names.map((name) => [name, value]));
   const form = useTypedForm(NUMBER_FORMS[group], allSetTo(''));
-  const hasSaved = (useQuery(loadNumberStatus)?.[group] ?? 'none') !== 'none';
+  const hasSaved = (useRead(readNumberStatus)?.[group] ?? 'none') !== 'none';
   const [isOwner, prompt] = useOwnerCheck();
 
   async function save(numbers) {
-    const status = (await loadNumberStatus())[group];
+    const status = (await read(readNumberStatus))[group];
     if (status === 'locked' && !(await askToReplace())) return false;
     if (status !== 'none' && !(await isOwner())) return false;
     return saveNumbers(numbers);
@@ -70,5 +73,9 @@ function NumberForm({ group }) {
 
 export function NumberEditorScreen({ route }) {
   const group = route.params?.group;
-  return Object.keys(NUMBER_GROUPS).includes(group) ? <NumberForm group={group} /> : <GonePage title={text.title} />;
+  return Object.keys(NUMBER_GROUPS).includes(group) ? (
+    <NumberForm group={group} />
+  ) : (
+    <GonePage title={words.privateNumbers.title} />
+  );
 }

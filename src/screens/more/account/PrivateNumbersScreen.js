@@ -5,10 +5,11 @@ import { Row, Stack } from '../../../components/layout.js';
 import { Notice, Tag } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
-import { groupedNumber, NUMBER_GROUPS } from '../../../domain/privateNumbers.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { read } from '../../../data/live.js';
+import { NUMBER_GROUPS, groupedNumber } from '../../../domain/privateNumbers.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { loadNumberStatus, loadRecoveryCode, openNumbers } from '../../../stores/privateNumbers.js';
+import { loadRecoveryCode, readNumberStatus, readNumbers } from '../../../services/account/privateNumbers.js';
 import { NUMBER_ICONS } from '../../account/profileFields.js';
 import { useOwnerCheck } from './useOwnerCheck.js';
 import { useShownBriefly } from './useShownBriefly.js';
@@ -17,9 +18,8 @@ const NUMBERS_SHOWN_MS = 60_000;
 const CODE_SHOWN_MS = 5 * 60_000;
 const MASKS = { tfn: '••• ••• •••', bsb: '•••-•••', account: '••••••••' };
 
-const text = words.privateNumbers;
-
 function GroupCard({ group, status, numbers }) {
+  const text = words.privateNumbers;
   const { navigate } = useNavigation();
   const names = NUMBER_GROUPS[group];
   return (
@@ -51,6 +51,7 @@ function GroupCard({ group, status, numbers }) {
 }
 
 function RecoveryCard({ isOwner }) {
+  const text = words.privateNumbers;
   const [code, setCode] = useShownBriefly(CODE_SHOWN_MS);
   const toggle = async () => setCode(!code && (await isOwner()) ? await loadRecoveryCode() : null);
   return (
@@ -72,13 +73,14 @@ function RecoveryCard({ isOwner }) {
 }
 
 export function PrivateNumbersScreen({ navigation }) {
-  const statuses = useQuery(loadNumberStatus);
+  const text = words.privateNumbers;
+  const statuses = useRead(readNumberStatus);
   const [shown, setShown] = useShownBriefly(NUMBERS_SHOWN_MS);
   const [isOwner, prompt] = useOwnerCheck();
   if (!statuses) return null;
 
   const has = (status) => Object.values(statuses).includes(status);
-  const toggle = async () => setShown(!shown && (await isOwner()) ? await openNumbers() : null);
+  const toggle = async () => setShown(!shown && (await isOwner()) ? await read(readNumbers) : null);
   const footer = has('open') && (
     <ActionButton
       look="filled"

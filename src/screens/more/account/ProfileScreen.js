@@ -2,12 +2,13 @@ import { Card } from '../../../components/Card.js';
 import { FormPage } from '../../../components/form/FormPage.js';
 import { EmailField, TextField } from '../../../components/form/TextField.js';
 import { Columns } from '../../../components/layout.js';
+import { write } from '../../../data/live.js';
+import { readProfile, saveProfile } from '../../../data/profile.js';
 import { profileForm } from '../../../domain/forms/profile.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatAbn } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { changeProfile, loadProfile } from '../../../stores/profile.js';
 import { AbnField, NameAndStateFields } from '../../account/profileFields.js';
 
 function ProfileForm({ profile }) {
@@ -17,7 +18,7 @@ function ProfileForm({ profile }) {
   });
   const text = words.profile;
   return (
-    <FormPage wide title={text.title} form={form} onSave={(values) => changeProfile(form.changesIn(values))}>
+    <FormPage wide title={text.title} form={form} onSave={(values) => write(saveProfile, form.changesIn(values))}>
       <Columns
         first={
           <Card title={words.account.setupTitle} icon="account-outline">
@@ -40,6 +41,6 @@ function ProfileForm({ profile }) {
 }
 
 export function ProfileScreen() {
-  const profile = useQuery(loadProfile);
+  const profile = useRead(readProfile);
   return profile && <ProfileForm profile={profile} />;
 }

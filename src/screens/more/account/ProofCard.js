@@ -1,6 +1,6 @@
 import { Card } from '../../../components/Card.js';
 import { words } from '../../../i18n/index.js';
-import { fetchAccount } from '../../../stores/account.js';
+import { fetchAccount } from '../../../stores/session/account.js';
 import { PasswordField } from '../../account/PasswordField.js';
 import { SendLink } from '../../account/SendLink.js';
 import { useServerAnswer } from '../../account/useServerAnswer.js';

@@ -5,7 +5,7 @@ import { Text } from '../../../components/Text.js';
 import { recoveryForm } from '../../../domain/forms/profile.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { enterRecoveryCode } from '../../../stores/privateNumbers.js';
+import { enterRecoveryCode } from '../../../services/account/privateNumbers.js';
 
 export function RecoveryCodeScreen() {
   const form = useTypedForm(recoveryForm, { code: '' });

@@ -9,8 +9,8 @@ import { Text } from '../../../components/Text.js';
 import { passwordForm } from '../../../domain/forms/account.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { checkPassword } from '../../../stores/account.js';
-import { checkDeviceLock } from '../../../stores/privateNumbers.js';
+import { checkDeviceLock } from '../../../services/account/deviceLock.js';
+import { checkPassword } from '../../../stores/session/account.js';
 import { PasswordField } from '../../account/PasswordField.js';
 
 function PasswordPrompt({ answer }) {

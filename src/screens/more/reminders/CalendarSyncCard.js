@@ -1,47 +1,47 @@
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
-import { SwitchRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
+import { SwitchRow } from '../../../components/SwitchRow.js';
 import { Text } from '../../../components/Text.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { read, write } from '../../../data/live.js';
+import { saveProfile } from '../../../data/profile.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
+import { readCalendarId } from '../../../services/deviceCalendar/mirror.js';
+import { notify, notifyError } from '../../../services/toast.js';
 import {
   downloadCalendarFile,
   hasPhoneCalendar,
-  loadCalendarId,
   removeCalendarEvents,
   turnCalendarSyncOn,
   useCalendarSyncStore,
 } from '../../../stores/calendarSync.js';
 import { ask } from '../../../stores/dialog.js';
-import { changeProfile } from '../../../stores/profile.js';
-import { notify, notifyError } from '../../../stores/toast.js';
 import { PermissionNotice } from './PermissionNotice.js';
-
-const text = words.calendarSync;
 
 async function removeEvents() {
   await removeCalendarEvents();
-  notify(text.removed);
+  notify(words.calendarSync.removed);
 }
 
 const askAboutEvents = () =>
   ask({
-    title: text.offTitle,
-    message: text.offMessage,
+    title: words.calendarSync.offTitle,
+    message: words.calendarSync.offMessage,
     choices: [
-      { value: 'remove', label: text.remove, icon: 'trash-can-outline' },
-      { value: 'keep', label: text.keep, icon: 'calendar-check-outline' },
+      { value: 'remove', label: words.calendarSync.remove, icon: 'trash-can-outline' },
+      { value: 'keep', label: words.calendarSync.keep, icon: 'calendar-check-outline' },
     ],
   });
 
 async function turnOff() {
-  const choice = (await loadCalendarId()) ? await askAboutEvents() : 'keep';
-  if (choice) await changeProfile({ calendar_sync: false });
+  const choice = (await read(readCalendarId)) ? await askAboutEvents() : 'keep';
+  if (choice) await write(saveProfile, { calendar_sync: false });
   if (choice === 'remove') await removeEvents();
 }
 
 function Problem() {
+  const text = words.calendarSync;
   const problem = useCalendarSyncStore((state) => state.problem);
   if (!problem) return null;
   if (problem !== 'failed') {
@@ -57,7 +57,8 @@ function Problem() {
 }
 
 export function CalendarSyncCard({ isOn }) {
-  const calendarId = useQuery(loadCalendarId);
+  const text = words.calendarSync;
+  const calendarId = useRead(readCalendarId);
   return (
     <Card title={text.title} icon="calendar-sync-outline">
       <SwitchRow

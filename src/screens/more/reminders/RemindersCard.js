@@ -2,31 +2,31 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { Chips } from '../../../components/Chips.js';
 import { FieldFrame } from '../../../components/form/FieldFrame.js';
-import { SwitchRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
+import { SwitchRow } from '../../../components/SwitchRow.js';
+import { write } from '../../../data/live.js';
+import { readProfile, saveProfile } from '../../../data/profile.js';
 import { sortedBy } from '../../../domain/collections.js';
 import { DAY_MINUTES } from '../../../domain/days.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { changeProfile, loadProfile } from '../../../stores/profile.js';
+import { notifyError } from '../../../services/toast.js';
 import { allowReminders, showsOnlyInApp, useReminderPermission } from '../../../stores/reminders/permission.js';
 import { useUpdateAlert } from '../../../stores/reminders/updateAlert.js';
-import { notifyError } from '../../../stores/toast.js';
 import { CalendarSyncCard } from './CalendarSyncCard.js';
 import { PermissionNotice } from './PermissionNotice.js';
 
-const text = words.reminders;
-
 const LEAD_MINUTES = [15, 30, 60, 90, 120, 720, DAY_MINUTES];
-const LEAD_NAMES = { 0: text.atStart, [DAY_MINUTES]: text.oneDay };
+const leadNames = () => ({ 0: words.reminders.atStart, [DAY_MINUTES]: words.reminders.oneDay });
 
-const change = (field) => (value) => changeProfile({ [field]: value }).catch(notifyError);
+const change = (field) => (value) => write(saveProfile, { [field]: value }).catch(notifyError);
 
 function LeadTime({ minutes }) {
+  const text = words.reminders;
   const options = sortedBy(new Set([...LEAD_MINUTES, minutes]), Number).map((value) => ({
     value,
-    label: LEAD_NAMES[value] ?? formatMinutes(value),
+    label: leadNames()[value] ?? formatMinutes(value),
   }));
   return (
     <FieldFrame label={text.leadTime} icon="timer-sand">
@@ -36,6 +36,7 @@ function LeadTime({ minutes }) {
 }
 
 function PermissionBanner() {
+  const text = words.reminders;
   const permission = useReminderPermission((state) => state.permission);
   if (showsOnlyInApp) {
     return (
@@ -54,7 +55,8 @@ function PermissionBanner() {
 }
 
 export function RemindersCard() {
-  const profile = useQuery(loadProfile);
+  const text = words.reminders;
+  const profile = useRead(readProfile);
   const isOutdated = useUpdateAlert((state) => state.isOutdated);
   if (!profile) return null;
   const toggle = (field, icon, title, subtitle) => (

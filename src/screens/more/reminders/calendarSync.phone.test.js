@@ -1,10 +1,10 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { Platform } from 'react-native';
-import { deleteRows, saveRow } from '../../../services/database/save.js';
-import { rowById, storeRows } from '../../../services/database/rows.js';
-import { cancelShift, deleteShifts, saveShift } from '../../../services/schedule/shifts.js';
-import { fetchAccount } from '../../../stores/account.js';
-import { signOut } from '../../../stores/signOut.js';
+import { rowById, storeRows } from '../../../data/database/rows.js';
+import { deleteRows, saveRow } from '../../../data/database/save.js';
+import { cancelShift, deleteShifts, saveShift } from '../../../data/schedule/shifts.js';
+import { fetchAccount } from '../../../stores/session/account.js';
+import { signOut } from '../../../stores/session/signOut.js';
 import { replies } from '../../../testing/cannedApi.js';
 import { addCompany, addShift } from '../../../testing/examples.js';
 import { phone } from '../../../testing/nativeCalendar.js';

@@ -1,10 +1,10 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
 import { getAllScheduledNotificationsAsync, phone } from 'expo-notifications';
-import { saveProfile } from '../../../services/account/profile.js';
-import { writePreference } from '../../../services/preferences.js';
+import { writePreference } from '../../../data/preferences/preferences.js';
+import { saveProfile } from '../../../data/profile.js';
+import { deleteShifts, saveShift } from '../../../data/schedule/shifts.js';
 import { notifier } from '../../../services/reminders/notifier.js';
-import { deleteShifts, saveShift } from '../../../services/schedule/shifts.js';
-import { signOut } from '../../../stores/signOut.js';
+import { signOut } from '../../../stores/session/signOut.js';
 import { replies } from '../../../testing/cannedApi.js';
 import { addCompany, addShift } from '../../../testing/examples.js';
 import { openPhoneApp, press } from '../../../testing/phoneApp.js';

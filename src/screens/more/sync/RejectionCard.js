@@ -4,12 +4,11 @@ import { Card } from '../../../components/Card.js';
 import { Row } from '../../../components/layout.js';
 import { Notice } from '../../../components/Notice.js';
 import { Text } from '../../../components/Text.js';
+import { write } from '../../../data/live.js';
+import { discardRejection } from '../../../data/sync/rejected.js';
 import { formatDate } from '../../../i18n/format.js';
 import { errorText, words } from '../../../i18n/index.js';
 import { ask } from '../../../stores/dialog.js';
-import { discardRejection } from '../../../stores/sync.js';
-
-const text = words.sync;
 
 const byId = (screen) => (row) => [screen, { id: row.id }];
 
@@ -36,15 +35,17 @@ const describe = ({ name, title, description, number, date }) =>
   [name ?? title ?? description ?? number, date && formatDate(date)].filter(Boolean).join(' · ');
 
 async function confirmDiscard(rejection) {
+  const text = words.sync;
   const isSure = await ask({
     title: text.discardTitle,
     message: rejection.receipt ? text.discardReceiptMessage : text.discardMessage,
     choices: [{ value: true, label: text.discardYes, icon: 'delete-outline', look: 'danger' }],
   });
-  if (isSure) await discardRejection(rejection);
+  if (isSure) await write(discardRejection, rejection);
 }
 
 export function RejectionCard({ rejection }) {
+  const text = words.sync;
   const navigation = useNavigation();
   const { table, row, reason, receipt } = rejection;
   const kind = receipt ? text.receipt : (text.kinds[table] ?? text.otherKind);

@@ -5,31 +5,31 @@ import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { readClientUse, readClients, removeClient, restoreClient } from '../../../data/jobs/clients.js';
+import { read, write } from '../../../data/live.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { loadClientUse, loadClients, removeClient, restoreClient } from '../../../stores/clients.js';
-import { notify } from '../../../stores/toast.js';
+import { notify } from '../../../services/toast.js';
 import { askHowToRemove } from '../askHowToRemove.js';
 
-const text = words.clients;
-
-const DETAILS = [
+const details = () => [
   { field: 'phone', icon: 'phone-outline', subtitle: words.companies.phone },
   { field: 'email', icon: 'email-outline', subtitle: words.companies.email },
   { field: 'notes', icon: 'note-text-outline', subtitle: words.common.notes },
 ];
 
 export function ClientDetailScreen({ navigation, route }) {
+  const text = words.clients;
   const { id } = route.params;
-  const clients = useQuery(loadClients);
+  const clients = useRead(readClients);
   if (!clients) return null;
   const client = clients.find((each) => each.id === id);
   if (!client) return <GonePage title={text.one} />;
 
   async function remove() {
-    const how = await askHowToRemove(client.name, await loadClientUse(id), text);
+    const how = await askHowToRemove(client.name, await read(readClientUse, id), text);
     if (!how) return;
-    await removeClient(id, how);
+    await write(removeClient, id, how);
     navigation.goBack();
     notify(words.companies.removed(client.name));
   }
@@ -38,12 +38,17 @@ export function ClientDetailScreen({ navigation, route }) {
     <Page title={text.one}>
       {client.archived && (
         <Notice tone="warning" icon="archive-outline" text={text.archivedMessage}>
-          <ActionButton look="filled" label={words.common.restore} icon="restore" onPress={() => restoreClient(id)} />
+          <ActionButton
+            look="filled"
+            label={words.common.restore}
+            icon="restore"
+            onPress={() => write(restoreClient, id)}
+          />
         </Notice>
       )}
       <Card>
         <ListRow flush left={<PayerBadge payer={client} />} title={client.name} />
-        {DETAILS.map(
+        {details().map(
           ({ field, ...row }) => client[field] && <ListRow key={field} flush title={client[field]} {...row} />,
         )}
         <ActionButton

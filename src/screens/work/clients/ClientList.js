@@ -1,16 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
 import { Card } from '../../../components/Card.js';
 import { EmptyState } from '../../../components/EmptyState.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { readClients } from '../../../data/jobs/clients.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { loadClients } from '../../../stores/clients.js';
 import { PayerList } from '../PayerList.js';
 
-const text = words.clients;
-
 export function ClientList() {
+  const text = words.clients;
   const navigation = useNavigation();
-  const clients = useQuery(loadClients);
+  const clients = useRead(readClients);
   if (!clients) return null;
   const add = () => navigation.navigate('ClientEditor');
   const empty = (

@@ -6,18 +6,18 @@ import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { read, write } from '../../../data/live.js';
+import { readCompanies, readCompanyUse, removeCompany, restoreCompany } from '../../../data/schedule/companies.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatAbn, formatZone } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadCompanies, loadCompanyUse, removeCompany, restoreCompany } from '../../../stores/companies.js';
-import { notify } from '../../../stores/toast.js';
+import { notify } from '../../../services/toast.js';
 import { askHowToRemove } from '../askHowToRemove.js';
 import { SitesCard } from '../sites/SitesCard.js';
 import { RatesCard } from './RatesCard.js';
 
-const text = words.companies;
-
 function DetailsCard({ company, onEdit }) {
+  const text = words.companies;
   const details = [
     ['pound', text.abn, company.abn && formatAbn(company.abn)],
     ['map-marker-outline', text.address, company.address],
@@ -47,15 +47,16 @@ export function CompanyDetailScreen({
     params: { id },
   },
 }) {
-  const companies = useQuery(loadCompanies);
+  const text = words.companies;
+  const companies = useRead(readCompanies);
   if (!companies) return null;
   const company = companies.find((each) => each.id === id);
   if (!company) return <GonePage title={text.one} />;
 
   async function remove() {
-    const how = await askHowToRemove(company.name, await loadCompanyUse(id), text);
+    const how = await askHowToRemove(company.name, await read(readCompanyUse, id), text);
     if (!how) return;
-    await removeCompany(id, how);
+    await write(removeCompany, id, how);
     navigation.goBack();
     notify(text.removed(company.name));
   }
@@ -64,7 +65,12 @@ export function CompanyDetailScreen({
     <Page wide title={text.one}>
       {company.archived && (
         <Notice tone="warning" icon="archive-outline" text={text.archivedMessage}>
-          <ActionButton look="filled" label={words.common.restore} icon="restore" onPress={() => restoreCompany(id)} />
+          <ActionButton
+            look="filled"
+            label={words.common.restore}
+            icon="restore"
+            onPress={() => write(restoreCompany, id)}
+          />
         </Notice>
       )}
       <Columns

@@ -6,17 +6,17 @@ import { EmailField, TextField } from '../../../components/form/TextField.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Columns } from '../../../components/layout.js';
 import { saveAskingAboutWorked } from '../../../components/saveAskingAboutWorked.js';
+import { readFreeColour } from '../../../data/jobs/clients.js';
+import { readProfile } from '../../../data/profile.js';
+import { readCompanies } from '../../../data/schedule/companies.js';
 import { pick } from '../../../domain/collections.js';
 import { FIRST_DAY } from '../../../domain/days.js';
 import { companyForm } from '../../../domain/forms/company.js';
 import { RATE_KINDS } from '../../../domain/rates.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { loadFreeColour } from '../../../stores/clients.js';
-import { loadCompanies } from '../../../stores/companies.js';
-import { deviceTimeZone, newId } from '../../../stores/device.js';
-import { loadProfile } from '../../../stores/profile.js';
+import { deviceTimeZone, newId } from '../../../services/device.js';
 import { PlaceCard } from './PlaceCard.js';
 import { RateFields, ratesAsText } from './RateFields.js';
 
@@ -71,9 +71,9 @@ function CompanyForm({ company, companies, isNew }) {
 
 export function CompanyEditorScreen({ route }) {
   const id = route.params?.id;
-  const companies = useQuery(loadCompanies);
-  const profile = useQuery(loadProfile);
-  const colour = useQuery(loadFreeColour);
+  const companies = useRead(readCompanies);
+  const profile = useRead(readProfile);
+  const colour = useRead(readFreeColour);
   if (!companies || !profile || !colour) return null;
   const blank = {
     colour,

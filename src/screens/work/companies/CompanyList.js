@@ -1,17 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import { FirstCompany } from '../../../components/FirstCompany.js';
+import { readCompanies } from '../../../data/schedule/companies.js';
 import { cardOn } from '../../../domain/rates.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadCompanies } from '../../../stores/companies.js';
-import { useToday } from '../../../stores/device.js';
+import { useToday } from '../../../stores/today.js';
 import { PayerList } from '../PayerList.js';
 
 export function CompanyList() {
   const navigation = useNavigation();
   const today = useToday();
-  const companies = useQuery(loadCompanies);
+  const companies = useRead(readCompanies);
   if (!companies) return null;
   return (
     <PayerList

@@ -9,7 +9,8 @@ import { STATE_ZONES } from '../../../domain/states.js';
 import { keepSameTime } from '../../../domain/zones.js';
 import { formatZone } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { deviceTimeZone, useToday } from '../../../stores/device.js';
+import { deviceTimeZone } from '../../../services/device.js';
+import { useToday } from '../../../stores/today.js';
 
 const ZONES = [...Object.values(STATE_ZONES), 'Australia/Broken_Hill', 'Australia/Lord_Howe'];
 

@@ -8,8 +8,8 @@ import { Text } from '../../../components/Text.js';
 import { RATE_KINDS, cardOn, sortedCards } from '../../../domain/rates.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
 import { ask } from '../../../stores/dialog.js';
+import { useToday } from '../../../stores/today.js';
 
 async function deleteCard(company, card) {
   const choices = [{ value: true, label: words.common.delete, icon: 'trash-can-outline' }];

@@ -6,16 +6,16 @@ import { DateField } from '../../../components/form/pickerFields.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Notice } from '../../../components/Notice.js';
 import { saveAskingAboutWorked } from '../../../components/saveAskingAboutWorked.js';
+import { readCompanies } from '../../../data/schedule/companies.js';
 import { pick } from '../../../domain/collections.js';
 import { FIRST_DAY } from '../../../domain/days.js';
 import { rateCardForm } from '../../../domain/forms/company.js';
 import { RATE_KINDS, cardOn, sortedCards, withCard } from '../../../domain/rates.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { loadCompanies } from '../../../stores/companies.js';
-import { useToday } from '../../../stores/device.js';
+import { useToday } from '../../../stores/today.js';
 import { RateFields, ratesAsText } from './RateFields.js';
 
 /** Each rate that the user hasn't typed over shows that of `base`, so that saving changes only what they typed. */
@@ -58,7 +58,7 @@ function RatesForm({ company, card }) {
 
 /** Params: the company's `id`, and `from` to correct the rates that begin on that day. */
 export function RatesEditorScreen({ route: { params } }) {
-  const companies = useQuery(loadCompanies);
+  const companies = useRead(readCompanies);
   if (!companies) return null;
   const company = companies.find(({ id }) => id === params.id);
   if (!company) return <GonePage title={words.rates.title} />;

@@ -8,13 +8,12 @@ import { payerOptions } from '../../../components/PayerBadge.js';
 import { MAX_SEARCH_LENGTH } from '../../../domain/history/search.js';
 import { words } from '../../../i18n/index.js';
 
-const text = words.history;
-
 // Safari refuses a page that changes its address with every key.
 const TYPING_PAUSE_MS = 200;
 
 /** `onChange` gets the params to change, and must keep its identity. */
 export function FilterCard({ filter: { search = '', payerId = '' }, payers, onChange }) {
+  const text = words.history;
   const form = useForm({ defaultValues: { search } });
   const typed = useWatch({ control: form.control, name: 'search' });
 

@@ -1,12 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple } from 'react-native-paper';
 import { Card } from '../../../components/Card.js';
 import { Icon } from '../../../components/Icon.js';
 import { Row, Stack } from '../../../components/layout.js';
 import { Tag } from '../../../components/Notice.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
+import { Touchable } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
 import { RADIUS, SPACE } from '../../../constants/theme.js';
 import { centsPerHour } from '../../../domain/history/summary.js';
@@ -16,20 +16,19 @@ import { periodText } from '../../../i18n/periodText.js';
 import { paramsOfFilter } from './filterParams.js';
 import { Split, countText, invoicedText } from './Summary.js';
 
-const text = words.history;
-
 function factsOf(group) {
+  const text = words.history;
   const timed = group.minutes > 0 ? [formatMinutes(group.minutes), text.anHour(formatMoney(centsPerHour(group)))] : [];
   return [...(group.payer?.kind === 'client' ? [text.client] : []), countText(group), ...timed].join(' · ');
 }
 
 export const GroupCard = memo(function GroupCard({ group, by }) {
   const navigation = useNavigation();
-  const title = by === 'payer' ? (group.payer?.name ?? text.unknownPayer) : periodText(group.filter.period);
+  const title = by === 'payer' ? (group.payer?.name ?? words.history.unknownPayer) : periodText(group.filter.period);
   const invoiced = invoicedText(group);
   return (
     <Card style={styles.card}>
-      <TouchableRipple
+      <Touchable
         role="button"
         borderless
         onPress={() => navigation.navigate('WorkList', paramsOfFilter(group.filter))}
@@ -54,7 +53,7 @@ export const GroupCard = memo(function GroupCard({ group, by }) {
             </Row>
           )}
         </Stack>
-      </TouchableRipple>
+      </Touchable>
     </Card>
   );
 });

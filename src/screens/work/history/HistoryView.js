@@ -7,34 +7,41 @@ import { Row, Stack } from '../../../components/layout.js';
 import { listContentStyle } from '../../../components/Page.js';
 import { PeriodPicker } from '../../../components/PeriodPicker.js';
 import { Segments } from '../../../components/Segments.js';
+import { readHistory } from '../../../data/history/history.js';
+import { entriesCsv, groupsCsv } from '../../../data/history/historyCsv.js';
+import { read } from '../../../data/live.js';
 import { GROUPINGS } from '../../../domain/history/summary.js';
-import { useGrowingQuery } from '../../../hooks/useGrowingQuery.js';
+import { useGrowingRead } from '../../../hooks/useGrowingRead.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
+import { handOverFile } from '../../../services/handOverFile.js';
 import { ask } from '../../../stores/dialog.js';
-import { exportEntries, exportGroups, loadHistory } from '../../../stores/history.js';
+import { useToday } from '../../../stores/today.js';
 import { FilterCard } from './FilterCard.js';
 import { filterFromParams, paramsOfFilter } from './filterParams.js';
 import { GroupCard } from './GroupCard.js';
 import { SummaryTiles } from './Summary.js';
 
-const text = words.history;
-
 const ICONS = { week: 'calendar-week', month: 'calendar-month-outline', payer: 'domain' };
-const GROUPING_OPTIONS = GROUPINGS.map((value) => ({ value, label: text.groupings[value], icon: ICONS[value] }));
+const GROUPING_OPTIONS = GROUPINGS.map((value) => ({
+  value,
+  label: words.history.groupings[value],
+  icon: ICONS[value],
+}));
 
 async function askAndExport({ by, filter }) {
-  const exportChosen = await ask({
+  const text = words.history;
+  const makeCsv = await ask({
     title: text.exportTitle,
     choices: [
-      { value: exportGroups, label: text.exportGroups[by], icon: ICONS[by] },
-      { value: exportEntries, label: text.exportEntries, icon: 'format-list-bulleted' },
+      { value: groupsCsv, label: text.exportGroups[by], icon: ICONS[by] },
+      { value: entriesCsv, label: text.exportEntries, icon: 'format-list-bulleted' },
     ],
   });
-  await exportChosen?.({ by, ...filter });
+  if (makeCsv) await handOverFile(await read(makeCsv, { by, ...filter }));
 }
 
 function NoWork({ filter, onShowAll }) {
+  const text = words.history;
   const navigation = useNavigation();
   if (Object.keys(paramsOfFilter(filter)).length > 0) {
     const action = { label: text.showAll, icon: 'history', onPress: onShowAll };
@@ -49,11 +56,12 @@ function NoWork({ filter, onShowAll }) {
 }
 
 export function HistoryView() {
+  const text = words.history;
   const { navigate, setParams } = useNavigation();
   const { params } = useRoute();
   const filter = filterFromParams(params, useToday());
   const by = GROUPINGS.includes(params?.by) ? params.by : GROUPINGS[0];
-  const [history, loadMore] = useGrowingQuery(loadHistory, { by, ...filter });
+  const [history, loadMore] = useGrowingRead(readHistory, { by, ...filter });
   const isNarrowed = Boolean(filter.payerId || filter.search);
   const [isFilterOpen, setFilterOpen] = useState(isNarrowed);
   if (!history) return null;

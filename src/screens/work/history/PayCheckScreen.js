@@ -1,5 +1,4 @@
 import { FormProvider, useWatch } from 'react-hook-form';
-import { View } from 'react-native';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { AmountLine } from '../../../components/AmountLine.js';
 import { Card } from '../../../components/Card.js';
@@ -12,29 +11,29 @@ import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { payerOptions } from '../../../components/PayerBadge.js';
 import { PeriodPicker } from '../../../components/PeriodPicker.js';
+import { View } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
+import { readPayPeriod } from '../../../data/history/history.js';
+import { readCompanies } from '../../../data/schedule/companies.js';
 import { payslipForm, readHours } from '../../../domain/forms/payslip.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
 import { checkPay, expectedPay } from '../../../domain/history/payCheck.js';
 import { PERIOD_NAMES, periodFromParam } from '../../../domain/periods.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatChange, formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { payLineText } from '../../../i18n/payText.js';
-import { loadCompanies } from '../../../stores/companies.js';
-import { useToday } from '../../../stores/device.js';
-import { loadPayPeriod } from '../../../stores/history.js';
+import { useToday } from '../../../stores/today.js';
 import { paramsOfFilter } from './filterParams.js';
 import { PayCauses, PayVerdict } from './PayVerdict.js';
-
-const text = words.payCheck;
 
 const PAY_PERIODS = PERIOD_NAMES.filter((name) => /week|fortnight|month/.test(name));
 
 const countOf = (shifts, wanted) => shifts.filter(({ status }) => status === wanted).length;
 
 function ExpectedCard({ shifts, payslip, check, onSeeShifts }) {
+  const text = words.payCheck;
   const { lines, cents, minutes, isRounded } = expectedPay(shifts);
   const worked = countOf(shifts, 'completed');
   return (
@@ -66,9 +65,10 @@ function ExpectedCard({ shifts, payslip, check, onSeeShifts }) {
 }
 
 function PayCheck({ navigation, params, companies }) {
+  const text = words.payCheck;
   const company = companies.find(({ id }) => id === params.payer) ?? companies[0];
   const period = periodFromParam(params.period, useToday(), 'last-week');
-  const loaded = useQuery(loadPayPeriod, company.id, period);
+  const loaded = useRead(readPayPeriod, company.id, period);
   const form = useTypedForm(payslipForm, { cents: '', minutes: '' });
   const payslip = readForm(payslipForm, useWatch({ control: form.control }));
   const shifts = loaded?.companyId === company.id && loaded.shifts;
@@ -125,10 +125,10 @@ function PayCheck({ navigation, params, companies }) {
 }
 
 export function PayCheckScreen({ navigation, route }) {
-  const companies = useQuery(loadCompanies);
+  const companies = useRead(readCompanies);
   if (!companies) return null;
   return (
-    <Page wide title={text.title}>
+    <Page wide title={words.payCheck.title}>
       {companies.length > 0 ? (
         <PayCheck navigation={navigation} params={route.params ?? {}} companies={companies} />
       ) : (

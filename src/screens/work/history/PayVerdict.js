@@ -8,18 +8,18 @@ import { entryOfShift } from '../../../domain/entries.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
-const text = words.payCheck;
-
 const MOST_SHIFTS = 10;
 const TONES = { right: 'good', rounding: 'good', under: 'warning', over: 'info' };
 
 export function PayVerdict({ check: { verdict, differenceCents, differenceMinutes } }) {
+  const text = words.payCheck;
   const hours = (differenceMinutes > 0 ? text.moreHours : text.fewerHours)(formatMinutes(Math.abs(differenceMinutes)));
   const money = text.verdicts[verdict](formatMoney(Math.abs(differenceCents)));
   return <Notice tone={TONES[verdict]} text={differenceMinutes === 0 ? money : `${money} ${hours}`} />;
 }
 
 function Cause({ cause: { cause, kinds, shiftIds = [] }, shifts, company }) {
+  const text = words.payCheck;
   const navigation = useNavigation();
   const title = kinds
     ? text.weekdayRate(kinds.map((kind) => words.pay.kinds[kind]))
@@ -43,6 +43,7 @@ function Cause({ cause: { cause, kinds, shiftIds = [] }, shifts, company }) {
 }
 
 export function PayCauses({ check: { verdict, causes }, shifts, company, hasUnmarked }) {
+  const text = words.payCheck;
   if (TONES[verdict] === 'good') return null;
   // Shifts that are not yet marked as worked are the first thing to look at, and the screen says so.
   if (causes.length === 0)

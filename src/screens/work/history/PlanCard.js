@@ -7,22 +7,21 @@ import { localDayOf, localTimeOf } from '../../../domain/zones.js';
 import { formatDayAs, formatMinutes, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
-const text = words.history.detail;
-
 /** A time on another day than the shift's own also names its weekday. */
 function timeText(zoned, date) {
   const day = localDayOf(zoned);
   return `${formatTime(localTimeOf(zoned))}${day === date ? '' : formatDayAs(day, ' EEE')}`;
 }
 
-const ROWS = [
-  [text.start, (times, date) => timeText(times.start, date)],
-  [text.end, (times, date) => timeText(times.end, date)],
-  [text.unpaid, (times) => formatMinutes(times.unpaidMinutes)],
-  [text.paid, (times) => formatMinutes(times.paidMinutes)],
+const timeRows = () => [
+  [words.history.detail.start, (times, date) => timeText(times.start, date)],
+  [words.history.detail.end, (times, date) => timeText(times.end, date)],
+  [words.history.detail.unpaid, (times) => formatMinutes(times.unpaidMinutes)],
+  [words.history.detail.paid, (times) => formatMinutes(times.paidMinutes)],
 ];
 
 function verdictOf({ planned, actual }, rows) {
+  const text = words.history.detail;
   if (!planned) return { tone: 'quiet', text: text.noPlan };
   const extra = actual.paidMinutes - planned.paidMinutes;
   if (extra !== 0)
@@ -33,7 +32,8 @@ function verdictOf({ planned, actual }, rows) {
 const Cell = (props) => <Text role="cell" style={styles.cell} {...props} />;
 
 export function PlanCard({ times, date }) {
-  const rows = ROWS.map(([label, write]) => ({
+  const text = words.history.detail;
+  const rows = timeRows().map(([label, write]) => ({
     label,
     planned: times.planned ? write(times.planned, date) : '–',
     actual: write(times.actual, date),

@@ -1,27 +1,28 @@
 // The ways that History draws a row of sums.
-import { StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { Row, Stack } from '../../../components/layout.js';
+import { View } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
 import { centsPerHour, notInvoicedCents, splitOf } from '../../../domain/history/summary.js';
+import { useTheme } from '../../../hooks/useTheme.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
-const text = words.history;
-
 const TONES = { weekday: 'primary', saturday: 'secondary', sunday: 'tertiary', holiday: 'error', job: 'outline' };
 
-export const countText = (summary) => text.count(summary.shiftCount, summary.jobCount);
+export const countText = (summary) => words.history.count(summary.shiftCount, summary.jobCount);
 
 /** Null when none of the work is on an invoice, as for anyone who is paid by payslip. */
 export function invoicedText(summary) {
+  const text = words.history;
   if (summary.invoicedCents === 0) return null;
   const rest = notInvoicedCents(summary);
   return rest === 0 ? text.allInvoiced : text.partInvoiced(formatMoney(summary.invoicedCents), formatMoney(rest));
 }
 
 export function SummaryTiles({ summary }) {
+  const text = words.history;
   const perHour = centsPerHour(summary);
   const caption = [countText(summary), invoicedText(summary)].filter(Boolean).join(' · ');
   return (
@@ -44,6 +45,7 @@ export function SummaryTiles({ summary }) {
 
 /** A bar whose length is the sum's share of `mostCents`, coloured by the parts that are listed under it. */
 export function Split({ summary, mostCents = summary.cents }) {
+  const text = words.history;
   const { colors } = useTheme();
   const parts = splitOf(summary);
   return (

@@ -7,18 +7,17 @@ import { OldPayNotice } from '../../../components/OldPayNotice.js';
 import { Page } from '../../../components/Page.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { readWorkDetail } from '../../../data/history/history.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { errorText, words } from '../../../i18n/index.js';
-import { loadWorkDetail } from '../../../stores/history.js';
 import { ClockChangeNote } from '../../calendar/ClockChangeNote.js';
 import { PlanCard } from './PlanCard.js';
 
-const text = words.history.detail;
-
 export function WorkDetailScreen({ navigation, route }) {
+  const text = words.history.detail;
   const { id } = route.params;
-  const detail = useQuery(loadWorkDetail, id);
+  const detail = useRead(readWorkDetail, id);
   if (detail === undefined) return null;
   if (!detail) return <GonePage title={words.work.history} />;
   const { entry, times, holidayRows } = detail;

@@ -7,15 +7,16 @@ import { Notice } from '../../../components/Notice.js';
 import { Page, listContentStyle } from '../../../components/Page.js';
 import { PeriodPicker } from '../../../components/PeriodPicker.js';
 import { SPACE } from '../../../constants/theme.js';
-import { useGrowingQuery } from '../../../hooks/useGrowingQuery.js';
+import { readWorkList } from '../../../data/history/history.js';
+import { entriesCsv } from '../../../data/history/historyCsv.js';
+import { read } from '../../../data/live.js';
+import { useGrowingRead } from '../../../hooks/useGrowingRead.js';
 import { words } from '../../../i18n/index.js';
-import { useToday } from '../../../stores/device.js';
-import { exportEntries, loadWorkList } from '../../../stores/history.js';
+import { handOverFile } from '../../../services/handOverFile.js';
+import { useToday } from '../../../stores/today.js';
 import { filterFromParams, paramsOfFilter } from './filterParams.js';
 import { Split, SummaryTiles } from './Summary.js';
 import { WorkRow } from './WorkRow.js';
-
-const text = words.history;
 
 const renderEntry = ({ item }) => (
   <Card style={styles.entry}>
@@ -25,8 +26,9 @@ const renderEntry = ({ item }) => (
 
 /** One group of History, opened. */
 export function WorkListScreen({ navigation, route }) {
+  const text = words.history;
   const filter = filterFromParams(route.params, useToday());
-  const [list, loadMore] = useGrowingQuery(loadWorkList, filter);
+  const [list, loadMore] = useGrowingRead(readWorkList, filter);
   if (!list) return null;
   const { summary, payer, entries } = list;
 
@@ -50,7 +52,11 @@ export function WorkListScreen({ navigation, route }) {
             {summary.shiftCount > 0 && (
               <ActionButton label={words.payCheck.title} icon="scale-balance" onPress={checkPay} />
             )}
-            <ActionButton label={text.export} icon="tray-arrow-down" onPress={() => exportEntries(filter)} />
+            <ActionButton
+              label={text.export}
+              icon="tray-arrow-down"
+              onPress={() => read(entriesCsv, filter).then(handOverFile)}
+            />
           </Row>
         </>
       )}

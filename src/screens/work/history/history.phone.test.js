@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { screen } from '@testing-library/react-native';
-import { saveRow } from '../../../services/database/save.js';
+import { saveRow } from '../../../data/database/save.js';
 import { handOverFile } from '../../../services/handOverFile.js';
 import { addCompany, addShift } from '../../../testing/examples.js';
 import { openPhoneApp, press, type } from '../../../testing/phoneApp.js';

@@ -6,18 +6,18 @@ import { FormPage } from '../../../components/form/FormPage.js';
 import { TextField } from '../../../components/form/TextField.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { LocationField } from '../../../components/places/LocationField.js';
+import { write } from '../../../data/live.js';
+import { readCompanies } from '../../../data/schedule/companies.js';
+import { deleteSite, readSite, restoreSite, saveSite } from '../../../data/sites.js';
 import { pinOf, placeOf, siteForm } from '../../../domain/forms/place.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { loadCompanies } from '../../../stores/companies.js';
-import { newId } from '../../../stores/device.js';
-import { deleteSite, loadSite, restoreSite, saveSite } from '../../../stores/places.js';
-import { notify } from '../../../stores/toast.js';
-
-const text = words.sites;
+import { newId } from '../../../services/device.js';
+import { notify } from '../../../services/toast.js';
 
 function SiteForm({ company, site, onDelete }) {
+  const text = words.sites;
   const [id] = useState(() => site?.id ?? newId());
   const form = useTypedForm(siteForm, {
     name: site?.name ?? '',
@@ -28,7 +28,7 @@ function SiteForm({ company, site, onDelete }) {
   function save(values) {
     const { name, ...placeChanges } = site ? form.changesIn(values) : values;
     const hasMoved = Object.keys(placeChanges).length > 0;
-    return saveSite({ id, company_id: company.id, ...(name && { name }), ...(hasMoved && placeOf(values)) });
+    return write(saveSite, { id, company_id: company.id, ...(name && { name }), ...(hasMoved && placeOf(values)) });
   }
 
   return (
@@ -44,10 +44,11 @@ function SiteForm({ company, site, onDelete }) {
 
 /** Params: `companyId`, and `id` for a stored site. */
 export function SiteEditorScreen({ route }) {
+  const text = words.sites;
   const { companyId, id } = route.params;
   const { goBack } = useNavigation();
-  const companies = useQuery(loadCompanies);
-  const site = useQuery(loadSite, id);
+  const companies = useRead(readCompanies);
+  const site = useRead(readSite, id);
   const [isDeleted, setDeleted] = useState(false);
 
   // The form closes first, so that it doesn't ask about changes to a site that is gone.
@@ -56,9 +57,9 @@ export function SiteEditorScreen({ route }) {
   }, [isDeleted, goBack]);
 
   async function remove() {
-    await deleteSite(id);
+    await write(deleteSite, id);
     setDeleted(true);
-    notify(text.deleted(site.name), { undo: () => restoreSite(id) });
+    notify(text.deleted(site.name), { undo: () => write(restoreSite, id) });
   }
 
   if (!companies || site === undefined || isDeleted) return null;

@@ -6,11 +6,9 @@ import { ListRow } from '../../../components/ListRow.js';
 import { NavigateButton } from '../../../components/places/NavigateButton.js';
 import { PlaceMap } from '../../../components/places/PlaceMap.js';
 import { Text } from '../../../components/Text.js';
-import { useQuery } from '../../../hooks/useQuery.js';
+import { readSites } from '../../../data/sites.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { loadSites } from '../../../stores/places.js';
-
-const text = words.sites;
 
 function Site({ site, onEdit }) {
   return (
@@ -18,15 +16,21 @@ function Site({ site, onEdit }) {
       <ListRow flush icon="map-marker-outline" title={site.name} subtitle={site.address ?? words.places.pinOnly} />
       <Row wrap>
         <NavigateButton place={site} spoken={words.places.navigateTo(site.name)} />
-        <ActionButton label={words.common.edit} spoken={text.edit(site.name)} icon="pencil-outline" onPress={onEdit} />
+        <ActionButton
+          label={words.common.edit}
+          spoken={words.sites.edit(site.name)}
+          icon="pencil-outline"
+          onPress={onEdit}
+        />
       </Row>
     </Stack>
   );
 }
 
 export function SitesCard({ company }) {
+  const text = words.sites;
   const { navigate } = useNavigation();
-  const sites = useQuery(loadSites)?.filter((site) => site.company_id === company.id && !site.deleted_at);
+  const sites = useRead(readSites)?.filter((site) => site.company_id === company.id && !site.deleted_at);
   if (!sites) return null;
   const openEditor = (params) => navigate('SiteEditor', { companyId: company.id, ...params });
   return (

@@ -3,7 +3,7 @@ import Constants from 'expo-constants';
 import { openURL } from 'expo-linking';
 import * as Location from 'expo-location';
 import { Platform } from 'react-native';
-import { readSites } from '../../../services/places/sites.js';
+import { readSites } from '../../../data/sites.js';
 import { addCompany } from '../../../testing/examples.js';
 import { openPhoneApp, press, type } from '../../../testing/phoneApp.js';
 

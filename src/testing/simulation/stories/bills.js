@@ -1,13 +1,13 @@
 // Three weekly bills are repriced, moved and stopped on any device, by any clock, as the weeks pass.
 import assert from 'node:assert/strict';
+import { selectRows } from '../../../data/database/rows.js';
+import { readRunningRepeats } from '../../../data/expenses/bills.js';
+import { deleteExpense, saveExpense } from '../../../data/expenses/expenses.js';
+import { changeRepeat, stopRepeat } from '../../../data/expenses/repeats.js';
+import { enterDueExpenses } from '../../../data/expenses/settle.js';
 import { sortedBy } from '../../../domain/collections.js';
 import { addDays, deviceDay, weekdayOf } from '../../../domain/days.js';
 import { dueFrom, repeatIdFor } from '../../../domain/expenses/repeats.js';
-import { selectRows } from '../../../services/database/rows.js';
-import { readRunningRepeats } from '../../../services/expenses/bills.js';
-import { deleteExpense, saveExpense } from '../../../services/expenses/expenses.js';
-import { changeRepeat, stopRepeat } from '../../../services/expenses/repeats.js';
-import { enterDueExpenses } from '../../../services/expenses/settle.js';
 
 const FIRST_CENTS = 1500;
 const EDITED_CENTS = 999;

@@ -1,15 +1,15 @@
 // What one person does on any of their devices, with a ledger of what they are owed for it.
 import assert from 'node:assert/strict';
 import { isDeepStrictEqual } from 'node:util';
+import { rowById, selectRows } from '../../../data/database/rows.js';
+import { deleteRows, saveRow } from '../../../data/database/save.js';
+import { endSeries, saveSeries } from '../../../data/schedule/series.js';
+import { rollSeriesForward } from '../../../data/schedule/settle.js';
+import { shownShifts } from '../../../data/schedule/shiftRows.js';
+import { cancelShift, deleteShifts, saveShift } from '../../../data/schedule/shifts.js';
+import { saveTermsChange } from '../../../data/schedule/termsChanges.js';
 import { pick } from '../../../domain/collections.js';
 import { addDays } from '../../../domain/days.js';
-import { rowById, selectRows } from '../../../services/database/rows.js';
-import { deleteRows, saveRow } from '../../../services/database/save.js';
-import { endSeries, saveSeries } from '../../../services/schedule/series.js';
-import { rollSeriesForward } from '../../../services/schedule/settle.js';
-import { shownShifts } from '../../../services/schedule/shiftRows.js';
-import { cancelShift, deleteShifts, saveShift } from '../../../services/schedule/shifts.js';
-import { saveTermsChange } from '../../../services/schedule/termsChanges.js';
 import { RATES, addCompany, addShift, shiftDraft } from '../../examples.js';
 
 const workedPartOf = (shift) =>

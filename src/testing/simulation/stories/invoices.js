@@ -1,17 +1,17 @@
 // Work is corrected, repriced, invoiced, sent and voided on any device. History and the invoices must end up agreeing.
 import assert from 'node:assert/strict';
+import { selectRows } from '../../../data/database/rows.js';
+import { saveRow } from '../../../data/database/save.js';
+import { readWorkOf } from '../../../data/invoices/work.js';
+import { deleteDraft, setPaid, voidInvoice } from '../../../data/invoices/writing.js';
+import { saveProfile } from '../../../data/profile.js';
+import { saveShift } from '../../../data/schedule/shifts.js';
+import { saveTermsChange } from '../../../data/schedule/termsChanges.js';
 import { groupBy } from '../../../domain/collections.js';
 import { addDays } from '../../../domain/days.js';
 import { holdsWork, isDraft, workIdsOf } from '../../../domain/invoices/invoice.js';
 import { linesByWork, linesOfJob, linesOfShift } from '../../../domain/invoices/lines.js';
 import { Refusal } from '../../../domain/refusal.js';
-import { saveProfile } from '../../../services/account/profile.js';
-import { selectRows } from '../../../services/database/rows.js';
-import { saveRow } from '../../../services/database/save.js';
-import { readWorkOf } from '../../../services/invoices/work.js';
-import { deleteDraft, setPaid, voidInvoice } from '../../../services/invoices/writing.js';
-import { saveShift } from '../../../services/schedule/shifts.js';
-import { saveTermsChange } from '../../../services/schedule/termsChanges.js';
 import { RATES, addCompany, addShift } from '../../examples.js';
 import { addDraft, sendByHand } from '../../invoiceSteps.js';
 

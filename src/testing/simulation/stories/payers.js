@@ -1,13 +1,13 @@
 // Companies and clients are deleted and restored while other devices give them work. All of it stays in reach.
 import assert from 'node:assert/strict';
+import { readWorkList } from '../../../data/history/history.js';
+import { readPayersToInvoice } from '../../../data/invoices/reading.js';
+import { readClients, removeClient, restoreClient, saveClient } from '../../../data/jobs/clients.js';
+import { saveJob } from '../../../data/jobs/jobs.js';
+import { readCompanies, removeCompany, restoreCompany } from '../../../data/schedule/companies.js';
+import { saveSeries } from '../../../data/schedule/series.js';
 import { sumOf } from '../../../domain/collections.js';
 import { FIRST_DAY, LAST_DAY, addDays } from '../../../domain/days.js';
-import { readWorkList } from '../../../services/history/history.js';
-import { readPayersToInvoice } from '../../../services/invoices/reading.js';
-import { readClients, removeClient, restoreClient, saveClient } from '../../../services/jobs/clients.js';
-import { saveJob } from '../../../services/jobs/jobs.js';
-import { readCompanies, removeCompany, restoreCompany } from '../../../services/schedule/companies.js';
-import { saveSeries } from '../../../services/schedule/series.js';
 import { addCompany, addShift, shiftDraft } from '../../examples.js';
 
 const PAYERS_OF_A_KIND = 6;

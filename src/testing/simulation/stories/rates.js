@@ -1,9 +1,9 @@
 // Rises are added, corrected and deleted on any device. None may undo another.
 import assert from 'node:assert/strict';
+import { rowById } from '../../../data/database/rows.js';
+import { saveTermsChange } from '../../../data/schedule/termsChanges.js';
 import { addDays } from '../../../domain/days.js';
 import { withCard } from '../../../domain/rates.js';
-import { rowById } from '../../../services/database/rows.js';
-import { saveTermsChange } from '../../../services/schedule/termsChanges.js';
 import { RATES, addCompany, addShift } from '../../examples.js';
 
 export function story({ random, firstDay }) {

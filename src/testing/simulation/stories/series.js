@@ -1,9 +1,9 @@
 // A series is changed and ended on any device. No change may undo one of another kind, or bring back what was ended.
 import assert from 'node:assert/strict';
+import { rowById } from '../../../data/database/rows.js';
+import { endSeries, saveSeries } from '../../../data/schedule/series.js';
+import { rollSeriesForward } from '../../../data/schedule/settle.js';
 import { addDays, earlierOf, weekdayOf } from '../../../domain/days.js';
-import { rowById } from '../../../services/database/rows.js';
-import { endSeries, saveSeries } from '../../../services/schedule/series.js';
-import { rollSeriesForward } from '../../../services/schedule/settle.js';
 import { addCompany, shiftDraft } from '../../examples.js';
 import { changeSeries } from '../../seriesExamples.js';
 

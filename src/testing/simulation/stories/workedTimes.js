@@ -1,14 +1,14 @@
 // The same shifts are timed, typed, confirmed, undone and deleted on any device. Times that were measured or typed
 // stand, or are offered to the user, until someone who has seen them replaces them.
 import assert from 'node:assert/strict';
+import { rowById } from '../../../data/database/rows.js';
+import { confirmWork, unconfirmWork } from '../../../data/schedule/confirming.js';
+import { chooseTimes, readDisputes, saveWorkedTimes } from '../../../data/schedule/recordedTimes.js';
+import { deleteShifts, markScheduled, saveShift } from '../../../data/schedule/shifts.js';
+import { stopShiftAs } from '../../../data/schedule/timer.js';
 import { addDays } from '../../../domain/days.js';
 import { otherTimesOf } from '../../../domain/schedule/recordedTimes.js';
 import { started } from '../../../domain/schedule/timer.js';
-import { rowById } from '../../../services/database/rows.js';
-import { confirmWork, unconfirmWork } from '../../../services/schedule/confirming.js';
-import { chooseTimes, readDisputes, saveWorkedTimes } from '../../../services/schedule/recordedTimes.js';
-import { deleteShifts, markScheduled, saveShift } from '../../../services/schedule/shifts.js';
-import { stopShiftAs } from '../../../services/schedule/timer.js';
 import { addCompany, addShift, shiftDraft } from '../../examples.js';
 
 const nameOf = (times) => `${times.actual_start} ${times.actual_end}`;

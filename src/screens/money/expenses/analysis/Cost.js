@@ -1,9 +1,9 @@
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { Icon } from '../../../../components/Icon.js';
 import { Row, Stack } from '../../../../components/layout.js';
 import { Text } from '../../../../components/Text.js';
 import { RADIUS, toneColours } from '../../../../constants/theme.js';
+import { useTheme } from '../../../../hooks/useTheme.js';
 import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 

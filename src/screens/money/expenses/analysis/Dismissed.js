@@ -3,14 +3,14 @@ import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { Icon } from '../../../../components/Icon.js';
 import { ListRow } from '../../../../components/ListRow.js';
+import { bringBackFinding } from '../../../../data/expenses/findingActions.js';
+import { write } from '../../../../data/live.js';
 import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { bringBackFinding } from '../../../../stores/findings.js';
 import { wordsOf } from './findingKinds.js';
 
-const text = words.findings;
-
 export function Dismissed({ cards }) {
+  const text = words.findings;
   const [isOpen, setOpen] = useState(false);
   if (cards.length === 0) return null;
 
@@ -21,7 +21,7 @@ export function Dismissed({ cards }) {
         label={text.bringBack}
         spoken={`${text.bringBack}: ${title}`}
         icon="undo"
-        onPress={() => bringBackFinding(card.dismissalId)}
+        onPress={() => write(bringBackFinding, card.dismissalId)}
       />
     );
     return (

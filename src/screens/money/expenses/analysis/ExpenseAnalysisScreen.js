@@ -5,11 +5,11 @@ import { Columns, Stack } from '../../../../components/layout.js';
 import { Page } from '../../../../components/Page.js';
 import { SavingsPlan } from '../../../../components/SavingsPlan.js';
 import { Segments } from '../../../../components/Segments.js';
+import { readAnalysis } from '../../../../data/expenses/analysis.js';
 import { useIsWide } from '../../../../hooks/useIsWide.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
-import { useToday } from '../../../../stores/device.js';
-import { loadAnalysis } from '../../../../stores/findings.js';
+import { useToday } from '../../../../stores/today.js';
 import { Dismissed } from './Dismissed.js';
 import { FindingCard } from './FindingCard.js';
 import { OutlookCards } from './OutlookCards.js';
@@ -17,11 +17,9 @@ import { SomeOf } from './SomeOf.js';
 import { SpendingCards } from './SpendingCards.js';
 import { Gaps, Summary } from './Summary.js';
 
-const text = words.findings;
-
-const VIEWS = [
-  { value: 'savings', label: text.views.savings, icon: 'piggy-bank-outline' },
-  { value: 'spending', label: text.views.spending, icon: 'chart-bar' },
+const views = () => [
+  { value: 'savings', label: words.findings.views.savings, icon: 'piggy-bank-outline' },
+  { value: 'spending', label: words.findings.views.spending, icon: 'chart-bar' },
 ];
 
 /** The plan fills a phone's screen and arrives late, so the dearest finding stays above it. */
@@ -47,9 +45,10 @@ function Savings({ analysis }) {
 
 /** A wide window shows the savings and the spending side by side, and a phone one at a time. */
 export function ExpenseAnalysisScreen({ navigation, route }) {
+  const text = words.findings;
   const today = useToday();
   const isWide = useIsWide();
-  const analysis = useQuery(loadAnalysis, today);
+  const analysis = useRead(readAnalysis, today);
   const view = route.params?.view === 'spending' ? 'spending' : 'savings';
   if (!analysis) return <Page wide title={text.title} />;
 
@@ -71,7 +70,7 @@ export function ExpenseAnalysisScreen({ navigation, route }) {
   const segments = !isWide && (
     <Segments
       label={text.title}
-      options={VIEWS}
+      options={views()}
       value={view}
       onChange={(next) => navigation.setParams({ view: next })}
     />

@@ -1,17 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
-import { useTheme } from 'react-native-paper';
 import { ActionButton, IconButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { Row, Stack } from '../../../../components/layout.js';
 import { Text } from '../../../../components/Text.js';
+import { useTheme } from '../../../../hooks/useTheme.js';
 import { words } from '../../../../i18n/index.js';
 import { ExpenseRow } from '../ChargeRow.js';
 import { Cost } from './Cost.js';
 import { KINDS, dismiss, wordsOf } from './findingKinds.js';
 import { SomeOf } from './SomeOf.js';
-
-const text = words.findings;
 
 function Evidence({ finding, expenses }) {
   const { colors } = useTheme();
@@ -19,7 +17,7 @@ function Evidence({ finding, expenses }) {
   const { order, tagOf, rowAction } = KINDS[finding.kind];
 
   return (
-    <Stack gap="none" role="group" aria-label={text.behindIt}>
+    <Stack gap="none" role="group" aria-label={words.findings.behindIt}>
       <SomeOf items={order(expenses)} first={2}>
         {(expense) => (
           <Row key={expense.id} gap="none">
@@ -49,7 +47,7 @@ export function FindingCard({ card }) {
       <Evidence finding={finding} expenses={expenses} />
       <Row wrap style={styles.buttons}>
         <ActionButton look="filled" {...action(card, navigate)} style={styles.action} />
-        <ActionButton label={text.dismiss} icon="eye-off-outline" onPress={() => dismiss(finding)} />
+        <ActionButton label={words.findings.dismiss} icon="eye-off-outline" onPress={() => dismiss(finding)} />
       </Row>
     </Card>
   );

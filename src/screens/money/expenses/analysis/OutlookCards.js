@@ -6,18 +6,17 @@ import { Notice } from '../../../../components/Notice.js';
 import { PeriodBanner } from '../../../../components/PeriodBanner.js';
 import { Text } from '../../../../components/Text.js';
 import { Tiles } from '../../../../components/Tiles.js';
+import { readOutlook } from '../../../../data/expenses/analysis.js';
 import { BILL_DAYS, minutesToEarn } from '../../../../domain/expenses/analysis.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { formatDayRange, formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { loadOutlook } from '../../../../stores/findings.js';
 import { ChargeRow } from '../ChargeRow.js';
 import { Cost } from './Cost.js';
 import { SomeOf } from './SomeOf.js';
 
-const text = words.spending;
-
 function Verdict({ bills, projectedCents, leftCents }) {
+  const text = words.spending;
   if (bills.length === 0) return <Text quiet>{text.noBills}</Text>;
   if (projectedCents === 0) return <Text quiet>{text.noPay}</Text>;
   return <Notice tone={leftCents < 0 ? 'warning' : 'good'} text={text.left(leftCents)} />;
@@ -25,8 +24,9 @@ function Verdict({ bills, projectedCents, leftCents }) {
 
 /** What recurring costs come to in a year, and the bills that are coming beside the pay that is. */
 export function OutlookCards({ today, analysis: { hourlyCents, totals } }) {
+  const text = words.spending;
   const { navigate } = useNavigation();
-  const outlook = useQuery(loadOutlook, today);
+  const outlook = useRead(readOutlook, today);
   if (!outlook) return null;
   const { range, bills, billCents, projectedCents, repeatCount, yearlyCents } = outlook;
   const unmarked = totals.find(({ name }) => name === 'unmarked');

@@ -4,20 +4,19 @@ import { CompareBars } from '../../../../components/charts/CompareBars.js';
 import { Chips } from '../../../../components/Chips.js';
 import { Stack } from '../../../../components/layout.js';
 import { Text } from '../../../../components/Text.js';
+import { readSpending } from '../../../../data/expenses/analysis.js';
 import { WEEKS_TO_COMPARE } from '../../../../domain/expenses/analysis.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
-import { loadSpending } from '../../../../stores/findings.js';
 import { Cost } from './Cost.js';
 
-const text = words.spending;
-
-const PERIODS = WEEKS_TO_COMPARE.map((value) => ({ value, label: text.weeks(value) }));
+const PERIODS = WEEKS_TO_COMPARE.map((value) => ({ value, label: words.spending.weeks(value) }));
 
 /** Spending by category against the period before, and what it comes to for each hour worked. */
 export function SpendingCards({ today }) {
+  const text = words.spending;
   const [chosenWeeks, setWeeks] = useState(WEEKS_TO_COMPARE[0]);
-  const spending = useQuery(loadSpending, today, chosenWeeks);
+  const spending = useRead(readSpending, today, chosenWeeks);
   if (!spending) return null;
   const { weeks, cents, minutes, hourlyCostCents, hasBefore, firstDay } = spending;
   const rows = spending.categories.map((row) => ({

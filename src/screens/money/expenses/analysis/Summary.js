@@ -8,8 +8,6 @@ import { PAY_DAYS, WEEKS_FOR_ALL_CHECKS } from '../../../../domain/expenses/anal
 import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 
-const text = words.findings;
-
 const TILES = {
   aboveUsual: { icon: 'alert-outline', tone: 'tertiary' },
   priceRises: { icon: 'arrow-up-bold', tone: 'tertiary' },
@@ -20,6 +18,7 @@ const TILES = {
 const GAP_ICONS = { history: 'calendar-range', work: 'clock-outline', descriptions: 'text-short' };
 
 export function Summary({ analysis: { cards, totals, expenseCount, hourlyCents, gaps } }) {
+  const text = words.findings;
   const isClear = cards.length === 0;
   const nothing = gaps.includes('history') ? text.nothingYet : text.nothing;
   const tiles = totals.map(({ name, cents }) => ({
@@ -45,6 +44,7 @@ export function Summary({ analysis: { cards, totals, expenseCount, hourlyCents, 
 
 /** Says what is missing, when there is too little to go on. */
 export function Gaps({ gaps }) {
+  const text = words.findings;
   if (gaps.length === 0) return null;
   return (
     <Card title={text.gapsTitle} icon="information-outline">

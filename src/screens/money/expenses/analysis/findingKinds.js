@@ -1,7 +1,4 @@
 // How each kind of finding looks, and what its button does.
-import { sortedBy } from '../../../../domain/collections.js';
-import { TIMES_A_YEAR } from '../../../../domain/expenses/repeats.js';
-import { words } from '../../../../i18n/index.js';
 import {
   dismissFinding,
   markDeductible,
@@ -9,28 +6,31 @@ import {
   removeDuplicate,
   setRepeatPrice,
   undoAction,
-} from '../../../../stores/findings.js';
-import { notify } from '../../../../stores/toast.js';
+} from '../../../../data/expenses/findingActions.js';
+import { write } from '../../../../data/live.js';
+import { sortedBy } from '../../../../domain/collections.js';
+import { TIMES_A_YEAR } from '../../../../domain/expenses/repeats.js';
+import { words } from '../../../../i18n/index.js';
+import { notify } from '../../../../services/toast.js';
 import { nameOf } from '../categories.js';
 
-const text = words.findings;
-
-const report = (message, { undo }) => notify(message, { undo: () => undoAction(undo) });
+const report = (message, { undo }) => notify(message, { undo: () => write(undoAction, undo) });
 
 const newestFirst = (expenses) => [...expenses].reverse();
 const dearestFirst = (expenses) => sortedBy(expenses, (expense) => -expense.amount_cents);
 
-const markAsDeductible = async (ids) => report(text.markedDeductible, await markDeductible(ids));
+const markAsDeductible = async (ids) => report(words.findings.markedDeductible, await write(markDeductible, ids));
 
-export const dismiss = async (finding) => report(text.dismissed, await dismissFinding(finding));
+export const dismiss = async (finding) => report(words.findings.dismissed, await write(dismissFinding, finding));
 
 function priceRiseAction({ finding, expenses, repeat }, navigate) {
+  const text = words.findings;
   if (!repeat) {
     const { id } = expenses[expenses.length - 1];
     return { label: text.checkBill, icon: 'magnify', onPress: () => navigate('ExpenseEditor', { id }) };
   }
   if (repeat.amount_cents === finding.oldPriceCents) {
-    const onPress = async () => report(text.priceChanged, await setRepeatPrice(repeat, finding.priceCents));
+    const onPress = async () => report(text.priceChanged, await write(setRepeatPrice, repeat, finding.priceCents));
     return { label: text.usePrice(finding.priceCents), icon: 'repeat', onPress };
   }
   const onPress = () => navigate('RepeatEditor', { id: repeat.id });
@@ -48,12 +48,12 @@ export const KINDS = {
     order: (expenses) => expenses,
     tagOf: ({ id }, { extraIds }) =>
       extraIds.includes(id)
-        ? { text: text.tags.extra, icon: 'content-copy', tone: 'error' }
-        : { text: text.tags.keep, icon: 'check', tone: 'good' },
+        ? { text: words.findings.tags.extra, icon: 'content-copy', tone: 'error' }
+        : { text: words.findings.tags.keep, icon: 'check', tone: 'good' },
     action: ({ finding }) => ({
-      label: text.removeDuplicate,
+      label: words.findings.removeDuplicate,
       icon: 'trash-can-outline',
-      onPress: async () => report(text.removed, await removeDuplicate(finding)),
+      onPress: async () => report(words.findings.removed, await write(removeDuplicate, finding)),
     }),
   },
   unmarked_repeat: {
@@ -61,11 +61,11 @@ export const KINDS = {
     tone: 'info',
     order: newestFirst,
     action: ({ finding }) => ({
-      label: text.markRecurring,
+      label: words.findings.markRecurring,
       icon: 'repeat',
       async onPress() {
-        const result = await markRecurring(finding);
-        report(text.markedRecurring(result.madeCount), result);
+        const result = await write(markRecurring, finding);
+        report(words.findings.markedRecurring(result.madeCount), result);
       },
     }),
   },
@@ -75,8 +75,8 @@ export const KINDS = {
     order: (expenses) => expenses,
     tagOf: ({ amount_cents }, { oldPriceCents }) =>
       amount_cents > oldPriceCents
-        ? { text: text.tags.newPrice, icon: 'arrow-up-bold', tone: 'warning' }
-        : { text: text.tags.oldPrice, icon: 'history' },
+        ? { text: words.findings.tags.newPrice, icon: 'arrow-up-bold', tone: 'warning' }
+        : { text: words.findings.tags.oldPrice, icon: 'history' },
     action: priceRiseAction,
   },
   unusual_amount: {
@@ -84,7 +84,7 @@ export const KINDS = {
     tone: 'warning',
     order: newestFirst,
     action: ({ expenses: [{ id }] }, navigate) => ({
-      label: text.checkAmount,
+      label: words.findings.checkAmount,
       icon: 'pencil-outline',
       onPress: () => navigate('ExpenseEditor', { id }),
     }),
@@ -94,7 +94,7 @@ export const KINDS = {
     tone: 'warning',
     order: dearestFirst,
     action: ({ finding: { category }, expenses }, navigate) => ({
-      label: text.seeCategory(words.expenses.categories[category]),
+      label: words.findings.seeCategory(words.expenses.categories[category]),
       icon: 'format-list-bulleted',
       onPress: () => navigate('Expenses', { category, month: expenses[expenses.length - 1].date.slice(0, 7) }),
     }),
@@ -104,12 +104,12 @@ export const KINDS = {
     tone: 'info',
     order: dearestFirst,
     action: ({ expenses }, navigate) => ({
-      label: expenses.length > 1 ? text.addBiggestReceipt : words.receipts.add,
+      label: expenses.length > 1 ? words.findings.addBiggestReceipt : words.receipts.add,
       icon: 'camera-outline',
       onPress: () => navigate('AddReceipt', { id: dearestFirst(expenses)[0].id }),
     }),
     rowAction: (expense, navigate) => ({
-      label: text.addReceiptFor(nameOf(expense), expense.date),
+      label: words.findings.addReceiptFor(nameOf(expense), expense.date),
       icon: 'camera-plus-outline',
       onPress: () => navigate('AddReceipt', { id: expense.id }),
     }),
@@ -119,12 +119,12 @@ export const KINDS = {
     tone: 'good',
     order: dearestFirst,
     action: ({ finding: { expenseIds } }) => ({
-      label: text.markDeductible(expenseIds.length),
+      label: words.findings.markDeductible(expenseIds.length),
       icon: 'check-circle-outline',
       onPress: () => markAsDeductible(expenseIds),
     }),
     rowAction: (expense) => ({
-      label: text.markOneDeductible(nameOf(expense), expense.date),
+      label: words.findings.markOneDeductible(nameOf(expense), expense.date),
       icon: 'check-circle-outline',
       onPress: () => markAsDeductible([expense.id]),
     }),
@@ -133,7 +133,7 @@ export const KINDS = {
 
 /** A card's `title`, what was `seen`, what its `amount` is, and the `sum` that gives it. */
 export function wordsOf({ finding, expenses, listedCents }) {
-  const { title, seen, amount, sum } = text.kinds[finding.kind];
+  const { title, seen, amount, sum } = words.findings.kinds[finding.kind];
   const name = finding.kind === 'category_rise' ? words.expenses.categories[finding.category] : nameOf(expenses[0]);
   const facts = {
     ...finding,

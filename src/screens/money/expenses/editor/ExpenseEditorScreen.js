@@ -6,28 +6,24 @@ import { FormPage } from '../../../../components/form/FormPage.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { GonePage } from '../../../../components/GonePage.js';
 import { Columns } from '../../../../components/layout.js';
+import { deleteExpense, readExpense, readUsualCharges, restoreExpense } from '../../../../data/expenses/expenses.js';
+import { planRepeat } from '../../../../data/expenses/repeats.js';
+import { read, write } from '../../../../data/live.js';
 import { expenseForm } from '../../../../domain/forms/expense.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { newId, useToday } from '../../../../stores/device.js';
+import { newId } from '../../../../services/device.js';
+import { saveExpenseWithReceipt } from '../../../../services/receipts/receipts.js';
+import { notify } from '../../../../services/toast.js';
 import { ask } from '../../../../stores/dialog.js';
-import {
-  deleteExpense,
-  loadExpense,
-  loadUsualCharges,
-  planRepeat,
-  restoreExpense,
-  saveExpense,
-} from '../../../../stores/expenses.js';
-import { notify } from '../../../../stores/toast.js';
+import { useToday } from '../../../../stores/today.js';
 import { AmountField, CategoryField, DeductibleField, DescriptionField, chargeAsText } from './chargeFields.js';
 import { ReceiptCard } from './ReceiptCard.js';
 import { NewRepeatCard, RunningRepeatCard } from './RepeatCard.js';
 import { Suggestions } from './Suggestions.js';
 
-const text = words.expenses;
 const BLANK = { description: '', amount_cents: null, category: 'other', deductible: false, receipt_path: null };
 const MISSED_WITHOUT_ASKING = 6;
 
@@ -45,20 +41,22 @@ function agreesToRepeat({ missed, isTwin }) {
 /** The day to save an expense on that was typed for a later one, or undefined to go back to the form. */
 const askForPaidDay = (date, today) =>
   ask({
-    title: text.notYetTitle,
-    message: text.notYet(date),
+    title: words.expenses.notYetTitle,
+    message: words.expenses.notYet(date),
     choices: [
-      { value: today, label: text.paidToday, icon: 'calendar-today' },
-      { value: date, label: text.keepDate, icon: 'calendar-arrow-right', look: 'outlined' },
+      { value: today, label: words.expenses.paidToday, icon: 'calendar-today' },
+      { value: date, label: words.expenses.keepDate, icon: 'calendar-arrow-right', look: 'outlined' },
     ],
   });
 
 function savedMessage(date, { isUnpaid, wasDeleted }) {
+  const text = words.expenses;
   if (isUnpaid) return words.expenseRepeats.firstDue(date);
   return wasDeleted ? text.savedAgain : text.saved(date);
 }
 
 function ExpenseForm({ expense, repeat, usualCharges }) {
+  const text = words.expenses;
   const { goBack } = useNavigation();
   const today = useToday();
   const isNew = !expense.id;
@@ -74,20 +72,20 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
   });
 
   async function save(values) {
-    const plan = values.recurrence !== 'none' && (await planRepeat({ ...values, id }, values.recurrence));
+    const plan = values.recurrence !== 'none' && (await read(planRepeat, { ...values, id }, values.recurrence));
     if (plan && !(await agreesToRepeat(plan))) return false;
     const mustAsk = values.date > today && values.date !== expense.date && !plan.isUnpaid;
     const date = mustAsk ? await askForPaidDay(values.date, today) : values.date;
     if (!date) return false;
-    const outcome = await saveExpense(id, isNew ? { ...values, date } : form.changesIn({ ...values, date }));
+    const outcome = await saveExpenseWithReceipt(id, isNew ? { ...values, date } : form.changesIn({ ...values, date }));
     notify(savedMessage(date, outcome));
   }
 
   async function remove() {
     form.reset();
-    await deleteExpense(id);
+    await write(deleteExpense, id);
     goBack();
-    notify(repeat ? text.deletedOne : text.deleted, { undo: () => restoreExpense(id) });
+    notify(repeat ? text.deletedOne : text.deleted, { undo: () => write(restoreExpense, id) });
   }
 
   if (wasDeleted) return <GonePage title={text.one} />;
@@ -120,14 +118,14 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
 
 /** Waits for the suggestions, which would otherwise move the fields as they arrived. */
 function NewExpense() {
-  const usualCharges = useQuery(loadUsualCharges);
+  const usualCharges = useRead(readUsualCharges);
   return usualCharges && <ExpenseForm expense={BLANK} usualCharges={usualCharges} />;
 }
 
 function SavedExpense({ id }) {
-  const found = useQuery(loadExpense, id);
+  const found = useRead(readExpense, id);
   if (!found) return null;
-  return found.expense ? <ExpenseForm {...found} /> : <GonePage title={text.one} />;
+  return found.expense ? <ExpenseForm {...found} /> : <GonePage title={words.expenses.one} />;
 }
 
 export function ExpenseEditorScreen({ route }) {

@@ -4,17 +4,16 @@ import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { Notice } from '../../../../components/Notice.js';
 import { Text } from '../../../../components/Text.js';
+import { planRepeat } from '../../../../data/expenses/repeats.js';
 import { readForm } from '../../../../domain/forms/typedFields.js';
 import { RECURRENCES } from '../../../../domain/records/expenses.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
-import { planRepeat } from '../../../../stores/expenses.js';
 import { IntervalField, RemindField } from './chargeFields.js';
 
-const text = words.expenseRepeats;
-
 function RepeatPreview({ expense }) {
-  const plan = useQuery(planRepeat, expense, expense.recurrence);
+  const text = words.expenseRepeats;
+  const plan = useRead(planRepeat, expense, expense.recurrence);
   if (!plan) return null;
   return (
     <>
@@ -31,7 +30,7 @@ export function NewRepeatCard({ id, schema }) {
   const repeats = typed.recurrence !== 'none';
   const values = repeats && readForm(schema, typed);
   return (
-    <Card title={text.repeat} icon="repeat">
+    <Card title={words.expenseRepeats.repeat} icon="repeat">
       <IntervalField unlabelled values={RECURRENCES} />
       {repeats && <RemindField />}
       {values && <RepeatPreview expense={{ ...values, id }} />}
@@ -40,6 +39,7 @@ export function NewRepeatCard({ id, schema }) {
 }
 
 export function RunningRepeatCard({ repeat }) {
+  const text = words.expenseRepeats;
   const { navigate } = useNavigation();
   return (
     <Card title={text.intervals[repeat.recurrence]} icon="repeat">

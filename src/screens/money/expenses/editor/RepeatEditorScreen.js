@@ -6,15 +6,16 @@ import { FormPage } from '../../../../components/form/FormPage.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { GonePage } from '../../../../components/GonePage.js';
 import { Notice } from '../../../../components/Notice.js';
+import { changeRepeat, readRepeat, resumeRepeat, stopRepeat } from '../../../../data/expenses/repeats.js';
+import { write } from '../../../../data/live.js';
 import { repeatForm } from '../../../../domain/forms/expense.js';
 import { INTERVALS } from '../../../../domain/records/expenses.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { useToday } from '../../../../stores/device.js';
-import { changeRepeat, loadRepeat, resumeRepeat, stopRepeat } from '../../../../stores/expenses.js';
-import { notify } from '../../../../stores/toast.js';
+import { notify } from '../../../../services/toast.js';
+import { useToday } from '../../../../stores/today.js';
 import {
   AmountField,
   CategoryField,
@@ -25,9 +26,8 @@ import {
   chargeAsText,
 } from './chargeFields.js';
 
-const text = words.expenseRepeats;
-
 function RepeatForm({ repeat }) {
+  const text = words.expenseRepeats;
   const { goBack } = useNavigation();
   const { id, recurrence, next_due, remind, paidDays } = repeat;
   const [openingDue] = useState(next_due);
@@ -39,15 +39,15 @@ function RepeatForm({ repeat }) {
   });
 
   async function save(values) {
-    await changeRepeat(id, form.changesIn(values));
+    await write(changeRepeat, id, form.changesIn(values));
     notify(words.common.saved);
   }
 
   async function stop() {
     form.reset();
-    await stopRepeat(id);
+    await write(stopRepeat, id);
     goBack();
-    notify(text.stopped, { undo: () => resumeRepeat(id) });
+    notify(text.stopped, { undo: () => write(resumeRepeat, id) });
   }
 
   return (
@@ -72,7 +72,8 @@ function RepeatForm({ repeat }) {
 }
 
 export function RepeatEditorScreen({ route }) {
-  const repeat = useQuery(loadRepeat, route.params.id);
+  const text = words.expenseRepeats;
+  const repeat = useRead(readRepeat, route.params.id);
   if (repeat === undefined) return null;
   return repeat ? (
     <RepeatForm key={repeat.id} repeat={repeat} />

@@ -3,9 +3,7 @@ import { ChipsField, SwitchField } from '../../../../components/form/choiceField
 import { MoneyField, TextField } from '../../../../components/form/TextField.js';
 import { formatAmount } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { CATEGORY_OPTIONS } from '../categories.js';
-
-const text = words.expenses;
+import { categoryOptions } from '../categories.js';
 
 export const chargeAsText = ({ description, amount_cents, category, deductible }) => ({
   description,
@@ -15,17 +13,27 @@ export const chargeAsText = ({ description, amount_cents, category, deductible }
 });
 
 export const DescriptionField = () => (
-  <TextField name="description" label={text.description} icon="text-short" placeholder={text.descriptionExample} />
+  <TextField
+    name="description"
+    label={words.expenses.description}
+    icon="text-short"
+    placeholder={words.expenses.descriptionExample}
+  />
 );
 
-export const AmountField = () => <MoneyField name="amount_cents" label={text.amount} />;
+export const AmountField = () => <MoneyField name="amount_cents" label={words.expenses.amount} />;
 
 export const CategoryField = () => (
-  <ChipsField name="category" label={text.category} icon="shape-outline" options={CATEGORY_OPTIONS} />
+  <ChipsField name="category" label={words.expenses.category} icon="shape-outline" options={categoryOptions()} />
 );
 
 export const DeductibleField = () => (
-  <SwitchField name="deductible" label={text.taxDeductible} hint={text.checkClaim} icon="bank-outline" />
+  <SwitchField
+    name="deductible"
+    label={words.expenses.taxDeductible}
+    hint={words.expenses.checkClaim}
+    icon="bank-outline"
+  />
 );
 
 export function IntervalField({ values, ...props }) {

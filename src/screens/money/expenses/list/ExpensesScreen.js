@@ -5,15 +5,14 @@ import { words } from '../../../../i18n/index.js';
 import { RepeatList } from './RepeatList.js';
 import { SpentList } from './SpentList.js';
 
-const text = words.expenses;
-
-const VIEWS = [
-  { value: 'spent', label: text.byMonth, icon: 'calendar-month-outline', Body: SpentList },
+const views = () => [
+  { value: 'spent', label: words.expenses.byMonth, icon: 'calendar-month-outline', Body: SpentList },
   { value: 'recurring', label: words.expenseRepeats.title, icon: 'repeat', Body: RepeatList },
 ];
 
 export function ExpensesScreen({ navigation, route }) {
-  const { value, Body } = VIEWS.find((view) => view.value === route.params?.view) ?? VIEWS[0];
+  const text = words.expenses;
+  const { value, Body } = views().find((view) => view.value === route.params?.view) ?? views()[0];
   return (
     <Page
       title={text.title}
@@ -21,7 +20,7 @@ export function ExpensesScreen({ navigation, route }) {
       top={
         <Segments
           label={text.title}
-          options={VIEWS}
+          options={views()}
           value={value}
           onChange={(view) => navigation.setParams({ view })}
         />

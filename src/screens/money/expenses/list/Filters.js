@@ -1,33 +1,33 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Searchbar, useTheme } from 'react-native-paper';
+import { Searchbar } from 'react-native-paper';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { Chips } from '../../../../components/Chips.js';
 import { Icon } from '../../../../components/Icon.js';
 import { Row } from '../../../../components/layout.js';
 import { TOUCH_SIZE } from '../../../../constants/theme.js';
+import { useTheme } from '../../../../hooks/useTheme.js';
 import { words } from '../../../../i18n/index.js';
-import { CATEGORY_OPTIONS } from '../categories.js';
+import { categoryOptions } from '../categories.js';
 
-const text = words.expenses;
-
-const CATEGORY_CHOICES = [{ value: undefined, label: text.allCategories }, ...CATEGORY_OPTIONS];
-const TAX_CHOICES = [
-  { value: undefined, label: text.anyTax },
-  { value: 'yes', label: text.deductible },
-  { value: 'no', label: text.notDeductible },
+const categoryChoices = () => [{ value: undefined, label: words.expenses.allCategories }, ...categoryOptions()];
+const taxChoices = () => [
+  { value: undefined, label: words.expenses.anyTax },
+  { value: 'yes', label: words.expenses.deductible },
+  { value: 'no', label: words.expenses.notDeductible },
 ];
 
 /** The search box, and the filters, which are kept in the web address. */
 export function Filters({ search, onSearch, category, deductible }) {
+  const text = words.expenses;
   const { colors } = useTheme();
   const { setParams } = useNavigation();
   const [isOpen, setOpen] = useState(false);
   const inUse = [
-    ['category', CATEGORY_CHOICES.find(({ value }) => value && value === category)],
-    ['deductible', TAX_CHOICES.find(({ value }) => value && value === deductible)],
+    ['category', categoryChoices().find(({ value }) => value && value === category)],
+    ['deductible', taxChoices().find(({ value }) => value && value === deductible)],
   ].filter(([, choice]) => choice);
   return (
     <>
@@ -59,7 +59,7 @@ export function Filters({ search, onSearch, category, deductible }) {
           <Card title={text.category} icon="shape-outline">
             <Chips
               label={text.category}
-              options={CATEGORY_CHOICES}
+              options={categoryChoices()}
               value={category}
               onChange={(value) => setParams({ category: value })}
             />
@@ -67,7 +67,7 @@ export function Filters({ search, onSearch, category, deductible }) {
           <Card title={text.taxDeductible} icon="bank-outline">
             <Chips
               label={text.taxDeductible}
-              options={TAX_CHOICES}
+              options={taxChoices()}
               value={deductible}
               onChange={(value) => setParams({ deductible: value })}
             />

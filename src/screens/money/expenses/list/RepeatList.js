@@ -5,18 +5,17 @@ import { EmptyState } from '../../../../components/EmptyState.js';
 import { listContentStyle } from '../../../../components/Page.js';
 import { PeriodBanner } from '../../../../components/PeriodBanner.js';
 import { Tiles } from '../../../../components/Tiles.js';
+import { readRunningRepeats } from '../../../../data/expenses/bills.js';
 import { yearlyCentsOf } from '../../../../domain/expenses/repeats.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { loadRepeats } from '../../../../stores/expenses.js';
 import { ChargeRow } from '../ChargeRow.js';
 
-const text = words.expenseRepeats;
-
 export function RepeatList() {
+  const text = words.expenseRepeats;
   const { navigate } = useNavigation();
-  const repeats = useQuery(loadRepeats);
+  const repeats = useRead(readRunningRepeats);
   if (!repeats) return null;
   if (repeats.length === 0) return <EmptyState icon="repeat" {...text.empty} />;
   return (

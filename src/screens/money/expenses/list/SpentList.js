@@ -1,25 +1,25 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo, useState } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
-import { useTheme } from 'react-native-paper';
+import { FlatList, StyleSheet } from 'react-native';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { EmptyState } from '../../../../components/EmptyState.js';
 import { Stack } from '../../../../components/layout.js';
 import { listContentStyle } from '../../../../components/Page.js';
 import { PeriodBanner } from '../../../../components/PeriodBanner.js';
+import { View } from '../../../../components/plain.js';
 import { Tiles } from '../../../../components/Tiles.js';
 import { RADIUS } from '../../../../constants/theme.js';
+import { readExpenseList } from '../../../../data/expenses/list.js';
 import { addMonths, dayOr } from '../../../../domain/days.js';
 import { CATEGORIES } from '../../../../domain/records/expenses.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
+import { useTheme } from '../../../../hooks/useTheme.js';
 import { formatDayAs, formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { useToday } from '../../../../stores/device.js';
-import { loadExpenseList } from '../../../../stores/expenses.js';
+import { useToday } from '../../../../stores/today.js';
 import { ExpenseRow } from '../ChargeRow.js';
 import { Filters } from './Filters.js';
 
-const text = words.expenses;
 const PAGE = 100;
 
 const Entry = memo(function Entry({ expense, isFirst, isLast }) {
@@ -33,6 +33,7 @@ const Entry = memo(function Entry({ expense, isFirst, isLast }) {
 });
 
 function Totals({ list, onStep }) {
+  const text = words.expenses;
   const tiles = [
     { label: text.spent, value: formatMoney(list.cents), icon: 'cash-minus' },
     { label: text.deductible, value: formatMoney(list.deductibleCents), icon: 'bank-outline', tone: 'secondary' },
@@ -49,13 +50,14 @@ function Totals({ list, onStep }) {
 
 /** `params` are the route's: `month` as YYYY-MM, `category`, and `deductible` as yes or no. */
 export function SpentList({ params }) {
+  const text = words.expenses;
   const { navigate, setParams } = useNavigation();
   const month = dayOr(`${params.month}-01`, `${useToday().slice(0, 7)}-01`);
   const category = CATEGORIES.find((each) => each === params.category);
   const deductible = ['yes', 'no'].find((each) => each === params.deductible);
   const [search, setSearch] = useState('');
   const [limit, setLimit] = useState(PAGE);
-  const list = useQuery(loadExpenseList, {
+  const list = useRead(readExpenseList, {
     month,
     search,
     category,

@@ -1,21 +1,22 @@
 import { Card } from '../../../../components/Card.js';
 import { Notice } from '../../../../components/Notice.js';
 import { Sheet } from '../../../../components/Sheet.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { readExpense } from '../../../../data/expenses/expenses.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { errorText, words } from '../../../../i18n/index.js';
-import { loadExpense, saveExpense } from '../../../../stores/expenses.js';
-import { notify } from '../../../../stores/toast.js';
+import { saveExpenseWithReceipt } from '../../../../services/receipts/receipts.js';
+import { notify } from '../../../../services/toast.js';
 import { ExpenseRow } from '../ChargeRow.js';
 import { ReceiptButtons } from './ReceiptButtons.js';
 
 /** Attaches a photo to one expense, without its editor. */
 export function AddReceiptScreen({ navigation, route }) {
-  const found = useQuery(loadExpense, route.params.id);
+  const found = useRead(readExpense, route.params.id);
   if (!found) return null;
   const { expense } = found;
 
   async function attach(receipt_path) {
-    await saveExpense(expense.id, { receipt_path });
+    await saveExpenseWithReceipt(expense.id, { receipt_path });
     if (navigation.isFocused()) navigation.goBack();
     notify(words.receipts.added);
   }

@@ -4,8 +4,8 @@ import { ActionButton } from '../../../../components/ActionButton.js';
 import { Row } from '../../../../components/layout.js';
 import { Notice } from '../../../../components/Notice.js';
 import { words } from '../../../../i18n/index.js';
-import { chooseReceipt } from '../../../../stores/receipts.js';
-import { messageFor } from '../../../../stores/toast.js';
+import { chooseReceipt } from '../../../../services/receipts/receipts.js';
+import { messageFor } from '../../../../services/toast.js';
 
 const SOURCES = { camera: 'camera-outline', library: 'image-outline' };
 

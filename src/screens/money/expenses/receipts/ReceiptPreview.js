@@ -1,9 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import { Image } from 'expo-image';
-import { StyleSheet, View } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
+import { StyleSheet } from 'react-native';
 import { Tag } from '../../../../components/Notice.js';
+import { Touchable, View } from '../../../../components/plain.js';
 import { RADIUS, SPACE } from '../../../../constants/theme.js';
+import { useTheme } from '../../../../hooks/useTheme.js';
 import { words } from '../../../../i18n/index.js';
 import { WithReceipt } from './WithReceipt.js';
 
@@ -14,7 +15,7 @@ export function ReceiptPreview({ name }) {
   return (
     <WithReceipt name={name}>
       {(uri) => (
-        <TouchableRipple role="button" aria-label={words.receipts.open} borderless onPress={open} style={styles.frame}>
+        <Touchable role="button" aria-label={words.receipts.open} borderless onPress={open} style={styles.frame}>
           <View style={{ backgroundColor: colors.surfaceVariant }}>
             <Image
               source={{ uri }}
@@ -26,14 +27,14 @@ export function ReceiptPreview({ name }) {
               <Tag tone="info" icon="arrow-expand" text={words.receipts.open} />
             </View>
           </View>
-        </TouchableRipple>
+        </Touchable>
       )}
     </WithReceipt>
   );
 }
 
 const styles = StyleSheet.create({
-  frame: { borderRadius: RADIUS.md },
+  frame: { position: 'relative', borderRadius: RADIUS.md },
   photo: { height: 180 },
   corner: { position: 'absolute', right: SPACE.sm, bottom: SPACE.sm },
 });

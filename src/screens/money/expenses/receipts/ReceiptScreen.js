@@ -6,10 +6,9 @@ import { Page, listContentStyle } from '../../../../components/Page.js';
 import { words } from '../../../../i18n/index.js';
 import { WithReceipt } from './WithReceipt.js';
 
-const text = words.receipts;
-
 /** The whole receipt, or the photo at its own size, scrolling both ways. */
 export function ReceiptScreen({ route }) {
+  const text = words.receipts;
   const [size, setSize] = useState(null);
   const [isZoomed, setZoomed] = useState(false);
   const zoom = size && (

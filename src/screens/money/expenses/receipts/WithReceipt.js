@@ -1,10 +1,10 @@
 import { useCallback, useEffect, useState } from 'react';
-import { View } from 'react-native';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { Notice } from '../../../../components/Notice.js';
+import { View } from '../../../../components/plain.js';
 import { words } from '../../../../i18n/index.js';
-import { findReceipt } from '../../../../stores/receipts.js';
-import { messageFor } from '../../../../stores/toast.js';
+import { findReceipt } from '../../../../services/receipts/receipts.js';
+import { messageFor } from '../../../../services/toast.js';
 
 /** Shows `children(address)` once the receipt is on this device, and until then says why it isn't, in `noticeStyle`. */
 export function WithReceipt({ name, noticeStyle, children }) {

@@ -3,23 +3,22 @@ import { ActionButton } from '../../../../components/ActionButton.js';
 import { EmptyState } from '../../../../components/EmptyState.js';
 import { GonePage } from '../../../../components/GonePage.js';
 import { Page } from '../../../../components/Page.js';
+import { readInvoiceToBuild, readPayersToInvoice } from '../../../../data/invoices/reading.js';
 import { isDraft } from '../../../../domain/invoices/invoice.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { errorText, words } from '../../../../i18n/index.js';
-import { useToday } from '../../../../stores/device.js';
-import { loadInvoiceToBuild, loadPayersToInvoice } from '../../../../stores/invoices.js';
+import { useToday } from '../../../../stores/today.js';
 import { InvoiceForm } from './InvoiceForm.js';
 import { newValues, valuesFrom } from './openingValues.js';
-
-const text = words.invoiceBuilder;
 
 const isOffered = (payer) => !payer.archived || payer.lastDay;
 
 const payerOf = (invoice) => ({ id: invoice.payer_id, type: invoice.payer_type, name: invoice.payer.name });
 
 function NewInvoice({ navigation, route }) {
+  const text = words.invoiceBuilder;
   const today = useToday();
-  const payers = useQuery(loadPayersToInvoice)?.filter(isOffered);
+  const payers = useRead(readPayersToInvoice)?.filter(isOffered);
   if (!payers) return null;
   if (payers.length > 0) return <InvoiceForm payers={payers} initial={newValues(payers, today, route.params ?? {})} />;
   const addCompany = { label: text.addCompany, icon: 'domain', onPress: () => navigation.navigate('CompanyEditor') };
@@ -44,7 +43,7 @@ function NewInvoice({ navigation, route }) {
 function Reissue({ invoice, work }) {
   const today = useToday();
   const [start] = useState(work);
-  const payers = useQuery(loadPayersToInvoice)?.filter((payer) => isOffered(payer) || payer.id === invoice.payer_id);
+  const payers = useRead(readPayersToInvoice)?.filter((payer) => isOffered(payer) || payer.id === invoice.payer_id);
   if (!payers) return null;
   if (!payers.some(({ id }) => id === invoice.payer_id)) return <GonePage title={words.invoices.add} />;
   return <InvoiceForm payers={payers} start={start} initial={valuesFrom(invoice, start, today)} />;
@@ -52,9 +51,9 @@ function Reissue({ invoice, work }) {
 
 function FromInvoice({ id }) {
   const today = useToday();
-  const found = useQuery(loadInvoiceToBuild, id);
+  const found = useRead(readInvoiceToBuild, id);
   if (found === undefined) return null;
-  if (!found) return <GonePage title={text.editTitle} />;
+  if (!found) return <GonePage title={words.invoiceBuilder.editTitle} />;
   const { invoice, work } = found;
   if (invoice.status === 'void') return <Reissue {...found} />;
   if (!isDraft(invoice)) {

@@ -7,17 +7,20 @@ import { DateField } from '../../../../components/form/pickerFields.js';
 import { Columns, Row } from '../../../../components/layout.js';
 import { OldPayNotice } from '../../../../components/OldPayNotice.js';
 import { Text } from '../../../../components/Text.js';
+import { readWorkToInvoice } from '../../../../data/invoices/work.js';
+import { saveDraft } from '../../../../data/invoices/writing.js';
+import { read, write } from '../../../../data/live.js';
 import { pick } from '../../../../domain/collections.js';
 import { invoiceForm, runningTotal, typedJobsIn } from '../../../../domain/invoices/forms.js';
 import { TOGGLES, workIdsOf } from '../../../../domain/invoices/invoice.js';
-import { Refusal } from '../../../../domain/refusal.js';
 import { MAX_WORK } from '../../../../domain/records/invoices.js';
-import { useQuery } from '../../../../hooks/useQuery.js';
+import { Refusal } from '../../../../domain/refusal.js';
+import { useRead } from '../../../../hooks/useRead.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { newId, useToday } from '../../../../stores/device.js';
-import { loadWorkToInvoice, saveDraft } from '../../../../stores/invoices.js';
+import { newId } from '../../../../services/device.js';
+import { useToday } from '../../../../stores/today.js';
 import { valuesForPayer } from './openingValues.js';
 import { PayerCard } from './PayerCard.js';
 import { TypedLines, acceptsLinesAhead } from './TypedLines.js';
@@ -30,9 +33,8 @@ const TOGGLE_ICONS = {
   show_totals: 'sigma',
 };
 
-const text = words.invoiceBuilder;
-
 function Choices({ showsTotals }) {
+  const text = words.invoiceBuilder;
   return (
     <>
       <Card title={text.show} icon="eye-outline">
@@ -59,6 +61,7 @@ function Choices({ showsTotals }) {
  * of the void invoice that is being replaced.
  */
 export function InvoiceForm({ payers, draft, start, initial }) {
+  const text = words.invoiceBuilder;
   const navigation = useNavigation();
   const today = useToday();
   const [id] = useState(() => draft?.id ?? newId());
@@ -80,7 +83,7 @@ export function InvoiceForm({ payers, draft, start, initial }) {
     typedIds,
   });
   const [from, to] = ['from', 'to'].map((name) => form.readDay(name, texts).value);
-  const loaded = useQuery(loadWorkToInvoice, searchFor({ from, to }));
+  const loaded = useRead(readWorkToInvoice, searchFor({ from, to }));
   const offer = from && to && loaded?.payerId === payer.id ? loaded : null;
 
   // A new invoice begins with all its work ticked, and any other with what it had. `flipped` is what the user changed.
@@ -104,9 +107,9 @@ export function InvoiceForm({ payers, draft, start, initial }) {
     const typedJobs = typedJobsIn(values, typedKeys);
     if (!(await acceptsLinesAhead(typedJobs, start?.typedJobs ?? []))) return false;
     // Read again, since Save may follow the typing of a day before the list has caught up.
-    const { work, isTooMany } = await loadWorkToInvoice(searchFor(values));
+    const { work, isTooMany } = await read(readWorkToInvoice, searchFor(values));
     if (isTooMany) throw new Refusal(`invoiceTooLong:${MAX_WORK}`);
-    await saveDraft({
+    await write(saveDraft, {
       id,
       payer_type: payer.type,
       ...pick(values, ['payer_id', 'issued', 'due', ...TOGGLES]),

@@ -6,7 +6,7 @@ import { ChipsField } from '../../../../components/form/choiceFields.js';
 import { payerOptions } from '../../../../components/PayerBadge.js';
 import { Text } from '../../../../components/Text.js';
 import { words } from '../../../../i18n/index.js';
-import { newId } from '../../../../stores/device.js';
+import { newId } from '../../../../services/device.js';
 
 function PayerChoice({ payers, onChosen }) {
   const navigation = useNavigation();

@@ -3,18 +3,18 @@ import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { MoneyField, TextField } from '../../../../components/form/TextField.js';
-import { typedLineFields } from '../../../../domain/invoices/forms.js';
 import { liesAhead } from '../../../../domain/future.js';
+import { typedLineFields } from '../../../../domain/invoices/forms.js';
 import { formatDate, formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { newId, useToday } from '../../../../stores/device.js';
+import { newId } from '../../../../services/device.js';
 import { ask } from '../../../../stores/dialog.js';
+import { useToday } from '../../../../stores/today.js';
 import { typedLineValues } from './openingValues.js';
-
-const text = words.invoiceBuilder;
 
 /** Asks before a line with a day still to come counts as earned, unless it had that day in `agreed` already. */
 export async function acceptsLinesAhead(lines, agreed) {
+  const text = words.invoiceBuilder;
   const isAgreed = (line) => agreed.some(({ id, date }) => id === line.id && date === line.date);
   const ahead = lines.filter((line) => liesAhead(line, Date.now()) && !isAgreed(line));
   if (ahead.length === 0) return true;
@@ -29,6 +29,7 @@ export async function acceptsLinesAhead(lines, agreed) {
 
 /** Lines typed by hand for a client. */
 export function TypedLines({ lineKeys, onChange }) {
+  const text = words.invoiceBuilder;
   const { setValue } = useFormContext();
   const today = useToday();
 

@@ -1,6 +1,5 @@
 import { useFormContext } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
-import { TouchableRipple, useTheme } from 'react-native-paper';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { pressWithSpace } from '../../../../components/Chips.js';
@@ -8,15 +7,15 @@ import { DateField } from '../../../../components/form/pickerFields.js';
 import { Icon } from '../../../../components/Icon.js';
 import { Row, Stack } from '../../../../components/layout.js';
 import { Notice } from '../../../../components/Notice.js';
+import { Touchable } from '../../../../components/plain.js';
 import { Text } from '../../../../components/Text.js';
 import { TOUCH_SIZE } from '../../../../constants/theme.js';
 import { MAX_WORK } from '../../../../domain/records/invoices.js';
+import { useTheme } from '../../../../hooks/useTheme.js';
 import { formatDate, formatDay, formatMoney } from '../../../../i18n/format.js';
 import { errorText, words } from '../../../../i18n/index.js';
 import { payLineText } from '../../../../i18n/payText.js';
 import { FirstFew } from '../FirstFew.js';
-
-const text = words.invoiceBuilder;
 
 const lineText = (line) =>
   line.title ?? (line.kind ? payLineText({ ...line, rateCents: line.rate_cents }) : words.pay.noPaidTime);
@@ -24,7 +23,7 @@ const lineText = (line) =>
 function WorkRow({ work: { lines, cents }, isTicked, onPress }) {
   const { colors } = useTheme();
   return (
-    <TouchableRipple role="checkbox" aria-checked={isTicked} onPress={onPress} onKeyDown={pressWithSpace(onPress)}>
+    <Touchable role="checkbox" aria-checked={isTicked} onPress={onPress} onKeyDown={pressWithSpace(onPress)}>
       <Row style={styles.row}>
         <Icon
           name={isTicked ? 'checkbox-marked' : 'checkbox-blank-outline'}
@@ -39,11 +38,12 @@ function WorkRow({ work: { lines, cents }, isTicked, onPress }) {
           {formatMoney(cents)}
         </Text>
       </Row>
-    </TouchableRipple>
+    </Touchable>
   );
 }
 
 function Offer({ offer: { work, isTooMany, earlierDay }, ticked, onFlip, isClient }) {
+  const text = words.invoiceBuilder;
   const { setValue } = useFormContext();
   const isAllTicked = ticked.length === work.length;
   const goBack = () => setValue('from', formatDate(earlierDay), { shouldDirty: true, shouldValidate: true });
@@ -75,6 +75,7 @@ function Offer({ offer: { work, isTooMany, earlierDay }, ticked, onFlip, isClien
 
 /** The days, and the work on them. `onFlip(work)` hears of work that was ticked or unticked. */
 export function WorkCard(props) {
+  const text = words.invoiceBuilder;
   return (
     <Card title={text.work} icon="briefcase-check-outline">
       <DateField name="from" label={text.from} />

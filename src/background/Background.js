@@ -1,0 +1,44 @@
+import { useEffect } from 'react';
+import { readWeek } from '../data/keptWeek.js';
+import { mondayOf } from '../domain/days.js';
+import { useRead } from '../hooks/useRead.js';
+import { watchForNewVersion } from '../stores/newVersion.js';
+import { followAccount } from '../stores/session/account.js';
+import { useToday } from '../stores/today.js';
+import { Cheers } from './coach/Cheers.js';
+import { Reminders } from './reminders/Reminders.js';
+import { keepInSync } from './sync.js';
+import { useDailyUpkeep } from './useDailyUpkeep.js';
+import { useInvoiceCollisions } from './useInvoiceCollisions.js';
+import { useProfileTheme } from './useProfileTheme.js';
+import { useTimerQuestions } from './useTimerQuestions.js';
+
+function Upkeep() {
+  useDailyUpkeep();
+  useProfileTheme();
+  useTimerQuestions();
+  useInvoiceCollisions();
+  // So that the next opening has this week at hand, whichever screen the last change was made on.
+  useRead(readWeek, mondayOf(useToday()));
+  useEffect(followAccount, []);
+  useEffect(watchForNewVersion, []);
+  return null;
+}
+
+/** By itself, this is for an account with no profile yet, which another device may have made. */
+export function Sync() {
+  useEffect(keepInSync, []);
+  return null;
+}
+
+/** What runs for a signed-in user on every screen. It starts after the first screen has shown. */
+export function Background() {
+  return (
+    <>
+      <Sync />
+      <Upkeep />
+      <Cheers />
+      <Reminders />
+    </>
+  );
+}

@@ -1,0 +1,1 @@
+export const opensAtThisWeek = () => window.location.pathname === '/' && !window.location.search;

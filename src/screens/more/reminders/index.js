@@ -1,1 +1,0 @@
-export { RemindersBackground } from './RemindersBackground.js';

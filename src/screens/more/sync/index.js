@@ -1,2 +1,0 @@
-export { SyncBackground } from './SyncBackground.js';
-export { SyncScreen } from './SyncScreen.js';

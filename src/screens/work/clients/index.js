@@ -1,2 +1,0 @@
-export { ClientDetailScreen } from './ClientDetailScreen.js';
-export { ClientEditorScreen } from './ClientEditorScreen.js';

@@ -1,1 +1,0 @@
-export { SiteEditorScreen } from './SiteEditorScreen.js';

@@ -1,0 +1,15 @@
+import { create } from 'zustand';
+import { refreshForNewDay } from '../data/live.js';
+import { deviceDay } from '../domain/days.js';
+
+export const useTodayStore = create(() => ({ today: deviceDay(Date.now()) }));
+
+/** This device's day. It moves on at midnight. */
+export const useToday = () => useTodayStore((state) => state.today);
+
+export function checkToday() {
+  const today = deviceDay(Date.now());
+  if (today === useTodayStore.getState().today) return;
+  refreshForNewDay();
+  useTodayStore.setState({ today });
+}
