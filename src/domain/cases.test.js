@@ -5,6 +5,7 @@ import { pick } from './collections.js';
 import { publicHolidays } from './holidays.js';
 import { priceShift, priceShifts } from './pay.js';
 import { occurrenceDates } from './recurrence.js';
+import { readRoster } from './roster.js';
 import { readDate, readMoney, readTime } from './typed.js';
 
 const withAnyError =
@@ -14,10 +15,16 @@ const withAnyError =
     return result.error ? { error: true } : result;
   };
 
+function roster(...args) {
+  const { shifts, unread } = readRoster(...args);
+  return { shifts: shifts.map((shift) => pick(shift, ['date', 'start', 'end'])), unread: unread.map(() => ({})) };
+}
+
 const ANSWERS = {
   pay: (shift) => pick(priceShift(shift), ['cents', 'paidMinutes', 'lines']),
   'pay-rules': priceShifts,
   recurrence: occurrenceDates,
+  rosters: roster,
   holidays: (...args) => publicHolidays(...args).map(({ date, from }) => ({ date, ...(from && { from }) })),
   'typed-date': withAnyError(readDate),
   'typed-money': withAnyError(readMoney),

@@ -1,14 +1,26 @@
 import { dayFromNumber, dayNumber, earlierOf, laterOf, mondayOf } from './days.js';
 
-const CYCLE_DAYS = { weekly: 7, fortnightly: 14 };
+const WEEKLY_CYCLES = { weekly: 7, fortnightly: 14 };
 
-/** The days of a weekly or fortnightly rule from `from` to `to`, both included. Weeks begin on Monday. */
-export function occurrenceDates({ startDate, weekdays, interval, until }, { from, to }) {
-  const firstMonday = dayNumber(mondayOf(startDate));
-  const last = dayNumber(earlierOf(to, until ?? to));
+export const MIN_CYCLE_DAYS = 2;
+export const MAX_CYCLE_DAYS = 140;
+
+/** A weekly rule is a cycle that begins on a Monday. */
+function cycleOf({ startDate, interval, weekdays, cycleDays, workDays }) {
+  if (interval === 'rotation') return { dayZero: startDate, cycleDays, workDays };
+  return { dayZero: mondayOf(startDate), cycleDays: WEEKLY_CYCLES[interval], workDays: weekdays.map((day) => day - 1) };
+}
+
+/**
+ * The days of a rule from `from` to `to`, both included. A weekly or fortnightly rule has `weekdays`, in weeks that
+ * begin on Monday. A rotation has `cycleDays`, and `workDays` that count from 0 at `startDate`.
+ */
+export function occurrenceDates(rule, { from, to }) {
+  const { dayZero, cycleDays, workDays } = cycleOf(rule);
+  const [zero, last] = [dayZero, earlierOf(to, rule.until ?? to)].map(dayNumber);
   const dates = [];
-  for (let day = dayNumber(laterOf(from, startDate)); day <= last; day += 1) {
-    if (weekdays.includes(((day - firstMonday) % CYCLE_DAYS[interval]) + 1)) dates.push(dayFromNumber(day));
+  for (let day = dayNumber(laterOf(from, rule.startDate)); day <= last; day += 1) {
+    if (workDays.includes((day - zero) % cycleDays)) dates.push(dayFromNumber(day));
   }
   return dates;
 }

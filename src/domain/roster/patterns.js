@@ -1,0 +1,34 @@
+// Pieces of regular expressions, for text that has been through `plainText`.
+
+const WEEKDAYS = [
+  'mon(?:days?)?',
+  'tue(?:s|sdays?)?',
+  'wed(?:s|n|nes|(?:nes|ens|ns)days?)?',
+  'th(?:u|ur|urs|rs|ursdays?)',
+  'fri(?:days?)?',
+  'sat(?:[ue]rdays?)?',
+  'sun(?:days?)?',
+];
+const MONTHS = `jan(?:uary)? feb(?:r?uary)? mar(?:ch)? apr(?:il)? may june? july? aug(?:ust)? sep(?:t|tember)?
+  oct(?:ober)? nov(?:ember)? dec(?:ember)?`.split(/\s+/);
+
+/** Any of the alternatives, as whole words. */
+export const anyOf = (...alternatives) => `(?:(?:${alternatives.join('|')})(?![a-z]))`;
+
+function placeIn(names) {
+  const patterns = names.map((name) => new RegExp(`^(?:${name})$`));
+  return (word) => patterns.findIndex((pattern) => pattern.test(word)) + 1;
+}
+
+export const weekdayNumber = placeIn(WEEKDAYS);
+export const monthNumber = placeIn(MONTHS);
+
+export const WEEKDAY = anyOf(...WEEKDAYS);
+export const MONTH = anyOf(...MONTHS);
+export const ORDINAL = anyOf('st|nd|rd|th');
+export const AM_OR_PM = '(?: ?[ap]\\.? ?m\\.?|[ap])';
+export const TO = `(?:[-~>→➡‐‒―]+|${anyOf("to|un?till?|'?till?|thru|through(?: to)?")})`;
+export const STREET = anyOf(
+  'st|street|rd|road|ave?|avenue|dr|drive|lane|ln|pde|parade|hwy|highway|cres|crescent',
+  'pl|place|ct|court|blvd|tce|terrace|way|circuit|esplanade',
+);
