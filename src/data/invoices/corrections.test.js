@@ -128,6 +128,18 @@ it('brings a shift up to the current rate after it was kept, or sent and reissue
   assert.deepEqual([await oldPay(), await earnedOn(phone)], [[], 25_600]);
 });
 
+it('keeps times that were corrected after a draft was deleted, though another device repriced that draft', async () => {
+  const { phone, web, sync, shiftId, draft, to32 } = await withShift();
+  const id = await draft(phone);
+  await sync(phone, web);
+  await phone.write(deleteDraft, id);
+  await phone.write(saveShift, shiftId, { endTime: '20:00' });
+  await web.write(saveTermsChange, to32, { repriceWorked: true });
+  await sync(phone, web, phone);
+  assert.deepEqual([await earnedOn(phone), await earnedOn(web)], [33_000, 33_000]);
+  assert.equal((await web.read(readOldPay, [shiftId]))[0].repriced.pay_cents, 35_200);
+});
+
 it('undoes a correction to a draft that another device had sent, and says so', async () => {
   const { phone, web, sync, draft, to32 } = await withShift();
   const id = await draft(phone);

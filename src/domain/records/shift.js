@@ -71,7 +71,7 @@ function problem(shift) {
 
 function rankOf(before, after, key) {
   if (key !== 'work') return RANK.user;
-  if (before?.invoice_id || after.invoice_id) return RANK.invoiced;
+  if ((before?.invoice_id ?? null) !== after.invoice_id) return RANK.invoiced;
   const versions = [before, after].filter(Boolean);
   const [completed, active] = ['completed', 'active'].map((status) => versions.filter((row) => row.status === status));
   if (active.length > 0) return completed.length > 0 ? RANK.worked : RANK.started;
