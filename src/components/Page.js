@@ -42,7 +42,7 @@ export function Page({ title, root, wide, scroll = true, lead, action, top, foot
           <View style={styles.side}>
             {root ? lead : <IconButton label={words.common.back} icon="arrow-left" onPress={navigation.goBack} />}
           </View>
-          <Text role="heading" aria-level={1} variant="titleLarge" bold centred numberOfLines={2}>
+          <Text role="heading" aria-level={1} variant="titleLarge" bold centred>
             {title}
           </Text>
           <View style={[styles.side, styles.end]}>{action}</View>
