@@ -46,7 +46,7 @@ test('a line dated in March counts as earned only when the user says so', async 
   await worker.fill({ 'What did you do?': 'Deposit', Price: '300', Day: '10/3/2027' });
   await worker.tap('Save and preview');
   await expect(page.getByRole('dialog')).toContainText('Deposit, $300.00');
-  await worker.tap('Change the day');
+  await worker.tap('Go back');
   await worker.tap('Save and preview');
   await worker.tap('Count it as earned');
   await worker.tap('Edit');

@@ -32,15 +32,16 @@ export const acceptsBringingBack = (work) => acceptsClashes([work], { label: wor
 
 /**
  * How to count work that is about to be saved as worked: 'earned', 'planned' if `canPlan` offers that, or undefined if
- * the user backs out. Only work that is not over needs the question.
+ * the user backs out. Only work that is not over needs the question. `lines` name the work, where a form has several.
  */
-export async function askHowToCount(when, { canPlan } = {}) {
+export async function askHowToCount(when, { canPlan, lines } = {}) {
   if (!liesAhead(when, Date.now())) return 'earned';
   const text = words.notOver;
   const { date, end } = when;
   return ask({
     title: text.title,
     message: text.message(end ? `${formatDate(localDayOf(end))}, ${formatTime(localTimeOf(end))}` : formatDate(date)),
+    lines,
     choices: [
       canPlan && { value: 'planned', label: text.plan, icon: 'clock-outline' },
       { value: 'earned', label: text.count, icon: 'check' },

@@ -3,28 +3,23 @@ import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { MoneyField, TextField } from '../../../../components/form/TextField.js';
-import { liesAhead } from '../../../../domain/future.js';
 import { typedLineFields } from '../../../../domain/invoices/forms.js';
-import { formatDate, formatMoney } from '../../../../i18n/format.js';
+import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 import { newId } from '../../../../services/device.js';
-import { ask } from '../../../../stores/dialog.js';
 import { useToday } from '../../../../stores/today.js';
+import { askHowToCount } from '../../../calendar/workQuestions.js';
 import { typedLineValues } from './openingValues.js';
 
 /** Asks before a line with a day still to come counts as earned, unless it had that day in `agreed` already. */
 export async function acceptsLinesAhead(lines, agreed) {
   const text = words.invoiceBuilder;
   const isAgreed = (line) => agreed.some(({ id, date }) => id === line.id && date === line.date);
-  const ahead = lines.filter((line) => liesAhead(line, Date.now()) && !isAgreed(line));
-  if (ahead.length === 0) return true;
-  return ask({
-    title: text.aheadTitle,
-    message: text.aheadMessage,
-    lines: ahead.map((line) => text.aheadLine(line.title, formatDate(line.date), formatMoney(line.price_cents))),
-    choices: [{ value: true, label: text.countAhead, icon: 'check' }],
-    backLabel: text.changeDay,
-  });
+  for (const line of lines.filter((each) => !isAgreed(each))) {
+    if (!(await askHowToCount(line, { lines: [text.lineAndPrice(line.title, formatMoney(line.price_cents))] })))
+      return false;
+  }
+  return true;
 }
 
 /** Lines typed by hand for a client. */
