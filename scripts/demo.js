@@ -17,7 +17,7 @@ process.on('exit', () => rmSync(dataDir, { recursive: true, force: true }));
 
 const mailbox = await startMailbox();
 const { address } = await runServer({ webRoot: WEB_ROOT, dataDir, databaseUrl: undefined, smtpUrl: mailbox.url });
-await makeSampleAccount(address);
+await makeSampleAccount(address, { mailbox });
 console.log(`Sign in as ${SAMPLE_SIGN_IN.email} with the password "${SAMPLE_SIGN_IN.password}", or make an account.`);
 console.log(`Mail goes to ${await serveMailboxPage(mailbox.mails)}`);
 console.log('The server’s data is thrown away when you stop the demo.');

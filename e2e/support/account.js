@@ -1,6 +1,6 @@
 // Steps in the account's settings. Each takes a Worker. Those that fill something in start on any tab, and end on More.
 import { expect } from '@playwright/test';
-import { linkIn } from '../../server/auth/testing.js';
+import { linkIn } from '../../scripts/lib/mailbox.js';
 import { waitUntilSynced } from './sync.js';
 import { PASSWORD } from './worker.js';
 

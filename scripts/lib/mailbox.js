@@ -1,6 +1,8 @@
 import { simpleParser } from 'mailparser';
 import { SMTPServer } from 'smtp-server';
 
+export const linkIn = (mail) => new URL(mail.text.match(/https?:\S+/)[0]);
+
 /**
  * A real SMTP server on loopback. `mails` fills with parsed mail, and any address that begins with "refuse" is refused.
  * It answers for a mail that it has taken once `beforeAnswering(mail)` is done.

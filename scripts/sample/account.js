@@ -7,6 +7,7 @@ import { syncRecords } from '../../src/services/sync/sync.js';
 import { nodeApi } from '../../src/testing/nodeApi.js';
 import { openNodeDevice } from '../../src/testing/nodeDevice.js';
 import { seededRandom } from '../../src/testing/random.js';
+import { linkIn } from '../lib/mailbox.js';
 import { addSampleExpenses } from './expenses.js';
 import { addSampleWork } from './work.js';
 
@@ -20,11 +21,19 @@ export async function fillWithSample(tx, years) {
   await saveRow(tx, 'goals', { id: derivedId('goal', from), week_start: from, target_cents: 130_000 });
 }
 
-/** Registers SAMPLE_SIGN_IN at the server's address, with `years` of work up to the time `at`. Gives the device. */
-export async function makeSampleAccount(address, { years = 1, at, file } = {}) {
+/**
+ * Registers SAMPLE_SIGN_IN at the server's address, with `years` of work up to the time `at`. Gives the device.
+ * With the `mailbox` that the server mails to, the address is confirmed too.
+ */
+export async function makeSampleAccount(address, { years = 1, at, file, mailbox } = {}) {
   const session = await nodeApi(address, {}).open({ method: 'post', url: '/auth/register', data: SAMPLE_SIGN_IN });
+  const api = nodeApi(address, session);
+  if (mailbox) {
+    const token = linkIn(mailbox.mails.pop()).searchParams.get('token');
+    await api.signed({ method: 'post', url: '/auth/magic-link/confirm', data: { token } });
+  }
   const device = await openNodeDevice({ at, file });
   await device.write(fillWithSample, years);
-  await syncRecords(device, nodeApi(address, session));
+  await syncRecords(device, api);
   return device;
 }

@@ -1,11 +1,12 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
+import { startAuthServer } from '../../server/auth/testing.js';
 import { selectRows } from '../../src/data/database/rows.js';
 import { readEarnedBy } from '../../src/data/database/totals.js';
 import { findSavings } from '../../src/domain/savings.js';
 import { KINDS } from '../../src/testing/expenseHistories.js';
 import { openNodeDevice } from '../../src/testing/nodeDevice.js';
-import { fillWithSample } from './account.js';
+import { SAMPLE_SIGN_IN, fillWithSample, makeSampleAccount } from './account.js';
 
 it('has a year of work, and something for each kind of finding', async () => {
   const today = '2027-01-06';
@@ -16,4 +17,12 @@ it('has a year of work, and something for each kind of finding', async () => {
   const findings = findSavings({ expenses, work: days.map((day) => ({ ...day, date: day.key })), today });
   assert.ok(days.length > 250);
   assert.deepEqual(findings.map(({ kind }) => kind).sort(), [...KINDS].sort());
+});
+
+it('is confirmed where there is a mailbox, so the demo has no reminder', async (test) => {
+  const server = await startAuthServer();
+  test.after(server.stop);
+  await makeSampleAccount(server.address, { years: 0.25, mailbox: server });
+  const { body } = await server.post('/auth/login', SAMPLE_SIGN_IN);
+  assert.deepEqual([body.emailProblem, server.mails], [null, []]);
 });

@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { after, it } from 'node:test';
+import { linkIn } from '../../scripts/lib/mailbox.js';
 import { readConfig } from '../config.js';
 import { startTestServer } from '../testing.js';
-import { linkIn, PASSWORD, startAuthServer } from './testing.js';
+import { PASSWORD, startAuthServer } from './testing.js';
 
 const server = await startAuthServer({ HOST: '127.0.0.1' });
 after(server.stop);

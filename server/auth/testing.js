@@ -1,9 +1,7 @@
-import { startMailbox } from '../../scripts/lib/mailbox.js';
+import { linkIn, startMailbox } from '../../scripts/lib/mailbox.js';
 import { startTestServer } from '../testing.js';
 
 export const PASSWORD = 'correct horse';
-
-export const linkIn = (mail) => new URL(mail.text.match(/https?:\S+/)[0]);
 
 /** Every row of every table, as text. */
 export async function everythingStored(db) {
