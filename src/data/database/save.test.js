@@ -32,9 +32,10 @@ it('queues only what changed, and a shift’s pay with its inputs', async () => 
   const id = await addShift(device, await addCompany(device), '2027-01-11');
   await device.write(saveShift, id, { notes: '"; DROP TABLE shifts; -- 清洁' });
   await device.write(saveShift, id, { breakMinutes: 30 });
-  await device.write(saveShift, id, { breakMinutes: 30 });
+  await device.write(saveRow, 'shifts', { id, break_min: 30 });
   const [, , note, time, ...rest] = await outboxOf(device);
-  assert.deepEqual(note.values, { id, notes: '"; DROP TABLE shifts; -- 清洁' });
+  // The editor's Save also says that the shift exists, in case it was deleted elsewhere.
+  assert.deepEqual(note.values, { id, notes: '"; DROP TABLE shifts; -- 清洁', deleted_at: null });
   assert.deepEqual(
     [time.values.pay_cents, time.values.planned_start, 'notes' in time.values],
     [22500, '2027-01-11T09:00:00+11:00', false],

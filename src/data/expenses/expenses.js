@@ -49,7 +49,7 @@ export async function saveExpense(tx, id, { recurrence = 'none', remind = true, 
     return { isUnpaid: true };
   }
   const oldReceipt = 'receipt_path' in fields && before?.receipt_path;
-  await saveRow(tx, 'expenses', { ...fields, id, deleted_at: null });
+  await saveRow(tx, 'expenses', { ...fields, id, deleted_at: null }, { affirms: true });
   if (recurrence !== 'none') await makeRecurring(tx, id, { recurrence, remind });
   return {
     unusedReceipt: await swapReceipt(tx, oldReceipt, fields.receipt_path),

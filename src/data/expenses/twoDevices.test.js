@@ -166,3 +166,11 @@ it('says so when saving brings back an expense that was deleted elsewhere', asyn
   assert.equal((await a.write(saveExpense, entryId, { amount_cents: 1700 })).wasDeleted, true);
   await assertBothHave(['2027-01-06 1700']);
 });
+
+it('keeps an expense that is saved before the news of its deletion comes', async () => {
+  const entryId = await idOn(a, '2027-01-06');
+  await b.write(deleteExpense, entryId);
+  a.clock.now += 60_000;
+  await a.write(saveExpense, entryId, { amount_cents: 1700 });
+  await assertBothHave(['2027-01-06 1700']);
+});
