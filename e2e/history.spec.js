@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { parse } from 'csv-parse/sync';
+import { csvRows } from '../src/domain/csv.js';
 import { expect, test } from './support/fixtures.js';
 import { addWorkedShift, openHistory } from './support/history.js';
 
@@ -60,7 +60,7 @@ test('searches notes, and exports what is shown', async ({ worker, page }) => {
   const [download] = await Promise.all([page.waitForEvent('download'), worker.tap('Each shift and job')]);
   const bytes = readFileSync(await download.path());
   expect([...bytes.subarray(0, 3)]).toEqual([0xef, 0xbb, 0xbf]);
-  expect(parse(bytes, { bom: true, columns: true })).toMatchObject([
+  expect(csvRows(String(bytes), { header: true })).toMatchObject([
     { Date: '2026-12-29', Pay: '240.00', Notes: "'=1+1 ở Đà Nẵng" },
   ]);
   await worker.tap('Clear');

@@ -26,8 +26,9 @@ function packagesLoadedBy(file, seen = new Set()) {
   });
 }
 
-it('depends on exactly what the command loads', () => {
-  assert.deepEqual([...new Set(packagesLoadedBy(COMMAND))].sort(), Object.keys(manifest.dependencies).sort());
+it('depends on exactly what the command and the bank file reader load', () => {
+  const loaded = [COMMAND, join(ROOT, 'src/domain/bankFile.js')].flatMap((file) => packagesLoadedBy(file));
+  assert.deepEqual([...new Set(loaded)].sort(), Object.keys(manifest.dependencies).sort());
 });
 
 it('has one version, for the command and the app', () => {

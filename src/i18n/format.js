@@ -12,6 +12,9 @@ export function formatMoney(cents) {
   return `${cents < 0 ? '−' : ''}$${withCommas(dollars)}.${rest}`;
 }
 
+export const formatKm = (metres) =>
+  `${withCommas(Math.floor(metres / 1000))}${String((metres % 1000) / 1000).slice(1)} km`;
+
 export const formatChange = (cents) => `${cents > 0 ? '+' : ''}${formatMoney(cents)}`;
 
 /** '7 h 30 min'. Never a decimal, so that each line of pay multiplies out. */

@@ -14,7 +14,7 @@ const [BAR, THIN_BAR, BAR_GAP, TICK] = [14, 6, 2, 5];
 function Bars({ row, axis, legend }) {
   const { colors } = useTheme();
   const hasPrevious = row.previousCents != null;
-  const widthOf = (cents) => percent(axis.shareOf(cents));
+  const widthOf = (cents) => percent(axis.shareOf(Math.max(0, cents)));
   return (
     <View role="listitem" accessible style={styles.row}>
       <Row spread>

@@ -18,16 +18,14 @@ import { derivedId } from '../../domain/ids.js';
 import { words } from '../../i18n/index.js';
 import { rowsById } from '../database/rows.js';
 import { readEarnedBy, readSummaryBy, readTotals } from '../database/totals.js';
+import { readSpentBy } from '../expenses/spending.js';
 import { readGoals } from './goals.js';
 import { readEarlierTurns, readMessage } from './messages.js';
 import { readDescriptions, readOtherNames, readPayerAliases } from './names.js';
 
-const readSpent = (db, from, to) =>
-  db.all(
-    `SELECT date AS key, category, sum(amount_cents) AS cents FROM expenses
-     WHERE deleted_at IS NULL AND date BETWEEN ? AND ? GROUP BY date, category`,
-    [from, to],
-  );
+/** All that was paid, personal spending too. A sum that refunds take below zero counts as nothing. */
+const readPaidBy = async (db, by, days) =>
+  (await readSpentBy(db, by, days)).map(({ key, paidCents }) => ({ key, cents: Math.max(0, paidCents) }));
 
 // A job with no times has pay and no hours, and would make every hour look better paid than it is.
 const readTimedWork = async (db, days) =>
@@ -38,16 +36,17 @@ const readTimedWork = async (db, days) =>
 async function readSums(db) {
   const today = db.today();
   const [period, monday] = [coachPeriod(today), mondayOf(today)];
-  const [earned, timed, spent, goals, { projectedCents }] = await Promise.all([
+  const [earned, timed, spent, byCategory, goals, { projectedCents }] = await Promise.all([
     readEarnedBy(db, 'day', period),
     readTimedWork(db, period),
-    readSpent(db, period.from, today),
+    readPaidBy(db, 'week', { from: period.from, to: today }),
+    readPaidBy(db, 'category', { from: period.from, to: today }),
     readGoals(db),
     readTotals(db, { from: monday, to: period.to }),
   ]);
   const totals = {
     weeks: weekFacts(earned, spent, today),
-    categories: categoryFacts(spent),
+    categories: categoryFacts(byCategory),
     hourCents: hourCentsOf(timed),
     goalCents: goalOfWeek(goals, monday),
     projectedCents,

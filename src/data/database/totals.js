@@ -1,4 +1,4 @@
-// Every total in the app comes from here, so the Calendar, History, Money and the tax estimate agree to the cent.
+// Every total of work comes from here, so the Calendar, History, Money and the tax estimate agree to the cent.
 
 /**
  * @typedef {object} WorkFilter
@@ -87,24 +87,8 @@ export function readSummaryBy(db, by, filter, limit = -1) {
   );
 }
 
-const SPENT = 'FROM expenses WHERE deleted_at IS NULL AND date BETWEEN ? AND ?';
-
-/** Expenses as `[{key, cents}]`, by day, week or month. */
-export const readSpentBy = (db, by, { from, to }) =>
-  db.all(`SELECT ${GROUP_KEYS[by]} AS key, sum(amount_cents) AS cents ${SPENT} GROUP BY key ORDER BY key`, [from, to]);
-
-/** Deductible expenses as `[{category, cents}]`, largest first. */
-export const readDeductions = (db, { from, to }) =>
-  db.all(
-    `SELECT category, sum(amount_cents) AS cents ${SPENT} AND deductible GROUP BY category ORDER BY cents DESC, category`,
-    [from, to],
-  );
-
-/** The first and last days of a period that have completed work or an expense. Both are null if none has. */
-export function readActiveDays(db, { from, to }) {
+/** The first and last days of a period that have completed work. Both are null if none has. */
+export function readWorkedDays(db, { from, to }) {
   const { sql, params } = workedSource({ from, to });
-  return db.first(
-    `SELECT min(date) AS "from", max(date) AS "to" FROM (SELECT date ${sql} UNION ALL SELECT date ${SPENT})`,
-    [...params, from, to],
-  );
+  return db.first(`SELECT min(date) AS "from", max(date) AS "to" ${sql}`, params);
 }

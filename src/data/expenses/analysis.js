@@ -17,6 +17,7 @@ import { SAVINGS_LOOKBACK_DAYS, findSavings } from '../../domain/savings.js';
 import { readEarnedBy, readTotals } from '../database/totals.js';
 import { readRunningRepeats, readUpcomingBills } from './bills.js';
 import { ENTRY_COLUMNS } from './list.js';
+import { readSpentBy } from './spending.js';
 
 /**
  * @typedef {object} FindingCard
@@ -98,15 +99,19 @@ export async function readAnalysis(db, today) {
 export async function readSpending(db, today, weeks) {
   const now = daysEndingOn(today, weeks * 7);
   const before = daysEndingOn(addDays(now.from, -1), weeks * 7);
-  const [categories, months, first] = await Promise.all([
-    db.all(
-      `SELECT category, sum(amount_cents * (date >= ?)) AS cents, sum(amount_cents * (date < ?)) AS previousCents
-       FROM expenses WHERE date BETWEEN ? AND ? AND deleted_at IS NULL GROUP BY category`,
-      [now.from, now.from, before.from, now.to],
-    ),
+  const [spent, spentBefore, months, first] = await Promise.all([
+    readSpentBy(db, 'category', now),
+    readSpentBy(db, 'category', before),
     readEarnedBy(db, 'month', now),
     db.first('SELECT date FROM expenses WHERE deleted_at IS NULL ORDER BY date LIMIT 1'),
   ]);
+  const paidFor = (category, rows) => rows.find(({ key }) => key === category)?.paidCents ?? 0;
+  const categories = [...new Set([...spent, ...spentBefore].map(({ key }) => key))].map((category) => ({
+    category,
+    cents: paidFor(category, spent),
+    previousCents: paidFor(category, spentBefore),
+  }));
+  const workCents = sumOf(spent, (row) => row.cents);
   const [cents, previousCents] = ['cents', 'previousCents'].map((name) => sumOf(categories, (row) => row[name]));
   const minutes = sumOf(months, (month) => month.minutes);
   return {
@@ -119,7 +124,8 @@ export async function readSpending(db, today, weeks) {
     hasBefore: first?.date < now.from,
     firstDay: first?.date > addDays(before.from, 6) ? first.date : null,
     minutes,
-    hourlyCostCents: perHour(cents, minutes),
+    workCents,
+    hourlyCostCents: perHour(workCents, minutes),
   };
 }
 

@@ -4,10 +4,11 @@ import { CATEGORIES } from '../../domain/records/expenses.js';
 import { readMoney } from '../../domain/typed.js';
 import { words } from '../../i18n/index.js';
 import { IN_LIST } from '../database/rows.js';
+import { SPENT_SUMS } from './spending.js';
 
 /** What a row on screen needs. Its flags come as 0 or 1. */
 export const ENTRY_COLUMNS =
-  'id, date, amount_cents, category, description, deductible, receipt_path, recurrence, repeat_id';
+  'id, date, amount_cents, category, description, deductible, work_percent, for_car, receipt_path, recurrence, repeat_id, bank_id';
 
 /** SQLite ignores case only in English, so the descriptions are matched here. */
 async function searchCondition(db, search) {
@@ -16,7 +17,7 @@ async function searchCondition(db, search) {
     JSON.stringify(values.filter((value) => looseText(textOf(value)).includes(wanted)));
   const rows = await db.all('SELECT DISTINCT description FROM expenses');
   return [
-    `(description ${IN_LIST} OR category ${IN_LIST} OR amount_cents = ?)`,
+    `(description ${IN_LIST} OR category ${IN_LIST} OR abs(amount_cents) = ?)`,
     matching(
       rows.map((row) => row.description),
       String,
@@ -47,12 +48,11 @@ export async function readExpenseList(db, { month, search = '', category, deduct
       limit,
     ]),
     db.first(
-      `SELECT count(*) AS count, coalesce(sum(amount_cents), 0) AS cents,
-         coalesce(sum(amount_cents * deductible), 0) AS deductibleCents,
+      `SELECT count(*) AS count, ${SPENT_SUMS},
          EXISTS (SELECT 1 FROM expenses WHERE deleted_at IS NULL) AS hasAny
        FROM expenses WHERE ${where}`,
       params,
     ),
   ]);
-  return { month, isSearch, entries, ...totals };
+  return { month, isSearch, entries, ...totals, personalCents: totals.paidCents - totals.cents };
 }

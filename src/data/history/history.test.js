@@ -1,9 +1,9 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
-import { parse } from 'csv-parse/sync';
 import fc from 'fast-check';
 import { sumOf } from '../../domain/collections.js';
+import { csvRows } from '../../domain/csv.js';
 import { addDays, timeOfMinutes } from '../../domain/days.js';
 import { GROUPINGS, centsPerHour, countOf, splitOf } from '../../domain/history/summary.js';
 import { ALL_TIME } from '../../domain/periods.js';
@@ -180,7 +180,7 @@ it('exports what the filter shows, marked as UTF-8, with no cell that a spreadsh
   await addJob('2027-01-09', { title: '@home', notes: 'Nói "cảm ơn", rồi về' });
   await work('2027-02-01');
   const period = { from: '2027-01-01', to: '2027-01-31' };
-  const rowsOf = ({ content }) => parse(content, { bom: true, columns: true });
+  const rowsOf = ({ content }) => csvRows(content, { header: true });
 
   const file = await device.read(entriesCsv, { period });
   assert.deepEqual([file.name, file.content[0]], ['work-2027-01-01-to-2027-01-31.csv', '\uFEFF']);

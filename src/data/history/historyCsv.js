@@ -1,4 +1,5 @@
 import { sumOf } from '../../domain/collections.js';
+import { csvFile } from '../../domain/csv.js';
 import { SPLIT_KINDS, centsPerHour } from '../../domain/history/summary.js';
 import { unpaidMinutes } from '../../domain/invoices/lines.js';
 import { ALL_TIME, isSamePeriod } from '../../domain/periods.js';
@@ -6,7 +7,6 @@ import { RATE_KINDS } from '../../domain/rates.js';
 import { clockLength } from '../../domain/schedule/span.js';
 import { formatAmount } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { csvFile } from '../csv.js';
 import { readHistory, readWorkList } from './history.js';
 
 const headings = () => words.history.csv;

@@ -1,8 +1,8 @@
 // The second thing that a user does with an invoice, on one device and on two.
 import assert from 'node:assert/strict';
 import { after, it } from 'node:test';
-import { parse } from 'csv-parse/sync';
 import { startTestServer } from '../../../server/testing.js';
+import { csvRows } from '../../domain/csv.js';
 import { editionOf } from '../../domain/invoices/invoice.js';
 import { describeInvoice } from '../../services/invoices/describe.js';
 import { RATES, addCompany, addShift } from '../../testing/examples.js';
@@ -203,7 +203,7 @@ it('shows the unpaid break, pauses included, in the PDF and in History’s CSV',
   const textOf = async (each) => (await pagesOf(Buffer.from(await makePdf(describeInvoice(each)), 'base64'))).join();
   assert.match(await textOf(invoice), /Unpaid break: 45 min/);
   assert.doesNotMatch(await textOf({ ...invoice, show_hours: false }), /break/);
-  const [row] = parse((await phone.read(entriesCsv, { period: PERIOD })).content, { columns: true, bom: true });
+  const [row] = csvRows((await phone.read(entriesCsv, { period: PERIOD })).content, { header: true });
   assert.deepEqual([row['Unpaid break (minutes)'], row.Hours, row.Pay], ['45', '7.25', '217.50']);
 });
 

@@ -1,13 +1,14 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
-import { parse } from 'csv-parse/sync';
+import { csvRows } from '../../domain/csv.js';
 import { ALL_TIME } from '../../domain/periods.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { deleteRows, saveRow } from '../database/save.js';
+import { deductionsCsv } from '../expenses/deductionsCsv.js';
 import { readMoneyOverview } from './overview.js';
-import { deductionsCsv, readTaxYear, saveTaxTable } from './tax.js';
+import { readTaxYear, saveTaxTable } from './tax.js';
 
 process.env.TZ = 'Australia/Sydney';
 
@@ -71,7 +72,7 @@ it("deducts and exports only the year's deductible expenses, with totals by cate
   await spend('2026-08-01', 550);
   await spend('2027-06-30', 4500, { category: 'fuel' });
   assert.equal((await device.read(readTaxYear, '2026-27')).deductionsCents, 17_050);
-  assert.deepEqual(parse((await device.read(deductionsCsv, '2026-27')).content, { bom: true }).slice(1), [
+  assert.deepEqual(csvRows((await device.read(deductionsCsv, '2026-27')).content).slice(1), [
     ['2026-07-01', 'Tools', "'=Drill", 'No', '120.00', ''],
     ['2026-08-01', 'Tools', '', 'No', '5.50', ''],
     ['2027-06-30', 'Fuel', '', 'No', '45.00', ''],

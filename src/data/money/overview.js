@@ -1,13 +1,16 @@
 import { balanceLine, balanceUnit, trendPeriod, weeklyTrend } from '../../domain/balance.js';
 import { indexById, sortedBy, sumOf } from '../../domain/collections.js';
 import { ALL_TIME, isSamePeriod } from '../../domain/periods.js';
-import { readActiveDays, readEarnedBy, readSpentBy } from '../database/totals.js';
+import { readEarnedBy, readWorkedDays } from '../database/totals.js';
+import { readSpendingDays, readSpentBy } from '../expenses/spending.js';
 import { readPayers } from '../history/history.js';
 
 /** All time is a century, so its line covers only the days that have records. */
 async function daysToChart(db, period) {
-  const active = isSamePeriod(period, ALL_TIME) && (await readActiveDays(db, period));
-  return active?.from ? active : period;
+  if (!isSamePeriod(period, ALL_TIME)) return period;
+  const spans = await Promise.all([readWorkedDays(db, period), readSpendingDays(db, period)]);
+  const days = spans.flatMap(({ from, to }) => (from ? [from, to] : [])).sort();
+  return days.length > 0 ? { from: days[0], to: days[days.length - 1] } : period;
 }
 
 /** All that the Money tab shows for a period. */
@@ -16,7 +19,7 @@ export async function readMoneyOverview(db, period, today) {
   const [unit, trendDays] = [balanceUnit(days), trendPeriod(today)];
   const [earned, spent, byPayer, byWeek, payers] = await Promise.all([
     readEarnedBy(db, unit, days),
-    readSpentBy(db, unit, days),
+    readSpentBy(db, unit, days).then((rows) => rows.filter((row) => row.cents !== 0)),
     readEarnedBy(db, 'payer', days),
     readEarnedBy(db, 'week', trendDays),
     readPayers(db).then(indexById),

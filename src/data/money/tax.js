@@ -1,16 +1,12 @@
-import { sumOf } from '../../domain/collections.js';
 import { daysOfFinancialYear } from '../../domain/financialYear.js';
 import { derivedId } from '../../domain/ids.js';
 import { builtInBrackets, estimateTax, lowIncomeRelief } from '../../domain/tax.js';
-import { formatAmount } from '../../i18n/format.js';
-import { words } from '../../i18n/index.js';
-import { csvFile } from '../csv.js';
-import { rowById, selectRows } from '../database/rows.js';
+import { rowById } from '../database/rows.js';
 import { saveRow } from '../database/save.js';
-import { readDeductions, readTotals } from '../database/totals.js';
+import { readTotals } from '../database/totals.js';
+import { readDeductions } from '../expenses/spending.js';
 
 const tableId = (financialYear) => derivedId('tax-table', financialYear);
-const totalOf = (categories) => sumOf(categories, (row) => row.cents);
 
 /** The year's table: `{preset, brackets, isEdited}`. */
 export async function readTaxTable(db, financialYear) {
@@ -25,40 +21,13 @@ export const saveTaxTable = (tx, financialYear, { preset, brackets = null }) =>
 /** All that the tax estimator shows for a year. */
 export async function readTaxYear(db, financialYear) {
   const days = daysOfFinancialYear(financialYear);
-  const [{ earnedCents: incomeCents }, categories, table] = await Promise.all([
+  const [{ earnedCents: incomeCents }, deductions, table] = await Promise.all([
     readTotals(db, days),
-    readDeductions(db, days),
+    readDeductions(db, financialYear),
     readTaxTable(db, financialYear),
   ]);
-  const deductionsCents = totalOf(categories);
+  const deductionsCents = deductions.cents;
   const estimate = estimateTax({ financialYear, incomeCents, deductionsCents, brackets: table.brackets });
   const relief = table.preset === 'resident' ? lowIncomeRelief(financialYear, estimate) : null;
-  return { financialYear, incomeCents, deductionsCents, categories, table, estimate, relief };
-}
-
-/** The year's deductible expenses, then their totals by category. Totals have a column of their own, so each sums right. */
-export async function deductionsCsv(db, financialYear) {
-  const days = daysOfFinancialYear(financialYear);
-  const [expenses, categories] = await Promise.all([
-    selectRows(db, 'expenses', 'WHERE deleted_at IS NULL AND deductible AND date BETWEEN ? AND ? ORDER BY date', [
-      days.from,
-      days.to,
-    ]),
-    readDeductions(db, days),
-  ]);
-  const [text, names] = [words.tax.csv, words.expenses.categories];
-  const totalRow = (name, cents) => ['', name, '', '', '', formatAmount(cents)];
-  return csvFile(text.file(financialYear), [
-    text.headings,
-    ...expenses.map(({ date, category, description, receipt_path: receipt, amount_cents: cents }) => [
-      date,
-      names[category],
-      description,
-      receipt ? words.history.csv.yes : words.history.csv.no,
-      formatAmount(cents),
-      '',
-    ]),
-    ...categories.map(({ category, cents }) => totalRow(names[category], cents)),
-    totalRow(text.allCategories, totalOf(categories)),
-  ]);
+  return { financialYear, incomeCents, deductionsCents, deductions, table, estimate, relief };
 }

@@ -16,7 +16,7 @@ export const hourCentsOf = (timedWork) =>
     sumOf(timedWork, (work) => work.minutes),
   );
 
-/** The weeks with any work or spending, newest first. `earned` is by day, and `spent` by day and category. */
+/** The weeks with any work or spending, newest first. `earned` is by day, and `spent` by week. */
 export function weekFacts(earned, spent, today) {
   const byWeek = (rows) => groupBy(rows, ({ key }) => daysBetween(mondayOf(key), mondayOf(today)) / 7);
   const [work, costs] = [byWeek(earned), byWeek(spent)];
@@ -28,13 +28,8 @@ export function weekFacts(earned, spent, today) {
   }));
 }
 
-export function categoryFacts(spent) {
-  const totals = [...groupBy(spent, (row) => row.category)].map(([category, rows]) => ({
-    category,
-    cents: sumOf(rows, (row) => row.cents),
-  }));
-  return sortedBy(totals, ({ cents }) => -cents);
-}
+export const categoryFacts = (spent) =>
+  sortedBy(spent, ({ cents }) => -cents).map(({ key, cents }) => ({ category: key, cents }));
 
 export function weekdayFacts(earned) {
   const totals = [...groupBy(earned, ({ key }) => weekdayOf(key))].map(([weekday, days]) => ({

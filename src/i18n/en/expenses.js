@@ -1,5 +1,6 @@
 import { formatDate, formatDayAs, formatDayRange, formatMoney, plural } from '../format.js';
 import { findings, spending } from './expenseAnalysis.js';
+import { tripErrors, trips } from './trips.js';
 
 const expenses = {
   title: 'Expenses',
@@ -27,6 +28,7 @@ const expenses = {
     fees: 'Fees',
     other: 'Other',
   },
+  withWorkShare: (name, percent) => `${name}, ${percent}% for work`,
   taxDeductible: 'Tax deductible',
   checkClaim: 'Check whether you can claim this.',
   deductible: 'Deductible',
@@ -99,9 +101,10 @@ const receipts = {
   notShown: (reason) => `The receipt is not on this device. ${reason}`,
 };
 
-export const words = { expenses, expenseRepeats, receipts, findings, spending };
+export const words = { expenses, expenseRepeats, receipts, trips, findings, spending };
 
 export const errors = {
+  ...tripErrors,
   categoryRequired: 'Choose a category.',
   dateTooFarAhead: 'This is more than a year from now. Check the year.',
   dueInPast: 'Choose today or a later day.',

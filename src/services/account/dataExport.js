@@ -1,9 +1,9 @@
 // The export's zip, made a page of rows or a receipt at a time, so that it neither fills memory nor holds up the screen.
 import { concatBytes } from '@noble/ciphers/utils.js';
 import { Zip, ZipDeflate, strToU8 } from 'fflate';
-import { csvFile, csvLines } from '../../data/csv.js';
 import { selectRows } from '../../data/database/rows.js';
 import { pick } from '../../domain/collections.js';
+import { csvFile, csvLines } from '../../domain/csv.js';
 import { RECORDS } from '../../domain/records/index.js';
 
 const PAGE_SIZE = 100;

@@ -2,8 +2,8 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import { strFromU8, unzipSync } from 'fflate';
-import Papa from 'papaparse';
 import { deleteRows, saveRows } from '../../data/database/save.js';
+import { csvRows } from '../../domain/csv.js';
 import { RECORDS } from '../../domain/records/index.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
@@ -18,7 +18,7 @@ async function exportOf(device, readReceipt = async () => null) {
   const parts = [];
   for await (const part of exportParts(device, readReceipt)) parts.push(part);
   const files = unzipSync(new Uint8Array(Buffer.concat(parts)));
-  const csv = (table) => Papa.parse(strFromU8(files[`${table}.csv`]), { header: true }).data;
+  const csv = (table) => csvRows(strFromU8(files[`${table}.csv`]), { header: true });
   return { files, csv, json: JSON.parse(strFromU8(files['records.json'])) };
 }
 

@@ -1,5 +1,4 @@
 import { ActionButton } from '../../../components/ActionButton.js';
-import { AmountLine } from '../../../components/AmountLine.js';
 import { Card } from '../../../components/Card.js';
 import { Columns } from '../../../components/layout.js';
 import { Notice } from '../../../components/Notice.js';
@@ -7,8 +6,9 @@ import { Page } from '../../../components/Page.js';
 import { PeriodBanner } from '../../../components/PeriodBanner.js';
 import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
+import { deductionsCsv } from '../../../data/expenses/deductionsCsv.js';
 import { read } from '../../../data/live.js';
-import { deductionsCsv, readTaxYear } from '../../../data/money/tax.js';
+import { readTaxYear } from '../../../data/money/tax.js';
 import {
   daysOfFinancialYear,
   financialYearOf,
@@ -21,6 +21,7 @@ import { words } from '../../../i18n/index.js';
 import { periodText } from '../../../i18n/periodText.js';
 import { handOverFile } from '../../../services/handOverFile.js';
 import { useToday } from '../../../stores/today.js';
+import { DeductionLines } from '../expenses/DeductionLines.js';
 import { TableCard } from './TableCard.js';
 import { WorkingCard } from './WorkingCard.js';
 
@@ -48,14 +49,12 @@ function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estim
   );
 }
 
-function DeductionsCard({ year: { financialYear, categories } }) {
+function DeductionsCard({ year: { financialYear, deductions } }) {
   const text = words.tax;
   return (
     <Card title={text.byCategory} icon="receipt-text-outline">
-      {categories.map(({ category, cents }) => (
-        <AmountLine key={category} label={words.expenses.categories[category]} amount={formatMoney(cents)} />
-      ))}
-      {categories.length > 0 ? (
+      <DeductionLines deductions={deductions} />
+      {deductions.car || deductions.categories.length > 0 ? (
         <ActionButton
           look="tonal"
           label={text.export}

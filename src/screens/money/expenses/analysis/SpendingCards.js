@@ -18,7 +18,7 @@ export function SpendingCards({ today }) {
   const [chosenWeeks, setWeeks] = useState(WEEKS_TO_COMPARE[0]);
   const spending = useRead(readSpending, today, chosenWeeks);
   if (!spending) return null;
-  const { weeks, cents, minutes, hourlyCostCents, hasBefore, firstDay } = spending;
+  const { weeks, cents, workCents, minutes, hourlyCostCents, hasBefore, firstDay } = spending;
   const rows = spending.categories.map((row) => ({
     key: row.category,
     label: words.expenses.categories[row.category],
@@ -45,7 +45,7 @@ export function SpendingCards({ today }) {
           <Cost
             cents={hourlyCostCents}
             label={text.anHour(weeks)}
-            sum={text.perHourSum(cents, minutes, hourlyCostCents)}
+            sum={text.perHourSum(workCents, minutes, hourlyCostCents)}
           />
         )}
       </Card>

@@ -1,0 +1,125 @@
+// Which columns hold the payment, and which way round. A heading is a hint, and the figures decide the rest.
+import { sumOf } from '../collections.js';
+import { isBlank, readAmount } from './cells.js';
+import { bestOf, countOf } from './columns.js';
+
+const HEADINGS = {
+  out: /debit|withdraw|\bout\b|outflow|outgoing|spent|^paid$|charges?$|\bdr\b/,
+  in: /credit|deposit|\bin$|\bin \(|inflow|incoming|received|\bcr\b/,
+  amount: /amount|total|value|gross|\bamt\b|^aud$|^\$$/,
+  other:
+    /balance|\bbal\b|running|foreign|original|transaction currency|\bfx\b|rate|\bfees?\b|commission|round|\bgst\b|limit/,
+  label: /account|bsb|number|\bno\b|serial|\bref|receipt|\bid\b|cheque|code|card/,
+};
+const SIDES = { out: /^(d|dr|db|debit|out|withdrawal|money out)$/i, in: /^(c|cr|credit|in|deposit|money in)$/i };
+
+const sideSaidBy = (cell = '') => Object.keys(SIDES).find((side) => SIDES[side].test(cell));
+const says = (column, name) => HEADINGS[name].test(column.heading);
+const namesMoney = (column) => ['out', 'in', 'amount'].some((name) => says(column, name));
+const hasCents = (column) => column.filled.some((cell) => /[.,]\d\d?\b|\$/.test(cell));
+const centsAt = (column, row) => column.amounts[row]?.cents ?? 0;
+const isSigned = (column) => column.amounts.some((amount) => amount?.isSigned);
+const isMostlyNegative = (column) => sumOf(column.amounts, (amount) => Math.sign(amount?.cents ?? 0)) < 0;
+
+function mayBePayments(column) {
+  if (column.holds !== 'numbers' || says(column, 'other')) return false;
+  if (namesMoney(column)) return true;
+  return !says(column, 'label') && (hasCents(column) || !column.filled.some((cell) => /^0\d|^\d{6}/.test(cell)));
+}
+
+/** The share of rows by whose size `balance` moves, in a file that runs either way. */
+function shareExplained(balance, sizes) {
+  const steps = sizes.slice(1).map((_, row) => Math.abs(centsAt(balance, row + 1) - centsAt(balance, row)));
+  const fits = (offset) => countOf(steps, (step, row) => step > 0 && step === sizes[row + offset]);
+  return Math.max(fits(0), fits(1)) / Math.max(1, steps.length);
+}
+
+/** One column, or two that take turns. */
+function choosePaymentColumns(columns) {
+  const possible = columns.filter(mayBePayments);
+  const takeTurns = (a, b) => countOf(a.cells, (_, row) => centsAt(a, row) && centsAt(b, row)) <= a.cells.length / 20;
+  const pairs = possible.flatMap((a, place) =>
+    possible.slice(place + 1).flatMap((b) => (takeTurns(a, b) ? [[a, b]] : [])),
+  );
+  const choices = possible.flatMap((column) => [[column], ...pairs.filter(([first]) => first === column)]);
+
+  function scoreOf(choice) {
+    const sizes = choice[0].cells.map((_, row) => Math.abs(sumOf(choice, (column) => centsAt(column, row))));
+    const others = columns.filter((column) => column.holds === 'numbers' && !choice.includes(column));
+    const isExplained = others.some((balance) => shareExplained(balance, sizes) > 0.5);
+    const coverage = countOf(sizes, Boolean) / sizes.length;
+    const isFull = coverage > 0.8;
+    const hasBothSigns = choice.length > 1 || (isSigned(choice[0]) && isMostlyNegative(choice[0]));
+    const score =
+      4 * choice.every(namesMoney) + 4 * isFull + 2 * isExplained + choice.some(hasCents) + hasBothSigns / 2;
+    return { choice, score, coverage };
+  }
+
+  const scored = choices.map(scoreOf);
+  const best = bestOf(scored, ({ score }) => score);
+  // A column that is nearly full may still have a partner with a few rows.
+  const withPartner = scored.filter(({ choice, score }) => choice[0] === best.choice[0] && score >= best.score);
+  return bestOf(withPartner, ({ coverage }) => coverage)?.choice;
+}
+
+/** A column that held nothing in the sample may yet be the other half of a pair. */
+function withEmptyPartner([column, partner], columns) {
+  const wanted = (says(column, 'out') && 'in') || (says(column, 'in') && 'out');
+  const other = partner ?? columns.find((each) => wanted && each.holds === 'nothing' && says(each, wanted));
+  return other ? [column, other] : [column];
+}
+
+/** Above zero if the rows' words agree that `signAt(row)` is positive for money out, and below if they disagree. */
+const agreement = (hints, signAt) => sumOf([...hints.keys()], (row) => hints[row] * Math.sign(signAt(row)));
+
+function pairReader(pair, hints) {
+  const evidence = [
+    (column) => says(column, 'out') - says(column, 'in'),
+    isMostlyNegative,
+    (column) => agreement(hints, (row) => Math.abs(centsAt(column, row))),
+    (column) => countOf(column.amounts, (amount) => amount?.cents),
+  ];
+  const lead = evidence.map((weigh) => weigh(pair[0]) - weigh(pair[1])).find(Boolean);
+  const [out, into] = lead < 0 ? [pair[1], pair[0]] : pair;
+  const [outSign, inSign] = [out, into].map((column) => (isMostlyNegative(column) ? -1 : 1));
+  const centsIn = (cell = '') => (isBlank(cell) ? 0 : (readAmount(cell)?.cents ?? NaN));
+  return (cells) => outSign * centsIn(cells[out.place]) - inSign * centsIn(cells[into.place]);
+}
+
+/** A card's statement shows purchases above zero, and an account's below. */
+function signOfMoneyOut(column, columns, hints) {
+  const byWords = agreement(hints, (row) => centsAt(column, row));
+  if (byWords !== 0) return Math.sign(byWords);
+  const hasBalance = columns.some((other) => other !== column && other.holds === 'numbers' && hasCents(other));
+  return hasBalance || countOf(column.amounts, (amount) => amount?.cents < 0) * 3 >= column.filled.length ? -1 : 1;
+}
+
+function singleReader(column, columns, hints, hintOf) {
+  const sides = columns.find(
+    ({ holds, filled }) => holds === 'text' && countOf(filled, sideSaidBy) > filled.length * 0.8,
+  );
+  const marks = new Set(column.amounts.map((amount) => amount?.side).filter(Boolean));
+  const outSign = isSigned(column) && signOfMoneyOut(column, columns, hints);
+  const unmarked = marks.size === 1 && (marks.has('in') ? 'out' : 'in');
+
+  return (cells) => {
+    const cell = cells[column.place] ?? '';
+    const amount = readAmount(cell);
+    if (!amount) return isBlank(cell) ? 0 : NaN;
+    if (!amount.side && (outSign || amount.isSigned)) return amount.cents * (outSign || -1);
+    const side = amount.side ?? sideSaidBy(cells[sides?.place]) ?? (unmarked || (hintOf(cells) < 0 ? 'in' : 'out'));
+    return Math.abs(amount.cents) * (side === 'in' ? -1 : 1);
+  };
+}
+
+/**
+ * `{readCents, heading}`, or null if no column holds payments. `readCents(cells)` gives money out above zero, and NaN
+ * for what can't be read. `hintOf(cells)` is 1 where a row's words mean money out, -1 for money in, and otherwise 0.
+ */
+export function findAmounts({ columns, payments }, hintOf) {
+  if (!columns.some(mayBePayments)) return null;
+  const chosen = withEmptyPartner(choosePaymentColumns(columns), columns);
+  const hints = payments.map(hintOf);
+  const readCents = chosen.length > 1 ? pairReader(chosen, hints) : singleReader(chosen[0], columns, hints, hintOf);
+  return { readCents, heading: chosen[0].heading };
+}
