@@ -19,13 +19,19 @@ const LAYERS = [
 const TESTS = ['**/*.test.js', 'src/testing/**'];
 
 const forbid = (...patterns) => ({ 'no-restricted-imports': ['error', { patterns }] });
-const folders = (names, message) => ({ regex: `^(\\.\\./)+(src/)?(${names.join('|')})/`, message });
+const folders = (names, message, depth) => ({ regex: `^(\\.\\./){${depth},}(src/)?(${names.join('|')})/`, message });
+
+// One step up from a layer's subfolder is still that layer, as src/domain/data is.
+const DEPTHS = { '*.js': 1, '*/**/*.js': 2 };
 
 function layerRules(names, index) {
   const above = [...LAYERS.slice(0, index).flat(), 'server', 'testing'];
-  const patterns = [folders(above, 'Imports point down the layers, never up.')];
-  if (names.includes('domain')) patterns.push({ regex: '^(react|expo|node:|zustand)', message: 'The domain is pure.' });
-  return { files: names.map((name) => `src/${name}/**`), ignores: TESTS, rules: forbid(...patterns) };
+  return Object.entries(DEPTHS).map(([glob, depth]) => {
+    const patterns = [folders(above, 'Imports point down the layers, never up.', depth)];
+    if (names.includes('domain'))
+      patterns.push({ regex: '^(react|expo|node:|zustand)', message: 'The domain is pure.' });
+    return { files: names.map((name) => `src/${name}/${glob}`), ignores: TESTS, rules: forbid(...patterns) };
+  });
 }
 
 // Built-ins that Node has and the phones' Hermes engine may not.
@@ -86,7 +92,7 @@ export default [
       'no-restricted-syntax': ['error', WORDS_AT_IMPORT],
     },
   },
-  ...LAYERS.map(layerRules),
+  ...LAYERS.flatMap(layerRules),
   {
     files: ['server/**'],
     ignores: TESTS,
