@@ -1,9 +1,11 @@
+import { useEffect } from 'react';
 import { StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast from 'react-native-toast-message';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
 import { useTheme } from '../hooks/useTheme.js';
 import { words } from '../i18n/index.js';
+import { hideToast, useToastStore } from '../services/toast.js';
 import { ActionButton } from './ActionButton.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';
@@ -12,7 +14,7 @@ import { Text } from './Text.js';
 function Note({ text, undo, isError }) {
   const { colors } = useTheme();
   function undoAndHide() {
-    Toast.hide();
+    hideToast();
     return undo();
   }
   return (
@@ -26,13 +28,19 @@ function Note({ text, undo, isError }) {
   );
 }
 
-const KINDS = { note: ({ text1, props, isVisible }) => isVisible && <Note text={text1} {...props} /> };
+const KINDS = { note: ({ props, isVisible }) => isVisible && <Note {...props} /> };
 
 // A message comes just as a screen is redrawn, and sliding it in would hold that up.
 const AT_ONCE = { type: 'timing', duration: 0 };
 
 /** Messages show over the page's title, where they cover no button. */
 export function ToastHost() {
+  useEffect(() => {
+    const follow = ({ note }) =>
+      note ? Toast.show({ type: 'note', visibilityTime: note.forMs, props: note }) : Toast.hide();
+    if (useToastStore.getState().note) follow(useToastStore.getState());
+    return useToastStore.subscribe(follow);
+  }, []);
   return <Toast config={KINDS} animationConfig={AT_ONCE} topOffset={useSafeAreaInsets().top + SPACE.xs} />;
 }
 

@@ -2,10 +2,7 @@ import { hideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect } from 'react';
 import { SafeAreaProvider, initialWindowMetrics } from 'react-native-safe-area-context';
-import { DialogHost } from '../components/DialogHost.js';
 import { ErrorBoundary } from '../components/ErrorBoundary.js';
-import { ToastHost } from '../components/ToastHost.js';
-import { useAfterDrawing } from '../hooks/useAfterDrawing.js';
 import { useAppTheme } from '../hooks/useAppTheme.js';
 import { ThemeContext } from '../hooks/useTheme.js';
 import { StorageProblem } from '../screens/account/StorageProblem.js';
@@ -14,8 +11,6 @@ import { Root } from './Root.js';
 // With no first guess, nothing is drawn until the edges have been measured.
 const NO_EDGES = { insets: { top: 0, right: 0, bottom: 0, left: 0 }, frame: { x: 0, y: 0, width: 0, height: 0 } };
 
-const Messages = () => useAfterDrawing() && <ToastHost />;
-
 export function AppShell({ storage }) {
   const theme = useAppTheme();
   useEffect(() => void hideAsync(), []);
@@ -23,11 +18,7 @@ export function AppShell({ storage }) {
     <SafeAreaProvider initialMetrics={initialWindowMetrics ?? NO_EDGES}>
       <ThemeContext value={theme}>
         <StatusBar style={theme.dark ? 'light' : 'dark'} />
-        <ErrorBoundary>
-          {storage === 'granted' ? <Root /> : <StorageProblem problem={storage} />}
-          <DialogHost />
-          <Messages />
-        </ErrorBoundary>
+        <ErrorBoundary>{storage === 'granted' ? <Root /> : <StorageProblem problem={storage} />}</ErrorBoundary>
       </ThemeContext>
     </SafeAreaProvider>
   );

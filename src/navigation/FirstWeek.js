@@ -2,7 +2,7 @@ import { useCallback } from 'react';
 import { StyleSheet } from 'react-native';
 import { View } from '../components/plain.js';
 import { useIsWide } from '../hooks/useIsWide.js';
-import { CalendarScreen } from '../screens/calendar/CalendarScreen.js';
+import { WeekPage } from '../screens/calendar/WeekPage.js';
 import { StandIn } from './StandIn.js';
 import { TabBar } from './TabBar.js';
 
@@ -18,7 +18,7 @@ export function FirstWeek({ onAction, onTouching }) {
       onPointerCancel={letGo}
       onPointerLeave={letGo}
     >
-      <StandIn isTab screen={CalendarScreen} onAction={onAction} />
+      <StandIn isTab screen={WeekPage} onAction={onAction} />
       <TabBar chosen="Calendar" onChoose={choose} />
     </View>
   );

@@ -1,28 +1,26 @@
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { LINK_PATH } from '../domain/signInLink.js';
-import { words } from '../i18n/index.js';
 import { SignInScreen } from '../screens/account/SignInScreen.js';
 import { readKnownAccounts } from '../services/account/knownAccounts.js';
+import { useToastStore } from '../services/toast.js';
 import { useSessionStore } from '../stores/session/session.js';
 import { FirstWeek } from './FirstWeek.js';
-import { Navigator } from './Navigator.js';
-import { opensAtThisWeek } from './opening.js';
-import { useLater } from './useLater.js';
+import { openingAddress } from './opening.js';
+import { StandIn } from './StandIn.js';
+import { hasLoaded, useLater } from './useLater.js';
 
-function LaterLinkScreen(props) {
-  const { later, failure } = useLater();
-  return later ? <later.SignInLinkScreen {...props} /> : failure;
+/** A browser's first Sign-in needs no navigator. After signing out, one is there to clear the address. */
+function NoAccount({ link }) {
+  const [isPlain] = useState(() => !link && !hasLoaded() && openingAddress()?.startsWith(`/${LINK_PATH}`) === false);
+  const { later, failure } = useLater(!isPlain);
+  if (isPlain) return <StandIn screen={SignInScreen} />;
+  return later ? <later.SignedOut link={link} /> : failure;
 }
-
-const SIGNED_OUT_ROUTES = {
-  SignIn: { path: '', screen: () => SignInScreen, title: () => words.account.signIn },
-  SignInLink: { path: LINK_PATH, screen: () => LaterLinkScreen, title: () => words.link.title },
-};
 
 /** Draws the week before the navigators. It stays under a finger until that lifts, and its taps are then passed on. */
 function Account({ account, link }) {
   const { later, failure } = useLater();
-  const [showsWeek] = useState(() => account.hasProfile && !link && opensAtThisWeek());
+  const [showsWeek] = useState(() => account.hasProfile && !link && openingAddress() === '/');
   const [isTouching, setTouching] = useState(false);
   const waiting = useRef([]);
   const wait = useCallback((act) => waiting.current.push(act), []);
@@ -34,24 +32,29 @@ function Account({ account, link }) {
   return failure ?? (showsWeek && <FirstWeek onAction={wait} onTouching={noteTouch} />);
 }
 
-function AccountWatch({ isSignedIn }) {
-  const { later } = useLater(isSignedIn || readKnownAccounts().length > 0);
+/** What stays through signing in and out. A device that has never had an account loads it only for a message. */
+function Overlays({ isSignedIn }) {
+  const hasMessage = useToastStore((state) => Boolean(state.note));
+  const { later } = useLater(isSignedIn || hasMessage || readKnownAccounts().length > 0);
   useEffect(() => later?.watchAccounts(), [later]);
-  return null;
-}
-
-function Screens({ account, link }) {
-  if (account) return <Account account={account} link={link} />;
-  return <Navigator routes={SIGNED_OUT_ROUTES} opened={link && [{ name: 'SignInLink', params: { token: link } }]} />;
+  return (
+    later && (
+      <>
+        <later.DialogHost />
+        <later.ToastHost />
+      </>
+    )
+  );
 }
 
 export function Root() {
   const { account, link, isLeaving } = useSessionStore();
   const key = [account?.id, account?.hasProfile, account?.isDeleted, link].join();
+  const Screens = account ? Account : NoAccount;
   return (
     <>
-      <AccountWatch isSignedIn={Boolean(account)} />
       {!isLeaving && <Screens key={key} account={account} link={link} />}
+      <Overlays isSignedIn={Boolean(account)} />
     </>
   );
 }

@@ -1,2 +1,2 @@
-/** Whether the app is known to be opening at this week. A phone says only later whether a link started it. */
-export const opensAtThisWeek = () => false;
+/** The address that the app is opening at, or null if it isn't known. A phone says only later whether a link started it. */
+export const openingAddress = () => null;

@@ -1,1 +1,1 @@
-export const opensAtThisWeek = () => window.location.pathname === '/' && !window.location.search;
+export const openingAddress = () => window.location.pathname + window.location.search;

@@ -6,6 +6,8 @@ import { words } from '../i18n/index.js';
 
 let loaded = null;
 
+export const hasLoaded = () => Boolean(loaded);
+
 /** `{later}`, the module, once it has loaded. `{failure}` is the page to show if it could not. */
 export function useLater(isWanted = true) {
   const [state, setState] = useState({ later: loaded });

@@ -1,11 +1,18 @@
-import Toast from 'react-native-toast-message';
+import { create } from 'zustand';
 import { orStorageFull } from '../data/storageFull.js';
 import { Refusal } from '../domain/refusal.js';
 import { errorText } from '../i18n/index.js';
 
+/** The last message, `{text, forMs, undo, isError}`, or null once it has been taken away. */
+export const useToastStore = create(() => ({ note: null }));
+
+const show = (note) => useToastStore.setState({ note });
+
+export const hideToast = () => show(null);
+
 /** A short message. With `undo`, it stays longer and has an Undo button. */
 export function notify(text, { undo } = {}) {
-  Toast.show({ type: 'note', text1: text, visibilityTime: undo ? 8000 : 3000, props: { undo } });
+  show({ text, forMs: undo ? 8000 : 3000, undo });
 }
 
 /** The words for anything thrown. Only a Refusal is expected, so the rest are logged too. */
@@ -16,5 +23,5 @@ export function messageFor(thrown) {
 }
 
 export function notifyError(error) {
-  Toast.show({ type: 'note', text1: messageFor(error), visibilityTime: 8000, props: { isError: true } });
+  show({ text: messageFor(error), forMs: 8000, isError: true });
 }

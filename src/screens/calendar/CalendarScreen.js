@@ -1,62 +1,21 @@
-import { useCallback, useEffect, useRef, useState } from 'react';
-import { ActionButton } from '../../components/ActionButton.js';
-import { Page } from '../../components/Page.js';
-import { SyncMark } from '../../components/SyncMark.js';
-import { keptWeek, readWeek } from '../../data/keptWeek.js';
-import { prefetch } from '../../data/live.js';
-import { addDays, dayOr, mondayOf } from '../../domain/days.js';
-import { afterDrawing } from '../../hooks/useAfterDrawing.js';
-import { useRead } from '../../hooks/useRead.js';
-import { words } from '../../i18n/index.js';
-import { useToday } from '../../stores/today.js';
-import { EmailReminder } from '../account/EmailReminder.js';
-import { AddMenu } from './AddMenu.js';
-import { Week } from './Week.js';
+import { FirstCompany } from '../../components/FirstCompany.js';
+import { useAfterDrawing } from '../../hooks/useAfterDrawing.js';
+import { TodayPanel } from './timer/TodayPanel.js';
+import { WeekList } from './WeekList.js';
+import { WeekPage } from './WeekPage.js';
 
-export function CalendarScreen({ navigation, route }) {
-  const today = useToday();
-  const asked = mondayOf(dayOr(route.params?.week, today));
-  // A step is drawn first. The address, which has every navigator drawn again, follows.
-  const [stepped, setStepped] = useState(null);
-  const monday = stepped?.from === route.params ? (stepped?.monday ?? asked) : asked;
-  const week = useRead(readWeek, monday) ?? keptWeek(monday);
-  const isThisWeek = monday === mondayOf(today);
-
-  const latest = useRef();
-  latest.current = { monday, from: route.params };
-  const step = useCallback(
-    (weeks) => setStepped({ ...latest.current, monday: addDays(latest.current.monday, 7 * weeks) }),
-    [],
-  );
-
-  useEffect(
-    () => (monday === asked ? undefined : afterDrawing(() => navigation.setParams({ week: monday }))),
-    [monday, asked, navigation],
-  );
-
-  useEffect(() => {
-    if (!week) return undefined;
-    return afterDrawing(() => [-7, 7].forEach((days) => prefetch(readWeek, addDays(week.from, days))));
-  }, [week]);
-
-  const todayButton = !isThisWeek && (
-    <ActionButton
-      label={words.common.today}
-      icon="calendar-today"
-      onPress={() => navigation.setParams({ week: undefined })}
-    />
-  );
+/** The list repeats the grid in words, lower down, so the grid is drawn first. */
+function WeekDetails({ week, today }) {
+  const listedWeek = useAfterDrawing(week, null);
+  if (!week.hasPayers) return <FirstCompany />;
   return (
-    <Page
-      root
-      wide
-      title={words.tabs.Calendar}
-      lead={<SyncMark />}
-      action={todayButton}
-      floating={<AddMenu date={isThisWeek ? today : monday} />}
-    >
-      <EmailReminder />
-      {week && <Week week={week} today={today} onStep={step} />}
-    </Page>
+    listedWeek && (
+      <>
+        <TodayPanel />
+        <WeekList week={listedWeek} today={today} />
+      </>
+    )
   );
 }
+
+export const CalendarScreen = (props) => <WeekPage {...props} Details={WeekDetails} />;

@@ -1,24 +1,18 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { View } from 'react-native';
-import { FirstCompany } from '../../components/FirstCompany.js';
 import { PeriodBanner } from '../../components/PeriodBanner.js';
 import { Tiles } from '../../components/Tiles.js';
 import { addDays } from '../../domain/days.js';
-import { useAfterDrawing } from '../../hooks/useAfterDrawing.js';
 import { useSwipe } from '../../hooks/useSwipe.js';
 import { formatDayRange, formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { GoalBar } from './GoalBar.js';
-import { TodayPanel } from './timer/TodayPanel.js';
 import { WeekGrid } from './WeekGrid.js';
-import { WeekList } from './WeekList.js';
 
 export const Week = memo(function Week({ week, today, onStep }) {
   const navigation = useNavigation();
   const swipe = useSwipe(onStep);
-  // The list repeats the grid in words, lower down, so the grid is drawn first.
-  const listedWeek = useAfterDrawing(week, null);
   const text = words.calendar;
   const title = formatDayRange(week.from, addDays(week.from, 6));
   const { earnedCents, projectedCents, totalCents } = week.totals;
@@ -41,8 +35,6 @@ export const Week = memo(function Week({ week, today, onStep }) {
       <View {...swipe}>
         <WeekGrid week={week} today={today} />
       </View>
-      {week.hasPayers && listedWeek && <TodayPanel />}
-      {week.hasPayers ? listedWeek && <WeekList week={listedWeek} today={today} /> : <FirstCompany />}
     </>
   );
 });

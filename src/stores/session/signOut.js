@@ -1,4 +1,3 @@
-import Toast from 'react-native-toast-message';
 import { deleteAccountDatabase } from '../../data/database/open.js';
 import { closeDatabase, read } from '../../data/live.js';
 import { countUnsynced } from '../../data/sync/unsynced.js';
@@ -8,6 +7,7 @@ import { KEEPS_SIGNED_OUT_DATA } from '../../services/account/platform.js';
 import { tokensOf } from '../../services/account/tokens.js';
 import { deleteAccountReceipts } from '../../services/receipts/receiptFiles.js';
 import { postOpenly } from '../../services/server.js';
+import { hideToast } from '../../services/toast.js';
 import { clearCalendarOf } from '../calendarSync.js';
 import { useDialogStore } from '../dialog.js';
 import { currentAccount, setAccount, useSessionStore } from './session.js';
@@ -43,7 +43,7 @@ export async function leaveAccount(afterwards, { link = null, ended = null } = {
   setAccount(null, { link, ended, isLeaving: true });
   // A question or an Undo that was left open belongs to this account.
   useDialogStore.getState().answer?.();
-  Toast.hide();
+  hideToast();
   await closeAccount(account)
     .then((unsynced) => afterwards(account, unsynced))
     .catch(console.error);
