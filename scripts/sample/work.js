@@ -1,12 +1,11 @@
 // A cleaner with two employers and a few private clients: seven shifts in most weeks.
 import { saveRows } from '../../src/data/database/save.js';
-import { readTerms } from '../../src/data/schedule/payBook.js';
 import { saveSeries } from '../../src/data/schedule/series.js';
 import { shiftsBetween } from '../../src/data/schedule/shiftRows.js';
+import { saveShifts } from '../../src/data/schedule/shiftWrites.js';
 import { PAYER_COLOURS } from '../../src/domain/colours.js';
 import { FIRST_DAY, addDays, mondayOf } from '../../src/domain/days.js';
 import { asWorked } from '../../src/domain/schedule/shift.js';
-import { priced } from '../../src/domain/schedule/terms.js';
 import { zonedInstant } from '../../src/domain/zones.js';
 import { shiftDraft } from '../../src/testing/examples.js';
 import { addSampleInvoices } from './invoices.js';
@@ -71,15 +70,14 @@ async function addEmployers(tx, from) {
 
 /** Leaves the last two days for the user to confirm. */
 async function workTheShifts(tx, from, random) {
-  const termsFor = await readTerms(tx);
   const shifts = (await shiftsBetween(tx, from, addDays(tx.today(), -3))).map((shift) => {
     if (random.chance(0.03)) return { ...shift, status: 'cancelled' };
     const overtimeMs = random.chance(0.15) ? random.oneOf([15, 30, 45]) * 60_000 : 0;
     const end = zonedInstant(Date.parse(shift.planned_end) + overtimeMs, shift.time_zone);
-    const worked = priced(asWorked(shift, { start: shift.planned_start, end }), termsFor(shift.company_id));
+    const worked = asWorked(shift, { start: shift.planned_start, end });
     return { ...worked, notes: random.chance(0.05) ? random.oneOf(NOTES) : null };
   });
-  await saveRows(tx, 'shifts', shifts);
+  await saveShifts(tx, shifts);
 }
 
 async function addJobs(tx, from, random) {

@@ -114,10 +114,3 @@ export function priceShifts({ shifts, explain = false, ...shared }) {
 
 /** `priceShifts` for a shift that stands alone. */
 export const priceShift = (shift) => priceShifts({ ...shift, shifts: [shift] })[0];
-
-/** The rate in force at an instant. */
-export function rateAt(instant, terms) {
-  const start = minuteOf(instant) * 60_000;
-  const { kind, rateCents } = priceShift({ ...terms, start, end: start + 60_000, explain: true }).lastRate;
-  return { kind, rateCents };
-}

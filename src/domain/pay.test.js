@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import fc from 'fast-check';
 import { sumOf } from './collections.js';
-import { priceShift, rateAt } from './pay.js';
+import { priceShift } from './pay.js';
 import { STATE_ZONES } from './states.js';
 
 const iso = (minute) => new Date(minute * 60_000).toISOString();
@@ -82,8 +82,8 @@ it('gives lines that multiply out and add up', () => {
 
 it('pays a blank weekend rate as a weekday, never as $0', () => {
   const rates = [{ from: '2026-01-01', weekday: 3000, saturday: null, sunday: null, holiday: null }];
-  assert.deepEqual(rateAt('2027-01-10T09:00:00+11:00', { timeZone: 'Australia/Sydney', rates }), {
-    kind: 'sunday',
-    rateCents: 3000,
-  });
+  const sunday = { start: '2027-01-10T09:00:00+11:00', end: '2027-01-10T10:00:00+11:00' };
+  assert.deepEqual(priceShift({ ...sunday, timeZone: 'Australia/Sydney', rates }).lines, [
+    { kind: 'sunday', rateCents: 3000, minutes: 60, cents: 3000 },
+  ]);
 });

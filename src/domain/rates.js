@@ -1,5 +1,5 @@
 import { dequal } from 'dequal/lite';
-import { sortedBy } from './collections.js';
+import { pick, sortedBy } from './collections.js';
 import { FIRST_DAY } from './days.js';
 import { DAY_KINDS } from './pay/kinds.js';
 
@@ -29,4 +29,15 @@ export function firstDayRatesDiffer(before, after) {
   const days = [FIRST_DAY, ...sortedCards([...before, ...after]).map((card) => card.from)];
   const ratesOn = (cards, day) => ({ ...cardOn(cards, day), from: null });
   return days.find((day) => !dequal(ratesOn(before, day), ratesOn(after, day))) ?? null;
+}
+
+export const hasRules = ({ timeRates, overtime, minimumMinutes, allowances }) =>
+  Boolean(timeRates?.length || overtime || minimumMinutes || allowances?.length);
+
+export const withoutRules = (card) => pick(card, ['from', ...DAY_KINDS]);
+
+/** A role's cards, or with no role the company's own. */
+export function cardsOf(company, roleId) {
+  const own = roleId ? company.role_rates.filter((card) => card.role_id === roleId) : [];
+  return own.length > 0 ? own.map(({ key: _key, role_id: _roleId, ...card }) => card) : company.rates;
 }

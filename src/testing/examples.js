@@ -24,6 +24,8 @@ export async function addCompany(device, fields) {
 export const shiftDraft = (companyId, date, fields) => ({
   companyId,
   siteId: null,
+  roleId: null,
+  extras: [],
   date,
   startTime: '09:00',
   endTime: '17:00',

@@ -30,16 +30,17 @@ function checked(record, row) {
  * @param {number} [options.stampedAt] dates its stamps by what it was made from, so that it loses to one made from
  *   something newer
  * @param {boolean} [options.affirms] marks a write that beats an earlier deletion that it had not seen
+ * @param {Map<string, object>} [options.existing] the stored rows by id, if the caller has just read them
  */
-export async function saveRows(tx, table, patches, { automatic = false, stampedAt, affirms } = {}) {
+export async function saveRows(tx, table, patches, { automatic = false, stampedAt, affirms, existing } = {}) {
   if (patches.length === 0) return;
   const record = RECORDS[table];
   const ids = patches.map((patch) => patch.id);
-  const [existing, now] = await Promise.all([rowsById(tx, table, ids).then(indexById), nextWriteTime(tx)]);
+  const [stored, now] = await Promise.all([existing ?? rowsById(tx, table, ids).then(indexById), nextWriteTime(tx)]);
   const updated_at = new Date(now).toISOString();
   const [rows, items] = [[], []];
   for (const patch of patches) {
-    const before = existing.get(patch.id);
+    const before = stored.get(patch.id);
     const after = checked(record, { ...before, ...patch });
     const change = changeBetween(record, before, after, { now: stampedAt ?? now, automatic, affirms });
     if (!change) continue;

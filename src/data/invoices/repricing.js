@@ -1,20 +1,23 @@
-// A worked shift's pay changes only when the user agrees, and never once it is on a sent invoice.
+// A worked shift's rates change only when the user agrees, and its pay never once it is on a sent invoice.
 import { groupBy } from '../../domain/collections.js';
 import { followingWork } from '../../domain/invoices/heldWork.js';
 import { workIdsOf } from '../../domain/invoices/invoice.js';
-import { priced } from '../../domain/schedule/terms.js';
+import { daysOf } from '../../domain/schedule/payWeek.js';
+import { payPatchOf } from '../../domain/schedule/shiftPay.js';
 import { IN_LIST, rowsById } from '../database/rows.js';
 import { saveRows } from '../database/save.js';
-import { readTerms } from '../schedule/payBook.js';
 import { shownShifts } from '../schedule/shiftRows.js';
+import { readPriced, repriceFrom } from '../schedule/shiftWrites.js';
 
 /** SQL for a worked shift that is on no invoice, or on a draft. */
 export const REPRICEABLE = `status = 'completed'
   AND (invoice_id IS NULL OR invoice_id IN (SELECT id FROM invoices WHERE status = 'draft'))`;
 
-/** Saves worked shifts with their new pay, and the drafts that they are on. */
-export async function saveRepriced(tx, shifts) {
-  await saveRows(tx, 'shifts', shifts);
+/** Saves PayChanges to worked shifts, and the drafts that they are on. The caller then reprices their weeks. */
+export async function saveRepriced(tx, changes, options) {
+  const shifts = changes.map(({ repriced }) => repriced);
+  if (shifts.length === 0) return;
+  await saveRows(tx, 'shifts', shifts.map(payPatchOf), options);
   const byInvoice = groupBy(shifts, (shift) => shift.invoice_id);
   const patches = (await rowsById(tx, 'invoices', [...byInvoice.keys()])).map((draft) => {
     const ids = workIdsOf(draft);
@@ -25,19 +28,23 @@ export async function saveRepriced(tx, shifts) {
   await saveRows(tx, 'invoices', patches, { automatic: true });
 }
 
-/** Those of these shifts that their company's rates would now pay differently: `[{shift, repriced}]`. */
-export async function readOldPay(db, shiftIds) {
-  const [shifts, termsFor] = await Promise.all([
-    shownShifts(db, `id ${IN_LIST} AND +${REPRICEABLE}`, [JSON.stringify(shiftIds)]),
-    readTerms(db),
-  ]);
-  return shifts
-    .filter((shift) => termsFor(shift.company_id))
-    .map((shift) => ({ shift, repriced: priced(shift, termsFor(shift.company_id)) }))
+async function repricedAmong(db, shiftIds, condition, options) {
+  const shifts = await shownShifts(db, `id ${IN_LIST} AND +${condition}`, [JSON.stringify(shiftIds)]);
+  return (await readPriced(db, shifts, { ...options, earlier: shifts }))
+    .map((repriced, place) => ({ shift: shifts[place], repriced }))
     .filter(({ shift, repriced }) => repriced.pay_cents !== shift.pay_cents);
 }
 
+/** Those of these shifts that their company's rates would now pay differently: `[{shift, repriced}]`. */
+export const readOldPay = (db, shiftIds) => repricedAmong(db, shiftIds, REPRICEABLE, { atNewRates: true });
+
+/** Those of these shifts that are on a sent invoice, but whose week has since changed what they are worth. */
+export const readStillOwed = (db, shiftIds) =>
+  repricedAmong(db, shiftIds, `pay_terms IS NOT NULL AND invoice_id IS NOT NULL AND NOT (${REPRICEABLE})`);
+
 export async function updateOldPay(tx, shiftIds) {
-  const shifts = (await readOldPay(tx, shiftIds)).map(({ repriced }) => repriced);
-  await saveRepriced(tx, shifts);
+  const changes = await readOldPay(tx, shiftIds);
+  if (changes.length === 0) return;
+  await saveRepriced(tx, changes);
+  await repriceFrom(tx, daysOf(changes.map(({ shift }) => shift)));
 }

@@ -14,9 +14,11 @@ import {
 import { withLines } from '../../domain/invoices/lines.js';
 import { MAX_WORK } from '../../domain/records/invoices.js';
 import { Refusal } from '../../domain/refusal.js';
+import { daysOf } from '../../domain/schedule/payWeek.js';
 import { rowById, rowsById } from '../database/rows.js';
 import { deleteRows, saveRow, saveRows } from '../database/save.js';
 import { readProfile } from '../profile.js';
+import { repriceFrom } from '../schedule/shiftWrites.js';
 import { asBillable } from './work.js';
 
 async function storedInvoice(db, id, statuses) {
@@ -55,6 +57,7 @@ async function freeWork(tx, invoice, ids) {
     .filter((row) => row.invoice_id === invoice.id)
     .map((row) => (stillTaken.includes(row.id) ? heldBy(other, row) : freed(row, tx.now())));
   await saveRows(tx, table, patches);
+  if (table === 'shifts' && rows.length > 0) await repriceFrom(tx, daysOf(rows));
 }
 
 const asDoneJob = (line, clientId) => ({

@@ -9,7 +9,7 @@ import { spanOf } from '../../domain/schedule/shift.js';
 import { minuteOf } from '../../domain/zones.js';
 import { IN_LIST, rowById, selectRows } from '../database/rows.js';
 import { clientsOf, shownJobs } from './entries.js';
-import { readPayBook, termsLookup } from './payBook.js';
+import { readPayBook } from './payBook.js';
 import { SHOWN, shownShifts } from './shiftRows.js';
 
 const ON_DAYS = `date ${IN_LIST} AND +status != 'cancelled'`;
@@ -17,7 +17,7 @@ const ON_DAYS = `date ${IN_LIST} AND +status != 'cancelled'`;
 const daysNear = (work) => [...new Set([...new Set(work.map(({ date }) => date))].flatMap(daysAround))];
 
 /** The shifts that a series will make on these days once its window reaches them. */
-async function unmadeShifts(db, series, days, terms) {
+async function unmadeShifts(db, series, days) {
   const occurrences = days.flatMap((day) => occurrencesOf(series, { from: day, to: day }));
   if (occurrences.length === 0) return [];
   const rows = await db.all(
@@ -28,35 +28,29 @@ async function unmadeShifts(db, series, days, terms) {
   const made = new Set(rows.map((row) => row.series_date));
   return occurrences
     .filter(({ date }) => !made.has(date))
-    .map((occurrence) => ({ ...shiftFromRule(series, occurrence, terms), id: derivedId(series.id, occurrence.date) }));
+    .map((occurrence) => ({ ...shiftFromRule(series, occurrence), id: derivedId(series.id, occurrence.date) }));
 }
 
 async function shiftsOn(db, days, payBook) {
-  const termsFor = termsLookup(payBook);
   const inUse = new Set(payBook.companies.filter((each) => !each.archived && !each.deleted_at).map(({ id }) => id));
   const allSeries = await selectRows(db, 'shift_series', 'WHERE deleted_at IS NULL');
   const shifts = await Promise.all([
     shownShifts(db, ON_DAYS, [JSON.stringify(days)]),
-    ...allSeries
-      .filter((series) => inUse.has(series.company_id))
-      .map((series) => unmadeShifts(db, series, days, termsFor(series.company_id))),
+    ...allSeries.filter((series) => inUse.has(series.company_id)).map((series) => unmadeShifts(db, series, days)),
   ]);
   return shifts.flat();
 }
 
 /** The shifts that saving `series` adds or moves beyond those it makes at once, on days that have other work. */
-async function laterShiftsOf(db, series, payBook) {
+async function laterShiftsOf(db, series) {
   const booked = await db.all(
-    `SELECT date FROM shifts WHERE date > ?1 AND series_id IS NOT ?2 AND ${SHOWN}
-     UNION SELECT date FROM jobs WHERE date > ?1 AND deleted_at IS NULL`,
-    [db.today(), series.id],
+    `SELECT date FROM shifts WHERE date > ? AND series_id IS NOT ? AND ${SHOWN}
+     UNION SELECT date FROM jobs WHERE date > ? AND deleted_at IS NULL`,
+    [db.today(), series.id, db.today()],
   );
-  const [days, terms] = [daysNear(booked), termsLookup(payBook)(series.company_id)];
+  const days = daysNear(booked);
   const stored = await rowById(db, 'shift_series', series.id);
-  return atNewTimes(
-    await unmadeShifts(db, series, days, terms),
-    stored ? await unmadeShifts(db, stored, days, terms) : [],
-  );
+  return atNewTimes(await unmadeShifts(db, series, days), stored ? await unmadeShifts(db, stored, days) : []);
 }
 
 /**
@@ -68,7 +62,7 @@ async function laterShiftsOf(db, series, payBook) {
  */
 export async function findClashes(db, work, { timeZone, ignoring = () => false, series } = {}) {
   const payBook = await readPayBook(db);
-  const later = series ? await laterShiftsOf(db, series, payBook) : [];
+  const later = series ? await laterShiftsOf(db, series) : [];
   const all = [...indexById([...later, ...work]).values()];
   const days = daysNear(all);
   const [shifts, jobs] = await Promise.all([

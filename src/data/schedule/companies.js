@@ -6,6 +6,7 @@ import { hasInvoices } from '../payers.js';
 import { endSeries } from './series.js';
 import { followRules } from './settle.js';
 import { SHOWN, shownShifts } from './shiftRows.js';
+import { setShiftsDeleted } from './shiftWrites.js';
 
 export const readCompanies = (db) =>
   selectRows(db, 'companies', 'WHERE deleted_at IS NULL ORDER BY archived, name COLLATE NOCASE');
@@ -37,7 +38,7 @@ async function removeFutureShifts(tx, companyId) {
     await endSeries(tx, series.id, addDays(tx.today(), 1));
   }
   const ids = (await futureShifts(tx, companyId)).map((shift) => shift.id);
-  await deleteRows(tx, 'shifts', ids);
+  await setShiftsDeleted(tx, ids, true);
 }
 
 /** Archives a company with history, and deletes one without. */

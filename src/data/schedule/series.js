@@ -1,12 +1,12 @@
-import { addDays } from '../../domain/days.js';
+import { LAST_DAY, addDays } from '../../domain/days.js';
 import { editedFrom, withoutOwnEdits } from '../../domain/schedule/series.js';
 import { seriesFromDraft } from '../../domain/schedule/seriesDraft.js';
 import { isStillScheduled } from '../../domain/schedule/shift.js';
 import { endedFrom, withoutEnd } from '../../domain/schedule/stops.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
-import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
-import { readTerms } from './payBook.js';
-import { followRules, repriceScheduled } from './settle.js';
+import { saveRow } from '../database/save.js';
+import { followRules } from './settle.js';
+import { repriceFrom, saveShifts, setShiftsDeleted } from './shiftWrites.js';
 
 /** A series' rows that are for a day from `from` on, or were moved to one. Deleted and dropped ones too. */
 export const rowsReaching = (db, seriesId, from) =>
@@ -19,11 +19,9 @@ const idsOf = (rows) => rows.map(({ id }) => id);
 /** `dropEditsOf` names the shifts whose own edits the user agreed to lose. */
 async function applyRules(tx, series, days, dropEditsOf) {
   const edited = (await readEditedShifts(tx, series.id, days.date)).filter(({ id }) => dropEditsOf.includes(id));
-  const termsFor = await readTerms(tx);
-  await saveRows(
+  await saveShifts(
     tx,
-    'shifts',
-    edited.map((shift) => withoutOwnEdits(shift, series, days, termsFor(series.company_id))),
+    edited.map((shift) => withoutOwnEdits(shift, series, days)),
   );
   await saveRow(tx, 'shift_series', series);
   await followRules(tx, series, days.date);
@@ -46,13 +44,12 @@ export async function endSeries(tx, id, from, dropEditsOf = []) {
   const [series, rows] = await Promise.all([rowById(tx, 'shift_series', id), rowsReaching(tx, id, from)]);
   const edited = editedFrom(rows, from);
   const cancelled = rows.filter((shift) => shift.status === 'cancelled' && shift.date >= from && !shift.deleted_at);
-  await saveRows(
+  await saveShifts(
     tx,
-    'shifts',
     edited.filter((shift) => !dropEditsOf.includes(shift.id)).map((shift) => ({ id: shift.id, edited_alone: true })),
   );
   await applyRules(tx, endedFrom(series, from), { date: from, until: addDays(from, -1) }, dropEditsOf);
-  await deleteRows(tx, 'shifts', idsOf(cancelled));
+  await setShiftsDeleted(tx, idsOf(cancelled), true);
   return { series, from, edited, cancelled };
 }
 
@@ -60,13 +57,12 @@ export async function endSeries(tx, id, from, dropEditsOf = []) {
 export async function undoEndSeries(tx, { series: before, from, edited, cancelled }) {
   const series = withoutEnd(await rowById(tx, 'shift_series', before.id), from, before);
   const untouched = idsOf((await rowsById(tx, 'shifts', idsOf(edited))).filter(isStillScheduled));
-  await saveRows(
+  await saveShifts(
     tx,
-    'shifts',
     edited.filter(({ id }) => untouched.includes(id)),
   );
-  await restoreRows(tx, 'shifts', idsOf(cancelled));
+  await setShiftsDeleted(tx, idsOf(cancelled), false);
   await saveRow(tx, 'shift_series', series);
   await followRules(tx, series, from);
-  await repriceScheduled(tx, { from });
+  await repriceFrom(tx, { from, to: LAST_DAY });
 }

@@ -3,19 +3,19 @@ import { dequal } from 'dequal/lite';
 import { indexById } from '../../domain/collections.js';
 import { FIRST_DAY, LAST_DAY, addDays, earlierOf, laterOf } from '../../domain/days.js';
 import { rangeToFollow, windowEnd, writesToFollowRules } from '../../domain/schedule/series.js';
-import { isStillScheduled } from '../../domain/schedule/shift.js';
 import { pausedAfter, unpausedOn } from '../../domain/schedule/stops.js';
-import { repriced } from '../../domain/schedule/terms.js';
+import { firstDayTermsDiffer } from '../../domain/schedule/terms.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { selectRows } from '../database/rows.js';
-import { saveRow, saveRows } from '../database/save.js';
+import { saveRow } from '../database/save.js';
 import { readServerDay } from '../sync/progress.js';
-import { readPayBook, readTerms, termsLookup } from './payBook.js';
-import { seriesRowsFrom, shownShifts } from './shiftRows.js';
+import { readPayBook, termsLookup } from './payBook.js';
+import { seriesRowsFrom } from './shiftRows.js';
+import { repriceFrom, saveShifts } from './shiftWrites.js';
 
 const ROLLED_TO = 'series_rolled_to';
 
-const saveAutomatically = (tx, shifts) => saveRows(tx, 'shifts', shifts, { automatic: true });
+const isOutOfUse = (company) => Boolean(company.archived || company.deleted_at);
 
 const allSeries = (db) => selectRows(db, 'shift_series', 'WHERE deleted_at IS NULL');
 
@@ -36,8 +36,8 @@ async function followerOn(tx, today) {
   const [companies, termsFor] = [indexById(book.companies), termsLookup(book)];
   const latestToday = laterOf(tx.today(), serverDay ?? FIRST_DAY);
 
-  async function inStepWithCompany(series, { archived, deleted_at }) {
-    if (!archived && !deleted_at) return unpausedOn(series, today);
+  async function inStepWithCompany(series, company) {
+    if (!isOutOfUse(company)) return unpausedOn(series, today);
     const { to } = rangeToFollow(series, FIRST_DAY, latestToday);
     return pausedAfter(series, earlierOf((await lastMadeBy(tx, series)) ?? to, to));
   }
@@ -50,7 +50,7 @@ async function followerOn(tx, today) {
     if (changedFrom) await saveRow(tx, 'shift_series', series, { automatic: true });
     const range = rangeToFollow(series, earlierOf(from, changedFrom || from), today, latestToday);
     const shifts = await seriesRowsFrom(tx, series.id, range.from);
-    await saveAutomatically(tx, writesToFollowRules(series, shifts, termsFor(company.id), range));
+    await saveShifts(tx, writesToFollowRules(series, shifts, range), { automatic: true, termsFor });
   };
 }
 
@@ -71,11 +71,6 @@ export async function rollSeriesForward(tx) {
   await writeDeviceValue(tx, ROLLED_TO, end);
 }
 
-export async function repriceScheduled(tx, { from, to = LAST_DAY }) {
-  const condition = "status = 'scheduled' AND invoice_id IS NULL AND date BETWEEN ? AND ?";
-  await saveAutomatically(tx, repriced(await shownShifts(tx, condition, [from, to]), await readTerms(tx)));
-}
-
 /**
  * Brings every scheduled shift from `from` on into line. It writes nothing where they already are. It makes none that
  * the server's clock has yet to reach, or it would answer each device that took one back by making it again.
@@ -86,17 +81,15 @@ export async function settleSchedule(tx, from = FIRST_DAY) {
   for (const series of await allSeries(tx)) await follow(series, from);
   // A new device rolls on from here, through any later days that other devices took back.
   if (!(await readDeviceValue(tx, ROLLED_TO))) await writeDeviceValue(tx, ROLLED_TO, windowEnd(today, today));
-  await repriceScheduled(tx, { from });
+  await repriceFrom(tx, { from, to: LAST_DAY });
 }
 
-const TERMS = ['rates', 'state', 'pays_by_clock', 'archived', 'deleted_at'];
-
 const FIRST_DAY_AFFECTED = {
-  companies: (before, after) => (TERMS.every((field) => dequal(before?.[field], after[field])) ? null : FIRST_DAY),
-  // A night shift that begins the day before runs into the holiday.
-  holidays: (before, after) => addDays(earlierOf(after.date, before?.date ?? after.date), -1),
+  companies: (before, after) =>
+    before && isOutOfUse(before) === isOutOfUse(after) ? firstDayTermsDiffer(before, after) : FIRST_DAY,
+  holidays: (before, after) => earlierOf(after.date, before?.date ?? after.date),
   shift_series: (before, after) => (before && firstDaySeriesDiffer(before, after)) ?? FIRST_DAY,
-  shifts: (_, after) => (isStillScheduled(after) ? earlierOf(after.date, after.series_date ?? after.date) : null),
+  shifts: (before, after) => [after.date, after.series_date, before?.date].filter(Boolean).reduce(earlierOf),
 };
 
 /** The day to settle from once another device's change to a row has arrived, or null if it affects no shift. */

@@ -1,5 +1,6 @@
 import { Refusal } from '../../domain/refusal.js';
-import { rowsById, selectRows } from '../database/rows.js';
+import { PAID_STATUSES } from '../../domain/schedule/shiftPay.js';
+import { IN_LIST, rowsById, selectRows } from '../database/rows.js';
 
 /** A shift that the user can see: neither deleted, nor dropped by its series' rule. */
 export const SHOWN = 'deleted_at IS NULL AND NOT off_rule';
@@ -8,6 +9,21 @@ export const shownShifts = (db, condition, params) =>
   selectRows(db, 'shifts', `WHERE ${SHOWN} AND ${condition} ORDER BY date`, params);
 
 export const shiftsBetween = (db, from, to) => shownShifts(db, 'date BETWEEN ? AND ?', [from, to]);
+
+/** The shifts on these days whose hours count for pay, of these companies or else of all. */
+export function readPaidShifts(db, { from, to }, companyIds) {
+  const lists = [PAID_STATUSES, companyIds].filter(Boolean).map((list) => JSON.stringify(list));
+  const condition = `date BETWEEN ? AND ? AND +status ${IN_LIST} ${companyIds ? `AND +company_id ${IN_LIST}` : ''}`;
+  return shownShifts(db, condition, [from, to, ...lists]);
+}
+
+/** As `readPaidShifts`, less the worked shifts of companies where no rule ties one shift's pay to another's. */
+export function readRepriceable(db, { from, to }, companiesWithRules) {
+  const condition = `date BETWEEN ? AND ? AND +status ${IN_LIST} AND (+status = 'scheduled' OR +company_id ${IN_LIST}
+    OR +company_id IN (SELECT company_id FROM shifts WHERE date BETWEEN ? AND ? AND pay_terms IS NOT NULL))`;
+  const lists = [PAID_STATUSES, companiesWithRules].map((list) => JSON.stringify(list));
+  return shownShifts(db, condition, [from, to, ...lists, from, to]);
+}
 
 /** A series' rows from a day on, deleted and dropped ones too. */
 export const seriesRowsFrom = (db, seriesId, from) =>

@@ -1,13 +1,14 @@
 import { addDays, deviceDay } from '../../domain/days.js';
 import { entriesFrom } from '../../domain/entries.js';
 import { Refusal } from '../../domain/refusal.js';
+import { contextOf, daysOf } from '../../domain/schedule/payWeek.js';
 import * as timer from '../../domain/schedule/timer.js';
 import { rowById } from '../database/rows.js';
 import { readCompanies } from './companies.js';
-import { readPayBook, readTerms } from './payBook.js';
-import { saveWorkedTimes } from './recordedTimes.js';
-import { changeableShift, shownShifts } from './shiftRows.js';
+import { readPayBook } from './payBook.js';
+import { changeableShift, readPaidShifts, shownShifts } from './shiftRows.js';
 import { deleteShifts, markScheduled } from './shifts.js';
+import { saveShifts } from './shiftWrites.js';
 import { countUnconfirmed } from './unconfirmed.js';
 
 const activeShifts = (db) => shownShifts(db, "status = 'active'");
@@ -16,14 +17,19 @@ const scheduledAround = (db, day) =>
   shownShifts(db, "status = 'scheduled' AND date BETWEEN ? AND ?", [addDays(day, -2), addDays(day, 1)]);
 
 // Whoever times a shift has it, even if its deletion arrived a moment before.
-const saveTimed = (tx, shift) => saveWorkedTimes(tx, [{ ...shift, deleted_at: null }]);
+const saveTimed = (tx, shift) => saveShifts(tx, [{ ...shift, deleted_at: null }]);
 
-/** The running shifts as entries. There is more than one only when two devices each started one offline. */
+/**
+ * The running shifts as entries, with the shifts `around` the first that bear on its pay. There is more than one only
+ * when two devices each started one offline.
+ */
 export async function readRunning(db) {
   const shifts = await activeShifts(db);
-  if (shifts.length === 0) return { entries: [], holidayRows: [] };
+  if (shifts.length === 0) return { entries: [], holidayRows: [], around: [] };
   const { companies, holidayRows } = await readPayBook(db);
-  return { entries: entriesFrom({ shifts, companies }), holidayRows };
+  const entries = entriesFrom({ shifts, companies });
+  const around = await readPaidShifts(db, contextOf(daysOf(shifts)), [entries[0]?.payer.id]);
+  return { entries, holidayRows, around };
 }
 
 /** What is running, what could be started, and how much past work waits for an answer. */
@@ -83,8 +89,6 @@ async function shiftIn(tx, id, ...statuses) {
   return shift;
 }
 
-const termsOfShift = async (db, shift) => (await readTerms(db))(shift.company_id);
-
 export const pauseShift = async (tx, id) => saveTimed(tx, timer.paused(await shiftIn(tx, id, 'active'), tx.now()));
 
 export const resumeShift = async (tx, id) => saveTimed(tx, timer.resumed(await shiftIn(tx, id, 'active'), tx.now()));
@@ -93,20 +97,19 @@ export const resumeShift = async (tx, id) => saveTimed(tx, timer.resumed(await s
 export async function stopShift(tx, id) {
   const shift = await shiftIn(tx, id, 'active');
   if (timer.isOverdue(shift, tx.now())) return;
-  await saveTimed(tx, timer.stopped(shift, await termsOfShift(tx, shift), tx.now()));
+  await saveTimed(tx, timer.stopped(shift, tx.now()));
 }
 
 /** Saves the Stop form, and gives the completed shift. */
 export async function stopShiftAs(tx, id, values) {
   const shift = await shiftIn(tx, id, 'active', 'completed');
-  const stopped = timer.stoppedAs(shift, await termsOfShift(tx, shift), values);
-  await saveTimed(tx, stopped);
+  const [stopped] = await saveTimed(tx, timer.withStopTimes(shift, values));
   return stopped;
 }
 
 export async function undoStop(tx, id) {
   const shift = await shiftIn(tx, id, 'completed');
-  await run(tx, timer.unstopped(shift, await termsOfShift(tx, shift)));
+  await run(tx, timer.unstopped(shift));
 }
 
 /** A planned shift goes back to its plan, and one that the timer made is deleted. */

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 import { startTestServer } from '../../../server/testing.js';
 import { pausedMinutes } from '../../domain/schedule/shift.js';
 import { termsOf } from '../../domain/schedule/terms.js';
-import { centsSoFar, isPaused, likelyEnd, secondsWorked } from '../../domain/schedule/timer.js';
+import { isPaused, likelyEnd, paySoFar, secondsWorked } from '../../domain/schedule/timer.js';
 import { syncRecords } from '../../services/sync/sync.js';
 import { addCompany, addShift, shiftDraft } from '../../testing/examples.js';
 import { nodeApi } from '../../testing/nodeApi.js';
@@ -125,7 +125,10 @@ it('pays at Stop what the timer showed, whatever the pauses and however the cloc
     const [shift, now] = [await device.shift(id), device.clock.now + last * 1000];
     await device.at(now, timer.stopShift, id);
     assert.ok(secondsWorked(shift, now) >= 0);
-    assert.equal((await device.shift(id)).pay_cents, centsSoFar(shift, termsOf(payer, []), now));
+    assert.equal(
+      (await device.shift(id)).pay_cents,
+      paySoFar(shift, { terms: termsOf(payer, []), around: [] }, now).cents,
+    );
     await device.close();
   });
   await fc.assert(property, { seed: 3, numRuns: 60 });

@@ -1,6 +1,7 @@
 import * as v from 'valibot';
 import { addDays, addMonths } from '../days.js';
 import { id, notes } from '../records/fields.js';
+import { extra } from '../records/pay.js';
 import { occurrenceDates } from '../recurrence.js';
 import { MAX_SHIFT_MINUTES, clockLength } from '../schedule/span.js';
 import { after, formWithDates, past } from './dateLeans.js';
@@ -60,6 +61,8 @@ export const shiftForm = (today, { isNew = true } = {}) =>
     v.object({
       companyId: id,
       siteId: v.nullable(id),
+      roleId: v.nullable(id),
+      extras: v.array(extra),
       ...timeFields(today),
       notes: optionalText(notes),
       worked: v.boolean(),

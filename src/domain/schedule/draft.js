@@ -3,7 +3,6 @@ import { dequal } from 'dequal/lite';
 import { pick } from '../collections.js';
 import { asCorrected, asScheduled, asWorked, notesOf, planFields, spanOf } from './shift.js';
 import { clockTimesOf, spanOn } from './span.js';
-import { priced } from './terms.js';
 
 const TIME_KEYS = ['date', 'startTime', 'endTime', 'secondStart', 'secondEnd', 'breakMinutes'];
 
@@ -14,6 +13,8 @@ export const zoneFor = (company, existing) =>
 export const draftOf = (shift) => ({
   companyId: shift.company_id,
   siteId: shift.site_id,
+  roleId: shift.role_id,
+  extras: shift.extras,
   ...clockTimesOf(spanOf(shift), shift.time_zone),
   breakMinutes: shift.break_min,
   notes: notesOf(shift) || null,
@@ -33,17 +34,19 @@ function withNewTimes(draft, timeZone, existing) {
   return existing?.status === 'cancelled' ? { ...planned, status: 'cancelled' } : planned;
 }
 
-/** The shift that saving the draft gives. Its pay is worked out again only if something that decides it changed. */
-export function shiftFromDraft(draft, company, terms, existing) {
+/** The shift that saving the draft gives. */
+export function shiftFromDraft(draft, company, existing) {
   const before = existing && draftOf(existing);
   const same = (...keys) => Boolean(before) && dequal(pick(before, keys), pick(draft, keys));
-  const keepsPay = same('companyId', 'worked', ...TIME_KEYS);
-  const shift = keepsPay ? existing : priced(withNewTimes(draft, zoneFor(company, existing), existing), terms);
-  const planChanged = !same('siteId') || (!keepsPay && !draft.worked);
+  const keepsTimes = same('companyId', 'worked', ...TIME_KEYS);
+  const shift = keepsTimes ? existing : withNewTimes(draft, zoneFor(company, existing), existing);
+  const planChanged = !same('siteId', 'roleId') || (!keepsTimes && !draft.worked);
   return {
     ...shift,
     company_id: company.id,
     site_id: draft.siteId,
+    role_id: draft.roleId ?? null,
+    extras: draft.extras ?? [],
     edited_alone: Boolean(existing?.series_id) && (existing.edited_alone || planChanged),
     // An empty note, unlike none, hides the series' note.
     notes: same('notes') ? existing.notes : (draft.notes ?? (existing?.series_id ? '' : null)),

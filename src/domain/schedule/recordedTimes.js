@@ -5,7 +5,6 @@ import { dequal } from 'dequal/lite';
 import { pick } from '../collections.js';
 import { minuteOf } from '../zones.js';
 import { asWorked, isOnlyConfirmed, isWorked } from './shift.js';
-import { priced } from './terms.js';
 import { runningFrom } from './timer.js';
 
 const RECORDED_FIELDS = ['actual_start', 'actual_end', 'break_min', 'pauses'];
@@ -44,18 +43,9 @@ export function otherTimesOf(shift) {
 export const haveSameTimes = (a, b) => ownKeyOf(a) === ownKeyOf(b) && dequal(otherTimesOf(a), otherTimesOf(b));
 
 /** The shift as it would be with one of its `otherTimesOf`. */
-export function withOtherTimes(shift, times, terms) {
+export function withOtherTimes(shift, { actual_start: start, actual_end: end, break_min, pauses }) {
   const kept = { ...shift, deleted_at: null, off_rule: false };
-  return times.actual_end
-    ? priced(
-        asWorked(
-          { ...kept, pauses: times.pauses },
-          { start: times.actual_start, end: times.actual_end },
-          times.break_min,
-        ),
-        terms,
-      )
-    : runningFrom(kept, times.actual_start, times.pauses, terms);
+  return end ? asWorked({ ...kept, pauses }, { start, end }, break_min) : runningFrom(kept, start, pauses);
 }
 
 /** The shift with no other times left to choose from. The choice is itself recorded, in case two devices differ in it. */

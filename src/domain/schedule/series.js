@@ -8,7 +8,6 @@ import { changeDaysAfter, firstDayOf, ruleOn } from './rules.js';
 import { isStillScheduled, planFields } from './shift.js';
 import { spanOn } from './span.js';
 import { isStoppedOn, lastDayOf, stopsOf } from './stops.js';
-import { priced } from './terms.js';
 
 export const WEEKS_AHEAD = 12;
 
@@ -41,9 +40,9 @@ export function occurrencesOf(series, range) {
   });
 }
 
-export function shiftFromRule(series, { date, rule }, terms) {
+export function shiftFromRule(series, { date, rule }) {
   const span = spanOn({ date, startTime: rule.start_time, endTime: rule.end_time, timeZone: rule.time_zone });
-  const shift = {
+  return {
     company_id: series.company_id,
     site_id: rule.site_id,
     role_id: rule.role_id ?? null,
@@ -54,21 +53,20 @@ export function shiftFromRule(series, { date, rule }, terms) {
     off_rule: false,
     ...planFields(span, rule.break_min, rule.time_zone),
   };
-  return priced(shift, terms);
 }
 
 const hasAll = (shift, fields) => Object.keys(fields).every((field) => dequal(shift[field], fields[field]));
 
-export function followsRule(shift, series, terms) {
+export function followsRule(shift, series) {
   const [occurrence] = occurrencesOf(series, { from: shift.series_date, to: shift.series_date });
-  return Boolean(occurrence) && hasAll(shift, shiftFromRule(series, occurrence, terms));
+  return Boolean(occurrence) && hasAll(shift, shiftFromRule(series, occurrence));
 }
 
 /**
  * The writes that bring a `rangeToFollow` into line with the series' rules.
  * @param {object[]} shifts all of the series' rows from the range's first day on, deleted ones too
  */
-export function writesToFollowRules(series, shifts, terms, { from, to, keepTo }) {
+export function writesToFollowRules(series, shifts, { from, to, keepTo }) {
   const canChange = (shift) => isStillScheduled(shift) && !shift.edited_alone;
   const staysEarly = (shift) => shift && !shift.off_rule && (shift.series_date <= keepTo || shift.notes !== null);
   const unclaimed = new Map(shifts.map((shift) => [shift.series_date, shift]));
@@ -78,7 +76,7 @@ export function writesToFollowRules(series, shifts, terms, { from, to, keepTo })
     if (occurrence.date > to && !staysEarly(existing)) return [];
     unclaimed.delete(occurrence.date);
     if (existing && !canChange(existing)) return [];
-    const wanted = shiftFromRule(series, occurrence, terms);
+    const wanted = shiftFromRule(series, occurrence);
     if (existing && hasAll(existing, wanted)) return [];
     return [{ id: existing?.id ?? derivedId(series.id, occurrence.date), ...wanted }];
   });
@@ -87,9 +85,9 @@ export function writesToFollowRules(series, shifts, terms, { from, to, keepTo })
 }
 
 /** The scheduled shifts that the range will hold once it follows the rules, in order. */
-export function shiftsOnceFollowed(series, shifts, terms, range) {
+export function shiftsOnceFollowed(series, shifts, range) {
   const rows = indexById(shifts);
-  for (const write of writesToFollowRules(series, shifts, terms, range)) {
+  for (const write of writesToFollowRules(series, shifts, range)) {
     rows.set(write.id, { ...rows.get(write.id), ...write });
   }
   const scheduled = [...rows.values()].filter(
@@ -110,14 +108,14 @@ export const editedFrom = (shifts, day) =>
  * that the series gave it, unless that is before `date` or the series has stopped there. Then it takes the new times
  * where it is, or gives way if it lies after `until` or the rule fills its day.
  */
-export function withoutOwnEdits(shift, series, { date: from, until }, terms) {
+export function withoutOwnEdits(shift, series, { date: from, until }) {
   const { date, series_date } = shift;
   const givesWay = date > (until ?? date) || occurrencesOf(series, { from: date, to: date }).length > 0;
   if (series_date >= from && (givesWay || !isStoppedOn(stopsOf(series), series_date))) {
     return { ...shift, edited_alone: false, notes: null };
   }
   if (givesWay) return { ...shift, off_rule: true };
-  const onItsDay = shiftFromRule(series, { date, rule: ruleOn(series, date) }, terms);
+  const onItsDay = shiftFromRule(series, { date, rule: ruleOn(series, date) });
   return { ...shift, ...onItsDay, series_date, edited_alone: true, notes: null };
 }
 

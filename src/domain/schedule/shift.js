@@ -101,6 +101,7 @@ export function copyOnto(shift, date) {
   return {
     company_id: shift.company_id,
     site_id: shift.site_id,
+    role_id: shift.role_id,
     notes: notesOf(shift) || null,
     ...planFields(span, unpaid, shift.time_zone),
   };

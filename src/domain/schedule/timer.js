@@ -1,11 +1,10 @@
 // A running shift is wholly described by its start and its pauses, so the timer needs nothing in memory.
 import { sortedBy } from '../collections.js';
 import { MINUTE_MS } from '../days.js';
-import { rateAt } from '../pay.js';
 import { localDayOf, minuteOf, zonedInstant } from '../zones.js';
 import { EARLY_MINUTES, asCorrected, asScheduled, asWorked, pausedIn, spanOf } from './shift.js';
+import { countsForPay, currentTermsOf, payOfShifts, termsOfShift } from './shiftPay.js';
 import { MAX_SHIFT_MINUTES, elapsedMinutes, spanOn, spanProblem } from './span.js';
-import { payOf, priced } from './terms.js';
 
 const lastPauseOf = (shift) => shift.pauses[shift.pauses.length - 1];
 
@@ -49,16 +48,13 @@ function instantFor(shift, now) {
   return zonedInstant(Math.max(now, Date.parse(pause?.end ?? pause?.start ?? shift.actual_start)), shift.time_zone);
 }
 
-const NO_PLAN = { break_min: 0, pay_cents: 0, paid_min: 0, pay_lines: [] };
-
 export const unplannedShift = (id, company) => ({
   id,
   company_id: company.id,
   time_zone: company.time_zone,
-  ...NO_PLAN,
+  break_min: 0,
 });
 
-/** While it runs, a shift's stored pay is still its plan's, and counts as projected. */
 export function started(shift, now) {
   const start = zonedInstant(now, shift.time_zone);
   return { ...shift, status: 'active', date: localDayOf(start), actual_start: start, pauses: [], off_rule: false };
@@ -79,12 +75,18 @@ export function secondsWorked(shift, now) {
   return (Date.parse(span.end) - Date.parse(span.start) - pausedIn(shift.pauses, span, Date.parse)) / 1000;
 }
 
-/** Only pauses come off. The planned break waits for Stop. */
-export const centsSoFar = (shift, terms, now) => payOf({ ...shift, break_min: 0 }, terms, spanSoFar(shift, now)).cents;
+/** Its pay if it ended now, beside the company's shifts `around` it. Only pauses come off: the break waits for Stop. */
+export function paySoFar(shift, { terms, around }, now) {
+  const soFar = asWorked(shift, spanSoFar(shift, now), 0);
+  const others = around.filter((other) => other.id !== shift.id && countsForPay(other));
+  return payOfShifts([soFar, ...others], (each) => (each === soFar ? currentTermsOf : termsOfShift)(each, terms))[0];
+}
 
-export function rateNow(shift, terms, now) {
-  const span = spanSoFar(shift, now);
-  return rateAt(span.end, { timeZone: shift.time_zone, rates: terms.rates, holidays: terms.holidaysDuring(span) });
+/** The `rate` of the minute that is beginning, and the paid minutes until overtime, which may be Infinity. */
+export function rateNow(shift, payAround, now) {
+  const aMinuteOn = Date.parse(instantFor(shift, now)) + MINUTE_MS;
+  const { lastRate, overtimeMinutes, ordinaryLeft } = paySoFar(resumed(shift, now), payAround, aMinuteOn);
+  return { rate: lastRate, minutesToOvertime: overtimeMinutes > 0 ? 0 : ordinaryLeft + 1 };
 }
 
 /** What the pauses haven't covered of the planned break, if more than half of the planned length was worked. */
@@ -94,9 +96,9 @@ export function proposedBreak(shift, span) {
   return elapsedMinutes(span) * 2 > planned ? Math.max(0, shift.planned_break_min - pausedIn(shift.pauses, span)) : 0;
 }
 
-export function stopped(shift, terms, now) {
+export function stopped(shift, now) {
   const span = spanSoFar(shift, now);
-  return priced(asWorked(resumed(shift, now), span, proposedBreak(shift, span)), terms);
+  return asWorked(resumed(shift, now), span, proposedBreak(shift, span));
 }
 
 /** What the timer has covered. For one that was left running, that is the longest that a shift can be. */
@@ -105,7 +107,7 @@ export const timedSpan = (shift, now) =>
     ? spanOf(shift)
     : spanSoFar(shift, Math.min(now, Date.parse(shift.actual_start) + MAX_SHIFT_MINUTES * MINUTE_MS));
 
-/** The shift at the times of the Stop form, with no price yet. */
+/** The shift completed with the times of the Stop form. */
 export function withStopTimes(shift, { keepPauses, breakMinutes, ...times }) {
   const span = spanOn({ ...times, timeZone: shift.time_zone });
   const sameLength = zonedInstant(Date.parse(shift.actual_start) + elapsedMinutes(span) * MINUTE_MS, shift.time_zone);
@@ -114,19 +116,16 @@ export function withStopTimes(shift, { keepPauses, breakMinutes, ...times }) {
   return resumed(corrected, Date.parse(span.end));
 }
 
-/** The shift completed with the times of the Stop form. */
-export const stoppedAs = (shift, terms, values) => priced(withStopTimes(shift, values), terms);
-
 /** The shift with its timer running from `start`, whatever became of it since. */
-export function runningFrom(shift, start, pauses, terms) {
-  const plan = shift.planned_start ? priced(asScheduled(shift), terms) : { ...shift, ...NO_PLAN };
+export function runningFrom(shift, start, pauses) {
+  const plan = shift.planned_start ? asScheduled(shift) : { ...shift, break_min: 0 };
   return { ...plan, status: 'active', date: localDayOf(start), actual_start: start, actual_end: null, pauses };
 }
 
 /** A stopped shift running again, as if Stop had not been tapped. */
-export function unstopped(shift, terms) {
+export function unstopped(shift) {
   const pauses = shift.pauses.map((pause) => (pause.end === shift.actual_end ? { ...pause, end: null } : pause));
-  return runningFrom(shift, shift.actual_start, pauses, terms);
+  return runningFrom(shift, shift.actual_start, pauses);
 }
 
 /**

@@ -2,8 +2,9 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { Notice } from '../../components/Notice.js';
 import { saveAskingAboutWorked } from '../../components/saveAskingAboutWorked.js';
 import { crossesClockChange, spanOf } from '../../domain/schedule/shift.js';
+import { clockChoices } from '../../domain/schedule/shiftPay.js';
 import { clockChangeMinutes } from '../../domain/schedule/span.js';
-import { clockChoices, termsOf } from '../../domain/schedule/terms.js';
+import { termsOf } from '../../domain/schedule/terms.js';
 import { formatDay, formatMinutes, formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 

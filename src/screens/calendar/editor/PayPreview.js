@@ -5,11 +5,13 @@ import { Card } from '../../../components/Card.js';
 import { Row, Stack } from '../../../components/layout.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
-import { sumOf } from '../../../domain/collections.js';
 import { addDays } from '../../../domain/days.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
-import { previewShifts } from '../../../domain/schedule/preview.js';
+import { previewShifts, shiftsReplacedBy } from '../../../domain/schedule/preview.js';
 import { crossesClockChange } from '../../../domain/schedule/shift.js';
+import { totalPayOf } from '../../../domain/schedule/shiftPay.js';
+import { termsOf } from '../../../domain/schedule/terms.js';
+import { usePayPreview } from '../../../hooks/usePayPreview.js';
 import { formatDate, formatDay, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
@@ -18,17 +20,21 @@ import { ClockChangeNote } from '../ClockChangeNote.js';
 const FIRST_DATES = 4;
 const PreviewContext = createContext(null);
 
-/** `{draft, shifts}`, or null while the form has an error. */
+/** `{draft, shifts, toTell}`, or null while the form has an error. */
 export const usePreview = () => useContext(PreviewContext);
 
 export function PreviewProvider({ control, schema, id, editor, children }) {
   const values = useWatch({ control });
   const today = useToday();
-  const preview = useMemo(() => {
-    const draft = readForm(schema, values);
-    const hasCompany = editor.companies.some((company) => company.id === draft?.companyId);
-    return hasCompany ? { draft, shifts: previewShifts(id, draft, editor, today) } : null;
-  }, [schema, values, id, editor, today]);
+  const draft = useMemo(() => readForm(schema, values), [schema, values]);
+  const company = editor.companies.find((each) => each.id === draft?.companyId);
+  const terms = useMemo(() => company && termsOf(company, editor.holidayRows), [company, editor]);
+  const [unsaved, replaced] = useMemo(
+    () => (company ? [previewShifts(id, draft, editor, today), shiftsReplacedBy(id, draft, editor)] : []),
+    [id, draft, company, editor, today],
+  );
+  const pay = usePayPreview(unsaved, terms, replaced);
+  const preview = useMemo(() => pay && { draft, ...pay }, [draft, pay]);
   return <PreviewContext value={preview}>{children}</PreviewContext>;
 }
 
@@ -45,7 +51,7 @@ export function PaySummary() {
     <Row role="group" aria-label={words.pay.title} aria-live="polite">
       <Stack grow>{draft.repeat === 'none' ? <PayBreakdown shift={shifts[0]} /> : <Text>{count}</Text>}</Stack>
       <Text variant="titleLarge" bold tone="secondary">
-        {formatMoney(sumOf(shifts, (shift) => shift.pay_cents))}
+        {formatMoney(totalPayOf(shifts))}
       </Text>
     </Row>
   );

@@ -7,6 +7,8 @@ import { formatDate, formatTime } from '../../../i18n/format.js';
 
 const BLANK = {
   siteId: null,
+  roleId: null,
+  extras: [],
   startTime: '09:00',
   endTime: '17:00',
   breakMinutes: 0,

@@ -24,9 +24,9 @@ import { StateButton } from './StateButton.js';
 import { TimerCard, useTodaysWork } from './TimerCard.js';
 import { questionFor } from './timerQuestions.js';
 
-function RateNow({ shift, terms }) {
+function RateNow({ shift, payAround }) {
   const rate = useClock((now) => {
-    const { kind, rateCents } = rateNow(shift, terms, now);
+    const { kind, rateCents } = rateNow(shift, payAround, now).rate;
     return `${words.timer.rateNow(words.rates.kinds[kind])}: ${words.rates.perHour(formatMoney(rateCents))}`;
   }, MINUTE_MS);
   return <Tag tone="info" icon="cash" text={rate} />;
@@ -43,10 +43,10 @@ function Figure({ label, children }) {
   );
 }
 
-function LiveShift({ entry, holidayRows, navigation }) {
+function LiveShift({ entry, holidayRows, around, navigation }) {
   const text = words.timer;
   const { record: shift, payer } = entry;
-  const terms = useTerms(payer, holidayRows);
+  const payAround = { terms: useTerms(payer, holidayRows), around };
   const stop = () => write(stopShift, shift.id).then(() => navigation.replace('StopShift', { id: shift.id }));
   return (
     <>
@@ -65,13 +65,13 @@ function LiveShift({ entry, holidayRows, navigation }) {
           <Figure label={text.soFar}>
             <PaySoFar
               shift={shift}
-              terms={terms}
+              payAround={payAround}
               variant="headlineLarge"
               tone="secondary"
               maxFontSizeMultiplier={1.5}
             />
           </Figure>
-          <RateNow shift={shift} terms={terms} />
+          <RateNow shift={shift} payAround={payAround} />
         </Stack>
       </Card>
       <Stack gap="md" style={styles.centred}>
@@ -103,7 +103,7 @@ export function ActiveShiftScreen({ navigation }) {
   return (
     <Page title={words.timer.title}>
       {question && <QuestionCard {...question} />}
-      {!question && entry && <LiveShift entry={entry} holidayRows={running.holidayRows} navigation={navigation} />}
+      {!question && entry && <LiveShift entry={entry} {...running} navigation={navigation} />}
       {!entry && <NotRunning />}
     </Page>
   );

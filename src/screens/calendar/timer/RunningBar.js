@@ -22,7 +22,7 @@ function stateOf({ count, shift, isOverdue }) {
     : { tone: 'good', icon: 'play-circle', label: words.calendar.states.active, isLive: true };
 }
 
-function Bar({ entries, holidayRows }) {
+function Bar({ entries, holidayRows, around }) {
   const navigation = useNavigation();
   const [{ record: shift, payer }] = entries;
   const terms = useTerms(payer, holidayRows);
@@ -43,7 +43,9 @@ function Bar({ entries, holidayRows }) {
           {label}
         </Text>
         {isLive && <TimeWorked shift={shift} variant="titleMedium" style={{ color }} />}
-        {isLive && <PaySoFar shift={shift} terms={terms} variant="titleMedium" style={[styles.pay, { color }]} />}
+        {isLive && (
+          <PaySoFar shift={shift} payAround={{ terms, around }} variant="titleMedium" style={[styles.pay, { color }]} />
+        )}
         <Icon name="chevron-right" size={24} color={color} />
       </Row>
     </Touchable>

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
+import { useMemo, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
@@ -20,7 +20,8 @@ import { stopForm } from '../../../domain/forms/shift.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
 import { pausedIn, pausedMinutes, spanOf, whenOfShift } from '../../../domain/schedule/shift.js';
 import { clockTimesOf } from '../../../domain/schedule/span.js';
-import { likelyEnd, proposedBreak, stoppedAs, timedSpan, withStopTimes } from '../../../domain/schedule/timer.js';
+import { likelyEnd, proposedBreak, timedSpan, withStopTimes } from '../../../domain/schedule/timer.js';
+import { usePayPreview } from '../../../hooks/usePayPreview.js';
 import { useProposal } from '../../../hooks/useProposal.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
@@ -139,13 +140,17 @@ function StopForm({ data, isLater }) {
   const [opening] = useState(() => openingText(data));
   const [schema] = useState(() => stopForm(today, { wasInstant: opening.startTime === opening.endTime }));
   const form = useTypedForm(schema, opening);
-  const values = readForm(schema, useWatch({ control: form.control }));
-  const preview = values && stoppedAs(shift, terms, values);
+  const fields = useWatch({ control: form.control });
+  const [unsaved, replaced] = useMemo(() => {
+    const values = readForm(schema, fields);
+    return [values && [withStopTimes(shift, values)], [shift]];
+  }, [schema, fields, shift]);
+  const preview = usePayPreview(unsaved, terms, replaced)?.shifts[0];
   const isStopped = shift.status === 'completed';
   const advice = adviceFor(shift, opening, isOverdue);
 
   async function save(typed) {
-    const stopped = stoppedAs(shift, terms, typed);
+    const stopped = withStopTimes(shift, typed);
     const isUnchanged = isStopped && Object.keys(form.changesIn(typed)).length === 0;
     if (!isUnchanged && !(await askHowToCount(whenOfShift(stopped)))) return false;
     const ignoring = (other) => !['completed', 'done'].includes(other.status);

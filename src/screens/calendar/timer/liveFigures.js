@@ -4,7 +4,7 @@ import { StyleSheet } from 'react-native';
 import { Text } from '../../../components/Text.js';
 import { MINUTE_MS, twoDigits } from '../../../domain/days.js';
 import { termsOf } from '../../../domain/schedule/terms.js';
-import { centsSoFar, isOverdue, secondsWorked } from '../../../domain/schedule/timer.js';
+import { isOverdue, paySoFar, secondsWorked } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { formatMoney } from '../../../i18n/format.js';
 
@@ -29,8 +29,8 @@ export function TimeWorked({ shift, style, ...look }) {
   );
 }
 
-export function PaySoFar({ shift, terms, style, ...look }) {
-  const cents = useClock((now) => centsSoFar(shift, terms, now), MINUTE_MS);
+export function PaySoFar({ shift, payAround, style, ...look }) {
+  const cents = useClock((now) => paySoFar(shift, payAround, now).cents, MINUTE_MS);
   return (
     <Text bold style={[styles.steady, style]} {...look}>
       {formatMoney(cents)}

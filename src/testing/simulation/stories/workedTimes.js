@@ -3,8 +3,9 @@
 import assert from 'node:assert/strict';
 import { rowById } from '../../../data/database/rows.js';
 import { confirmWork, unconfirmWork } from '../../../data/schedule/confirming.js';
-import { chooseTimes, readDisputes, saveWorkedTimes } from '../../../data/schedule/recordedTimes.js';
+import { chooseTimes, readDisputes } from '../../../data/schedule/recordedTimes.js';
 import { deleteShifts, markScheduled, saveShift } from '../../../data/schedule/shifts.js';
+import { saveShifts } from '../../../data/schedule/shiftWrites.js';
 import { stopShiftAs } from '../../../data/schedule/timer.js';
 import { addDays } from '../../../domain/days.js';
 import { otherTimesOf } from '../../../domain/schedule/recordedTimes.js';
@@ -36,7 +37,7 @@ export function story({ random, firstDay }) {
     };
 
   const start = (device, shift) =>
-    device.write(saveWorkedTimes, [started(shift, Date.parse(`${shift.date}T${nextTime(10)}+11:00`))]);
+    device.write(saveShifts, [started(shift, Date.parse(`${shift.date}T${nextTime(10)}+11:00`))]);
   const stop = (device, { id, company_id, date }) =>
     device.write(stopShiftAs, id, shiftDraft(company_id, date, { endTime: nextTime(18) }));
   const type = (device, { id }) => device.write(saveShift, id, { worked: true, endTime: nextTime(18) });
