@@ -9,7 +9,7 @@ import { archiveDeletedPayersInUse } from '../payers.js';
 import { withoutTwins } from './clashes.js';
 import { settleSchedule } from './settle.js';
 import { changeableShift, changeableShifts } from './shiftRows.js';
-import { saveShifts, setShiftsDeleted } from './shiftWrites.js';
+import { readPriced, saveShifts, setShiftsDeleted } from './shiftWrites.js';
 
 const SHOWN_AGAIN = { deleted_at: null, off_rule: false };
 
@@ -84,7 +84,7 @@ export async function restoreShift(tx, id) {
 /** New shifts, not yet saved, for `[{shift, date}]`. A day that already has the very same shift gets no second. */
 export async function planCopies(db, requests) {
   const copies = requests.map(({ shift, date }) => ({ ...copyOnto(shift, date), id: db.newId() }));
-  return withoutTwins(db, copies);
+  return readPriced(db, await withoutTwins(db, copies));
 }
 
 export const saveCopies = (tx, copies) => saveShifts(tx, copies);
