@@ -7,7 +7,7 @@ import { RANK, changeBetween, compareStamps, nextStamp, withChange } from './sta
 const record = RECORDS.companies;
 const card = (from, weekday) => ({ from, weekday });
 const FIRST = card('2000-01-01', 3000);
-const row = { rates: [FIRST], stamps: { rates: nextStamp(undefined, RANK.user, 1) } };
+const row = { ...record.defaults, rates: [FIRST], stamps: { rates: nextStamp(undefined, RANK.user, 1) } };
 
 const edit = (rates, now) => changeBetween(record, row, { ...row, rates }, { now });
 const mergeAll = (changes) => changes.reduce((merged, change) => withChange(record, merged, change), row);
