@@ -10,6 +10,7 @@ import { Reminders } from './reminders/Reminders.js';
 import { keepInSync } from './sync.js';
 import { useDailyUpkeep } from './useDailyUpkeep.js';
 import { useInvoiceCollisions } from './useInvoiceCollisions.js';
+import { usePayChanges } from './usePayChanges.js';
 import { useProfileTheme } from './useProfileTheme.js';
 import { useTimerQuestions } from './useTimerQuestions.js';
 
@@ -18,6 +19,7 @@ function Upkeep() {
   useProfileTheme();
   useTimerQuestions();
   useInvoiceCollisions();
+  usePayChanges();
   // So that the next opening has this week at hand, whichever screen the last change was made on.
   useRead(readWeek, mondayOf(useToday()));
   useEffect(followAccount, []);

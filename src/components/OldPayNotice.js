@@ -1,6 +1,6 @@
-import { readOldPay, updateOldPay } from '../data/invoices/repricing.js';
+import { readOldPay, readStillOwed, updateOldPay } from '../data/invoices/repricing.js';
 import { write } from '../data/live.js';
-import { sumOf } from '../domain/collections.js';
+import { sumOfChanges } from '../domain/schedule/payWeek.js';
 import { useRead } from '../hooks/useRead.js';
 import { formatMoney } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
@@ -13,21 +13,22 @@ export function OldPayNotice({ shiftIds }) {
   const changes = useRead(readOldPay, shiftIds);
   if (!changes?.length) return null;
   const text = words.oldPay;
-  const [kept, current] = ['shift', 'repriced'].map((side) =>
-    formatMoney(sumOf(changes, (each) => each[side].pay_cents)),
-  );
-
-  async function update() {
-    if (await askAboutWorked(changes))
-      await write(
-        updateOldPay,
-        changes.map(({ shift }) => shift.id),
-      );
-  }
-
+  const { beforeCents, afterCents } = sumOfChanges(changes);
+  const ids = changes.map(({ shift }) => shift.id);
+  const update = async () => (await askAboutWorked(changes)) && write(updateOldPay, ids);
   return (
-    <Notice icon="cash-clock" text={text.message(changes.length, kept, current)}>
+    <Notice icon="cash-clock" text={text.message(changes.length, formatMoney(beforeCents), formatMoney(afterCents))}>
       <ActionButton label={text.update} icon="cash-edit" onPress={update} />
     </Notice>
   );
+}
+
+/** For shifts on a sent invoice, which stay as they are when the rest of their week changes. */
+export function StillOwedNotice({ shiftIds }) {
+  const { beforeCents, afterCents, changeCents } = sumOfChanges(useRead(readStillOwed, shiftIds) ?? []);
+  if (changeCents === 0) return null;
+  const text = words.payChanges;
+  const amounts = [Math.abs(changeCents), afterCents, beforeCents].map(formatMoney);
+  const finding = (changeCents > 0 ? text.stillOwed : text.overcharged)(...amounts);
+  return <Notice tone="warning" icon="cash-clock" text={`${finding} ${text.howToMend}`} />;
 }

@@ -1,17 +1,16 @@
 import { read, write } from '../data/live.js';
 import { saveTermsChange, workedShiftsChangedBy } from '../data/schedule/termsChanges.js';
-import { sumOf } from '../domain/collections.js';
+import { sumOfChanges } from '../domain/schedule/payWeek.js';
 import { formatChange, formatDate, formatMoney } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
 import { ask } from '../stores/dialog.js';
 
 /** True to change their pay, false to keep it, and undefined if the user backs out. */
 export function askAboutWorked(changes) {
-  const before = sumOf(changes, ({ shift }) => shift.pay_cents);
-  const after = sumOf(changes, ({ repriced }) => repriced.pay_cents);
+  const { beforeCents, afterCents, changeCents } = sumOfChanges(changes);
   return ask({
     title: words.rates.workedTitle(changes.length),
-    message: words.rates.workedMessage(formatMoney(before), formatMoney(after), formatChange(after - before)),
+    message: words.rates.workedMessage(formatMoney(beforeCents), formatMoney(afterCents), formatChange(changeCents)),
     lines: changes.map(({ shift, repriced }) =>
       words.rates.workedLine(formatDate(shift.date), formatMoney(shift.pay_cents), formatMoney(repriced.pay_cents)),
     ),

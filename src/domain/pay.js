@@ -19,6 +19,8 @@ import { dayOfClockMinute, minuteOf } from './zones.js';
 /** What `minutes` at an hourly rate come to, rounded half up to the cent. A rate may have hundredths of a cent. */
 export const centsFor = (minutes, rateCents) => Math.floor((minutes * Math.round(rateCents * 100) + 3000) / 6000);
 
+export const wasRounded = ({ minutes, rateCents, cents }) => minutes * Math.round(rateCents * 100) !== cents * 6000;
+
 const withCents = (stretch) => ({ ...stretch, cents: centsFor(stretch.minutes, stretch.rateCents) });
 
 const allowanceLine = ({ name, cents }, code) => ({ kind: 'allowance', name, cents, why: { code } });

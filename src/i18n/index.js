@@ -7,6 +7,7 @@ import * as history from './en/history.js';
 import * as invoices from './en/invoices.js';
 import * as jobs from './en/jobs.js';
 import * as money from './en/money.js';
+import * as pay from './en/pay.js';
 import * as places from './en/places.js';
 import * as reminders from './en/reminders.js';
 import * as schedule from './en/schedule.js';
@@ -24,6 +25,7 @@ const PARTS = [
   invoices,
   jobs,
   money,
+  pay,
   places,
   reminders,
   schedule,

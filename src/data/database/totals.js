@@ -1,4 +1,5 @@
 // Every total of work comes from here, so the Calendar, History, Money and the tax estimate agree to the cent.
+import { splitOfLines } from '../../domain/history/summary.js';
 
 /**
  * @typedef {object} WorkFilter
@@ -49,42 +50,40 @@ export function readEarnedBy(db, by, filter) {
   );
 }
 
-const SUMMARY = Object.entries({
+const SUMS = Object.entries({
   cents: 'cents',
   minutes: 'minutes',
   timedCents: 'cents * (minutes > 0)',
   invoicedCents: 'cents * invoiced',
   shiftCount: "kind = 'shift'",
   jobCount: "kind = 'job'",
-  jobCents: "cents * (kind = 'job')",
-  jobMinutes: "minutes * (kind = 'job')",
-  weekdayCents: 'weekday_cents',
-  weekdayMinutes: 'weekday_minutes',
-  saturdayCents: 'saturday_cents',
-  saturdayMinutes: 'saturday_minutes',
-  sundayCents: 'sunday_cents',
-  sundayMinutes: 'sunday_minutes',
-  holidayCents: 'holiday_cents',
-  holidayMinutes: 'holiday_minutes',
 }).map(([name, amount]) => `coalesce(sum(${amount}), 0) AS ${name}`);
 
-/** Completed work as one row of the sums above. */
+const SUMMARY = `${SUMS}, group_concat(parts) AS parts`;
+
+function withSplit({ parts, ...sums }) {
+  const lines = JSON.parse(`[${parts ?? ''}]`).map(([kind, cents, minutes]) => ({ kind, cents, minutes }));
+  return { ...sums, split: splitOfLines(lines) };
+}
+
+/** Completed work as one row of the sums above, with their `split` by kind of pay. */
 export function readSummary(db, filter) {
   const { sql, params } = workedSource(filter);
-  return db.first(`SELECT ${SUMMARY} ${sql}`, params);
+  return db.first(`SELECT ${SUMMARY} ${sql}`, params).then(withSplit);
 }
 
 /**
  * The same sums for each group: the latest period or the best payer first. Each row also has its `key`, and
  * `mostCents`, the largest of all the groups, those past `limit` too. A `limit` of -1 means all.
  */
-export function readSummaryBy(db, by, filter, limit = -1) {
+export async function readSummaryBy(db, by, filter, limit = -1) {
   const { sql, params } = workedSource(filter);
-  return db.all(
+  const rows = await db.all(
     `SELECT ${GROUP_KEYS[by]} AS key, ${SUMMARY}, max(sum(cents)) OVER () AS mostCents ${sql}
      GROUP BY key ORDER BY ${by === 'payer' ? 'sum(cents) DESC, key' : 'key DESC'} LIMIT ?`,
     [...params, limit],
   );
+  return rows.map(withSplit);
 }
 
 /** The first and last days of a period that have completed work. Both are null if none has. */

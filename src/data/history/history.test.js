@@ -5,7 +5,7 @@ import fc from 'fast-check';
 import { sumOf } from '../../domain/collections.js';
 import { csvRows } from '../../domain/csv.js';
 import { addDays, timeOfMinutes } from '../../domain/days.js';
-import { GROUPINGS, centsPerHour, countOf, splitOf } from '../../domain/history/summary.js';
+import { GROUPINGS, centsPerHour, countOf } from '../../domain/history/summary.js';
 import { ALL_TIME } from '../../domain/periods.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
@@ -84,7 +84,7 @@ it('gives the same totals by week, month and company as the Calendar and Money, 
     for (const by of GROUPINGS) {
       const { summary, groups } = await history({ by, period: { from, to } });
       assert.deepEqual([summary.cents, countOf(summary)], [cents, worked.length]);
-      for (const sum of Object.keys(summary))
+      for (const sum of Object.keys(summary).filter((key) => key !== 'split'))
         assert.equal(
           sumOf(groups, (group) => group[sum]),
           summary[sum],
@@ -97,7 +97,7 @@ it('gives the same totals by week, month and company as the Calendar and Money, 
         );
         for (const sum of ['cents', 'minutes'])
           assert.equal(
-            sumOf(splitOf(group), (part) => part[sum]),
+            sumOf(group.split, (part) => part[sum]),
             group[sum],
           );
       }
@@ -116,7 +116,7 @@ it('counts an overnight shift once, on the day it began, split by its rates', as
       groups.map((group) => [group.key, group.cents, group.shiftCount]),
       [[key, 28_000, 1]],
     );
-    assert.deepEqual(splitOf(groups[0]), [
+    assert.deepEqual(groups[0].split, [
       { kind: 'weekday', cents: 18_000, minutes: 360 },
       { kind: 'sunday', cents: 10_000, minutes: 120 },
     ]);

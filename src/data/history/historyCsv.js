@@ -1,12 +1,12 @@
-import { sumOf } from '../../domain/collections.js';
 import { csvFile } from '../../domain/csv.js';
-import { SPLIT_KINDS, centsPerHour } from '../../domain/history/summary.js';
+import { SPLIT_KINDS, centsPerHour, splitOfLines } from '../../domain/history/summary.js';
 import { unpaidMinutes } from '../../domain/invoices/lines.js';
+import { DAY_KINDS, isPlain } from '../../domain/pay/kinds.js';
 import { ALL_TIME, isSamePeriod } from '../../domain/periods.js';
-import { RATE_KINDS } from '../../domain/rates.js';
 import { clockLength } from '../../domain/schedule/span.js';
 import { formatAmount } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
+import { paySumText } from '../../i18n/payText.js';
 import { readHistory, readWorkList } from './history.js';
 
 const headings = () => words.history.csv;
@@ -20,24 +20,33 @@ function table(name, { period }, columns, items) {
   return csvFile(`${name}${days}`, [columns.map(([heading]) => heading), ...rows]);
 }
 
-const splitColumns = (splitKinds, amountOf) =>
-  splitKinds.flatMap((kind) => [
-    [headings().hoursOf(words.history.kinds[kind]), (item) => hours(amountOf(item, kind, 'minutes'))],
-    [headings().payOf(words.history.kinds[kind]), (item) => formatAmount(amountOf(item, kind, 'cents'))],
-  ]);
+/** The `usual` kinds always have columns, and the rest if `items` have any. Hours are those worked. */
+function splitColumns(items, splitOf, usual) {
+  const splits = new Map(items.map((item) => [item, splitOf(item)]));
+  const parts = [...splits.values()].flat();
+  const amountOf = (item, kind, measure) => splits.get(item).find((part) => part.kind === kind)?.[measure] ?? 0;
+  return SPLIT_KINDS.flatMap((kind) => {
+    const has = (measure) => usual.includes(kind) || parts.some((part) => part.kind === kind && part[measure] > 0);
+    const name = words.history.kinds[kind];
+    return [
+      has('minutes') && [headings().hoursOf(name), (item) => hours(amountOf(item, kind, 'minutes'))],
+      has('cents') && [headings().payOf(name), (item) => formatAmount(amountOf(item, kind, 'cents'))],
+    ].filter(Boolean);
+  });
+}
 
 const periodColumns = () => [
   [headings().from, (group) => group.filter.period.from],
   [headings().to, (group) => group.filter.period.to],
 ];
 
-const groupColumns = () => [
+const groupColumns = (groups) => [
   [headings().shifts, (group) => group.shiftCount],
   [headings().jobs, (group) => group.jobCount],
   [headings().hours, (group) => hours(group.minutes)],
   [headings().pay, (group) => formatAmount(group.cents)],
   [headings().perHour, (group) => (group.minutes > 0 ? formatAmount(centsPerHour(group)) : '')],
-  ...splitColumns(SPLIT_KINDS, (group, kind, measure) => group[`${kind}${measure === 'cents' ? 'Cents' : 'Minutes'}`]),
+  ...splitColumns(groups, (group) => group.split, [...DAY_KINDS, 'job']),
   [headings().invoicedPay, (group) => formatAmount(group.invoicedCents)],
 ];
 
@@ -45,7 +54,7 @@ const groupColumns = () => [
 export async function groupsCsv(db, view) {
   const { groups } = await readHistory(db, view);
   const naming = view.by === 'payer' ? [[headings().payer, (group) => group.payer?.name]] : periodColumns();
-  return table(headings().groupsFile[view.by], view, [...naming, ...groupColumns()], groups);
+  return table(headings().groupsFile[view.by], view, [...naming, ...groupColumns(groups)], groups);
 }
 
 function minutesOf({ kind, record, startTime, endTime }) {
@@ -53,7 +62,11 @@ function minutesOf({ kind, record, startTime, endTime }) {
   return startTime && endTime ? clockLength(startTime, endTime) : 0;
 }
 
-const entryColumns = () => [
+const linesOf = ({ record }) => record.pay_lines ?? [];
+
+const sumText = (entry) => (entry.kind === 'shift' ? paySumText(linesOf(entry), entry.cents) : '');
+
+const entryColumns = (entries) => [
   [headings().date, (entry) => entry.date],
   [headings().payer, (entry) => entry.payer.name],
   [headings().work, (entry) => entry.title ?? headings().shift],
@@ -62,9 +75,8 @@ const entryColumns = () => [
   [headings().unpaidBreak, ({ kind, record }) => (kind === 'shift' ? unpaidMinutes(record) : 0)],
   [headings().hours, (entry) => hours(minutesOf(entry))],
   [headings().pay, (entry) => formatAmount(entry.cents)],
-  ...splitColumns(RATE_KINDS, ({ record }, kind, measure) =>
-    sumOf(record.pay_lines ?? [], (line) => (line.kind === kind ? line[measure] : 0)),
-  ),
+  ...splitColumns(entries, (entry) => splitOfLines(linesOf(entry)), DAY_KINDS),
+  ...(isPlain(entries.flatMap(linesOf)) ? [] : [[headings().sum, sumText]]),
   [headings().invoiced, (entry) => (entry.record.invoice_id ? headings().yes : headings().no)],
   [words.common.notes, (entry) => entry.notes],
 ];
@@ -72,5 +84,5 @@ const entryColumns = () => [
 /** One row for each shift and job of a HistoryFilter, earliest first. */
 export async function entriesCsv(db, filter) {
   const { entries } = await readWorkList(db, filter);
-  return table(headings().entriesFile, filter, entryColumns(), entries.reverse());
+  return table(headings().entriesFile, filter, entryColumns(entries), entries.reverse());
 }

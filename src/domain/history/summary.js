@@ -1,10 +1,11 @@
 // What can be worked out from a row of the database's sums: see `readSummary`.
-import { RATE_KINDS } from '../rates.js';
+import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { PAY_KINDS, workedMinutesOf } from '../pay/kinds.js';
 
 export const GROUPINGS = ['week', 'month', 'payer'];
 
-/** A shift is split by the rate that each minute was paid at. A job has one price, so jobs are a part of their own. */
-export const SPLIT_KINDS = [...RATE_KINDS, 'job'];
+/** A shift is split by its kinds of pay line. A job has one price, so jobs are a part of their own. */
+export const SPLIT_KINDS = [...PAY_KINDS, 'job'];
 
 export const countOf = ({ shiftCount, jobCount }) => shiftCount + jobCount;
 
@@ -13,8 +14,12 @@ export const centsPerHour = ({ timedCents, minutes }) => (minutes > 0 ? Math.rou
 
 export const notInvoicedCents = ({ cents, invoicedCents }) => cents - invoicedCents;
 
-/** The parts that have any time or money, as `{kind, cents, minutes}`. They add up to the whole. */
-export const splitOf = (summary) =>
-  SPLIT_KINDS.map((kind) => ({ kind, cents: summary[`${kind}Cents`], minutes: summary[`${kind}Minutes`] })).filter(
-    ({ cents, minutes }) => cents > 0 || minutes > 0,
-  );
+/** Pay lines summed by kind, as `{kind, cents, minutes}` with the minutes that were worked. They add up to the whole. */
+export function splitOfLines(lines) {
+  const parts = [...groupBy(lines, ({ kind }) => kind)].map(([kind, same]) => ({
+    kind,
+    cents: sumOf(same, (line) => line.cents),
+    minutes: sumOf(same, workedMinutesOf),
+  }));
+  return sortedBy(parts, ({ kind }) => SPLIT_KINDS.indexOf(kind)).filter(({ cents, minutes }) => cents + minutes > 0);
+}

@@ -2,11 +2,12 @@
 import { dequal } from 'dequal/lite';
 import * as v from 'valibot';
 import { pick, sumOf } from '../collections.js';
+import { workedMinutesOf } from '../pay/kinds.js';
 import { RECORDS } from '../records/index.js';
 import { asWorked } from '../schedule/shift.js';
 import { elapsedMinutes, spanOn } from '../schedule/span.js';
 import { PAYER_KINDS } from './invoice.js';
-import { inWorkedOrder, linesByWork, linesOfJob, linesOfShift, totalOf, withLines } from './lines.js';
+import { inWorkedOrder, linesByWork, linesOfJob, linesOfShift, payLineOf, totalOf, withLines } from './lines.js';
 
 const BILLED = ['date', 'start', 'end', 'kind', 'minutes', 'rate_cents', 'amount_cents'];
 const billedPartOf = (lines) => lines.map((line) => pick(line, BILLED));
@@ -15,14 +16,12 @@ function shiftFromLines(shift, lines) {
   const [{ date, start, end }] = lines;
   const parts = lines.filter((line) => line.kind);
   const pay = {
-    pay_lines: parts.map((line) => ({
-      kind: line.kind,
-      rateCents: line.rate_cents,
-      minutes: line.minutes,
-      cents: line.amount_cents,
-    })),
-    paid_min: sumOf(parts, (line) => line.minutes),
+    pay_lines: parts.map(payLineOf),
+    paid_min: sumOf(parts, workedMinutesOf),
     pay_cents: totalOf(parts),
+    extras: parts
+      .filter(({ why }) => why?.code === 'extra')
+      .map((line) => ({ name: line.title, cents: line.amount_cents })),
   };
   const [worked] = linesOfShift(shift);
   const hasSameTimes = worked.date === date && worked.start === start && worked.end === end;

@@ -1,5 +1,6 @@
 import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { entryOfShift } from '../entries.js';
+import { isHourly } from '../pay/kinds.js';
 import { pausedMinutes } from '../schedule/shift.js';
 import { clockLength } from '../schedule/span.js';
 
@@ -10,24 +11,33 @@ export const locationOf = (site) => (site ? [...new Set([site.name, site.address
 /** A worked shift's break and pauses together. */
 export const unpaidMinutes = (shift) => shift.break_min + pausedMinutes(shift);
 
-/** One line for each rate in the shift's stored breakdown, so the invoice agrees with History to the cent. */
+/** One line for each in the shift's stored breakdown, so the invoice agrees with History to the cent. */
 export function linesOfShift(shift, location = null) {
   const { startTime, endTime } = entryOfShift(shift);
   const unpaid = unpaidMinutes(shift);
   return (shift.pay_lines.length > 0 ? shift.pay_lines : [NO_PAID_TIME]).map((part, place) => ({
     work_id: shift.id,
     date: shift.date,
-    title: null,
+    title: part.name ?? null,
     start: startTime,
     end: endTime,
     kind: part.kind,
-    minutes: part.minutes,
-    rate_cents: part.rateCents,
+    minutes: part.minutes ?? null,
+    rate_cents: part.rateCents ?? null,
     location,
     amount_cents: part.cents,
+    ...(part.why && { why: part.why }),
     ...(place === 0 && unpaid > 0 && { unpaid_min: unpaid }),
   }));
 }
+
+/** The pay line that a shift's invoice line was made from. */
+export const payLineOf = ({ kind, title, rate_cents, minutes, amount_cents, why }) => ({
+  kind,
+  ...(isHourly({ kind }) ? { rateCents: rate_cents, minutes } : { name: title }),
+  cents: amount_cents,
+  ...(why && { why }),
+});
 
 export const linesOfJob = (job) => [
   {

@@ -18,4 +18,7 @@ export const REASONS = [
 export const isHourly = (line) => line.kind !== 'allowance';
 
 /** A top-up is paid by the hour, but nobody worked it. */
-export const workedMinutesOf = (line) => (isHourly(line) && line.kind !== 'minimum' ? line.minutes : 0);
+export const workedMinutesOf = ({ kind, minutes }) => (kind === 'minimum' ? 0 : (minutes ?? 0));
+
+/** Whether the day rates alone gave these lines. */
+export const isPlain = (lines) => lines.every(({ kind }) => DAY_KINDS.includes(kind));

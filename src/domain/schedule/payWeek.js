@@ -42,6 +42,15 @@ export function payDue(rows, termsFor) {
 
 export const paysDifferently = ({ shift, repriced }) => !dequal(shift.pay_lines, repriced.pay_lines);
 
+/** A PayChange as the user is told of it. */
+export const noteOfChange = ({ shift, repriced }) => ({
+  id: shift.id,
+  date: shift.date,
+  isInvoiced: Boolean(shift.invoice_id),
+  wasCents: shift.pay_cents,
+  cents: repriced.pay_cents,
+});
+
 /** What the changes come to, as `{beforeCents, afterCents, changeCents}`. */
 export function sumOfChanges(changes) {
   const [beforeCents, afterCents] = ['shift', 'repriced'].map((side) => sumOf(changes, (each) => each[side].pay_cents));

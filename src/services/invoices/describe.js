@@ -1,9 +1,11 @@
 // The one description of an invoice. The preview, both PDF renderers and the e-mail show only what is in it.
 import { sumOf } from '../../domain/collections.js';
 import { linesByWork, totalOf } from '../../domain/invoices/lines.js';
+import { workedMinutesOf } from '../../domain/pay/kinds.js';
 import { groupedNumber } from '../../domain/privateNumbers.js';
 import { formatAbn, formatDate, formatDayAs, formatMinutes, formatMoney, formatTimes } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
+import { whyText } from '../../i18n/payText.js';
 
 /**
  * @typedef {object} Description
@@ -48,8 +50,8 @@ function partiesOf({ sender, payer }) {
 /** With no rates to tell them apart, the parts of a shift are one line. */
 const asOneLine = (lines) => ({
   ...lines[0],
-  kind: null,
-  minutes: lines[0].minutes === null ? null : sumOf(lines, (line) => line.minutes),
+  ...(lines[0].kind && { kind: null, title: null, why: null }),
+  minutes: lines[0].minutes === null ? null : sumOf(lines, workedMinutesOf),
   amount_cents: totalOf(lines),
 });
 
@@ -68,6 +70,7 @@ function rowsOf(invoice) {
       notes: present([
         place === 0 && hours && line.start && line.end && formatTimes(line.start, line.end),
         place === 0 && hours && line.unpaid_min && text.unpaidBreak(formatMinutes(line.unpaid_min)),
+        whyText(line, words.pay.whyOnAnyDay),
         place === 0 && locations && line.location && oneLine(line.location),
       ]),
     })),
@@ -94,8 +97,9 @@ export function describeInvoice(invoice, bank) {
   const text = words.invoicePage;
   const rows = rowsOf(invoice);
   const keys = COLUMNS.filter((key) => rows.some((row) => row.cells[key]));
-  const isAllTimed = rows.length > 0 && rows.every((row) => row.cells.hours);
-  const minutes = sumOf(invoice.lines, (line) => line.minutes);
+  const isAllTimed =
+    rows.some((row) => row.cells.hours) && invoice.lines.every((line) => line.minutes !== null || line.kind);
+  const minutes = sumOf(invoice.lines, workedMinutesOf);
   return {
     title: text.title,
     number: invoice.number,

@@ -17,6 +17,7 @@ import { recordedTimes } from './016-recorded-times.js';
 import { spending } from './017-spending.js';
 import { payslips } from './018-payslips.js';
 import { payRules } from './019-pay-rules.js';
+import { payParts } from './020-pay-parts.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -39,4 +40,5 @@ export const MIGRATIONS = [
   spending,
   payslips,
   payRules,
+  payParts,
 ];

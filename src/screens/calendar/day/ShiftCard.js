@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Row, Stack } from '../../../components/layout.js';
-import { OldPayNotice } from '../../../components/OldPayNotice.js';
+import { OldPayNotice, StillOwedNotice } from '../../../components/OldPayNotice.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { ShiftPlace } from '../../../components/places/ShiftPlace.js';
 import { pausedMinutes } from '../../../domain/schedule/shift.js';
@@ -47,6 +47,7 @@ export function ShiftCard({ entry, holidayRows }) {
       </Stack>
       {!shift.invoice_id && <ClockChangeNote shift={shift} company={entry.payer} holidayRows={holidayRows} />}
       {shift.status === 'completed' && <OldPayNotice shiftIds={[shift.id]} />}
+      {shift.invoice_id && <StillOwedNotice shiftIds={[shift.id]} />}
       <ShiftActions shift={shift} />
     </EntryCard>
   );

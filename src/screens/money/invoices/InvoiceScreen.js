@@ -4,14 +4,14 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Columns, Row, Stack } from '../../../components/layout.js';
-import { OldPayNotice } from '../../../components/OldPayNotice.js';
+import { OldPayNotice, StillOwedNotice } from '../../../components/OldPayNotice.js';
 import { Page } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { readInvoiceToBuild } from '../../../data/invoices/reading.js';
 import { deleteDraft, setPaid, voidInvoice } from '../../../data/invoices/writing.js';
 import { read, write } from '../../../data/live.js';
 import { deviceDay } from '../../../domain/days.js';
-import { isDraft, workIdsOf } from '../../../domain/invoices/invoice.js';
+import { holdsWork, isDraft, workIdsOf } from '../../../domain/invoices/invoice.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
@@ -128,6 +128,7 @@ function InvoicePage({ invoice, description, recipient, clash, bankStatus }) {
       </Card>
       {!isVoid && <InvoiceNotices invoice={invoice} clash={clash} bankStatus={bankStatus} />}
       {isDraft(invoice) && <OldPayNotice shiftIds={workIdsOf(invoice)} />}
+      {holdsWork(invoice) && <StillOwedNotice shiftIds={workIdsOf(invoice)} />}
       {canSend && (
         <SendCard key={invoice.status} invoice={invoice} recipient={recipient} onSent={() => setCopying(false)} />
       )}

@@ -4,12 +4,10 @@ import { Row, Stack } from '../../../components/layout.js';
 import { View } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
-import { centsPerHour, notInvoicedCents, splitOf } from '../../../domain/history/summary.js';
+import { SPLIT_KINDS, centsPerHour, notInvoicedCents } from '../../../domain/history/summary.js';
 import { useTheme } from '../../../hooks/useTheme.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-
-const TONES = { weekday: 'primary', saturday: 'secondary', sunday: 'tertiary', holiday: 'error', job: 'outline' };
 
 export const countText = (summary) => words.history.count(summary.shiftCount, summary.jobCount);
 
@@ -47,18 +45,19 @@ export function SummaryTiles({ summary }) {
 export function Split({ summary, mostCents = summary.cents }) {
   const text = words.history;
   const { colors } = useTheme();
-  const parts = splitOf(summary);
+  const parts = summary.split;
+  const colourOf = (kind) => colors.series[SPLIT_KINDS.indexOf(kind) % colors.series.length];
   return (
     <Stack gap="xs">
       <View style={[styles.track, { backgroundColor: colors.surfaceVariant }]}>
         {parts.map(({ kind, cents }) => (
-          <View key={kind} style={{ flex: cents / (mostCents || 1), backgroundColor: colors[TONES[kind]] }} />
+          <View key={kind} style={{ flex: cents / (mostCents || 1), backgroundColor: colourOf(kind) }} />
         ))}
         <View style={{ flex: 1 - summary.cents / (mostCents || 1) }} />
       </View>
       {parts.map(({ kind, cents, minutes }) => (
         <Row key={kind}>
-          <View style={[styles.dot, { backgroundColor: colors[TONES[kind]] }]} />
+          <View style={[styles.dot, { backgroundColor: colourOf(kind) }]} />
           <Text quiet style={styles.grow}>
             {minutes > 0 ? `${text.kinds[kind]} · ${formatMinutes(minutes)}` : text.kinds[kind]}
           </Text>

@@ -3,7 +3,7 @@ import { Card } from '../../../components/Card.js';
 import { EntryRow } from '../../../components/EntryRow.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Notice } from '../../../components/Notice.js';
-import { OldPayNotice } from '../../../components/OldPayNotice.js';
+import { OldPayNotice, StillOwedNotice } from '../../../components/OldPayNotice.js';
 import { Page } from '../../../components/Page.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
@@ -44,6 +44,7 @@ export function WorkDetailScreen({ navigation, route }) {
         {isShift ? <PayBreakdown shift={entry.record} /> : <Text>{text.fixedPrice(formatMoney(entry.cents))}</Text>}
       </Card>
       {isShift && <OldPayNotice shiftIds={[id]} />}
+      {isShift && invoiceId && <StillOwedNotice shiftIds={[id]} />}
       {isShift && !invoiceId && (
         <ClockChangeNote shift={entry.record} company={entry.payer} holidayRows={holidayRows} />
       )}

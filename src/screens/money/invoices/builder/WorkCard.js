@@ -10,15 +10,15 @@ import { Notice } from '../../../../components/Notice.js';
 import { Touchable } from '../../../../components/plain.js';
 import { Text } from '../../../../components/Text.js';
 import { TOUCH_SIZE } from '../../../../constants/theme.js';
+import { payLineOf } from '../../../../domain/invoices/lines.js';
 import { MAX_WORK } from '../../../../domain/records/invoices.js';
 import { useTheme } from '../../../../hooks/useTheme.js';
 import { formatDate, formatDay, formatMoney } from '../../../../i18n/format.js';
 import { errorText, words } from '../../../../i18n/index.js';
-import { payLineText } from '../../../../i18n/payText.js';
+import { payTermText } from '../../../../i18n/payText.js';
 import { FirstFew } from '../FirstFew.js';
 
-const lineText = (line) =>
-  line.title ?? (line.kind ? payLineText({ ...line, rateCents: line.rate_cents }) : words.pay.noPaidTime);
+const lineText = (line) => (line.kind ? payTermText(payLineOf(line)) : (line.title ?? words.pay.noPaidTime));
 
 function WorkRow({ work: { lines, cents }, isTicked, onPress }) {
   const { colors } = useTheme();
