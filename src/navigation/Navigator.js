@@ -8,7 +8,8 @@ import { words } from '../i18n/index.js';
 import { ScreenFrame } from './ScreenFrame.js';
 
 const Stack = createStackNavigator();
-const SCREEN_OPTIONS = { headerShown: false, cardStyle: { flex: 1 } };
+// With any other `headerMode`, the web lays each new screen out a second time.
+const SCREEN_OPTIONS = { headerShown: false, headerMode: 'float', cardStyle: { flex: 1 } };
 const OVERLAY_OPTIONS = { presentation: 'transparentModal', animation: 'none' };
 const DOCUMENT_TITLE = { formatter: (options) => [options?.title, words.appName].filter(Boolean).join(' · ') };
 
