@@ -18,7 +18,7 @@ it('opens a week of History, exports it, and checks its pay', async () => {
   await press(/History/, 'tab');
   await press(/28 Dec 2026 – 3 Jan 2027/);
   await press(/Export/);
-  expect(handOverFile.mock.calls[0][0].content).toContain('2027-01-02,Acme Cleaning,Shift,09:00,17:00,8.00,320.00');
+  expect(handOverFile.mock.calls[0][0].content).toContain('2027-01-02,Acme Cleaning,Shift,09:00,17:00,0,8.00,320.00');
 
   await press(/Sat 2 Jan 2027/);
   expect(screen.getByText('Worked as planned.')).toBeOnTheScreen();
