@@ -25,7 +25,7 @@ function clippedText() {
       node.clientWidth > 0 && (node.scrollWidth > node.clientWidth + 1 || node.scrollHeight > node.clientHeight + 8);
     return left < -1 || right > window.innerWidth + 1 || isCut;
   };
-  return [...document.querySelectorAll('[dir=auto]:not([inert] *, [aria-hidden], [aria-hidden] *, input, textarea)')]
+  return [...document.querySelectorAll('[dir=auto]:not([aria-hidden=true], [aria-hidden=true] *, input, textarea)')]
     .filter((node) => node.textContent && isClipped(node))
     .map((node) => `clipped: ${node.textContent.slice(0, 40)}`);
 }
@@ -45,7 +45,7 @@ function countOpenQueries() {
 
 /** Waits until the screen has drawn its data and stopped changing. */
 async function settled(page) {
-  await expect(page.locator(':is([role=heading], [aria-modal]):not([inert] *)').first()).toBeVisible();
+  await expect(page.locator(':is([role=heading], [aria-modal]):not([aria-hidden=true] *)').first()).toBeVisible();
   let last;
   async function isStill() {
     const [before, text] = [last, await page.evaluate(() => window.openQueries === 0 && document.body.innerText)];

@@ -21,7 +21,7 @@ export class Worker {
   openTab = (name) => this.find('tab', name).click();
 
   /** Text on the screen in front. Covered screens are still in the page. */
-  text = (text) => this.page.getByText(text).and(this.page.locator(':not([inert] *)'));
+  text = (text) => this.page.getByText(text).and(this.page.locator(':not([aria-hidden=true] *)'));
 
   /** A day's column, such as 'Saturday 9 January'. */
   day = (name) => this.button(new RegExp(`^${name}`));

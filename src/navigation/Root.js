@@ -1,5 +1,6 @@
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { LINK_PATH } from '../domain/signInLink.js';
+import { HandoverContext } from '../hooks/useHandedOverState.js';
 import { SignInScreen } from '../screens/account/SignInScreen.js';
 import { readKnownAccounts } from '../services/account/knownAccounts.js';
 import { useToastStore } from '../services/toast.js';
@@ -22,14 +23,19 @@ function Account({ account, link }) {
   const { later, failure } = useLater();
   const [showsWeek] = useState(() => account.hasProfile && !link && openingAddress() === '/');
   const [isTouching, setTouching] = useState(false);
+  const [handover] = useState(() => new Map());
   const waiting = useRef([]);
   const wait = useCallback((act) => waiting.current.push(act), []);
   // A click comes just after its pointer lifts.
   const noteTouch = (isDown) => (isDown ? setTouching(true) : setTimeout(setTouching, 0, false));
   const passOn = (navigation) => waiting.current.splice(0).forEach((act) => act(navigation));
 
-  if (later && !isTouching) return <later.SignedIn account={account} link={link} onReady={passOn} />;
-  return failure ?? (showsWeek && <FirstWeek onAction={wait} onTouching={noteTouch} />);
+  const first = failure ?? (showsWeek && <FirstWeek onAction={wait} onTouching={noteTouch} />);
+  return (
+    <HandoverContext value={handover}>
+      {later && !isTouching ? <later.SignedIn account={account} link={link} onReady={passOn} /> : first}
+    </HandoverContext>
+  );
 }
 
 /** What stays through signing in and out. A device that has never had an account loads it only for a message. */

@@ -9,7 +9,7 @@ export function ScreenFrame({ children }) {
   // On the web, a covered screen would still take the keyboard's focus. Making it inert restyles all of it, which waits.
   const wasCovered = useAfterDrawing(isCovered, isCovered);
   return (
-    <View inert={isCovered && wasCovered} style={styles.frame}>
+    <View aria-hidden={isCovered} inert={isCovered && wasCovered} style={styles.frame}>
       <ErrorBoundary>{children}</ErrorBoundary>
     </View>
   );

@@ -1,7 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, useState } from 'react';
+import { useEffect } from 'react';
 import { ActionButton } from '../../components/ActionButton.js';
 import { AddButton } from '../../components/AddButton.js';
+import { useHandedOverState } from '../../hooks/useHandedOverState.js';
 import { words } from '../../i18n/index.js';
 
 const choices = () => [
@@ -11,8 +12,8 @@ const choices = () => [
 
 export function AddMenu({ date }) {
   const navigation = useNavigation();
-  const [isOpen, setOpen] = useState(false);
-  useEffect(() => navigation.addListener('blur', () => setOpen(false)), [navigation]);
+  const [isOpen, setOpen] = useHandedOverState('isAddOpen', false);
+  useEffect(() => navigation.addListener('blur', () => setOpen(false)), [navigation, setOpen]);
   return (
     <AddButton
       label={isOpen ? words.common.close : words.common.add}

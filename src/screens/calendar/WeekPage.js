@@ -1,4 +1,4 @@
-import { useCallback, useEffect, useRef, useState } from 'react';
+import { useCallback, useEffect, useRef } from 'react';
 import { ActionButton } from '../../components/ActionButton.js';
 import { Page } from '../../components/Page.js';
 import { SyncMark } from '../../components/SyncMark.js';
@@ -6,6 +6,7 @@ import { keptWeek, readWeek } from '../../data/keptWeek.js';
 import { prefetch } from '../../data/live.js';
 import { addDays, dayOr, mondayOf } from '../../domain/days.js';
 import { afterDrawing } from '../../hooks/useAfterDrawing.js';
+import { useHandedOverState } from '../../hooks/useHandedOverState.js';
 import { useRead } from '../../hooks/useRead.js';
 import { words } from '../../i18n/index.js';
 import { useToday } from '../../stores/today.js';
@@ -18,7 +19,7 @@ export function WeekPage({ navigation, route, Details }) {
   const today = useToday();
   const asked = mondayOf(dayOr(route.params?.week, today));
   // A step is drawn first. The address, which has every navigator drawn again, follows.
-  const [stepped, setStepped] = useState(null);
+  const [stepped, setStepped] = useHandedOverState('stepped', null);
   const monday = stepped?.from === route.params ? (stepped?.monday ?? asked) : asked;
   const week = useRead(readWeek, monday) ?? keptWeek(monday);
   const isThisWeek = monday === mondayOf(today);
@@ -27,7 +28,7 @@ export function WeekPage({ navigation, route, Details }) {
   latest.current = { monday, from: route.params };
   const step = useCallback(
     (weeks) => setStepped({ ...latest.current, monday: addDays(latest.current.monday, 7 * weeks) }),
-    [],
+    [setStepped],
   );
 
   useEffect(
