@@ -9,12 +9,13 @@ import {
 } from '../../services/account/knownAccounts.js';
 import { tokensOf } from '../../services/account/tokens.js';
 import { postOpenly } from '../../services/server.js';
-import { setAccount } from './session.js';
+import { setAccount, useSessionStore } from './session.js';
 
 async function enter(url, credentials) {
   const { user, emailProblem, deviceProof, ...tokens } = await postOpenly(url, credentials);
   await openDatabase(user.id).catch((error) => {
     console.error(error);
+    if (error.code === 'storageFull') useSessionStore.setState({ storage: 'full' });
     throw new Refusal('noRoomForAccount');
   });
   rememberAccount(user);
