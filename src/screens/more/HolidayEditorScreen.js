@@ -1,7 +1,8 @@
+import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
-import { FormPage } from '../../components/form/FormPage.js';
+import { FormPage, useFormExit } from '../../components/form/FormPage.js';
 import { DateField, TimeField } from '../../components/form/pickerFields.js';
 import { TextField } from '../../components/form/TextField.js';
 import { GonePage } from '../../components/GonePage.js';
@@ -31,7 +32,25 @@ function acceptsReplacing(existing, holiday) {
   });
 }
 
-function HolidayForm({ navigation, state, holidayOn, date }) {
+function DeleteButton({ holiday }) {
+  const text = words.holidays;
+  const navigation = useNavigation();
+  const { finish } = useFormExit();
+
+  async function remove() {
+    if (!(await saveAskingAboutWorked({ removedHoliday: holiday }))) return;
+    finish();
+    navigation.goBack();
+    notify(holiday.added ? text.deleted : text.changeDeleted, {
+      undo: () => saveAskingAboutWorked({ holiday: holidayFields(holiday) }),
+    });
+  }
+
+  const label = holiday.added ? text.delete : text.deleteChange;
+  return <ActionButton look="danger" label={label} icon="trash-can-outline" onPress={remove} />;
+}
+
+function HolidayForm({ state, holidayOn, date }) {
   const [opened] = useState(() => date && [holidayOn(date)].find((day) => day?.added || day?.changed));
   const text = words.holidays;
   const form = useTypedForm(holidayForm(useToday()), {
@@ -49,15 +68,6 @@ function HolidayForm({ navigation, state, holidayOn, date }) {
     return saveAskingAboutWorked({ holiday: holidayFields(holiday), removedHoliday: isNewDay ? opened : null });
   }
 
-  async function remove() {
-    if (!(await saveAskingAboutWorked({ removedHoliday: opened }))) return;
-    form.reset();
-    notify(opened.added ? text.deleted : text.changeDeleted, {
-      undo: () => saveAskingAboutWorked({ holiday: holidayFields(opened) }),
-    });
-    navigation.goBack();
-  }
-
   return (
     <FormPage title={opened ? text.edit : text.add} form={form} onSave={save}>
       <Card title={text.inState(state)} icon="star-outline">
@@ -65,23 +75,16 @@ function HolidayForm({ navigation, state, holidayOn, date }) {
         <TextField name="name" label={text.name} icon="tag-outline" />
         <TimeField name="from" label={text.from} hint={text.fromHint} />
       </Card>
-      {opened && (
-        <ActionButton
-          look="danger"
-          label={opened.added ? text.delete : text.deleteChange}
-          icon="trash-can-outline"
-          onPress={remove}
-        />
-      )}
+      {opened && <DeleteButton holiday={opened} />}
     </FormPage>
   );
 }
 
 /** Params: the `state`, and the `date` of a holiday to change. */
-export function HolidayEditorScreen({ navigation, route: { params = {} } }) {
+export function HolidayEditorScreen({ route: { params = {} } }) {
   const book = useRead(readHolidayBook);
   if (!book) return null;
   const holidayOn = (day) => holidaysBetween(params.state, day, day, book.holidayRows)[0];
   const date = dayOr(params.date, null);
-  return <HolidayForm key={date} navigation={navigation} state={params.state} date={date} holidayOn={holidayOn} />;
+  return <HolidayForm key={date} state={params.state} date={date} holidayOn={holidayOn} />;
 }
