@@ -71,7 +71,7 @@ function PayCheck({ navigation, params, companies }) {
   const loaded = useRead(readPayPeriod, company.id, period);
   const form = useTypedForm(payslipForm, { cents: '', minutes: '' });
   const payslip = readForm(payslipForm, useWatch({ control: form.control }));
-  const shifts = loaded?.companyId === company.id && loaded.shifts;
+  const shifts = loaded?.every((shift) => shift.company_id === company.id) && loaded;
   const check = shifts && payslip && checkPay(shifts, company.rates, payslip);
   const seeShifts = () => navigation.navigate('WorkList', paramsOfFilter({ period, payerId: company.id }));
 
