@@ -27,7 +27,7 @@ test('groups and filters work, keeps the place, and opens a shift to correct it'
 
   await worker.tap(/Change the days/);
   await worker.choose('Choose dates');
-  await worker.fill({ 'First day': '30/12', 'Last day': '1/12' });
+  await worker.fill({ 'First day': '30/12', 'Last day': '1/12/2026' });
   await worker.tap('Show these days');
   await expect(worker.text('The last day is before the first day.')).toBeVisible();
   await worker.fill({ 'Last day': '4 jan' });

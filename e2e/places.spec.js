@@ -40,6 +40,7 @@ test('an imported address gives an exact pin, which goes when the address is ret
   await expect(worker.group('Places found')).toContainText('Geoscape Australia');
   await worker.tap('12 George St, Parramatta NSW 2150');
   await worker.save();
+  await expect(worker.group('Depot')).toContainText('Back gate, Sydney');
   expect(await destinationAfter(worker, 'Navigate to Depot')).toBe('-33.813000,151.001000');
 
   await worker.tap('Edit Depot');

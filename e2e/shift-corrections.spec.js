@@ -43,6 +43,21 @@ test('future work is earned only when the user says so, and the Calendar keeps u
   await expect(worker.page.locator('[aria-label="Projected"]')).toContainText('$240.00');
 });
 
+test('bringing back a cancelled shift warns of the one that took its place', async ({ worker }) => {
+  await worker.addCompany();
+  await worker.addShift({ Date: '7/1', Start: '9 am', End: '5 pm' });
+  await worker.day('Thursday 7 January').click();
+  await worker.tap('Cancel shift');
+  await expect(worker.button('Bring back')).toBeVisible();
+  await worker.showWeek('2027-01-07');
+  await worker.addShift({ Date: '7/1', Start: '1 pm', End: '6 pm' });
+  await worker.day('Thursday 7 January').click();
+  await worker.tap('Bring back');
+  await expect(worker.page.getByRole('dialog').last()).toContainText('1:00 pm – 6:00 pm');
+  await worker.tap('Bring back anyway');
+  await expect(worker.page.locator('[aria-label="Projected"]')).toContainText('$390.00');
+});
+
 test('a job is asked about when it is priced by the hour, doubled or done early', async ({ worker }) => {
   await worker.addCompany();
   await addJob(worker, { Date: '7/1' });

@@ -69,7 +69,7 @@ for (const order of [
 
 it('keeps a finished shift when another device starts it later', async () => {
   const { phone, web, sync, shiftId } = await withSharedWork();
-  await phone.write(markWorked, [shiftId]);
+  await phone.write(saveShift, shiftId, { worked: true, endTime: '17:30' });
   await web.write(saveRow, 'shifts', { id: shiftId, status: 'active', actual_start: '2026-01-12T18:00:00+11:00' });
   await sync(phone, web, phone);
   for (const device of [phone, web]) assert.equal((await device.read(rowById, 'shifts', shiftId)).status, 'completed');
