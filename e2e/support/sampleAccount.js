@@ -8,6 +8,7 @@ const ROUTES = [...ROUTE_TABLE.matchAll(/(\w+): \{\s*path: '([^']*)'/g)];
 
 const FIRST_IDS = {
   company: 'companies',
+  role: "(SELECT roles ->> '$[0].id' AS id FROM companies)",
   client: 'clients',
   expense: 'expenses',
   invoice: 'invoices',
@@ -30,7 +31,10 @@ const addressesWith = (id) => ({
   SiteEditor: [`company/${id.company}/site`],
   DayDetails: ['day/2027-01-06', 'day/2027-01-10'],
   CompanyDetail: [`company/${id.company}`],
-  RatesEditor: [`company/${id.company}/rates`],
+  RatesEditor: [`company/${id.company}/rates`, `company/${id.company}/rates?from=2000-01-01&award=1`],
+  RuleEditor: ['timeRate', 'overtime'].map((kind) => `company/${id.company}/rule/${kind}?from=2000-01-01`),
+  Role: [`company/${id.company}/role/${id.role}`],
+  RoleEditor: [`company/${id.company}/edit-role`],
   HolidayEditor: ['holidays/NSW/new'],
 });
 

@@ -5,6 +5,7 @@ import { shiftsBetween } from '../../src/data/schedule/shiftRows.js';
 import { saveShifts } from '../../src/data/schedule/shiftWrites.js';
 import { PAYER_COLOURS } from '../../src/domain/colours.js';
 import { FIRST_DAY, addDays, mondayOf } from '../../src/domain/days.js';
+import { withCardsOf } from '../../src/domain/rateChanges.js';
 import { asWorked } from '../../src/domain/schedule/shift.js';
 import { zonedInstant } from '../../src/domain/zones.js';
 import { shiftDraft } from '../../src/testing/examples.js';
@@ -47,7 +48,9 @@ async function addEmployers(tx, from) {
     address: '20 Example Street, Sydney NSW',
   });
   const hospital = company('Westside Hospital', PAYER_COLOURS.green, 3460, { email: 'payroll@westside.example' });
-  await saveRows(tx, 'companies', [offices, hospital]);
+  const role = { id: tx.newId(), name: 'Team leader' };
+  const roleRates = withCardsOf({ role_rates: [] }, role.id, risingRates(3650, from, tx.today()));
+  await saveRows(tx, 'companies', [{ ...roleRates, ...offices, roles: [role] }, hospital]);
   const site = {
     id: tx.newId(),
     company_id: offices.id,

@@ -14,8 +14,7 @@ export function OldPayNotice({ shiftIds }) {
   if (!changes?.length) return null;
   const text = words.oldPay;
   const { beforeCents, afterCents } = sumOfChanges(changes);
-  const ids = changes.map(({ shift }) => shift.id);
-  const update = async () => (await askAboutWorked(changes)) && write(updateOldPay, ids);
+  const update = async () => (await askAboutWorked(changes)) && write(updateOldPay, shiftIds);
   return (
     <Notice icon="cash-clock" text={text.message(changes.length, formatMoney(beforeCents), formatMoney(afterCents))}>
       <ActionButton label={text.update} icon="cash-edit" onPress={update} />

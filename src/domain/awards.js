@@ -8,6 +8,10 @@ const WEEK_MINUTES = 38 * 60;
 const FIRST_OVERTIME_MINUTES = 120;
 const CASUAL_PERCENT = 125;
 
+export const MINIMUM_CHOICES = [60, 120, 180, 240];
+
+export const awardCodeOf = (award) => AWARD_TABLE[award].code;
+
 /** Whether the award leaves this worker's minimum hours for the user to say. */
 export const asksForMinimum = (award, employment) =>
   employment === 'casual' && AWARD_TABLE[award].casualMinimumMinutes === null;
@@ -42,4 +46,10 @@ export function awardCard({ award, employment, weekdayCents, minimumMinutes }) {
 export function minimumWageOn(day, employment) {
   const wage = MINIMUM_WAGES.filter(({ from }) => from <= day).pop();
   return wage ? percentOf(wage.cents, employment === 'casual' ? CASUAL_PERCENT : 100) : null;
+}
+
+/** The minimum wage on `day` if the company's weekday rate is below it, or else null. It doesn't bind ABN work. */
+export function minimumWageAbove(weekdayCents, day, { employment, work_type }) {
+  const minimum = work_type === 'abn' ? null : minimumWageOn(day, employment);
+  return weekdayCents < minimum ? minimum : null;
 }

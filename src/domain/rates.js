@@ -1,6 +1,6 @@
 import { dequal } from 'dequal/lite';
 import { pick, sortedBy } from './collections.js';
-import { FIRST_DAY } from './days.js';
+import { FIRST_DAY, addDays, earlierOf, laterOf } from './days.js';
 import { DAY_KINDS } from './pay/kinds.js';
 
 /** @typedef {{from: string, weekday: number, saturday: ?number, sunday: ?number, holiday: ?number}} RateCard */
@@ -31,13 +31,16 @@ export function firstDayRatesDiffer(before, after) {
   return days.find((day) => !dequal(ratesOn(before, day), ratesOn(after, day))) ?? null;
 }
 
-export const hasRules = ({ timeRates, overtime, minimumMinutes, allowances }) =>
-  Boolean(timeRates?.length || overtime || minimumMinutes || allowances?.length);
-
 export const withoutRules = (card) => pick(card, ['from', ...DAY_KINDS]);
 
 /** A role's cards, or with no role the company's own. */
 export function cardsOf(company, roleId) {
   const own = roleId ? company.role_rates.filter((card) => card.role_id === roleId) : [];
   return own.length > 0 ? own.map(({ key: _key, role_id: _roleId, ...card }) => card) : company.rates;
+}
+
+/** Of the days on which `card` holds, the nearest to `today`. */
+export function dayNearestTo(today, card, cards) {
+  const next = sortedCards(cards).find(({ from }) => from > card.from);
+  return laterOf(card.from, next ? earlierOf(today, addDays(next.from, -1)) : today);
 }

@@ -9,6 +9,7 @@ import * as jobs from './en/jobs.js';
 import * as money from './en/money.js';
 import * as pay from './en/pay.js';
 import * as places from './en/places.js';
+import * as rateRules from './en/rateRules.js';
 import * as reminders from './en/reminders.js';
 import * as schedule from './en/schedule.js';
 import * as settings from './en/settings.js';
@@ -27,6 +28,7 @@ const PARTS = [
   money,
   pay,
   places,
+  rateRules,
   reminders,
   schedule,
   settings,

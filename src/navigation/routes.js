@@ -41,6 +41,9 @@ import { ClientEditorScreen } from '../screens/work/clients/ClientEditorScreen.j
 import { CompanyDetailScreen } from '../screens/work/companies/CompanyDetailScreen.js';
 import { CompanyEditorScreen } from '../screens/work/companies/CompanyEditorScreen.js';
 import { RatesEditorScreen } from '../screens/work/companies/RatesEditorScreen.js';
+import { RoleEditorScreen } from '../screens/work/companies/RoleEditorScreen.js';
+import { RoleScreen } from '../screens/work/companies/RoleScreen.js';
+import { RuleEditorScreen } from '../screens/work/companies/RuleEditorScreen.js';
 import { PayCheckScreen } from '../screens/work/history/PayCheckScreen.js';
 import { WorkDetailScreen } from '../screens/work/history/WorkDetailScreen.js';
 import { WorkListScreen } from '../screens/work/history/WorkListScreen.js';
@@ -65,6 +68,9 @@ export const ROUTES = {
   CompanyDetail: { path: 'company/:id', screen: () => CompanyDetailScreen, title: () => words.companies.one },
   CompanyEditor: { path: 'edit-company/:id?', screen: () => CompanyEditorScreen, title: () => words.companies.one },
   RatesEditor: { path: 'company/:id/rates', screen: () => RatesEditorScreen, title: () => words.rates.title },
+  RuleEditor: { path: 'company/:id/rule/:kind', screen: () => RuleEditorScreen, title: () => words.rates.title },
+  Role: { path: 'company/:id/role/:role', screen: () => RoleScreen, title: () => words.roles.one },
+  RoleEditor: { path: 'company/:id/edit-role', screen: () => RoleEditorScreen, title: () => words.roles.one },
   Holidays: { path: 'holidays', screen: () => HolidaysScreen, title: () => words.holidays.title },
   HolidayEditor: { path: 'holidays/:state/:date?', screen: () => HolidayEditorScreen, title: () => words.holidays.one },
   SiteEditor: { path: 'company/:companyId/site/:id?', screen: () => SiteEditorScreen, title: () => words.sites.one },

@@ -60,13 +60,19 @@ function takeBreak(lines, unpaid, total) {
 function payHours(shift, counts, inputs) {
   const minutes = ratedMinutes(shift, inputs);
   const { day, weekday, card } = shift;
-  const week = Date.parse(day) / 86_400_000 - ((weekday - inputs.weekStartsOn + 7) % 7);
+  const daysIntoWeek = (weekday - (shift.weekStartsOn ?? inputs.weekStartsOn) + 7) % 7;
+  const weekSoFar = Array.from({ length: daysIntoWeek + 1 }, (_, back) => Date.parse(day) - back * 86_400_000);
   const count = (key) => counts.get(key) ?? 0;
+  const inWeek = () => weekSoFar.reduce((total, each) => total + count(each), 0);
   const dayLimit = card.overtime?.allSaturday && weekday === 6 ? 0 : (card.overtime?.dayMinutes ?? Infinity);
   shift.paidMinutes = Math.max(0, minutes.length - shift.breakMinutes);
   let ordinary = 0;
-  while (ordinary < shift.paidMinutes && count(day) < dayLimit && count(week) < (card.overtime?.weekMinutes ?? 1e9)) {
-    counts.set(day, count(day) + 1).set(week, count(week) + 1);
+  while (
+    ordinary < shift.paidMinutes &&
+    count(weekSoFar[0]) < dayLimit &&
+    inWeek() < (card.overtime?.weekMinutes ?? 1e9)
+  ) {
+    counts.set(weekSoFar[0], count(weekSoFar[0]) + 1);
     ordinary += 1;
   }
   const others = minutes.length - (shift.paidMinutes - ordinary);

@@ -2,7 +2,7 @@ import { useContext, useState } from 'react';
 import { useController, useFormContext } from 'react-hook-form';
 import { StyleSheet, TextInput, View } from 'react-native';
 import { RADIUS, TOUCH_SIZE } from '../../constants/theme.js';
-import { readMoney, readTotal } from '../../domain/typed.js';
+import { readTotal } from '../../domain/typed.js';
 import { useTheme } from '../../hooks/useTheme.js';
 import { formatAmount } from '../../i18n/format.js';
 import { SubmitContext } from './contexts.js';
@@ -72,13 +72,13 @@ export const tidyWith = (read, write) => (text) => {
   return error ? text : write(value);
 };
 
-export function MoneyField({ isRate, ...props }) {
+export function MoneyField({ read = readTotal, ...props }) {
   return (
     <TextField
       icon="currency-usd"
       inputMode="decimal"
       selectTextOnFocus
-      tidy={tidyWith(isRate ? readMoney : readTotal, formatAmount)}
+      tidy={tidyWith(read, formatAmount)}
       {...props}
     />
   );

@@ -2,7 +2,7 @@
 import { groupBy } from '../../domain/collections.js';
 import { followingWork } from '../../domain/invoices/heldWork.js';
 import { workIdsOf } from '../../domain/invoices/invoice.js';
-import { daysOf } from '../../domain/schedule/payWeek.js';
+import { changesAmount, daysOf } from '../../domain/schedule/payWeek.js';
 import { payPatchOf } from '../../domain/schedule/shiftPay.js';
 import { IN_LIST, rowsById } from '../database/rows.js';
 import { saveRows } from '../database/save.js';
@@ -13,11 +13,17 @@ import { readPriced, repriceFrom } from '../schedule/shiftWrites.js';
 export const REPRICEABLE = `status = 'completed'
   AND (invoice_id IS NULL OR invoice_id IN (SELECT id FROM invoices WHERE status = 'draft'))`;
 
-/** Saves PayChanges to worked shifts, and the drafts that they are on. The caller then reprices their weeks. */
-export async function saveRepriced(tx, changes, options) {
+/**
+ * Saves PayChanges to worked shifts, and the drafts that they are on. The caller then reprices their weeks.
+ * One that comes to the same amount only takes new terms, which must not beat an edit on another device.
+ */
+export async function saveRepriced(tx, changes) {
+  if (changes.length === 0) return;
   const shifts = changes.map(({ repriced }) => repriced);
-  if (shifts.length === 0) return;
-  await saveRows(tx, 'shifts', shifts.map(payPatchOf), options);
+  for (const [isNewAmount, some] of groupBy(changes, changesAmount)) {
+    const patches = some.map(({ repriced }) => payPatchOf(repriced));
+    await saveRows(tx, 'shifts', patches, { automatic: !isNewAmount });
+  }
   const byInvoice = groupBy(shifts, (shift) => shift.invoice_id);
   const patches = (await rowsById(tx, 'invoices', [...byInvoice.keys()])).map((draft) => {
     const ids = workIdsOf(draft);
@@ -30,20 +36,23 @@ export async function saveRepriced(tx, changes, options) {
 
 async function repricedAmong(db, shiftIds, condition, options) {
   const shifts = await shownShifts(db, `id ${IN_LIST} AND +${condition}`, [JSON.stringify(shiftIds)]);
-  return (await readPriced(db, shifts, { ...options, earlier: shifts }))
-    .map((repriced, place) => ({ shift: shifts[place], repriced }))
-    .filter(({ shift, repriced }) => repriced.pay_cents !== shift.pay_cents);
+  const priced = await readPriced(db, shifts, { ...options, earlier: shifts });
+  return shifts.map((shift, place) => ({ shift, repriced: priced[place] }));
 }
 
+const atNewRates = (db, shiftIds) => repricedAmong(db, shiftIds, REPRICEABLE, { atNewRates: true });
+
 /** Those of these shifts that their company's rates would now pay differently: `[{shift, repriced}]`. */
-export const readOldPay = (db, shiftIds) => repricedAmong(db, shiftIds, REPRICEABLE, { atNewRates: true });
+export const readOldPay = async (db, shiftIds) => (await atNewRates(db, shiftIds)).filter(changesAmount);
 
 /** Those of these shifts that are on a sent invoice, but whose week has since changed what they are worth. */
-export const readStillOwed = (db, shiftIds) =>
-  repricedAmong(db, shiftIds, `pay_terms IS NOT NULL AND invoice_id IS NOT NULL AND NOT (${REPRICEABLE})`);
+export async function readStillOwed(db, shiftIds) {
+  const condition = `pay_terms IS NOT NULL AND invoice_id IS NOT NULL AND NOT (${REPRICEABLE})`;
+  return (await repricedAmong(db, shiftIds, condition)).filter(changesAmount);
+}
 
 export async function updateOldPay(tx, shiftIds) {
-  const changes = await readOldPay(tx, shiftIds);
+  const changes = await atNewRates(tx, shiftIds);
   if (changes.length === 0) return;
   await saveRepriced(tx, changes);
   await repriceFrom(tx, daysOf(changes.map(({ shift }) => shift)));

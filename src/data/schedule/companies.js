@@ -1,6 +1,7 @@
 import { addDays } from '../../domain/days.js';
+import { withRole } from '../../domain/rateChanges.js';
 import { isWorked } from '../../domain/schedule/shift.js';
-import { selectRows } from '../database/rows.js';
+import { rowById, selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
 import { hasInvoices } from '../payers.js';
 import { endSeries } from './series.js';
@@ -50,3 +51,8 @@ export async function removeCompany(tx, id, { keepFuture }) {
 }
 
 export const restoreCompany = (tx, id) => saveStanding(tx, { id, archived: false, deleted_at: null });
+
+export async function setRoleRemoved(tx, companyId, roleId, removed) {
+  const company = await rowById(tx, 'companies', companyId);
+  await saveRow(tx, 'companies', withRole(company, { ...company.roles.find(({ id }) => id === roleId), removed }));
+}

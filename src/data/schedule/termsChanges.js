@@ -2,7 +2,7 @@
 import { indexById } from '../../domain/collections.js';
 import { LAST_DAY } from '../../domain/days.js';
 import { derivedId } from '../../domain/ids.js';
-import { contextOf, daysOf, payAfter, paysDifferently, reachOf } from '../../domain/schedule/payWeek.js';
+import { changesAmount, contextOf, daysOf, payAfter, paysDifferently, reachOf } from '../../domain/schedule/payWeek.js';
 import { firstDayTermsDiffer } from '../../domain/schedule/terms.js';
 import { deleteRows, saveRow } from '../database/save.js';
 import { REPRICEABLE, saveRepriced } from '../invoices/repricing.js';
@@ -55,11 +55,10 @@ async function effectOnWorked(db, change) {
   );
   const changes = written.map((shift) => ({ shift, repriced: dueAfter.get(shift.id) }));
   const isCause = ({ shift, repriced }) => paysDifferently({ shift: dueBefore.get(shift.id), repriced });
-  const comesToSame = ({ shift, repriced }) => shift.pay_cents === repriced.pay_cents;
   return {
     days,
-    asked: changes.filter((each) => isCause(each) && !comesToSame(each)),
-    unmoved: changes.filter((each) => comesToSame(each) && (isCause(each) || !paysDifferently(each))),
+    asked: changes.filter((each) => isCause(each) && changesAmount(each)),
+    unmoved: changes.filter((each) => !changesAmount(each) && (isCause(each) || !paysDifferently(each))),
   };
 }
 
@@ -72,9 +71,6 @@ export async function saveTermsChange(tx, change, { repriceWorked = false } = {}
   if (change.removedHoliday) await deleteRows(tx, 'holidays', [holidayIdOf(change.removedHoliday)]);
   if (change.holiday) await saveRow(tx, 'holidays', holidayRowOf(change.holiday));
   if (change.company) await saveRow(tx, 'companies', change.company);
-  if (repriceWorked || asked.length === 0) {
-    await saveRepriced(tx, asked);
-    await saveRepriced(tx, unmoved, { automatic: true });
-  }
+  if (repriceWorked || asked.length === 0) await saveRepriced(tx, [...asked, ...unmoved]);
   if (days) await repriceFrom(tx, days);
 }

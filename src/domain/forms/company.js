@@ -1,30 +1,14 @@
 import * as v from 'valibot';
 import { address, colour, name, state, timeZone } from '../records/fields.js';
-import { formWithDates, future } from './dateLeans.js';
 import { payerName } from './payer.js';
-import {
-  acrossFields,
-  blankOr,
-  optionalText,
-  typedAbn,
-  typedDate,
-  typedEmail,
-  typedPhone,
-  typedRate,
-} from './typedFields.js';
+import { withRates } from './rates.js';
+import { blankOr, optionalText, typedAbn, typedEmail, typedPhone } from './typedFields.js';
 
-const rateFields = {
-  weekday: typedRate,
-  saturday: blankOr(typedRate),
-  sunday: blankOr(typedRate),
-  holiday: blankOr(typedRate),
-};
-
-export const companyForm = (companies, id) =>
-  v.object({
+/** A new company's form also holds its first rates. */
+export function companyForm(companies, id, { isNew }) {
+  const fields = {
     name: payerName(companies, id),
     colour,
-    ...rateFields,
     state,
     time_zone: timeZone,
     pays_by_clock: v.nullable(v.boolean()),
@@ -33,13 +17,6 @@ export const companyForm = (companies, id) =>
     contact_name: optionalText(name),
     email: blankOr(typedEmail),
     phone: blankOr(typedPhone),
-  });
-
-/** `takenDays` are the days on which the company's other rate cards begin. */
-export const rateCardForm = (today, takenDays) =>
-  formWithDates(
-    today,
-    { from: future(92) },
-    v.object({ from: typedDate(today), ...rateFields }),
-    acrossFields(({ from }) => ({ from: takenDays.includes(from) && 'ratesDayTaken' })),
-  );
+  };
+  return isNew ? withRates(fields) : v.object(fields);
+}

@@ -3,10 +3,10 @@ import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import * as v from 'valibot';
 import { invoiceForm } from '../invoices/forms.js';
-import { rateCardForm } from './company.js';
 import { expenseForm, repeatForm } from './expense.js';
 import { holidayForm } from './holiday.js';
 import { periodForm } from './period.js';
+import { rateCardForm } from './rates.js';
 import { shiftForm } from './shift.js';
 import { readForm } from './typedFields.js';
 

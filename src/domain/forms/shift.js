@@ -1,11 +1,19 @@
 import * as v from 'valibot';
 import { addDays, addMonths } from '../days.js';
-import { id, notes } from '../records/fields.js';
-import { extra } from '../records/pay.js';
+import { id, maybe, name, notes } from '../records/fields.js';
 import { occurrenceDates } from '../recurrence.js';
 import { MAX_SHIFT_MINUTES, clockLength } from '../schedule/span.js';
 import { after, formWithDates, past } from './dateLeans.js';
-import { acrossFields, blankOr, optionalText, typedDate, typedMinutes, typedTime } from './typedFields.js';
+import {
+  acrossFields,
+  blankOr,
+  optionalText,
+  typedDate,
+  typedMinutes,
+  typedMoney,
+  typedText,
+  typedTime,
+} from './typedFields.js';
 
 const MAX_YEARS_BACK = 2;
 
@@ -52,17 +60,27 @@ function repeatProblems({ repeat, date, weekdays, until }, today, isNew) {
   return { until: occurrenceDates(rule, { from: date, to: addDays(date, 14) }).length === 0 && 'noShiftsBeforeEnd' };
 }
 
+/** A blank row before a filled one stays, so that each error shows beside its own row. */
+const withoutBlanksAtEnd = (rows) =>
+  rows.filter((_, place) => rows.slice(place).some((row) => `${row.name}${row.cents}`.trim()));
+
+const withoutUnusedExtras = ({ extras = [], ...texts }) => ({
+  ...texts,
+  extras: texts.repeat === 'none' ? withoutBlanksAtEnd(extras) : [],
+});
+
 export const shiftForm = (today, { isNew = true } = {}) =>
   formWithDates(
     today,
     { until: after('date') },
     // A hidden field must not hold up the form.
     v.transform((values) => (values.repeat === 'none' ? { ...values, until: '' } : values)),
+    v.transform(withoutUnusedExtras),
     v.object({
       companyId: id,
       siteId: v.nullable(id),
-      roleId: v.nullable(id),
-      extras: v.array(extra),
+      roleId: maybe(id),
+      extras: v.array(v.object({ name: typedText(name), cents: typedMoney })),
       ...timeFields(today),
       notes: optionalText(notes),
       worked: v.boolean(),

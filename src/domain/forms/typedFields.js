@@ -4,7 +4,7 @@ import { bareNumber } from '../numbers.js';
 import { abn, email, phone } from '../records/fields.js';
 import { plainText, readDate, readMinutes, readRate, readTime, readTotal } from '../typed.js';
 
-const typed = (read) =>
+export const typed = (read) =>
   v.pipe(
     v.string(),
     v.rawTransform(({ dataset, addIssue, NEVER }) => {

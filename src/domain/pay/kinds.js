@@ -20,5 +20,9 @@ export const isHourly = (line) => line.kind !== 'allowance';
 /** A top-up is paid by the hour, but nobody worked it. */
 export const workedMinutesOf = ({ kind, minutes }) => (kind === 'minimum' ? 0 : (minutes ?? 0));
 
+/** The kinds among these lines that a rule or an extra gave. */
+export const ruleKindsIn = (lines) =>
+  PAY_KINDS.filter((kind) => !DAY_KINDS.includes(kind) && lines.some((line) => line.kind === kind));
+
 /** Whether the day rates alone gave these lines. */
-export const isPlain = (lines) => lines.every(({ kind }) => DAY_KINDS.includes(kind));
+export const isPlain = (lines) => ruleKindsIn(lines).length === 0;

@@ -2,10 +2,10 @@
 import * as v from 'valibot';
 import { DAY_MINUTES } from '../days.js';
 import { ALLOWANCE_PERIODS, PAY_KINDS, REASONS } from '../pay/kinds.js';
+import { MAX_RULES_OF_A_KIND } from '../rateRules.js';
 import { MAX_CENTS } from '../typed.js';
 import { cents, count, day, maybe, name, rate, time, weekday } from './fields.js';
 
-export const MAX_RULES_OF_A_KIND = 10;
 export const MAX_EXTRAS = 10;
 export const MAX_PAY_LINES = 50;
 

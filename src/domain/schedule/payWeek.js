@@ -42,6 +42,8 @@ export function payDue(rows, termsFor) {
 
 export const paysDifferently = ({ shift, repriced }) => !dequal(shift.pay_lines, repriced.pay_lines);
 
+export const changesAmount = ({ shift, repriced }) => shift.pay_cents !== repriced.pay_cents;
+
 /** A PayChange as the user is told of it. */
 export const noteOfChange = ({ shift, repriced }) => ({
   id: shift.id,

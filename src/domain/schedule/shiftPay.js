@@ -1,7 +1,8 @@
 // `priceShifts` for shift records.
 import { pick, sortedBy, sumOf } from '../collections.js';
 import { extraLines, priceShifts } from '../pay.js';
-import { hasRules, withoutRules } from '../rates.js';
+import { hasRules } from '../rateRules.js';
+import { withoutRules } from '../rates.js';
 import { termsDuring } from './terms.js';
 
 export const PAID_STATUSES = ['scheduled', 'active', 'completed'];

@@ -3,7 +3,8 @@ import { dequal } from 'dequal/lite';
 import { FIRST_DAY, earlierOf } from '../days.js';
 import { holidaysBetween } from '../holidays.js';
 import { payWeekStartOf } from '../payslips/cycle.js';
-import { cardOn, cardsOf, firstDayRatesDiffer, hasRules } from '../rates.js';
+import { hasRules } from '../rateRules.js';
+import { cardOn, cardsOf, firstDayRatesDiffer } from '../rates.js';
 import { localDayOf } from '../zones.js';
 
 /** The terms that have no date. With the rate cards, these are all of a company's fields that affect pay. */

@@ -19,6 +19,8 @@ export const words = {
     timeWorked: 'Time worked',
     soFar: 'Pay so far',
     rateNow: (kind) => `${kind} rate now`,
+    overtimeIn: (length) => `Overtime starts after ${length} more paid work.`,
+    ifStoppedNow: 'If you stop now',
     stoppedTitle: 'Shift finished',
     correctTitle: 'Times you worked',
     checkTimes: 'Are these times right?',

@@ -35,6 +35,7 @@ export function ShiftCard({ entry, holidayRows }) {
     <EntryCard entry={entry}>
       <Stack gap="xs">
         {shift.status !== 'active' && <PayBreakdown shift={shift} />}
+        <Fact icon="account-star-outline" text={entry.payer.roles.find(({ id }) => id === shift.role_id)?.name} />
         <Fact
           icon="coffee-outline"
           text={shift.break_min > 0 && words.day.unpaidBreak(formatMinutes(shift.break_min))}

@@ -7,6 +7,7 @@ import { readSites } from '../../../data/sites.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
 import { timesAsText } from './openingValues.js';
+import { RoleField } from './PayFields.js';
 
 function SiteField({ mode }) {
   const { setValue, formState } = useFormContext();
@@ -40,6 +41,7 @@ export function CompanyCard({ editor, mode }) {
     const opening = formState.defaultValues;
     const ownSiteId = companyId === opening.companyId && opening.siteId;
     setValue('siteId', (mode === 'new' ? last?.siteId : ownSiteId) || null);
+    setValue('roleId', companyId === opening.companyId ? opening.roleId : null);
     const times = last && timesAsText(last);
     if (mode !== 'new' || !times || Object.keys(times).some((name) => getFieldState(name).isTouched)) return;
     for (const [name, text] of Object.entries(times)) setValue(name, text);
@@ -54,6 +56,7 @@ export function CompanyCard({ editor, mode }) {
         options={payerOptions(companies)}
         onChosen={prefillFrom}
       />
+      <RoleField companies={companies} />
       <SiteField mode={mode} />
     </Card>
   );

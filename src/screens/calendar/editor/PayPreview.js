@@ -7,15 +7,17 @@ import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
 import { addDays } from '../../../domain/days.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
+import { isPlain, ruleKindsIn } from '../../../domain/pay/kinds.js';
 import { previewShifts, shiftsReplacedBy } from '../../../domain/schedule/preview.js';
 import { crossesClockChange } from '../../../domain/schedule/shift.js';
 import { totalPayOf } from '../../../domain/schedule/shiftPay.js';
 import { termsOf } from '../../../domain/schedule/terms.js';
 import { usePayPreview } from '../../../hooks/usePayPreview.js';
-import { formatDate, formatDay, formatMoney } from '../../../i18n/format.js';
+import { formatDate, formatDay, formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
+import { PayChangesNote } from '../PayChangesNote.js';
 
 const FIRST_DATES = 4;
 const PreviewContext = createContext(null);
@@ -38,6 +40,19 @@ export function PreviewProvider({ control, schema, id, editor, children }) {
   return <PreviewContext value={preview}>{children}</PreviewContext>;
 }
 
+/** Above Save there is room for one sentence, so a longer breakdown goes in the page. */
+function ShortSum({ shift }) {
+  if (isPlain(shift.pay_lines)) return <PayBreakdown shift={shift} />;
+  return (
+    <Text>
+      {words.pay.paidWith(
+        formatMinutes(shift.paid_min),
+        ruleKindsIn(shift.pay_lines).map((kind) => words.history.kinds[kind]),
+      )}
+    </Text>
+  );
+}
+
 /** Stays in view above Save. */
 export function PaySummary() {
   const preview = usePreview();
@@ -49,7 +64,7 @@ export function PaySummary() {
       : words.series.none;
   return (
     <Row role="group" aria-label={words.pay.title} aria-live="polite">
-      <Stack grow>{draft.repeat === 'none' ? <PayBreakdown shift={shifts[0]} /> : <Text>{count}</Text>}</Stack>
+      <Stack grow>{draft.repeat === 'none' ? <ShortSum shift={shifts[0]} /> : <Text>{count}</Text>}</Stack>
       <Text variant="titleLarge" bold tone="secondary">
         {formatMoney(totalPayOf(shifts))}
       </Text>
@@ -58,7 +73,7 @@ export function PaySummary() {
 }
 
 export function PayDetails({ editor }) {
-  const { draft, shifts = [] } = usePreview() ?? {};
+  const { draft, shifts = [], toTell } = usePreview() ?? {};
   const oddNight = shifts.find(crossesClockChange);
   return (
     <>
@@ -69,6 +84,14 @@ export function PayDetails({ editor }) {
           holidayRows={editor.holidayRows}
         />
       )}
+      {draft?.repeat === 'none' && !shifts.every((shift) => isPlain(shift.pay_lines)) && (
+        <Card title={words.pay.breakdown} icon="cash">
+          {shifts.map((shift) => (
+            <PayBreakdown key={shift.id} shift={shift} />
+          ))}
+        </Card>
+      )}
+      <PayChangesNote changes={toTell} />
       {shifts.length > 0 && draft.repeat !== 'none' && (
         <Card title={words.series.firstShifts} icon="cash">
           {shifts.slice(0, FIRST_DATES).map((shift) => (

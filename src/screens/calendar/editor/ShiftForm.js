@@ -20,6 +20,7 @@ import { askWhichEditsToReplace } from '../shiftQuestions.js';
 import { acceptsClashes, askHowToCount } from '../workQuestions.js';
 import { CompanyCard } from './CompanyCard.js';
 import { openingValues } from './openingValues.js';
+import { ExtraFields } from './PayFields.js';
 import { PayDetails, PaySummary, PreviewProvider } from './PayPreview.js';
 import { RepeatCard } from './RepeatCard.js';
 import { WhenCard } from './WhenCard.js';
@@ -84,6 +85,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
               <PayDetails editor={editor} />
               <Card>
                 <NotesField name="notes" label={words.common.notes} />
+                <ExtraFields />
               </Card>
             </>
           }

@@ -3,7 +3,7 @@ import { sortedBy } from '../../../domain/collections.js';
 import { weekdayOf } from '../../../domain/days.js';
 import { draftOf } from '../../../domain/schedule/draft.js';
 import { draftOfSeries } from '../../../domain/schedule/seriesDraft.js';
-import { formatDate, formatTime } from '../../../i18n/format.js';
+import { formatAmount, formatDate, formatTime } from '../../../i18n/format.js';
 
 const BLANK = {
   siteId: null,
@@ -43,5 +43,6 @@ export function openingValues(data, request) {
     date: formatDate(draft.date),
     until: draft.until ? formatDate(draft.until) : '',
     notes: draft.notes ?? '',
+    extras: draft.extras.map(({ name, cents }) => ({ name, cents: formatAmount(cents) })),
   };
 }

@@ -4,33 +4,22 @@ import { Card } from '../../../components/Card.js';
 import { FirstCompany } from '../../../components/FirstCompany.js';
 import { Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
-import { Tag } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
 import { Text } from '../../../components/Text.js';
 import { write } from '../../../data/live.js';
 import { readDisputes } from '../../../data/schedule/recordedTimes.js';
 import { readRunning, stopShift } from '../../../data/schedule/timer.js';
-import { MINUTE_MS } from '../../../domain/days.js';
-import { isPaused, rateNow } from '../../../domain/schedule/timer.js';
-import { useClock } from '../../../hooks/useClock.js';
+import { isPaused } from '../../../domain/schedule/timer.js';
 import { useRead } from '../../../hooks/useRead.js';
-import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { askToUndoStart, pauseOrResume, timingText } from './controls.js';
 import { PaySoFar, TimeWorked, useIsOverdue, useTerms } from './liveFigures.js';
+import { LinesSoFar, RateNow } from './PayNow.js';
 import { QuestionCard } from './QuestionCard.js';
 import { StateButton } from './StateButton.js';
 import { TimerCard, useTodaysWork } from './TimerCard.js';
 import { questionFor } from './timerQuestions.js';
-
-function RateNow({ shift, payAround }) {
-  const rate = useClock((now) => {
-    const { kind, rateCents } = rateNow(shift, payAround, now).rate;
-    return `${words.timer.rateNow(words.rates.kinds[kind])}: ${words.rates.perHour(formatMoney(rateCents))}`;
-  }, MINUTE_MS);
-  return <Tag tone="info" icon="cash" text={rate} />;
-}
 
 function Figure({ label, children }) {
   return (
@@ -83,6 +72,7 @@ function LiveShift({ entry, holidayRows, around, navigation }) {
           onPress={async () => (await askToUndoStart(shift)) && navigation.goBack()}
         />
       </Stack>
+      <LinesSoFar shift={shift} payAround={payAround} />
     </>
   );
 }

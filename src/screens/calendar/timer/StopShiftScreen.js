@@ -32,6 +32,7 @@ import { cheerAfterShift } from '../../../stores/cheer.js';
 import { useToday } from '../../../stores/today.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
 import { timesAsText } from '../editor/openingValues.js';
+import { PayChangesNote } from '../PayChangesNote.js';
 import { useCorrectedDate } from '../useCorrectedDate.js';
 import { acceptsClashes, askHowToCount } from '../workQuestions.js';
 import { askToUndoStart } from './controls.js';
@@ -145,7 +146,8 @@ function StopForm({ data, isLater }) {
     const values = readForm(schema, fields);
     return [values && [withStopTimes(shift, values)], [shift]];
   }, [schema, fields, shift]);
-  const preview = usePayPreview(unsaved, terms, replaced)?.shifts[0];
+  const pay = usePayPreview(unsaved, terms, replaced);
+  const preview = pay?.shifts[0];
   const isStopped = shift.status === 'completed';
   const advice = adviceFor(shift, opening, isOverdue);
 
@@ -168,6 +170,7 @@ function StopForm({ data, isLater }) {
     <FormPage title={title} form={form} onSave={save}>
       {advice && <Notice tone="warning" text={advice} />}
       <PayCard company={company} preview={preview} />
+      <PayChangesNote changes={pay?.toTell} />
       <ClockChangeNote shift={preview ?? shift} company={company} holidayRows={holidayRows} />
       <TimesCard shift={shift} schema={schema} proposesBreak={!isLater} />
       {!isLater && <UndoButtons shift={shift} canGoOn={isStopped && !isOverdue && others.length === 0} />}

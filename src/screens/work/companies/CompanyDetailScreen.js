@@ -15,6 +15,7 @@ import { notify } from '../../../services/toast.js';
 import { askHowToRemove } from '../askHowToRemove.js';
 import { SitesCard } from '../sites/SitesCard.js';
 import { RatesCard } from './RatesCard.js';
+import { RolesCard } from './RolesCard.js';
 
 function DetailsCard({ company, onEdit }) {
   const text = words.companies;
@@ -80,7 +81,12 @@ export function CompanyDetailScreen({
             <RatesCard company={company} />
           </>
         }
-        second={<SitesCard company={company} />}
+        second={
+          <>
+            <SitesCard company={company} />
+            <RolesCard company={company} />
+          </>
+        }
       />
       {!company.archived && (
         <ActionButton look="danger" label={text.delete} icon="trash-can-outline" onPress={remove} />

@@ -12,27 +12,29 @@ import { readCompanies } from '../../../data/schedule/companies.js';
 import { pick } from '../../../domain/collections.js';
 import { FIRST_DAY } from '../../../domain/days.js';
 import { companyForm } from '../../../domain/forms/company.js';
-import { RATE_KINDS } from '../../../domain/rates.js';
+import { cardFromForm } from '../../../domain/rateChanges.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { deviceTimeZone, newId } from '../../../services/device.js';
+import { useToday } from '../../../stores/today.js';
+import { CardFields, openingRates } from './CardFields.js';
 import { PlaceCard } from './PlaceCard.js';
-import { RateFields, ratesAsText } from './RateFields.js';
 
 const TEXT_FIELDS = ['name', 'abn', 'address', 'contact_name', 'email', 'phone'];
 
 function CompanyForm({ company, companies, isNew }) {
+  const today = useToday();
   const [id] = useState(() => company.id ?? newId());
-  const form = useTypedForm(companyForm(companies, id), {
+  const form = useTypedForm(companyForm(companies, id, { isNew }), {
     ...Object.fromEntries(TEXT_FIELDS.map((field) => [field, company[field] ?? ''])),
     ...pick(company, ['colour', 'state', 'time_zone', 'pays_by_clock']),
-    ...ratesAsText(company.rates?.[0]),
+    ...openingRates(),
   });
 
   function save(values) {
     const fields = isNew
-      ? { ...values, rates: [{ from: FIRST_DAY, ...pick(values, RATE_KINDS) }] }
+      ? { ...values, rates: [{ ...cardFromForm(values), from: FIRST_DAY }] }
       : form.changesIn(values);
     return saveAskingAboutWorked({ company: { ...fields, id } });
   }
@@ -47,11 +49,7 @@ function CompanyForm({ company, companies, isNew }) {
               <TextField name="name" label={text.name} icon="domain" autoCapitalize="words" />
               <ColourField />
             </Card>
-            {isNew && (
-              <Card title={words.rates.title} icon="cash">
-                <RateFields />
-              </Card>
-            )}
+            {isNew && <CardFields title={words.rates.title} company={company} day={today} />}
             <PlaceCard isNew={isNew} />
           </>
         }
