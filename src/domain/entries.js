@@ -1,5 +1,5 @@
 // An entry is a piece of work as the Calendar shows it, whatever its kind.
-import { indexById, sortedBy } from './collections.js';
+import { indexById, sortedBy, sumOf } from './collections.js';
 import { addDays } from './days.js';
 import { notesOf, spanOf } from './schedule/shift.js';
 import { endsNextDay } from './schedule/span.js';
@@ -68,6 +68,8 @@ export const entriesOn = (entries, day) =>
     entries.filter((entry) => entry.date === day),
     (entry) => entry.startTime ?? '',
   );
+
+export const totalOfEntries = (entries) => sumOf(entries, ({ state, cents }) => (state === 'cancelled' ? 0 : cents));
 
 /** Work that began the night before and ends on `day`. */
 export const entriesEndingOn = (entries, day) =>

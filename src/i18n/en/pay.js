@@ -33,6 +33,7 @@ export const words = {
     whyOnAnyDay,
     why: { ...whyOnAnyDay, longDay: ({ length }) => `Overtime, after ${length} today` },
     total: 'Total',
+    dayTotal: 'Total for the day',
     breakdown: 'How the pay adds up',
     paidWith: (length, kinds) => [length, ...kinds].join(' · '),
     noPaidTime: 'No paid time',

@@ -1,4 +1,5 @@
 import { ActionButton } from '../../../components/ActionButton.js';
+import { AmountLine } from '../../../components/AmountLine.js';
 import { Card } from '../../../components/Card.js';
 import { HolidaySwitch } from '../../../components/HolidaySwitch.js';
 import { Row } from '../../../components/layout.js';
@@ -7,9 +8,9 @@ import { Sheet } from '../../../components/Sheet.js';
 import { Text } from '../../../components/Text.js';
 import { readWeek } from '../../../data/keptWeek.js';
 import { dayOr, mondayOf } from '../../../domain/days.js';
-import { entriesEndingOn, entriesOn } from '../../../domain/entries.js';
+import { entriesEndingOn, entriesOn, totalOfEntries } from '../../../domain/entries.js';
 import { useRead } from '../../../hooks/useRead.js';
-import { formatLongDate, formatTime } from '../../../i18n/format.js';
+import { formatLongDate, formatMoney, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
 import { DisputeCards } from '../timer/QuestionCard.js';
@@ -62,6 +63,11 @@ export function DayDetailsScreen({ navigation, route }) {
         ) : (
           <ShiftCard key={entry.id} entry={entry} holidayRows={week.holidayRows} />
         ),
+      )}
+      {entries.length > 1 && (
+        <Card>
+          <AmountLine label={words.pay.dayTotal} amount={formatMoney(totalOfEntries(entries))} />
+        </Card>
       )}
       {entries.length === 0 && (
         <Text quiet centred>
