@@ -1,7 +1,29 @@
 import { SAMPLE_SIGN_IN, makeSampleAccount } from '../scripts/sample/account.js';
+import { addDriverLife } from '../src/testing/driverLife.js';
 import { seriousFaults } from './support/access.js';
 import { addExpenseFromList, choosePhoto, openExpenses } from './support/expenses.js';
 import { NOW, expect, test, workerAt } from './support/fixtures.js';
+
+const openDetails = (worker, title) => worker.group(title).getByRole('button', { name: 'Details' }).click();
+
+test('a driver’s analysis opens on the three things most worth doing, within two screens', async ({ page, server }) => {
+  await makeSampleAccount(server.address, { at: NOW, fill: (device) => addDriverLife(device, NOW.slice(0, 10)) });
+  const worker = Object.assign(await workerAt(page, []), { email: SAMPLE_SIGN_IN.email });
+  await page.goto('/');
+  await worker.signIn();
+  await openExpenses(worker);
+  await worker.tap('Analyse expenses');
+  await expect(worker.group('Takeaway and coffee add up')).toContainText(/a year.*of your work.*Uber Eats/);
+  await expect(worker.group('Tolls add up')).toBeVisible();
+  const { y, height } = await worker.group('Repco: paid twice?').boundingBox();
+  expect(y + height).toBeLessThan(2 * page.viewportSize().height);
+  await expect(worker.button('Remove the duplicate')).toBeHidden();
+  await expect(worker.group('Your plan')).toContainText(/Buy takeaway half as often.*could keep up to/s);
+  await expect(worker.group('Bills that come back')).toContainText(/NRMA.*Optus/);
+  expect(await seriousFaults(page)).toEqual([]);
+  await worker.tap('See City Couriers');
+  await expect(page).toHaveURL(/company\//);
+});
 
 test('from adding expenses with a receipt to acting on each finding', async ({ worker, page }) => {
   test.slow();
@@ -19,16 +41,17 @@ test('from adding expenses with a receipt to acting on each finding', async ({ w
   expect(await seriousFaults(page)).toEqual([]);
 
   await worker.tap('Analyse expenses');
-  await expect(worker.text('4 things to check')).toBeVisible();
+  await expect(worker.text('3 things to check')).toBeVisible();
   expect(await seriousFaults(page)).toEqual([]);
 
   const duplicate = worker.group(/: paid twice\?$/);
   await expect(duplicate).toContainText(/\$120.00extra.*4 h of your work/);
   await worker.button('Remove the duplicate').dblclick();
-  await expect(worker.text('3 things to check')).toBeVisible();
+  await expect(worker.text('2 things to check')).toBeVisible();
   await expect(duplicate).toBeHidden();
 
-  await expect(worker.group('Telstra keeps coming back')).toContainText('$45.00 × 12 payments = $540.00');
+  await worker.tap(/^Telstra/);
+  await expect(worker.group('Bills that come back')).toContainText('$45.00 × 12 payments = $540.00');
   await worker.tap('Mark as recurring');
   await worker.openTab('Spending');
   await expect(worker.group('Spending by category')).toContainText(
@@ -40,12 +63,14 @@ test('from adding expenses with a receipt to acting on each finding', async ({ w
   expect(await seriousFaults(page)).toEqual([]);
   await worker.openTab('Savings');
 
+  await openDetails(worker, '1 receipt missing');
   await expect(worker.group('1 receipt missing')).toContainText('Ladder');
   await worker.tap('Add the receipt');
   await choosePhoto(worker);
   await expect(worker.text('1 thing to check')).toBeVisible();
 
   await expect(worker.group('3 expenses to check for tax')).toContainText('Check whether you can claim this.');
+  await openDetails(worker, '3 expenses to check for tax');
   await worker.tap('Mark deductible: Telstra, Tue 20 Oct 2026');
   await worker.tap('Mark all 2 deductible');
   await expect(worker.group('3 receipts missing')).toContainText('$135.00');
@@ -70,15 +95,16 @@ test('a year of expenses: a rise in fuel, a high amount and a dearer bill are ea
   await worker.signIn();
   await openExpenses(worker);
   await worker.tap('Analyse expenses');
-  await expect(worker.text('7 things to check')).toBeVisible();
+  await expect(worker.text('9 things to check')).toBeVisible();
 
-  await expect(worker.group('Cleaning supplies cost more than usual')).toContainText('$148.00 paid');
+  await expect(worker.group('Cleaning supplies cost more than usual')).toContainText('You paid $148.00');
   await worker.tap('Check the amount');
   await expect(worker.field('Amount')).toHaveValue('148.00');
   await worker.fill({ Amount: '14.80' });
   await worker.save();
-  await expect(worker.text('6 things to check')).toBeVisible();
+  await expect(worker.text('8 things to check')).toBeVisible();
 
+  await openDetails(worker, 'Phone plan went up');
   await expect(worker.group('Phone plan went up')).toContainText('($65.00 − $55.00) × 12 payments = $120.00');
   await worker.tap('Change or stop the repeat');
   await worker.fill({ Amount: '55' });

@@ -23,9 +23,9 @@ export async function fillWithSample(tx, years) {
 
 /**
  * Registers SAMPLE_SIGN_IN at the server's address, with `years` of work up to the time `at`. Gives the device.
- * With the `mailbox` that the server mails to, the address is confirmed too.
+ * With the `mailbox` that the server mails to, the address is confirmed too. `fill(device)` stands in for the sample.
  */
-export async function makeSampleAccount(address, { years = 1, at, file, mailbox } = {}) {
+export async function makeSampleAccount(address, { years = 1, at, file, mailbox, fill } = {}) {
   const session = await nodeApi(address, {}).open({ method: 'post', url: '/auth/register', data: SAMPLE_SIGN_IN });
   const api = nodeApi(address, session);
   if (mailbox) {
@@ -33,7 +33,7 @@ export async function makeSampleAccount(address, { years = 1, at, file, mailbox 
     await api.signed({ method: 'post', url: '/auth/magic-link/confirm', data: { token } });
   }
   const device = await openNodeDevice({ at, file });
-  await device.write(fillWithSample, years);
+  await (fill ? fill(device) : device.write(fillWithSample, years));
   await syncRecords(device, api);
   return device;
 }

@@ -3,6 +3,8 @@ import { saveRows } from '../../src/data/database/save.js';
 import { saveExpense } from '../../src/data/expenses/expenses.js';
 import { addDays, addMonths, daysBetween, weekdayOf } from '../../src/domain/days.js';
 
+const PERSONAL = { work_percent: 0 };
+
 export async function addSampleExpenses(tx, from, random) {
   const today = tx.today();
   const expenses = [];
@@ -14,6 +16,8 @@ export async function addSampleExpenses(tx, from, random) {
     if (weekday === 2) add(date, random.around(isLately ? 9400 : 5800, 0.12), 'fuel', 'Fuel');
     if (weekday === 5) add(date, 520, 'travel', 'Motorway toll');
     if (weekday === 5) add(date, 520, 'travel', 'Motorway toll');
+    if (weekday === 1) add(date, 1450, 'food', 'Corner cafe', PERSONAL);
+    if (weekday === 4) add(date, 2600, 'food', 'Noodle bar', PERSONAL);
     if (weekday === 6 && random.chance(0.4))
       add(date, random.around(3200, 0.25), 'tools', 'Cleaning supplies', { deductible: true });
   }
@@ -21,6 +25,7 @@ export async function addSampleExpenses(tx, from, random) {
   for (let monthsAgo = 0; addMonths(addDays(today, -12), -monthsAgo) >= from; monthsAgo += 1) {
     const date = addMonths(addDays(today, -12), -monthsAgo);
     add(date, monthsAgo < 3 ? 6500 : 5500, 'phone', 'Phone plan', { deductible: true });
+    if (monthsAgo % 4 === 0) add(date, 1500, 'fees', 'Late fee', PERSONAL);
     if (monthsAgo < 7) add(addDays(date, -5), 1899, 'other', 'Booking app');
   }
 

@@ -1,123 +1,163 @@
-// Every sum about work and earnings, done here and written as sentences. Each gives '' if the figures don't show it.
+/**
+ * Every sum about work and earnings. Each export takes a request's body and its language's `facts`, and gives a Fact,
+ * a list of them, or null if the figures don't show it.
+ * @typedef {object} Fact
+ * @property {string} id what the model chooses it by
+ * @property {string} gist all that the model is told of it: English, with every comparison made and no figure
+ * @property {string} text what the reader sees, with each figure in the sentence that says what it is
+ * @property {string} [tip] what follows the text where there is no model
+ */
 import { WEEKS } from '../../src/domain/coach/requests.js';
 import { sortedBy, sumOf } from '../../src/domain/collections.js';
+import { minutesToEarn } from '../../src/domain/expenses/analysis.js';
 import { goalProgress } from '../../src/domain/goals.js';
-import { counted, dollars, duration, sentences, workTime } from './wording.js';
+import { readMoney } from '../../src/domain/typed.js';
 
-const PERIOD = `the last ${WEEKS} weeks`;
-const WEEKDAYS = ['Monday', 'Tuesday', 'Wednesday', 'Thursday', 'Friday', 'Saturday', 'Sunday'];
 const LONG_RUN_DAYS = 7;
+
+const fact = (id, gist, parts, tip) => ({ id, gist, text: parts.filter(Boolean).join(' '), tip });
 
 const earnedThisWeek = ({ weeks }) => weeks.find(({ weeksAgo }) => weeksAgo === 0)?.earnedCents ?? 0;
 
 /** The average of the finished weeks since work began, with weeks off counted. It needs two of them. */
-function averageWeekCents({ weeks }) {
-  const worked = weeks.filter(({ weeksAgo, earnedCents }) => weeksAgo > 0 && earnedCents > 0);
-  const span = Math.max(0, ...worked.map(({ weeksAgo }) => weeksAgo));
-  return span < 2 ? null : sumOf(worked, (week) => week.earnedCents) / span;
+function averageWeekOf({ weeks }, centsOf) {
+  const finished = weeks.filter(({ weeksAgo }) => weeksAgo > 0);
+  const span = Math.max(0, ...finished.filter(({ earnedCents }) => earnedCents > 0).map(({ weeksAgo }) => weeksAgo));
+  const counted = finished.filter(({ weeksAgo }) => weeksAgo <= span);
+  return span < 2 ? null : sumOf(counted, centsOf) / span;
 }
 
-export function earnings(body) {
-  const [cents, average] = [sumOf(body.weeks, (week) => week.earnedCents), averageWeekCents(body)];
-  if (cents === 0) return `You have no finished work in ${PERIOD}. Mark a shift as worked, or a job as done.`;
-  return sentences(
-    `You earned ${dollars(cents)} in ${PERIOD}.`,
-    average && `An average full week paid ${dollars(average)}.`,
-    body.hourCents && `An hour of work paid ${dollars(body.hourCents)} on average.`,
-  );
+export function earnings(body, say) {
+  const cents = sumOf(body.weeks, (week) => week.earnedCents);
+  if (cents === 0) return fact('earnings', 'No finished work is recorded yet.', [say.noWork(WEEKS)]);
+  const average = averageWeekOf(body, (week) => week.earnedCents);
+  return fact('earnings', 'What they earned lately: in all, in an average week, and for an hour.', [
+    say.earned(cents, WEEKS),
+    average && say.averageWeek(average),
+    body.hourCents && say.averageHour(body.hourCents),
+  ]);
 }
 
-export function goal(body) {
+export function lastWeek(body, say) {
+  const week = body.weeks.find(({ weeksAgo }) => weeksAgo === 1) ?? { earnedCents: 0, minutes: 0, spentCents: 0 };
+  return fact('last_week', 'What they earned, worked and spent last week.', [
+    say.lastWeek(week.earnedCents, week.minutes, week.spentCents),
+  ]);
+}
+
+export function goal(body, say) {
   const { goalCents, projectedCents, hourCents } = body;
   const earned = earnedThisWeek(body);
-  if (!goalCents) return `This week you have earned ${dollars(earned)}. You have no weekly goal yet.`;
+  if (!goalCents) return fact('goal', 'Pay so far this week. They have no weekly goal yet.', [say.noGoal(earned)]);
   const { percent, leftCents, isReached } = goalProgress(earned, goalCents);
-  if (isReached) return `This week you have earned ${dollars(earned)}, so you reached your ${dollars(goalCents)} goal.`;
-  const shortCents = leftCents - projectedCents;
-  const more = workTime(shortCents, hourCents);
-  return sentences(
-    `This week you have earned ${dollars(earned)}, ${percent}% of your ${dollars(goalCents)} goal.`,
-    `There is ${dollars(leftCents)} to go.`,
-    shortCents <= 0 && `Your planned work pays ${dollars(projectedCents)}, which is enough.`,
-    shortCents > 0 && projectedCents > 0 && `After your planned work, you will still need ${dollars(shortCents)}.`,
-    shortCents > 0 && more && `That is ${more} of extra work.`,
-  );
+  if (isReached) return fact('goal', 'They have reached this week’s goal.', [say.goalReached(earned, goalCents)]);
+  const [progress, shortCents] = [say.goalProgress(earned, percent, goalCents, leftCents), leftCents - projectedCents];
+  if (shortCents <= 0)
+    return fact('goal', 'Their planned shifts will reach this week’s goal.', [
+      progress,
+      say.planIsEnough(projectedCents),
+    ]);
+  return fact('goal', 'They need extra work to reach this week’s goal.', [
+    progress,
+    projectedCents > 0 && say.planIsShort(shortCents),
+    hourCents && say.extraWork(minutesToEarn(shortCents, hourCents)),
+  ]);
 }
 
-export function goalInBrief(body) {
-  if (!body.goalCents) return '';
-  const { percent, isReached } = goalProgress(earnedThisWeek(body), body.goalCents);
-  return isReached ? 'This week’s goal is done.' : `You are at ${percent}% of this week’s goal.`;
-}
-
-export function spending({ weeks, categories }) {
+export function spending({ weeks, categories }, say) {
   const [earned, spent] = [sumOf(weeks, (week) => week.earnedCents), sumOf(categories, (each) => each.cents)];
-  if (spent === 0) return `You have no expenses in ${PERIOD}.`;
-  const [biggest] = sortedBy(categories, ({ cents }) => -cents);
-  const share = Math.round((spent * 100) / earned) || 'under 1';
-  return sentences(
-    `You spent ${dollars(spent)} in ${PERIOD}.`,
-    earned >= spent &&
-      `That is ${share}% of the ${dollars(earned)} you earned, and leaves ${dollars(earned - spent)} before tax.`,
-    earned > 0 && earned < spent && `That is ${dollars(spent - earned)} more than the ${dollars(earned)} you earned.`,
-    `Your biggest category is ${biggest.category}, at ${dollars(biggest.cents)}.`,
+  if (spent <= 0) return fact('spending', 'No expenses are recorded yet.', [say.noSpending(WEEKS)]);
+  const [{ category, cents }] = sortedBy(categories, (each) => -each.cents);
+  return fact(
+    'spending',
+    `All their spending, ${spent > earned ? 'more' : 'less'} than they earn. Most is ${category}.`,
+    [
+      say.spent(spent, WEEKS),
+      earned >= spent && say.spentShare(Math.round((spent * 100) / earned), earned, earned - spent),
+      earned > 0 && earned < spent && say.overspent(spent - earned, earned),
+      say.biggestCategory(category, cents),
+    ],
   );
 }
 
-export const everyCategory = ({ categories }) =>
-  categories.map(({ category, cents }) => `Spent on ${category} in ${PERIOD}: ${dollars(cents)}.`);
+export const everyCategory = ({ categories }, say) =>
+  categories
+    .filter(({ cents }) => cents > 0)
+    .map(({ category, cents }) => fact(category, `Spending on ${category}.`, [say.category(category, cents, WEEKS)]));
 
-export const everyWeek = ({ weeks }) =>
-  weeks.map(({ weeksAgo, earnedCents, minutes, spentCents }) => {
-    const week = ['This week', 'Last week'][weeksAgo] ?? `${weeksAgo} weeks ago`;
-    return `${week}: earned ${dollars(earnedCents)}, worked ${duration(minutes)}, spent ${dollars(spentCents)}.`;
-  });
+/** An amount in the question, written with its dollar sign, beside the reader's pay. */
+export function askedPrice(body, say) {
+  const { value: cents } = readMoney(/\$ ?\d+(,\d{3})*(\.\d\d)?(?![\w,.]\d|\w)/.exec(body.question)?.[0]);
+  if (!cents || !body.hourCents) return null;
+  const left = averageWeekOf(body, (week) => week.earnedCents - week.spentCents);
+  const verdict = left === null ? '' : ` It is ${cents > left ? 'more' : 'less'} than a week leaves them.`;
+  return fact('price', `The price in the question, as hours of work.${verdict}`, [
+    say.priceInWork(cents, minutesToEarn(cents, body.hourCents)),
+    left > 0 && say.leftEachWeek(left),
+  ]);
+}
 
-export function bestDays({ weekdays }) {
-  const days = sortedBy(
-    weekdays.map(({ weekday, days, cents }) => ({
-      name: WEEKDAYS[weekday - 1],
-      days,
-      cents: Math.round(cents / days),
-    })),
-    ({ cents }) => -cents,
-  );
-  if (days.length === 0) return '';
+export function bestDays({ weekdays }, say) {
+  const averages = weekdays.map((each) => ({ ...each, cents: Math.round(each.cents / each.days) }));
+  const days = sortedBy(averages, ({ cents }) => -cents);
+  if (days.length === 0) return null;
   const [best, worst] = [days[0], days.at(-1)];
-  if (best.cents === worst.cents) return `A day of work paid ${dollars(best.cents)} on average. No day stands out yet.`;
-  return sentences(
-    `${best.name} pays you best: ${dollars(best.cents)} a day on average, over ${counted(best.days, 'day')} worked.`,
-    `${worst.name} pays least, at ${dollars(worst.cents)}.`,
-  );
+  if (best.cents === worst.cents) return fact('days', 'Every day pays them the same.', [say.evenDays(best.cents)]);
+  return fact('days', 'The day that pays them best, and the day that pays least.', [
+    say.bestDay(best.weekday, best.cents, best.days),
+    say.worstDay(worst.weekday, worst.cents),
+  ]);
 }
 
-export function bestPayers({ payers }) {
+export function bestPayers({ payers }, say) {
   const timed = sortedBy(
     payers.filter(({ hourCents }) => hourCents !== null),
     ({ hourCents }) => -hourCents,
   );
-  if (timed.length === 0) return '';
+  if (timed.length === 0) return null;
   const [best, worst] = [timed[0], timed.at(-1)];
-  if (timed.length === 1) return `${best.payer} paid you ${dollars(best.hourCents)} an hour on average.`;
-  if (best.hourCents === worst.hourCents) return `Everyone paid you the same: ${dollars(best.hourCents)} an hour.`;
-  return sentences(
-    `${best.payer} paid you most for your time: ${dollars(best.hourCents)} an hour on average.`,
-    `${worst.payer} paid ${dollars(worst.hourCents)}.`,
-    `That is ${dollars(best.hourCents - worst.hourCents)} less each hour, so ask ${best.payer} first for extra work.`,
+  const gap = best.hourCents - worst.hourCents;
+  if (gap === 0)
+    return fact('employers', 'What their employers pay for an hour. None pays more than another.', [
+      timed.length === 1 ? say.onlyPayer(best.payer, best.hourCents) : say.evenPayers(best.hourCents),
+    ]);
+  return fact(
+    'employers',
+    'The employer that pays best for an hour, and the employer that pays least.',
+    [say.bestPayer(best.payer, best.hourCents), say.worstPayer(worst.payer, worst.hourCents, gap)],
+    say.askFirst(best.payer),
   );
 }
 
-export const everyPayer = ({ payers }) =>
-  payers.map(
-    ({ payer, cents, hourCents }) =>
-      `Earned from ${payer} in ${PERIOD}: ${dollars(cents)}${hourCents ? `, at ${dollars(hourCents)} an hour` : ''}.`,
+/** The payers that the question names, or else the best and the worst. */
+export function payersAsked(body, say) {
+  const named = body.payers.filter(({ payer }) => new RegExp(`${payer}(?!\\d)`).test(body.question));
+  if (named.length === 0) return bestPayers(body, say);
+  return named.map(({ payer, cents, hourCents }) =>
+    fact(payer, `What ${payer} paid them.`, [say.fromPayer(payer, cents, WEEKS), hourCents && say.anHour(hourCents)]),
   );
-
-export function rest({ longestRunDays, currentRunDays }) {
-  if (currentRunDays >= LONG_RUN_DAYS) return `You have now worked ${currentRunDays} days in a row. Plan a day off.`;
-  if (longestRunDays === 0) return '';
-  const run = `Your longest run with no day off was ${counted(longestRunDays, 'day')}.`;
-  return sentences(run, longestRunDays >= LONG_RUN_DAYS && 'Try to keep one day free each week.');
 }
 
-export const shiftDone = ({ shift }) => `You worked ${duration(shift.minutes)} and earned ${dollars(shift.cents)}.`;
+export function rest({ longestRunDays, currentRunDays }, say) {
+  if (currentRunDays >= LONG_RUN_DAYS)
+    return fact('rest', 'They have worked too long with no day off.', [say.currentRun(currentRunDays)], say.planRest);
+  if (longestRunDays === 0) return null;
+  const run = [say.longestRun(longestRunDays)];
+  return longestRunDays >= LONG_RUN_DAYS
+    ? fact('rest', 'They sometimes work too long with no day off.', run, say.keepRest)
+    : fact('rest', 'They take days off often enough.', run);
+}
+
+export const tax = (_body, say) => fact('tax', 'Where the app estimates their tax.', [say.seeTax]);
+
+export const offTopic = (_body, say) =>
+  fact('off_topic', 'The question is not about their work or money.', [say.onlyTheseTopics]);
+
+export function shiftDone(body, say) {
+  const progress = body.goalCents && goalProgress(earnedThisWeek(body), body.goalCents);
+  const gist = progress?.isReached ? 'They have reached this week’s goal.' : 'They have just finished a shift.';
+  return fact('shift', gist, [
+    say.shiftDone(body.shift.minutes, body.shift.cents),
+    progress && (progress.isReached ? say.goalDone : say.goalPercent(progress.percent)),
+  ]);
+}

@@ -2,6 +2,7 @@
 import { sumOf } from '../domain/collections.js';
 import { addDays, addMonths, daysBetween, weekdayOf } from '../domain/days.js';
 import { daysOfFinancialYear, financialYearOf } from '../domain/financialYear.js';
+import { TAKEAWAYS, addBankLife } from './bankLife.js';
 import { seededRandom } from './random.js';
 
 const TIMES_A_YEAR = { weekly: 52, fortnightly: 26, monthly: 12 };
@@ -41,6 +42,10 @@ function emptyHistory(seed) {
       charges.push(history.add(date, priceOn(date), category, text, fields));
     }
   };
+  history.someDay = () => addDays(today, -random.between(0, history.days));
+  /** Does `each` up to `most` times a year. */
+  history.several = (most, each) =>
+    Array.from({ length: random.between(0, Math.round((most * history.days) / 365)) }, each);
   return history;
 }
 
@@ -72,9 +77,7 @@ function addWorkingDays(history) {
 }
 
 function addOddsAndBills(history) {
-  const { random, today, days, add, addRepeat } = history;
-  const someDay = () => addDays(today, -random.between(0, days));
-  const several = (most, each) => Array.from({ length: random.between(0, Math.round((most * days) / 365)) }, each);
+  const { random, today, days, add, addRepeat, several, someDay } = history;
   several(24, () => add(someDay(), random.around(3500, 0.6), 'tools', 'Hardware shop'));
   several(4, (_, count) => add(someDay(), random.around(15_000, 0.8), 'tools', `Power tool ${count}`));
   several(5, () => add(someDay(), random.around(4500, 0.4), 'uniform', 'Work clothes'));
@@ -95,7 +98,7 @@ function addOddsAndBills(history) {
 /** Each plants one pattern, and gives the right `cents`, how far off they may be, and an expense that shows it. */
 const PLANTS = {
   duplicate({ random, today, expenses, add }) {
-    const kinds = /servo|hardware|tool|phone|rego/i;
+    const kinds = /servo|hardware|tool|phone|rego|nrma/i;
     const original = random.oneOf(expenses.filter(({ description, date }) => kinds.test(description) && date < today));
     const copy = add(
       addDays(original.date, random.oneOf([0, 0, 1])),
@@ -126,7 +129,7 @@ const PLANTS = {
     return { cents: rise * TIMES_A_YEAR[rhythm], expense: charges.at(-1) };
   },
   unusual_amount({ random, today, expenses, add }) {
-    const name = random.oneOf([/servo/i, /phone/i]);
+    const name = random.oneOf([/(corner|ampol) +servo/i, /phone/i]);
     const usuals = expenses.filter(({ description }) => name.test(description));
     const usual = sumOf(usuals, ({ cents }) => cents) / usuals.length;
     const cents = Math.round((usual * random.between(25, 60)) / 10);
@@ -146,6 +149,26 @@ const PLANTS = {
     );
     return { cents: sumOf(added, ({ cents }) => cents), within: 0.25, expense: added[0] };
   },
+  habit({ random, today, add }) {
+    const [days, chance, meal] = [random.between(170, 200), random.between(30, 80) / 100, random.between(1200, 2500)];
+    const meals = Array.from({ length: days }, (_, ago) => addDays(today, -ago))
+      .filter(() => random.chance(chance))
+      .map((date) => add(date, random.around(meal, 0.3), 'food', random.oneOf(TAKEAWAYS), { deductible: false }));
+    return { cents: (sumOf(meals, ({ cents }) => cents) * 365) / days, within: 0.2, expense: meals[0] };
+  },
+  avoidable_fee({ random, today, add }) {
+    const [category, names] = random.oneOf([
+      ['fees', ['Overdrawn Fee', 'Late Payment Fee', 'International Transaction Fee']],
+      ['fees', ['Interest Charged']],
+      ['vehicle', ['Parking fine', 'Revenue NSW']],
+    ]);
+    const paid = Array.from({ length: random.between(4, 9) }, () =>
+      add(addDays(today, -random.between(0, 190)), random.between(1000, 3500), category, random.oneOf(names), {
+        deductible: false,
+      }),
+    );
+    return { cents: sumOf(paid, ({ cents }) => cents), within: 0.15, expense: paid[0] };
+  },
   missing_receipt: (history) => plantInTaxYear(history, 'travel', { hasReceipt: false }),
   maybe_deductible: (history) => plantInTaxYear(history, 'uniform', { deductible: false }),
 };
@@ -161,21 +184,29 @@ function plantInTaxYear({ random, today, add }, category, fields) {
 
 export const KINDS = Object.keys(PLANTS);
 
+/** Expenses as someone types them, and as a bank file gives them. */
+export const LIVES = { typed: [addWorkingDays, addOddsAndBills], bank: [addBankLife] };
+
 /** `findSavings`'s input for an ordinary life. With a `kind`, it also has `planted`. */
-export function expenseHistory(seed, kind) {
+export function expenseHistory(seed, kind, life = 'typed') {
   const history = emptyHistory(seed);
-  addWorkingDays(history);
-  addOddsAndBills(history);
+  for (const addPart of LIVES[life]) addPart(history);
   const planted = kind && PLANTS[kind](history);
   return { expenses: history.expenses, work: history.work, today: history.today, planted };
 }
 
+/** In an ordinary life, that is every finding but a bill that does come back. */
+export function falseAlarmsIn(history, findings) {
+  const bills = new Set(history.expenses.filter(({ isBill }) => isBill).map(({ id }) => id));
+  return findings.filter(({ kind, expenseIds }) => kind !== 'unmarked_repeat' || !bills.has(expenseIds[0]));
+}
+
 /** Over `count` seeds from `firstSeed`: the share of each kind found with the right dollars, and of false alarms. */
-export function measureFindings(findSavings, firstSeed, count) {
+export function measureFindings(findSavings, life, firstSeed, count) {
   const shareOf = (isTrue) =>
     Array.from({ length: count }, (_, place) => firstSeed + place).filter(isTrue).length / count;
   const isFound = (kind) => (seed) => {
-    const history = expenseHistory(seed, kind);
+    const history = expenseHistory(seed, kind, life);
     const { cents, within = 0, expense } = history.planted;
     return findSavings(history).some(
       (finding) =>
@@ -184,8 +215,12 @@ export function measureFindings(findSavings, firstSeed, count) {
         Math.abs(finding.cents - cents) <= cents * within,
     );
   };
+  const isAlarmed = (seed) => {
+    const history = expenseHistory(seed, null, life);
+    return falseAlarmsIn(history, findSavings(history)).length > 0;
+  };
   return {
     found: Object.fromEntries(KINDS.map((kind) => [kind, shareOf(isFound(kind))])),
-    falseAlarms: shareOf((seed) => findSavings(expenseHistory(seed)).length > 0),
+    falseAlarms: shareOf(isAlarmed),
   };
 }

@@ -8,8 +8,9 @@ import { deleteRows, restoreRows, saveRows } from '../database/save.js';
 const KINDS = { chat: 'chat', shift: 'post_shift', insights: 'insight', expenses: 'expense_analysis' };
 const TURNS = 'coach_turns';
 
-/** The last turns of chat as the model saw them. Saved messages have names in them, so they never go back to it. */
-export const readEarlierTurns = async (db) => (await readDeviceValue(db, TURNS)) ?? [];
+/** The last questions as the model saw them. Saved messages have names in them, so they never go back to it. */
+export const readEarlierTurns = async (db) =>
+  ((await readDeviceValue(db, TURNS)) ?? []).map(({ question }) => ({ question }));
 
 export async function readMessage(db, id) {
   const message = await rowById(db, 'coach_messages', id);
@@ -48,7 +49,7 @@ export async function saveReply(tx, { id = tx.newId(), route, body, names }, rep
     // Messages sync unencrypted, so a private number isn't kept either.
     const text = withoutNumbers(typed).slice(0, MAX_MESSAGE);
     rows.push({ id: tx.newId(), kind, role: 'user', text, created_at: new Date(now - 1).toISOString() });
-    const turns = [...(await readEarlierTurns(tx)), { question: body.question, answer: reply.text }];
+    const turns = [...(await readEarlierTurns(tx)), { question: body.question }];
     await writeDeviceValue(tx, TURNS, turns.slice(-MAX_EARLIER_TURNS));
   }
   await saveRows(tx, 'coach_messages', rows);

@@ -3,55 +3,51 @@ import {
   categoryFacts,
   coachPeriod,
   findingFacts,
-  hourCentsOf,
   runFacts,
   weekFacts,
   weekdayFacts,
 } from '../../domain/coach/facts.js';
 import { withoutPrivateText } from '../../domain/coach/privacy.js';
 import { MAX_FINDINGS, MAX_PAYERS, MAX_SENT_TEXT, itemAlias } from '../../domain/coach/requests.js';
-import { indexById, sortedBy } from '../../domain/collections.js';
+import { indexById } from '../../domain/collections.js';
 import { mondayOf } from '../../domain/days.js';
-import { PAY_DAYS, daysEndingOn } from '../../domain/expenses/analysis.js';
 import { goalOfWeek } from '../../domain/goals.js';
+import { centsPerHour } from '../../domain/history/summary.js';
 import { derivedId } from '../../domain/ids.js';
 import { words } from '../../i18n/index.js';
 import { rowsById } from '../database/rows.js';
 import { readEarnedBy, readSummaryBy, readTotals } from '../database/totals.js';
+import { readPayerNames } from '../expenses/findings.js';
+import { readHourlyPay } from '../expenses/hourlyPay.js';
 import { readSpentBy } from '../expenses/spending.js';
 import { readGoals } from './goals.js';
 import { readEarlierTurns, readMessage } from './messages.js';
 import { readDescriptions, readOtherNames, readPayerAliases } from './names.js';
 
-/** All that was paid, personal spending too. A sum that refunds take below zero counts as nothing. */
+/** All that was paid, personal spending too. */
 const readPaidBy = async (db, by, days) =>
-  (await readSpentBy(db, by, days)).map(({ key, paidCents }) => ({ key, cents: Math.max(0, paidCents) }));
-
-// A job with no times has pay and no hours, and would make every hour look better paid than it is.
-const readTimedWork = async (db, days) =>
-  (await readSummaryBy(db, 'payer', days))
-    .filter(({ minutes }) => minutes > 0)
-    .map(({ key, timedCents, minutes }) => ({ id: key, cents: timedCents, minutes }));
+  (await readSpentBy(db, by, days)).map(({ key, paidCents }) => ({ key, cents: paidCents }));
 
 async function readSums(db) {
   const today = db.today();
   const [period, monday] = [coachPeriod(today), mondayOf(today)];
-  const [earned, timed, spent, byCategory, goals, { projectedCents }] = await Promise.all([
+  const [earned, hourCents, spent, byCategory, goals, { projectedCents }] = await Promise.all([
     readEarnedBy(db, 'day', period),
-    readTimedWork(db, period),
+    readHourlyPay(db, today),
     readPaidBy(db, 'week', { from: period.from, to: today }),
     readPaidBy(db, 'category', { from: period.from, to: today }),
     readGoals(db),
     readTotals(db, { from: monday, to: period.to }),
   ]);
   const totals = {
+    language: words.coach.language,
     weeks: weekFacts(earned, spent, today),
     categories: categoryFacts(byCategory),
-    hourCents: hourCentsOf(timed),
+    hourCents,
     goalCents: goalOfWeek(goals, monday),
     projectedCents,
   };
-  return { totals, earned, timed };
+  return { totals, earned };
 }
 
 export async function readShiftRequest(db, shift) {
@@ -60,19 +56,19 @@ export async function readShiftRequest(db, shift) {
 }
 
 export async function readInsightsRequest(db) {
-  const [{ totals, earned, timed }, byPayer, names] = await Promise.all([
+  const [{ totals, earned }, byPayer, names] = await Promise.all([
     readSums(db),
-    readEarnedBy(db, 'payer', coachPeriod(db.today())),
+    readSummaryBy(db, 'payer', coachPeriod(db.today())),
     readPayerAliases(db),
   ]);
   const aliases = indexById(names);
-  const payers = sortedBy(byPayer, ({ cents }) => -cents)
+  const payers = byPayer
     .filter(({ key }) => aliases.has(key))
     .slice(0, MAX_PAYERS)
-    .map(({ key, cents }) => ({
-      payer: aliases.get(key).alias,
-      cents,
-      hourCents: hourCentsOf(timed.filter(({ id }) => id === key)),
+    .map((summary) => ({
+      payer: aliases.get(summary.key).alias,
+      cents: summary.cents,
+      hourCents: centsPerHour(summary),
     }));
   const workedDays = earned.map(({ key }) => key);
   const body = { ...totals, weekdays: weekdayFacts(earned), payers, ...runFacts(workedDays, db.today()) };
@@ -94,17 +90,17 @@ export async function readChatRequest(db, typed) {
 export async function readExpensesRequest(db, allFindings) {
   const findings = allFindings.slice(0, MAX_FINDINGS);
   const ids = findings.map(({ expenseIds }) => expenseIds.at(-1));
-  const [{ totals }, timed, expenses] = await Promise.all([
+  const [{ totals }, payers, expenses] = await Promise.all([
     readSums(db),
-    readTimedWork(db, daysEndingOn(db.today(), PAY_DAYS)),
+    readPayerNames(db),
     rowsById(db, 'expenses', ids).then(indexById),
   ]);
   const names = ids.map((id, place) => ({
     alias: itemAlias(place),
-    name: expenses.get(id)?.description.trim() || words.coach.unnamedExpense,
+    name:
+      payers.get(findings[place].payerId)?.name || expenses.get(id)?.description.trim() || words.coach.unnamedExpense,
   }));
-  // Pay for an hour is taken over the same days as on the findings' cards, so that their hours of work agree.
-  const body = { ...totals, hourCents: hourCentsOf(timed), findings: findings.map(findingFacts) };
+  const body = { ...totals, findings: findings.map(findingFacts) };
   return { id: derivedId('expense plan', JSON.stringify([body, names])), route: 'expenses', body, names };
 }
 

@@ -1,96 +1,10 @@
-import { indexById, sortedBy, sumOf } from '../../domain/collections.js';
+import { sortedBy, sumOf } from '../../domain/collections.js';
 import { addDays } from '../../domain/days.js';
-import {
-  BILL_DAYS,
-  PAY_DAYS,
-  daysEndingOn,
-  dismissalOf,
-  gapsIn,
-  isForTax,
-  minutesToEarn,
-  perHour,
-  totalsOf,
-} from '../../domain/expenses/analysis.js';
-import { isSameCharge } from '../../domain/expenses/charges.js';
+import { BILL_DAYS, daysEndingOn, perHour } from '../../domain/expenses/analysis.js';
 import { yearlyCentsOf } from '../../domain/expenses/repeats.js';
-import { SAVINGS_LOOKBACK_DAYS, findSavings } from '../../domain/savings.js';
 import { readEarnedBy, readTotals } from '../database/totals.js';
 import { readRunningRepeats, readUpcomingBills } from './bills.js';
-import { ENTRY_COLUMNS } from './list.js';
 import { readSpentBy } from './spending.js';
-
-/**
- * @typedef {object} FindingCard
- * @property {object} finding as `findSavings` gave it
- * @property {object[]} expenses the entries behind it, oldest first
- * @property {number} listedCents their total
- * @property {?number} workMinutes how long the user works to earn the finding's amount
- * @property {object} [repeat] the running repeat of this charge
- * @property {string} [dismissalId]
- */
-
-const asSavingsInput = (row) => ({
-  id: row.id,
-  date: row.date,
-  cents: row.amount_cents,
-  category: row.category,
-  description: row.description,
-  deductible: Boolean(row.deductible),
-  hasReceipt: row.receipt_path !== null,
-  recurrence: row.recurrence,
-});
-
-/** A job with no times has pay but no hours, and would make an hour seem worth more than it is. */
-async function readHourlyPay(db, today) {
-  const { from, to } = daysEndingOn(today, PAY_DAYS);
-  const { cents, minutes } = await db.first(
-    `SELECT sum(cents) AS cents, sum(minutes) AS minutes FROM work_entries
-     WHERE worked AND minutes > 0 AND date BETWEEN ? AND ?`,
-    [from, to],
-  );
-  return perHour(cents, minutes);
-}
-
-/** The findings as FindingCards, most valuable first and tax records last: `cards` to show, and those `dismissed`. */
-export async function readAnalysis(db, today) {
-  const from = addDays(today, -SAVINGS_LOOKBACK_DAYS);
-  const [rows, days, hourlyCents, repeats, dismissals] = await Promise.all([
-    db.all(`SELECT ${ENTRY_COLUMNS} FROM expenses WHERE date >= ? AND deleted_at IS NULL ORDER BY date, rowid`, [from]),
-    readEarnedBy(db, 'day', { from, to: today }),
-    readHourlyPay(db, today),
-    readRunningRepeats(db),
-    db.all('SELECT id, last_expense_id FROM dismissed_findings WHERE deleted_at IS NULL'),
-  ]);
-  const rowsById = indexById(rows);
-
-  function cardOf(finding) {
-    const expenses = finding.expenseIds.map((id) => rowsById.get(id));
-    const latest = expenses[expenses.length - 1];
-    return {
-      finding,
-      expenses,
-      listedCents: sumOf(expenses, (expense) => expense.amount_cents),
-      workMinutes: minutesToEarn(finding.cents, hourlyCents),
-      repeat:
-        repeats.find(({ id }) => id === latest.repeat_id) ?? repeats.find((repeat) => isSameCharge(repeat, latest)),
-      dismissalId: dismissalOf(finding, dismissals)?.id,
-    };
-  }
-
-  const work = days.map(({ key, minutes, cents }) => ({ date: key, minutes, cents }));
-  const found = sortedBy(findSavings({ expenses: rows.map(asSavingsInput), work, today }), isForTax)
-    .map(cardOf)
-    .filter(({ finding, repeat }) => !(repeat && finding.kind === 'unmarked_repeat'));
-  const cards = found.filter((card) => !card.dismissalId);
-  return {
-    cards,
-    dismissed: found.filter((card) => card.dismissalId),
-    totals: totalsOf(cards.map((card) => card.finding)),
-    expenseCount: rows.length,
-    hourlyCents,
-    gaps: gapsIn(rows, hourlyCents, today),
-  };
-}
 
 /**
  * The last `weeks` against the same number before. `firstDay` is the first expense's date, when the earlier period

@@ -2,22 +2,60 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import { addDays } from '../../domain/days.js';
+import { addDriverLife } from '../../testing/driverLife.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { addExpense, expenseLines } from '../../testing/expenseExamples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
+import { readExpensesRequest } from '../coach/requests.js';
 import { saveRow } from '../database/save.js';
-import { readAnalysis, readOutlook, readSpending } from './analysis.js';
+import { readOutlook, readSpending } from './analysis.js';
 import { readRunningRepeats } from './bills.js';
 import { readExpense, saveExpense } from './expenses.js';
 import { dismissFinding, markRecurring, removeDuplicate, setRepeatPrice, undoAction } from './findingActions.js';
+import { readAnalysis } from './findings.js';
+import { stopRepeat } from './repeats.js';
 
 process.env.TZ = 'Australia/Sydney';
 const TODAY = '2027-01-06';
 
 const openDevice = () => openNodeDevice({ at: `${TODAY}T20:00:00+11:00` });
 
-const cardOf = async (device, kind, today = TODAY) =>
-  (await device.read(readAnalysis, today)).cards.find(({ finding }) => finding.kind === kind);
+async function cardOf(device, kind, today = TODAY) {
+  const { cards, bills } = await device.read(readAnalysis, today);
+  return [...cards, ...bills.cards].find(({ finding }) => finding.kind === kind);
+}
+
+it('puts what is most worth doing first, lists bills apart, and tells the coach no name', async () => {
+  const device = await openDevice();
+  await addDriverLife(device, TODAY);
+  const { cards, bills, hourlyCents } = await device.read(readAnalysis, TODAY);
+  assert.deepEqual(
+    cards.map(({ finding }) => finding.kind),
+    ['habit', 'travel_cost', 'duplicate', 'low_pay', 'avoidable_fee'],
+  );
+  assert.deepEqual([cards[2].finding.isCharged, cards[3].payer.name], [true, 'City Couriers']);
+  assert.deepEqual(
+    [bills.cards.map(({ expenses }) => expenses[0].description), bills.cents],
+    [['NRMA', 'Optus'], 186_000],
+  );
+  const { body, names } = await device.read(
+    readExpensesRequest,
+    cards.map(({ finding }) => finding),
+  );
+  assert.deepEqual([body.hourCents, names[3].name], [hourlyCents, 'City Couriers']);
+  assert.doesNotMatch(JSON.stringify(body), /kfc|pho ha|donald|uber|linkt|repco|city|[0-9a-f]{8}-/i);
+});
+
+it('drops a price rise once its repeat is stopped, and sees a yearly bill’s rise', async () => {
+  const device = await openDevice();
+  await addExpense(device, '2025-11-20', { recurrence: 'yearly' });
+  const { id } = await device.read((db) => db.first("SELECT id FROM expenses WHERE date = '2026-11-20'"));
+  await device.write(saveExpense, id, { amount_cents: 5500 });
+  const { finding, repeat } = await cardOf(device, 'price_rise');
+  assert.equal(finding.cents, 1000);
+  await device.write(stopRepeat, repeat.id);
+  assert.equal(await cardOf(device, 'price_rise'), undefined);
+});
 
 it('prices a finding in hours of timed work only', async () => {
   const device = await openDevice();
@@ -80,8 +118,8 @@ it('keeps a finding dismissed as its history grows, and into a new quarter', asy
     await device.write(dismissFinding, (await cardOf(device, kind, '2026-12-31')).finding);
   }
   await addExpense(device, TODAY);
-  const { cards, dismissed, totals } = await device.read(readAnalysis, TODAY);
-  assert.deepEqual([cards, totals, dismissed.length], [[], [], 2]);
+  const { cards, dismissed } = await device.read(readAnalysis, TODAY);
+  assert.deepEqual([cards, dismissed.length], [[], 2]);
 });
 
 it('compares a period with the one before, and says when that one is not all there', async () => {

@@ -1,20 +1,12 @@
 // Turns the device's sums into the parts of a request.
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { groupBy, pick, sortedBy, sumOf } from '../collections.js';
 import { addDays, daysBetween, mondayOf, weekdayOf } from '../days.js';
-import { perHour } from '../expenses/analysis.js';
 import { FINDING_DETAILS, WEEKS } from './requests.js';
 
 export const coachPeriod = (today) => ({
   from: addDays(mondayOf(today), -7 * (WEEKS - 1)),
   to: addDays(mondayOf(today), 6),
 });
-
-/** Pay for one hour of `[{cents, minutes}]`, or null if none of it was timed. */
-export const hourCentsOf = (timedWork) =>
-  perHour(
-    sumOf(timedWork, (work) => work.cents),
-    sumOf(timedWork, (work) => work.minutes),
-  );
 
 /** The weeks with any work or spending, newest first. `earned` is by day, and `spent` by week. */
 export function weekFacts(earned, spent, today) {
@@ -53,11 +45,6 @@ export function runFacts(workedDays, today) {
 
 /** A finding without its ids and its key, which hold or point to what the user typed. */
 export function findingFacts(finding) {
-  const names = ['cents', ...Object.keys(FINDING_DETAILS[finding.kind])];
-  const valueOf = (name) => (name === 'recurrence' ? finding[name] : Math.round(finding[name]));
-  return {
-    kind: finding.kind,
-    category: finding.category ?? null,
-    ...Object.fromEntries(names.map((name) => [name, valueOf(name)])),
-  };
+  const details = Object.keys(FINDING_DETAILS[finding.kind]);
+  return pick(finding, ['kind', 'category', 'cents', ...details]);
 }

@@ -5,12 +5,18 @@ import { count, text } from '../records/fields.js';
 
 /** How far back the coach looks, counting this week. */
 export const WEEKS = 12;
-export const MAX_FINDINGS = 30;
+export const MAX_FINDINGS = 5;
 export const MAX_PAYERS = 10;
 export const MAX_EARLIER_TURNS = 3;
 export const MAX_SENT_TEXT = 3000;
 
+/** The languages that the coach answers in. Each has its file in server/coach/languages. */
+export const COACH_LANGUAGES = ['en'];
+
 const total = count(1e13);
+// Refunds can take spending below zero.
+const net = v.pipe(v.number(), v.safeInteger());
+const weekday = v.pipe(count(7), v.minValue(1));
 const category = v.picklist(CATEGORIES);
 const recurrence = v.picklist(RECURRENCES);
 const listOf = (entries, max) => v.pipe(v.array(v.strictObject(entries)), v.maxLength(max));
@@ -22,6 +28,10 @@ export const FINDING_DETAILS = {
   price_rise: { recurrence, priceCents: total, oldPriceCents: total },
   unusual_amount: { usualCents: total },
   category_rise: { usualCents: total, spentCents: total },
+  habit: { purpose: v.picklist(['takeaway', 'other']) },
+  travel_cost: { purpose: v.picklist(['tolls', 'parking']) },
+  avoidable_fee: { purpose: v.picklist(['fee', 'interest', 'fine']) },
+  low_pay: { weekday: v.nullable(weekday) },
   missing_receipt: {},
   maybe_deductible: {},
 };
@@ -34,18 +44,16 @@ const finding = v.variant(
 );
 
 const totals = {
-  weeks: listOf({ weeksAgo: count(WEEKS - 1), earnedCents: total, minutes: total, spentCents: total }, WEEKS),
-  categories: listOf({ category, cents: total }, CATEGORIES.length),
+  language: v.optional(v.picklist(COACH_LANGUAGES), 'en'),
+  weeks: listOf({ weeksAgo: count(WEEKS - 1), earnedCents: total, minutes: total, spentCents: net }, WEEKS),
+  categories: listOf({ category, cents: net }, CATEGORIES.length),
   hourCents: v.nullable(total),
   goalCents: v.nullable(total),
   projectedCents: total,
 };
 
 const patterns = {
-  weekdays: listOf(
-    { weekday: v.pipe(count(7), v.minValue(1)), days: v.pipe(count(WEEKS), v.minValue(1)), cents: total },
-    7,
-  ),
+  weekdays: listOf({ weekday, days: v.pipe(count(WEEKS), v.minValue(1)), cents: total }, 7),
   payers: listOf(
     { payer: v.pipe(v.string(), v.regex(/^(Company|Client) \d{1,4}$/)), cents: total, hourCents: v.nullable(total) },
     MAX_PAYERS,
@@ -64,7 +72,7 @@ export const COACH_REQUESTS = {
   chat: v.strictObject({
     ...totals,
     ...patterns,
-    earlier: listOf({ question: said, answer: said }, MAX_EARLIER_TURNS),
+    earlier: listOf({ question: said }, MAX_EARLIER_TURNS),
     question: said,
   }),
 };

@@ -1,5 +1,4 @@
 // The figures that stand around the findings.
-import { groupBy, sumOf } from '../collections.js';
 import { addDays, daysBetween } from '../days.js';
 import { derivedId } from '../ids.js';
 
@@ -10,27 +9,6 @@ export const WEEKS_TO_COMPARE = [4, 12, 52];
 
 /** A category's rise can be seen only with this much history. */
 export const WEEKS_FOR_ALL_CHECKS = 16;
-
-/** Kinds whose amounts mean the same and never overlap, so that they may be added up. */
-const TOTAL_OF_KIND = {
-  duplicate: 'aboveUsual',
-  unusual_amount: 'aboveUsual',
-  category_rise: 'aboveUsual',
-  price_rise: 'priceRises',
-  unmarked_repeat: 'unmarked',
-  missing_receipt: 'forTax',
-  maybe_deductible: 'forTax',
-};
-
-/** Such a finding's amount is what was paid, not what could be saved. */
-export const isForTax = ({ kind }) => TOTAL_OF_KIND[kind] === 'forTax';
-
-/** `[{name, cents}]`. There is no grand total: a year's cost, an extra and a tax record are not one saving. */
-export const totalsOf = (findings) =>
-  [...groupBy(findings, ({ kind }) => TOTAL_OF_KIND[kind])].map(([name, group]) => ({
-    name,
-    cents: sumOf(group, (finding) => finding.cents),
-  }));
 
 /** Cents for each hour, or null with no hours. */
 export const perHour = (cents, minutes) => (minutes > 0 ? Math.round((cents * 60) / minutes) : null);

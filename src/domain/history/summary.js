@@ -1,5 +1,6 @@
 // What can be worked out from a row of the database's sums: see `readSummary`.
 import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { perHour } from '../expenses/analysis.js';
 import { PAY_KINDS, workedMinutesOf } from '../pay/kinds.js';
 
 export const GROUPINGS = ['week', 'month', 'payer'];
@@ -10,7 +11,7 @@ export const SPLIT_KINDS = [...PAY_KINDS, 'job'];
 export const countOf = ({ shiftCount, jobCount }) => shiftCount + jobCount;
 
 /** Null with no hours. A job with no times is left out, since its price would swell the average. */
-export const centsPerHour = ({ timedCents, minutes }) => (minutes > 0 ? Math.round((timedCents * 60) / minutes) : null);
+export const centsPerHour = ({ timedCents, minutes }) => perHour(timedCents, minutes);
 
 export const notInvoicedCents = ({ cents, invoicedCents }) => cents - invoicedCents;
 

@@ -1,7 +1,7 @@
 // A category's last eight weeks against the fortnights before them, allowing for how much was worked.
 import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { dayNumber } from '../days.js';
-import { mean, total, variance } from './statistics.js';
+import { mean, median, runsOf, total, variance } from './statistics.js';
 
 const FORTNIGHT = 14;
 const RECENT = 4;
@@ -44,11 +44,25 @@ function scatterOf(differences) {
   return Math.min(variance(differences), Math.max(variance(pairs) / 2, variance(differences) / 2));
 }
 
+/** What each purchase came to, the dearest first. Three nights in one motel are one purchase. */
+function purchasesAmong(expenses) {
+  const alike = groupBy(
+    sortedBy(expenses, ({ day }) => day),
+    ({ cents }) => cents,
+  );
+  const runs = [...alike.values()].flatMap((same) => runsOf(same, 1));
+  return sortedBy(
+    runs.map((run) => sumOf(run, ({ cents }) => cents)),
+    (cents) => -cents,
+  );
+}
+
 function riseOf(category, expenses, workShares, today) {
   const count = workShares.length;
   const recent = expenses.filter(({ day }) => today - day < RECENT * FORTNIGHT);
   const earlier = byFortnight(expenses, (expense) => expense.cents, today, count).slice(RECENT);
-  if (recent.length < FEWEST_PURCHASES || earlier.filter(Boolean).length < 2) return null;
+  const purchases = purchasesAmong(recent);
+  if (purchases.length < FEWEST_PURCHASES || earlier.filter(Boolean).length < 2) return null;
 
   const [usual, workNow, workThen] = [mean(earlier), mean(workShares.slice(0, RECENT)), workShares.slice(RECENT)];
   const link = linkToWork(earlier, workThen, DRIVEN_BY_WORK.includes(category) ? 1 : 0);
@@ -59,12 +73,15 @@ function riseOf(category, expenses, workShares, today) {
   // More work always gets the benefit of the doubt.
   const explained = RECENT * Math.max(expectedAt(workNow), usual * workNow);
   const spentCents = sumOf(recent, (expense) => expense.cents);
-  const withoutDearest = spentCents - recent.reduce((most, { cents }) => Math.max(most, cents), 0);
+  const without = (dearest) => total(purchases.slice(dearest));
+  // Where some fortnights have nothing, two big purchases together are still chance.
+  const isSteady = earlier.filter(Boolean).length >= earlier.length * 0.85 && median(purchases) * 3 > purchases[1];
   const isRise =
     spentCents >=
       Math.max(explained * TIMES_EXPLAINED, explained + SMALLEST_RISE_CENTS, RECENT * usual * TIMES_USUAL) &&
     spentCents - explained >= spread * deviationsNeeded(earlier.length) &&
-    withoutDearest - explained >= spread * 1.5;
+    without(1) - explained >= spread * 1.5 &&
+    (isSteady || without(2) - explained >= spread * 1.5);
   if (!isRise) return null;
   const usualCents = Math.round(RECENT * expectedAt(workNow));
   return { expenses: sortedBy(recent, ({ day }) => day), cents: spentCents - usualCents, usualCents, spentCents };

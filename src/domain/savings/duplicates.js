@@ -1,7 +1,7 @@
 // One purchase that stands twice: the same thing and price, on the same day or nearly.
 import { groupBy, sumOf } from '../collections.js';
-import { rhythmOf } from './repeats.js';
-import { lastOf } from './statistics.js';
+import { mayBeBill, rhythmOf } from './repeats.js';
+import { lastOf, runsOf } from './statistics.js';
 
 const MAX_DAYS_APART = 3;
 // How many such pairs this person's habits may be expected to give by chance, for a pair to count.
@@ -9,6 +9,17 @@ const MAX_DAYS_APART = 3;
 const chanceAllowed = (days, cents) => (cents < 2000 ? 0.02 : days === 0 ? 0.25 : 0.05);
 // Past this many pairs expected of random dates, having none shows that the dates are not random.
 const TELLING_ABSENCE = 5;
+
+// A trip has a way back, and each use of another bank's machine has its fee.
+const OFTEN_TWICE_A_DAY = ['tolls', 'fare', 'fee', 'treats'];
+const OFTEN_NEXT_DAY_TOO = [...OFTEN_TWICE_A_DAY, 'parking', 'byTheDay', 'takeaway', 'groceries'];
+const SECOND_HELPING_CENTS = 2000;
+
+const KEPT_FIRST = [
+  ({ recurrence }) => recurrence !== 'none',
+  ({ fromBank }) => fromBank,
+  ({ hasReceipt }) => hasReceipt,
+];
 
 const pairsAmong = (count) => (count * (count - 1)) / 2;
 
@@ -19,16 +30,6 @@ function pairsWithin(expenses, days) {
     pairs += place - first;
   });
   return pairs;
-}
-
-/** Runs of expenses in which each is at most `days` after the one before. */
-function runsOf(expenses, days) {
-  const runs = [];
-  for (const expense of expenses) {
-    if (runs.length > 0 && expense.day - lastOf(lastOf(runs)).day <= days) lastOf(runs).push(expense);
-    else runs.push([expense]);
-  }
-  return runs;
 }
 
 /** Gives a test of whether a run at one price, within `days`, is more than this person's habits explain. */
@@ -49,31 +50,39 @@ function surpriseTest(expenses, byPrice, days) {
 }
 
 /** A regular bill's doubles need no odds: it is due once. Drift can bring two weekly ones within three days. */
-function doubledBills(atOnePrice) {
+function doubledBills(atOnePrice, purpose) {
   const runs = runsOf(atOnePrice, MAX_DAYS_APART - 1);
   const doubled = runs.filter((run) => run.length > 1);
-  const isRegular = runs.every((run) => run.length <= 3) && rhythmOf(runs.map(([first]) => first));
+  const rhythm = runs.every((run) => run.length <= 3) && rhythmOf(runs.map(([first]) => first));
+  const isRegular = rhythm && mayBeBill(atOnePrice[0], purpose, rhythm);
   return isRegular && doubled.length <= (runs.length >= 8 ? 2 : 1) ? doubled : null;
 }
 
-/** `expenses` are one thing's, oldest first. */
-export function duplicatesOf(expenses) {
+/** Whether paying like this is simply how such a thing is bought. Three days running is a routine, whatever it is. */
+function isHowItIsPaid(run, purpose) {
+  const days = new Set(run.map(({ day }) => day)).size;
+  const isRoundFill = run[0].category === 'fuel' && run[0].cents % 1000 === 0;
+  if (days > 1) return days > 2 || isRoundFill || OFTEN_NEXT_DAY_TOO.includes(purpose);
+  return OFTEN_TWICE_A_DAY.includes(purpose) || (purpose === 'takeaway' && run[0].cents < SECOND_HELPING_CENTS);
+}
+
+export function duplicatesOf({ expenses, purpose }) {
   const byPrice = groupBy(expenses, (expense) => expense.cents);
   if (byPrice.size === expenses.length) return [];
   const tests = [0, 1, 2, 3].map((days) => surpriseTest(expenses, byPrice, days));
-  const isSurprising = (run) => run.length > 1 && run.length <= 3 && tests[lastOf(run).day - run[0].day]?.(run);
+  const isSurprising = (run) =>
+    run.length > 1 && run.length <= 3 && !isHowItIsPaid(run, purpose) && tests[lastOf(run).day - run[0].day]?.(run);
   const doublesAmong = (atOnePrice) =>
     runsOf(atOnePrice, MAX_DAYS_APART).flatMap((run) =>
       isSurprising(run) ? [run] : runsOf(run, 0).filter(isSurprising),
     );
   return [...byPrice.values()]
-    .flatMap((atOnePrice) => doubledBills(atOnePrice) ?? doublesAmong(atOnePrice))
+    .flatMap((atOnePrice) => doubledBills(atOnePrice, purpose) ?? doublesAmong(atOnePrice))
     .map((run) => {
-      // The one to keep is the one that a repeat made, or that has the receipt.
-      const kept =
-        run.find(({ recurrence }) => recurrence !== 'none') ?? run.find(({ hasReceipt }) => hasReceipt) ?? run[0];
+      const kept = KEPT_FIRST.map((test) => run.find(test)).find(Boolean) ?? run[0];
       const extraIds = run.filter((expense) => expense !== kept).map(({ id }) => id);
+      const isCharged = run.every(({ fromBank }) => fromBank);
       const [about] = run.map(({ id }) => id).sort();
-      return { kind: 'duplicate', about, expenses: run, cents: kept.cents * extraIds.length, extraIds };
+      return { kind: 'duplicate', about, expenses: run, cents: kept.cents * extraIds.length, extraIds, isCharged };
     });
 }

@@ -1,13 +1,13 @@
 // Charges that come again and again at a set price.
 import { groupBy } from '../collections.js';
 import { TIMES_A_YEAR } from '../expenses/repeats.js';
-import { lastOf, mean } from './statistics.js';
+import { lastOf, mean, median } from './statistics.js';
 
 // Each date may drift two days, so a gap may be four off. Months differ in length besides.
 const RHYTHMS = {
-  weekly: { days: 7, slack: 4, grace: 6, fewest: 4 },
-  fortnightly: { days: 14, slack: 4, grace: 7, fewest: 3 },
-  monthly: { days: 30.4, slack: 6.5, grace: 15, fewest: 3 },
+  weekly: { days: 7, slack: 4, grace: 5, fewest: 4 },
+  fortnightly: { days: 14, slack: 4, grace: 6, fewest: 3 },
+  monthly: { days: 30.4, slack: 6.5, grace: 8, fewest: 3 },
   yearly: { days: 365, slack: 15, grace: 30, fewest: Infinity },
 };
 const GAPS_TO_JUDGE = 30;
@@ -16,6 +16,17 @@ const SHARE_AT_SET_PRICE = 0.6;
 const SHARE_OF_PRICE_CHANGES = 0.2;
 // One bill this far above the last is more likely a slip or an extra than a new price.
 const TOO_STEEP_FOR_A_RISE = 1.8;
+
+// A price in another currency moves this much from month to month.
+const EXCHANGE_DRIFT = 0.05;
+const FEWEST_IF_UNSURE = 4;
+// Prices that were each paid only once are a plan's only if they climb gently.
+const GENTLE_CLIMB = 1.5;
+const BOUGHT_AT_WILL = ['takeaway', 'groceries', 'treats', 'tolls'];
+
+/** Fuel for a round sum each week, or Friday's pizza, keeps a rhythm and is still no bill. */
+export const mayBeBill = ({ category, recurrence }, purpose, rhythm) =>
+  recurrence in RHYTHMS || rhythm === 'monthly' || !(BOUGHT_AT_WILL.includes(purpose) || category === 'fuel');
 
 const isOnTime = (gap, { days, slack }) => Math.abs(gap - days) <= slack;
 
@@ -33,44 +44,104 @@ function keepsRhythm(expenses, rhythm) {
 /** The rhythm that the dates keep, if they keep one. */
 export const rhythmOf = (expenses) => Object.keys(RHYTHMS).find((name) => keepsRhythm(expenses, RHYTHMS[name]));
 
-/** The expenses at a price that was paid more than once, and the latest if it could be a new price. */
-function atSetPrices(expenses) {
+const timesPaid = (expenses) => {
   const byPrice = groupBy(expenses, (expense) => expense.cents);
-  const steady = expenses.filter((expense) => byPrice.get(expense.cents).length > 1);
-  const [last, lastSteady] = [lastOf(expenses), lastOf(steady)];
-  const isNewPrice = lastSteady && last !== lastSteady && last.cents < lastSteady.cents * TOO_STEEP_FOR_A_RISE;
-  return isNewPrice ? [...steady, last] : steady;
+  return ({ cents }) => byPrice.get(cents).length;
+};
+
+const isListPrice = ({ cents }) => cents % 50 === 0 || [90, 95, 99].includes(cents % 100);
+
+const isStepUp = (from, to) => to.cents > from.cents && to.cents < from.cents * TOO_STEEP_FOR_A_RISE;
+
+/** The expenses at a price that was paid more than once, or that is one step on the way up, or the latest price. */
+function atSetPrices(expenses) {
+  const times = timesPaid(expenses);
+  const lastSteady = lastOf(expenses.filter((expense) => times(expense) > 1));
+  return expenses.filter((expense, place) => {
+    const [before, after] = [expenses[place - 1], expenses[place + 1]];
+    if (times(expense) > 1) return true;
+    if (after) return isStepUp(expense, after) && (!before || isStepUp(before, expense));
+    return before && (isStepUp(before, expense) || expense.cents < lastSteady?.cents * TOO_STEEP_FOR_A_RISE);
+  });
 }
 
-/** One thing's expenses as `{charges, recurrence, isMarked, lastDay}`, or null if they are no repeating charge. */
-export function repeatOf(expenses) {
-  const marked = lastOf(expenses.filter(({ recurrence }) => recurrence in RHYTHMS))?.recurrence;
+/** Whether these look like the prices of one plan, and not like whatever each visit came to. */
+function arePlanPrices(charges, all) {
+  const times = timesPaid(all);
+  const changes = charges.filter((charge, place) => place > 0 && charge.cents !== charges[place - 1].cents).length;
+  const onlyRise = charges.every((charge, place) => place === 0 || charge.cents >= charges[place - 1].cents);
+  if (changes > Math.min(3, Math.max(onlyRise ? 2 : 1, charges.length * SHARE_OF_PRICE_CHANGES))) return false;
+  const repeated = charges.filter((charge) => times(charge) > 1);
+  if (repeated.length >= all.length * SHARE_AT_SET_PRICE) return true;
+  return charges.length === all.length && all.every(isListPrice) && lastOf(all).cents <= all[0].cents * GENTLE_CLIMB;
+}
+
+/** A price seen once counts only on a due date. For a weekly charge, one week is too little to call it the new price. */
+function withoutStrays(charges, recurrence, isMarked) {
+  const times = timesPaid(charges);
+  const isDue = (from, to) => !from || !to || isOnTime(to.day - from.day, RHYTHMS[recurrence]);
+  return charges.filter((charge, place) => {
+    const [before, after] = [charges[place - 1], charges[place + 1]];
+    if (times(charge) > 1 || (isMarked && !after)) return true;
+    return isDue(before, charge) && isDue(charge, after) && (after || recurrence !== 'weekly');
+  });
+}
+
+function planOf(expenses, marked) {
   const charges = marked === 'yearly' ? expenses : atSetPrices(expenses);
   if (charges.length < 2) return null;
   const since = expenses.filter(({ day }) => day >= charges[0].day);
-  const changes = charges.filter((charge, place) => place > 0 && charge.cents !== charges[place - 1].cents).length;
-  if (charges.length < since.length * SHARE_AT_SET_PRICE) return null;
-  if (changes > Math.min(3, Math.max(1, charges.length * SHARE_OF_PRICE_CHANGES))) return null;
-  const recurrence = marked ?? rhythmOf(since) ?? rhythmOf(charges);
-  return recurrence ? { charges, recurrence, isMarked: Boolean(marked), lastDay: lastOf(expenses).day } : null;
+  const recurrence =
+    (marked === 'yearly' || arePlanPrices(charges, since)) && (marked ?? rhythmOf(since) ?? rhythmOf(charges));
+  if (!recurrence) return null;
+  const kept = withoutStrays(charges, recurrence, Boolean(marked));
+  return kept.length < 2 ? null : { charges: kept, recurrence, latest: lastOf(expenses) };
 }
 
-const isRunning = ({ recurrence, lastDay }, today) =>
-  today - lastDay <= RHYTHMS[recurrence].days + RHYTHMS[recurrence].grace;
+const isMonthly = (charges) => charges.length >= FEWEST_IF_UNSURE && rhythmOf(charges) === 'monthly';
 
-export function unmarkedRepeatOf(name, repeat, { today }) {
-  const { charges, recurrence, isMarked } = repeat;
+/** A monthly charge that is never quite the same. It has no price to rise from. */
+function driftingOf(expenses) {
+  if (!isMonthly(expenses)) return null;
+  const usual = median(expenses.map(({ cents }) => cents));
+  const isClose = expenses.every(({ cents }) => Math.abs(cents - usual) <= usual * EXCHANGE_DRIFT);
+  return isClose && { charges: expenses, recurrence: 'monthly', latest: lastOf(expenses), drifts: true };
+}
+
+/** Monthly charges among other things from the same seller. */
+const hiddenAmong = (expenses, name) =>
+  [...groupBy(expenses, ({ cents }) => cents)]
+    .filter(([, charges]) => isMonthly(charges))
+    .map(([cents, charges]) => ({ name: `${name}/${cents}`, charges, recurrence: 'monthly', latest: lastOf(charges) }));
+
+/** A thing's repeating charges, as `[{name, charges, recurrence, isMarked, latest}]`. */
+export function repeatsOf({ name, purpose, expenses }) {
+  const marked = lastOf(expenses.filter(({ recurrence }) => recurrence in RHYTHMS))?.recurrence;
+  const whole = planOf(expenses, marked) || driftingOf(expenses);
+  if (whole)
+    return marked || mayBeBill(whole.latest, purpose, whole.recurrence)
+      ? [{ ...whole, name, isMarked: Boolean(marked) }]
+      : [];
+  const unmarked = (repeat) => repeat.charges.every(({ recurrence }) => recurrence === 'none');
+  return purpose || expenses[0].category === 'fuel' ? [] : hiddenAmong(expenses, name).filter(unmarked);
+}
+
+const isRunning = ({ recurrence, latest }, today) =>
+  !latest.isStopped && today - latest.day <= RHYTHMS[recurrence].days + RHYTHMS[recurrence].grace;
+
+export function unmarkedRepeatOf(repeat, { today }) {
+  const { name, charges, recurrence, isMarked } = repeat;
   if (isMarked || !isRunning(repeat, today)) return null;
   const priceCents = lastOf(charges).cents;
   const cents = priceCents * TIMES_A_YEAR[recurrence];
   return { kind: 'unmarked_repeat', about: name, expenses: charges, cents, recurrence, priceCents };
 }
 
-export function priceRiseOf(name, repeat, { today, sixMonthsAgo }) {
-  const { charges, recurrence } = repeat;
+export function priceRiseOf(repeat, { today, sixMonthsAgo }) {
+  const { name, charges, recurrence, drifts } = repeat;
   const before = lastOf(charges.filter(({ day }) => day < sixMonthsAgo)) ?? charges[0];
   const [oldPriceCents, priceCents] = [before.cents, lastOf(charges).cents];
-  if (priceCents <= oldPriceCents || !isRunning(repeat, today)) return null;
+  if (drifts || priceCents <= oldPriceCents || !isRunning(repeat, today)) return null;
   const firstDearer = charges.findIndex(({ day, cents }) => day > before.day && cents > oldPriceCents);
   return {
     kind: 'price_rise',

@@ -15,3 +15,13 @@ export function variance(numbers) {
 }
 
 export const lastOf = (list) => list[list.length - 1];
+
+/** Runs of expenses in which each is at most `days` after the one before. */
+export function runsOf(expenses, days) {
+  const runs = [];
+  for (const expense of expenses) {
+    if (runs.length > 0 && expense.day - lastOf(lastOf(runs)).day <= days) lastOf(runs).push(expense);
+    else runs.push([expense]);
+  }
+  return runs;
+}

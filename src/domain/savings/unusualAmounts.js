@@ -4,11 +4,13 @@ import { median, variance } from './statistics.js';
 const FEWEST_OTHERS = 3;
 const TIMES_USUAL = 1.8;
 const TIMES_NEXT_HIGHEST = 1.4;
-const SMALLEST_EXCESS_CENTS = 1500;
 const MOST_OUTLIERS = 3;
 
 /** With fewer prices to go by, the spread is less sure, so an amount must stand further out. */
 const deviationsNeeded = (count) => 2.8 + 12 / count;
+
+/** A few different prices say little about a shop that sells many things. */
+const smallestExcessCents = (prices) => (prices.length < 8 && new Set(prices).size > 2 ? 5000 : 1500);
 
 function isFarAbove(cents, prices) {
   const usual = median(prices);
@@ -16,7 +18,7 @@ function isFarAbove(cents, prices) {
   return (
     cents >= usual * TIMES_USUAL &&
     cents >= prices[0] * TIMES_NEXT_HIGHEST &&
-    cents - usual >= SMALLEST_EXCESS_CENTS &&
+    cents - usual >= smallestExcessCents(prices) &&
     Math.log(cents / usual) >= spread * deviationsNeeded(prices.length)
   );
 }

@@ -1,5 +1,7 @@
 export const words = {
   coach: {
+    // What the coach is asked to answer in: one of COACH_LANGUAGES.
+    language: 'en',
     shiftSaved: 'Your shift is saved. The coach did not answer:',
     fixedLine: 'Good work. Every shift counts, so keep going.',
     analyse: 'Analyse expenses',
@@ -21,7 +23,7 @@ export const words = {
       expense_analysis: 'Expense plan',
       motivation: 'Well done',
     },
-    sources: { model: 'Written by AI', built_in: 'Built-in advice' },
+    sources: { model: 'Tips by AI', built_in: 'Built-in advice' },
     whatWasSent: 'What was sent',
     hideSent: 'Hide what was sent',
     sentNote: 'Only this went to the coach. Money is in cents.',

@@ -32,5 +32,5 @@ it('sets a goal, chats about a payer by name, and cheers a shift with no network
   await type({ 'Ask the coach': 'Is acme fair?' });
   await press(/Send/);
   expect(await screen.findByText('You asked: Is Acme Cleaning fair?')).toBeOnTheScreen();
-  expect(screen.getByText('Written by AI')).toBeOnTheScreen();
+  expect(screen.getByText('Tips by AI')).toBeOnTheScreen();
 });

@@ -5,11 +5,12 @@ import { Columns, Stack } from '../../../../components/layout.js';
 import { Page } from '../../../../components/Page.js';
 import { SavingsPlan } from '../../../../components/SavingsPlan.js';
 import { Segments } from '../../../../components/Segments.js';
-import { readAnalysis } from '../../../../data/expenses/analysis.js';
+import { readAnalysis } from '../../../../data/expenses/findings.js';
 import { useIsWide } from '../../../../hooks/useIsWide.js';
 import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
 import { useToday } from '../../../../stores/today.js';
+import { Bills } from './Bills.js';
 import { Dismissed } from './Dismissed.js';
 import { FindingCard } from './FindingCard.js';
 import { OutlookCards } from './OutlookCards.js';
@@ -22,23 +23,30 @@ const views = () => [
   { value: 'spending', label: words.findings.views.spending, icon: 'chart-bar' },
 ];
 
-/** The plan fills a phone's screen and arrives late, so the dearest finding stays above it. */
+const FIRST_CARDS = 3;
+
+/** The things most worth doing come first. The plan arrives late, so it stands under them and moves none. */
 function Savings({ analysis }) {
-  const { cards, dismissed, gaps } = analysis;
-  const findings = useMemo(() => cards.map((card) => card.finding), [cards]);
-  // The cards below the fold are drawn after the first has shown.
+  const { cards, bills, dismissed, gaps } = analysis;
+  const findings = useMemo(() => [...cards, ...bills.cards].map((card) => card.finding), [cards, bills]);
+  // What is below the fold is drawn after the first cards have shown.
   const hasShown = useDeferredValue(true, false);
   const draw = (card) => <FindingCard key={card.finding.key} card={card} />;
   return (
     <>
       <Summary analysis={analysis} />
-      {cards.slice(0, 1).map(draw)}
-      <SavingsPlan findings={findings} />
-      <SomeOf items={hasShown ? cards.slice(1) : []} first={9}>
-        {draw}
-      </SomeOf>
-      <Gaps gaps={gaps} />
-      <Dismissed cards={dismissed} />
+      {cards.slice(0, FIRST_CARDS).map(draw)}
+      {hasShown && (
+        <>
+          <SavingsPlan findings={findings} />
+          <Bills {...bills} />
+          <SomeOf items={cards.slice(FIRST_CARDS)} first={5}>
+            {draw}
+          </SomeOf>
+          <Gaps gaps={gaps} />
+          <Dismissed cards={dismissed} />
+        </>
+      )}
     </>
   );
 }

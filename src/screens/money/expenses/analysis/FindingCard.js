@@ -1,59 +1,42 @@
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet } from 'react-native';
-import { ActionButton, IconButton } from '../../../../components/ActionButton.js';
+import { useState } from 'react';
+import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
 import { Row, Stack } from '../../../../components/layout.js';
 import { Text } from '../../../../components/Text.js';
-import { useTheme } from '../../../../hooks/useTheme.js';
 import { words } from '../../../../i18n/index.js';
-import { ExpenseRow } from '../ChargeRow.js';
 import { Cost } from './Cost.js';
+import { Evidence } from './Evidence.js';
 import { KINDS, dismiss, wordsOf } from './findingKinds.js';
-import { SomeOf } from './SomeOf.js';
+import { Shops } from './Shops.js';
 
-function Evidence({ finding, expenses }) {
-  const { colors } = useTheme();
-  const { navigate } = useNavigation();
-  const { order, tagOf, rowAction } = KINDS[finding.kind];
+const FIRST_SHOPS = 3;
 
-  return (
-    <Stack gap="none" role="group" aria-label={words.findings.behindIt}>
-      <SomeOf items={order(expenses)} first={2}>
-        {(expense) => (
-          <Row key={expense.id} gap="none">
-            <Stack grow>
-              <ExpenseRow flush expense={expense} tags={[tagOf?.(expense, finding)]} />
-            </Stack>
-            {rowAction && expenses.length > 1 && (
-              <IconButton {...rowAction(expense, navigate)} color={colors.primary} />
-            )}
-          </Row>
-        )}
-      </SomeOf>
-    </Stack>
-  );
-}
-
-/** What was seen, what it costs, the expenses behind it, and one thing to do. */
+/** What it costs, what was seen, and one thing to do. The expenses behind it open on request. */
 export function FindingCard({ card }) {
+  const text = words.findings;
   const { navigate } = useNavigation();
-  const { finding, expenses, workMinutes } = card;
+  const [isOpen, setOpen] = useState(false);
+  const { finding, workMinutes, shops } = card;
   const { icon, tone, action } = KINDS[finding.kind];
-  const { title, seen, amount, sum } = wordsOf(card);
+  const { title, seen, amount } = wordsOf(card);
   return (
     <Card title={title} icon={icon}>
+      <Cost cents={finding.cents} label={amount} workMinutes={workMinutes} tone={tone} />
       <Text variant="bodyLarge">{seen}</Text>
-      <Cost cents={finding.cents} label={amount} workMinutes={workMinutes} sum={sum} tone={tone} />
-      <Evidence finding={finding} expenses={expenses} />
-      <Row wrap style={styles.buttons}>
-        <ActionButton look="filled" {...action(card, navigate)} style={styles.action} />
-        <ActionButton label={words.findings.dismiss} icon="eye-off-outline" onPress={() => dismiss(finding)} />
-      </Row>
+      {shops.length > 1 && <Shops shops={isOpen ? shops : shops.slice(0, FIRST_SHOPS)} />}
+      <Stack gap="none">
+        <ActionButton look="filled" {...action(card, navigate)} />
+        <Row wrap spread>
+          <ActionButton
+            label={isOpen ? text.hideDetails : text.details}
+            icon={isOpen ? 'chevron-up' : 'chevron-down'}
+            onPress={() => setOpen(!isOpen)}
+          />
+          <ActionButton label={text.dismiss} icon="eye-off-outline" onPress={() => dismiss(finding)} />
+        </Row>
+      </Stack>
+      {isOpen && <Evidence card={card} />}
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  buttons: { justifyContent: 'center' },
-  action: { flexGrow: 1 },
-});

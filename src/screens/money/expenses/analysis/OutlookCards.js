@@ -23,13 +23,12 @@ function Verdict({ bills, projectedCents, leftCents }) {
 }
 
 /** What recurring costs come to in a year, and the bills that are coming beside the pay that is. */
-export function OutlookCards({ today, analysis: { hourlyCents, totals } }) {
+export function OutlookCards({ today, analysis: { hourlyCents, bills: unmarked } }) {
   const text = words.spending;
   const { navigate } = useNavigation();
   const outlook = useRead(readOutlook, today);
   if (!outlook) return null;
   const { range, bills, billCents, projectedCents, repeatCount, yearlyCents } = outlook;
-  const unmarked = totals.find(({ name }) => name === 'unmarked');
   const tiles = [
     { label: text.billsDue, value: formatMoney(billCents), icon: 'cash-minus' },
     { label: text.projectedPay, value: formatMoney(projectedCents), icon: 'calendar-clock', tone: 'tertiary' },
@@ -46,7 +45,7 @@ export function OutlookCards({ today, analysis: { hourlyCents, totals } }) {
         ) : (
           <Text quiet>{text.noRecurring}</Text>
         )}
-        {unmarked && <Text quiet>{text.notCounted(unmarked.cents)}</Text>}
+        {unmarked.cents > 0 && <Text quiet>{text.notCounted(unmarked.cents)}</Text>}
         {repeatCount > 0 && (
           <ActionButton
             label={text.seeRecurring}

@@ -3,38 +3,21 @@ import { Icon } from '../../../../components/Icon.js';
 import { Row } from '../../../../components/layout.js';
 import { PeriodBanner } from '../../../../components/PeriodBanner.js';
 import { Text } from '../../../../components/Text.js';
-import { Tiles } from '../../../../components/Tiles.js';
 import { PAY_DAYS, WEEKS_FOR_ALL_CHECKS } from '../../../../domain/expenses/analysis.js';
-import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-
-const TILES = {
-  aboveUsual: { icon: 'alert-outline', tone: 'tertiary' },
-  priceRises: { icon: 'arrow-up-bold', tone: 'tertiary' },
-  unmarked: { icon: 'repeat', tone: 'primary' },
-  forTax: { icon: 'bank-outline', tone: 'secondary' },
-};
 
 const GAP_ICONS = { history: 'calendar-range', work: 'clock-outline', descriptions: 'text-short' };
 
-export function Summary({ analysis: { cards, totals, expenseCount, hourlyCents, gaps } }) {
+export function Summary({ analysis: { cards, expenseCount, hourlyCents, gaps } }) {
   const text = words.findings;
   const isClear = cards.length === 0;
   const nothing = gaps.includes('history') ? text.nothingYet : text.nothing;
-  const tiles = totals.map(({ name, cents }) => ({
-    label: text.totals[name],
-    value: formatMoney(cents),
-    ...TILES[name],
-  }));
   const notes = [
     text.checked(expenseCount),
     isClear ? text.lookedFor : hourlyCents > 0 && text.yourPay(hourlyCents, PAY_DAYS),
   ];
-  // Four tiles sit two by two.
-  const rows = tiles.length === 4 ? [tiles.slice(0, 2), tiles.slice(2)] : [tiles];
   return (
     <PeriodBanner title={isClear ? nothing : text.toCheck(cards.length)}>
-      {!isClear && rows.map((row) => <Tiles key={row[0].label} tiles={row} />)}
       <Text variant="bodySmall" tone="onPrimaryContainer" centred>
         {notes.filter(Boolean).join(' ')}
       </Text>

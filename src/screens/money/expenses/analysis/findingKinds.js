@@ -23,18 +23,52 @@ const markAsDeductible = async (ids) => report(words.findings.markedDeductible, 
 
 export const dismiss = async (finding) => report(words.findings.dismissed, await write(dismissFinding, finding));
 
-function priceRiseAction({ finding, expenses, repeat }, navigate) {
+function priceRiseAction(card, navigate) {
+  const { finding, repeat } = card;
   const text = words.findings;
-  if (!repeat) {
-    const { id } = expenses[expenses.length - 1];
-    return { label: text.checkBill, icon: 'magnify', onPress: () => navigate('ExpenseEditor', { id }) };
-  }
+  if (!repeat) return openLatest(text.checkBill, card, navigate);
   if (repeat.amount_cents === finding.oldPriceCents) {
     const onPress = async () => report(text.priceChanged, await write(setRepeatPrice, repeat, finding.priceCents));
     return { label: text.usePrice(finding.priceCents), icon: 'repeat', onPress };
   }
   const onPress = () => navigate('RepeatEditor', { id: repeat.id });
   return { label: words.expenseRepeats.change, icon: 'pencil-outline', onPress };
+}
+
+const openLatest = (label, { expenses }, navigate) => ({
+  label,
+  icon: 'magnify',
+  onPress: () => navigate('ExpenseEditor', { id: expenses.at(-1).id }),
+});
+
+/** What the bank really took twice must stay in the books until it is refunded. */
+function duplicateAction(card, navigate) {
+  const { finding } = card;
+  if (finding.isCharged) return openLatest(words.findings.checkCharge, card, navigate);
+  return {
+    label: words.findings.removeDuplicate,
+    icon: 'trash-can-outline',
+    onPress: async () => report(words.findings.removed, await write(removeDuplicate, finding)),
+  };
+}
+
+function seeByMonth({ expenses }, navigate) {
+  const { category, date } = expenses.at(-1);
+  return {
+    label: words.findings.seeCategory(words.expenses.categories[category]),
+    icon: 'format-list-bulleted',
+    onPress: () => navigate('Expenses', { category, month: date.slice(0, 7) }),
+  };
+}
+
+function lowPayAction(card, navigate) {
+  const { payer, finding } = card;
+  if (!payer) return seeByMonth(card, navigate);
+  return {
+    label: words.findings.seePayer(payer.name),
+    icon: 'briefcase-outline',
+    onPress: () => navigate(payer.isCompany ? 'CompanyDetail' : 'ClientDetail', { id: finding.payerId }),
+  };
 }
 
 /**
@@ -46,15 +80,12 @@ export const KINDS = {
     icon: 'content-copy',
     tone: 'error',
     order: (expenses) => expenses,
-    tagOf: ({ id }, { extraIds }) =>
-      extraIds.includes(id)
+    tagOf: ({ id }, { extraIds, isCharged }) =>
+      !isCharged &&
+      (extraIds.includes(id)
         ? { text: words.findings.tags.extra, icon: 'content-copy', tone: 'error' }
-        : { text: words.findings.tags.keep, icon: 'check', tone: 'good' },
-    action: ({ finding }) => ({
-      label: words.findings.removeDuplicate,
-      icon: 'trash-can-outline',
-      onPress: async () => report(words.findings.removed, await write(removeDuplicate, finding)),
-    }),
+        : { text: words.findings.tags.keep, icon: 'check', tone: 'good' }),
+    action: duplicateAction,
   },
   unmarked_repeat: {
     icon: 'repeat',
@@ -89,16 +120,11 @@ export const KINDS = {
       onPress: () => navigate('ExpenseEditor', { id }),
     }),
   },
-  category_rise: {
-    icon: 'trending-up',
-    tone: 'warning',
-    order: dearestFirst,
-    action: ({ finding: { category }, expenses }, navigate) => ({
-      label: words.findings.seeCategory(words.expenses.categories[category]),
-      icon: 'format-list-bulleted',
-      onPress: () => navigate('Expenses', { category, month: expenses[expenses.length - 1].date.slice(0, 7) }),
-    }),
-  },
+  category_rise: { icon: 'trending-up', tone: 'warning', order: dearestFirst, action: seeByMonth },
+  habit: { icon: 'calendar-sync-outline', tone: 'warning', order: newestFirst, action: seeByMonth },
+  travel_cost: { icon: 'road-variant', tone: 'info', order: newestFirst, action: seeByMonth },
+  avoidable_fee: { icon: 'cash-remove', tone: 'error', order: newestFirst, action: seeByMonth },
+  low_pay: { icon: 'trending-down', tone: 'warning', order: newestFirst, action: lowPayAction },
   missing_receipt: {
     icon: 'receipt-text-outline',
     tone: 'info',
@@ -132,16 +158,17 @@ export const KINDS = {
 };
 
 /** A card's `title`, what was `seen`, what its `amount` is, and the `sum` that gives it. */
-export function wordsOf({ finding, expenses, listedCents }) {
+export function wordsOf({ finding, expenses, listedCents, payer }) {
   const { title, seen, amount, sum } = words.findings.kinds[finding.kind];
-  const name = finding.kind === 'category_rise' ? words.expenses.categories[finding.category] : nameOf(expenses[0]);
   const facts = {
     ...finding,
+    name: finding.kind === 'category_rise' ? words.expenses.categories[finding.category] : nameOf(expenses[0]),
+    payerName: payer?.name,
     listedCents,
     firstCents: expenses[0].amount_cents,
     count: expenses.length,
-    days: expenses.map((expense) => expense.date),
+    dates: expenses.map((expense) => expense.date),
     timesAYear: TIMES_A_YEAR[finding.recurrence],
   };
-  return { title: title(name, expenses.length), seen: seen(facts), amount, sum: sum(facts) };
+  return { title: title(facts), seen: seen(facts), amount, sum: sum(facts) };
 }

@@ -1,0 +1,65 @@
+import assert from 'node:assert/strict';
+import { it } from 'node:test';
+import { COACH_LANGUAGES } from '../../src/domain/coach/requests.js';
+import { coachRequests } from '../../src/testing/coachRequests.js';
+import { BRIEFS } from './briefs.js';
+import { LANGUAGES } from './languages/index.js';
+import { messagesFor } from './prompt.js';
+import { readSteps, withinWordLimit } from './reply.js';
+import { choosing } from './testing.js';
+
+const { en } = LANGUAGES;
+const BRIEF = { most: 2, facts: ['goal', 'rest', 'days'].map((id) => ({ id, tip: 'Built in.' })) };
+
+const tipsIn = (reply) => readSteps(reply, BRIEF, en)?.map(({ id, tip }) => `${id}: ${tip}`);
+
+it('has the sentences of every language that a request may name', () => {
+  assert.deepEqual(Object.keys(LANGUAGES), COACH_LANGUAGES);
+});
+
+it('tells the model no figure, and writes every fact whole', () => {
+  for (const { route, body } of coachRequests()) {
+    const brief = BRIEFS[route](body, en);
+    const sent = JSON.stringify(messagesFor({ ...brief, question: null }, en));
+    assert.doesNotMatch(sent.replace(/(Company|Client) \d|_\d/g, ''), /[\d$%]/);
+    assert.doesNotMatch(brief.layOut(brief.facts) + sent, /undefined|null|NaN|false/);
+    assert.equal(new Set(brief.facts.map(({ id }) => id)).size, brief.facts.length);
+  }
+});
+
+it('lets no numeral of any script, no amount in words and no link through', () => {
+  const refused = [
+    'Save $5.',
+    'Work 3 more days.',
+    'Tiết kiệm 50 đô.',
+    '每周省５０元。',
+    'हप्तामा ५० बचत गर्नुहोस्।',
+    'Keep ½ of it.',
+    'Save ₫ each week.',
+    'Save fif**ty** a week.',
+    'Put aside ten per cent.',
+    'See www.example.com.',
+    '![a](b)',
+    '<b>Rest.</b>',
+    'word '.repeat(60),
+    '...',
+  ];
+  for (const tip of refused) {
+    assert.deepEqual(tipsIn(choosing({ rest: tip, goal: 'Go on.' })), ['rest: Built in.', 'goal: Go on.'], tip);
+    assert.equal(tipsIn(choosing({ rest: tip })), undefined);
+  }
+  for (const tip of ['Hãy nghỉ ngơi.', '请休息一下。', 'आराम गर्नुहोस्।', 'Eat at the canteen.']) {
+    assert.deepEqual(tipsIn(choosing({ rest: tip })), [`rest: ${tip}`]);
+  }
+});
+
+it('keeps the model’s order, with each fact once and no more than fit', () => {
+  const steps = ['days', 'days', 'unknown', 'goal', 'rest'].map((fact) => ({ fact, tip: '**Go**\n on.' }));
+  assert.deepEqual(tipsIn(JSON.stringify({ steps })), ['days: Go on.', 'goal: Go on.']);
+});
+
+it('leaves off whole lines past 300 words', () => {
+  const line = 'You paid $12.50 for it last week.\n';
+  assert.equal(withinWordLimit(line.repeat(60)), line.repeat(42).trim());
+  assert.equal(withinWordLimit(line), line);
+});
