@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { offsetOf } from '../domain/zones.js';
-import { formatDay, formatMoney, formatTime, formatTimes, formatZone } from '../i18n/format.js';
+import { formatDay, formatMinutes, formatMoney, formatTime, formatTimes, formatZone } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
 import { deviceOffsetAt } from '../services/device.js';
 import { Stack } from './layout.js';
@@ -14,13 +14,15 @@ const STATE_LOOKS = {
   active: { icon: 'play-circle-outline', tone: 'info' },
   worked: { icon: 'check', tone: 'good' },
   cancelled: { icon: 'cancel', tone: 'quiet' },
+  leave: { icon: 'beach', tone: 'info' },
 };
 
 /** Whether a zoned instant's clock is not this device's. */
 export const isInOtherZone = (zoned) => offsetOf(zoned) !== deviceOffsetAt(zoned);
 
 /** '10:00 pm – 6:00 am next day (Perth time)' */
-export function entryTimesText({ kind, startTime, endTime, overnight, record }) {
+export function entryTimesText({ kind, state, startTime, endTime, overnight, record }) {
+  if (state === 'leave') return words.calendar.hoursOfLeave(formatMinutes(record.pay_lines[0].minutes));
   if (kind === 'job' && !endTime) return startTime ? formatTime(startTime) : words.jobs.anyTime;
   const start = record.actual_start ?? record.planned_start;
   const zone = start && isInOtherZone(start) && `(${words.companies.zoneName(formatZone(record.time_zone))})`;

@@ -13,7 +13,7 @@ import { View } from './plain.js';
 const LOCALE = 'en-AU';
 registerTranslation(LOCALE, enGB);
 
-function PickerDialog({ confirm, children, ...frame }) {
+export function PickerDialog({ confirm, children, ...frame }) {
   return (
     <DialogFrame snug {...frame}>
       {children}
@@ -28,7 +28,7 @@ function PickerDialog({ confirm, children, ...frame }) {
 const YEARS = { startYear: Number(FIRST_DAY.slice(0, 4)), endYear: Number(LAST_DAY.slice(0, 4)) };
 
 const Month = (props) => (
-  <View style={props.mode === 'single' ? styles.month : styles.scrollingMonths}>
+  <View style={styles.month}>
     <Calendar locale={LOCALE} startWeekOnMonday {...YEARS} {...props} />
   </View>
 );
@@ -38,16 +38,6 @@ export function DayPicker({ day, onPick, ...dialog }) {
   return (
     <PickerDialog {...dialog}>
       <Month mode="single" date={deviceDate(day)} onChange={({ date }) => onPick(deviceDay(date))} />
-    </PickerDialog>
-  );
-}
-
-export function ManyDaysPicker({ confirmLabel, onPick, ...dialog }) {
-  const [dates, setDates] = useState([]);
-  const pick = () => (dates.length > 0 ? onPick(dates.map((date) => deviceDay(date))) : dialog.onClose());
-  return (
-    <PickerDialog {...dialog} confirm={{ label: confirmLabel, onPress: pick }}>
-      <Month mode="multiple" dates={dates} onChange={(change) => setDates(change.dates)} />
     </PickerDialog>
   );
 }
@@ -82,7 +72,6 @@ export function TimePicker({ time, onPick, ...dialog }) {
 
 const styles = StyleSheet.create({
   month: { height: 420 },
-  scrollingMonths: { height: 520 },
   clock: { alignItems: 'center' },
   buttons: { justifyContent: 'flex-end', paddingHorizontal: SPACE.md },
 });

@@ -13,6 +13,6 @@ export const firstEventDay = (today) => addDays(today, -DAYS_BACK);
 export async function readEvents(db, timeZone, from = firstEventDay(db.today())) {
   const [entries, sites] = await Promise.all([readEntries(db, { from, to: LAST_DAY }), readSites(db).then(indexById)]);
   return entries
-    .filter((entry) => entry.state !== 'cancelled')
+    .filter((entry) => !['cancelled', 'leave'].includes(entry.state))
     .map((entry) => ({ ...eventOf(entry, sites, timeZone), updatedAt: entry.record.updated_at }));
 }

@@ -10,7 +10,7 @@ import { localTimeOf } from './zones.js';
  * @property {'shift' | 'job'} kind
  * @property {object} record the row itself
  * @property {{id: string, name: string, colour: string}} payer
- * @property {'scheduled' | 'active' | 'worked' | 'cancelled'} state
+ * @property {'scheduled' | 'active' | 'worked' | 'cancelled' | 'leave'} state
  * @property {string} [title] a job's name
  * @property {?string} startTime null for a job with no set time
  * @property {?string} endTime null for a job with no set end, or a running shift with no plan
@@ -29,7 +29,7 @@ export function entryOfShift(shift, company) {
     date: shift.date,
     startTime: localTimeOf(span.start),
     endTime,
-    overnight: Boolean(span.end) && endsNextDay(span) && endTime !== '00:00',
+    overnight: shift.status !== 'leave' && Boolean(span.end) && endsNextDay(span) && endTime !== '00:00',
     cents: shift.pay_cents,
     notes: notesOf(shift),
   };

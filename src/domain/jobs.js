@@ -1,6 +1,8 @@
-// A job has a fixed price, and its times are those on the user's own clock.
+// A job has a fixed price or a price by the hour, and its times are those on the user's own clock.
+import { pick } from './collections.js';
 import { looseText } from './expenses/charges.js';
-import { spanOn } from './schedule/span.js';
+import { centsFor } from './pay.js';
+import { clockLength, spanOn } from './schedule/span.js';
 import { plainText } from './typed.js';
 import { findLocalTime } from './zones.js';
 
@@ -21,6 +23,32 @@ export const isSameJob = (a, b) =>
   a.date === b.date &&
   plainText(a.title) === plainText(b.title) &&
   (!a.start || !b.start || a.start === b.start);
+
+export const isByTheHour = (job) => typeof job.rate_cents === 'number';
+
+export const minutesOfJob = ({ start, end }) => (start && end ? clockLength(start, end) : 0);
+
+/** The job with the price that its rate and times give. One that has lost its times keeps its price. */
+export const withPrice = (job) =>
+  isByTheHour(job)
+    ? { ...job, price_cents: job.end ? centsFor(minutesOfJob(job), job.rate_cents) : (job.price_cents ?? 0) }
+    : job;
+
+/** What a job shares with its copies and with its series' rule. */
+export const PLAN_FIELDS = [
+  'title',
+  'price_cents',
+  'rate_cents',
+  'start',
+  'end',
+  'address',
+  'lat',
+  'lng',
+  'approximate',
+  'notes',
+];
+
+export const jobCopiedTo = (job, date) => ({ ...pick(job, ['client_id', ...PLAN_FIELDS]), date, status: 'scheduled' });
 
 /** The record's fields for those of the job form that are given, apart from the client. */
 export function jobFieldsFrom({ pin, done, ...fields }) {

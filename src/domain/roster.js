@@ -133,18 +133,21 @@ const textOf = ({ days, tokens }) =>
 /**
  * The shifts in a message, and what looks like a shift but can't be read for sure, both in the message's order.
  * `guessed` marks times that had nothing to tell am from pm. A shift has `breakMinutes` if the message gives a break.
+ * `daysOff` are the dates that it calls off.
  * @returns {{shifts: {date: string, start: string, end: string, guessed: boolean}[], unread: {text: string, reason: string}[]}}
  */
 export function readRoster(text, today) {
   const message = String(text ?? '');
   if (message.length > MAX_ROSTER_LENGTH) {
-    return { shifts: [], unread: [{ text: message.slice(0, 80), reason: 'messageTooLong' }] };
+    return { shifts: [], daysOff: [], unread: [{ text: message.slice(0, 80), reason: 'messageTooLong' }] };
   }
-  const [shifts, unread, byDate] = [[], new Map(), new Map()];
+  const [shifts, unread, byDate, offDays] = [[], new Map(), new Map(), new Set()];
   let usualPartOfDay;
   for (const entry of withDates(entriesOf(phrasesOf(tokensOf(message), today)), today)) {
     const problem = problemOf(entry);
     const partOfDay = entry.tokens.find((token) => token.isNightShift)?.partOfDay;
+    if (has(entry, 'off', 'cancelled') && !has(entry, 'range', 'time'))
+      entry.dates.forEach(({ date }) => offDays.add(date));
     if (!entry.days) usualPartOfDay = partOfDay;
     const found = problem
       ? [{ problem }]
@@ -163,5 +166,5 @@ export function readRoster(text, today) {
       }
     }
   }
-  return { shifts, unread: [...unread.values()] };
+  return { shifts, unread: [...unread.values()], daysOff: [...offDays].filter((date) => date && !byDate.has(date)) };
 }

@@ -98,6 +98,15 @@ export const readMinutes = reader('minutesUnreadable', (text) => {
   return matched && { value: Math.round(Number(hours.replace(',', '.')) * 60) + Number(minutes) };
 });
 
+const MAX_HOURS = 9999;
+
+/** Minutes, from hours as a payslip or a person writes them: '38', '37.5', '37,5', '37:30' or '37 h 30 min'. */
+export function readHours(text) {
+  const plain = plainText(text).replace(/^(\d),(\d{3})\b/, '$1$2');
+  const { value } = readMinutes(/^[\d.,]+$/.test(plain) ? `${plain} h` : plain);
+  return value <= MAX_HOURS * 60 ? { value } : { error: 'hoursUnreadable' };
+}
+
 const MONTHS = 'january february march april may june july august september october november december'.split(' ');
 const WEEKDAY_NAME = /^(mon|tues?|wed(nes)?|thu(rs?)?|fri|sat(ur)?|sun)(day)?\b/;
 const NAMED_DAYS = new Map(Object.entries({ yesterday: -1, today: 0, tomorrow: 1 }));

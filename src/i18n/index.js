@@ -11,6 +11,7 @@ import * as pay from './en/pay.js';
 import * as places from './en/places.js';
 import * as rateRules from './en/rateRules.js';
 import * as reminders from './en/reminders.js';
+import * as rosters from './en/rosters.js';
 import * as schedule from './en/schedule.js';
 import * as settings from './en/settings.js';
 import * as sync from './en/sync.js';
@@ -30,6 +31,7 @@ const PARTS = [
   places,
   rateRules,
   reminders,
+  rosters,
   schedule,
   settings,
   sync,

@@ -1,3 +1,4 @@
+import { isByTheHour, minutesOfJob } from '../domain/jobs.js';
 import { isHourly } from '../domain/pay/kinds.js';
 import { formatChange, formatDay, formatMinutes, formatMoney, formatTime } from './format.js';
 import { words } from './index.js';
@@ -24,6 +25,12 @@ export function payTermText(line) {
 /** '2 h weekday × $30.00 + 6 h Saturday × $40.00 = $300.00' */
 export const paySumText = (lines, cents) =>
   `${lines.map(payTermText).join(' + ') || words.pay.noPaidTime} = ${formatMoney(cents)}`;
+
+/** '$120.00', or for a job by the hour '3 h × $40.00 = $120.00'. */
+export const jobPriceText = (job) =>
+  isByTheHour(job) && job.end
+    ? words.jobs.hourlySum(formatMinutes(minutesOfJob(job)), formatMoney(job.rate_cents), formatMoney(job.price_cents))
+    : formatMoney(job.price_cents);
 
 /** One of `noteOfChange`. */
 export const payChangeText = ({ date, isInvoiced, wasCents, cents }) =>

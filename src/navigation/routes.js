@@ -4,9 +4,12 @@ import { LinkUsedScreen } from '../screens/account/LinkUsedScreen.js';
 import { SignInLinkScreen } from '../screens/account/SignInLinkScreen.js';
 import { CalendarScreen } from '../screens/calendar/CalendarScreen.js';
 import { DayDetailsScreen } from '../screens/calendar/day/DayDetailsScreen.js';
+import { DaysOffScreen } from '../screens/calendar/daysOff/DaysOffScreen.js';
 import { ShiftEditorScreen } from '../screens/calendar/editor/ShiftEditorScreen.js';
 import { JobEditorScreen } from '../screens/calendar/jobs/JobEditorScreen.js';
 import { JumpToDateScreen } from '../screens/calendar/JumpToDateScreen.js';
+import { MonthScreen } from '../screens/calendar/month/MonthScreen.js';
+import { PasteRosterScreen } from '../screens/calendar/paste/PasteRosterScreen.js';
 import { ActiveShiftScreen } from '../screens/calendar/timer/ActiveShiftScreen.js';
 import { StopShiftScreen } from '../screens/calendar/timer/StopShiftScreen.js';
 import { UnconfirmedScreen } from '../screens/calendar/timer/UnconfirmedScreen.js';
@@ -34,6 +37,7 @@ import { ProfileScreen } from '../screens/more/account/ProfileScreen.js';
 import { RecoveryCodeScreen } from '../screens/more/account/RecoveryCodeScreen.js';
 import { HolidayEditorScreen } from '../screens/more/HolidayEditorScreen.js';
 import { HolidaysScreen } from '../screens/more/HolidaysScreen.js';
+import { HoursLimitScreen } from '../screens/more/HoursLimitScreen.js';
 import { MoreScreen } from '../screens/more/MoreScreen.js';
 import { SyncScreen } from '../screens/more/sync/SyncScreen.js';
 import { ClientDetailScreen } from '../screens/work/clients/ClientDetailScreen.js';
@@ -65,6 +69,10 @@ export const ROUTES = {
   DayDetails: { path: 'day/:day', screen: () => DayDetailsScreen, title: () => words.day.title, isOverlay: true, isRehearsed: true },
   JumpToDate: { path: 'go-to-date', screen: () => JumpToDateScreen, title: () => words.calendar.jumpTitle, isOverlay: true },
   ShiftEditor: { path: 'shift/:id?', screen: () => ShiftEditorScreen, title: () => words.calendar.addShift, isRehearsed: true },
+  Month: { path: 'month', screen: () => MonthScreen, title: () => words.month.title },
+  PasteRoster: { path: 'paste-roster', screen: () => PasteRosterScreen, title: () => words.paste.title },
+  DaysOff: { path: 'days-off/:id?', screen: () => DaysOffScreen, title: () => words.daysOff.title },
+  HoursLimit: { path: 'hours-limit', screen: () => HoursLimitScreen, title: () => words.hoursLimit.title },
   CompanyDetail: { path: 'company/:id', screen: () => CompanyDetailScreen, title: () => words.companies.one },
   CompanyEditor: { path: 'edit-company/:id?', screen: () => CompanyEditorScreen, title: () => words.companies.one },
   RatesEditor: { path: 'company/:id/rates', screen: () => RatesEditorScreen, title: () => words.rates.title },

@@ -1,4 +1,6 @@
+import { planCopies } from '../data/schedule/copies.js';
 import { saveShift } from '../data/schedule/shifts.js';
+import { readPriced } from '../data/schedule/shiftWrites.js';
 import { saveTermsChange } from '../data/schedule/termsChanges.js';
 
 export const RATES = { from: '2026-01-01', weekday: 3000, saturday: 4000, sunday: 5000, holiday: 6000 };
@@ -39,6 +41,18 @@ export const shiftDraft = (companyId, date, fields) => ({
   until: null,
   ...fields,
 });
+
+/** The unsaved copies of a shift on these days, with their pay. */
+export async function copiesOf(device, work, days) {
+  const plan = await device.read(
+    planCopies,
+    days.map((date) => ({ work, date })),
+  );
+  return device.read(
+    readPriced,
+    plan.flatMap(({ copy }) => copy ?? []),
+  );
+}
 
 export async function addShift(device, companyId, date, fields) {
   const id = await newIdOn(device);

@@ -50,12 +50,15 @@ export function readEarnedBy(db, by, filter) {
   );
 }
 
+const IS_LEAVE = `coalesce(parts GLOB '??leave"*', 0)`;
+
 const SUMS = Object.entries({
   cents: 'cents',
   minutes: 'minutes',
   timedCents: 'cents * (minutes > 0)',
   invoicedCents: 'cents * invoiced',
-  shiftCount: "kind = 'shift'",
+  shiftCount: `kind = 'shift' AND NOT ${IS_LEAVE}`,
+  leaveCount: IS_LEAVE,
   jobCount: "kind = 'job'",
 }).map(([name, amount]) => `coalesce(sum(${amount}), 0) AS ${name}`);
 

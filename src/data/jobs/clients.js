@@ -1,7 +1,10 @@
 import { freeColour } from '../../domain/colours.js';
+import { addDays } from '../../domain/days.js';
 import { selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
 import { hasInvoices } from '../payers.js';
+import { endSeries } from '../schedule/series.js';
+import { followRules } from '../schedule/settle.js';
 
 export const readClients = (db) =>
   selectRows(db, 'clients', 'WHERE deleted_at IS NULL ORDER BY archived, name COLLATE NOCASE');
@@ -29,7 +32,16 @@ export async function readClientUse(db, clientId) {
   return { hasHistory: total > futureCount || (await hasInvoices(db, clientId)), futureCount };
 }
 
+const seriesOf = (db, clientId) => selectRows(db, 'job_series', 'WHERE client_id = ?', [clientId]);
+
+/** Its series pause while it is archived, and go on once it is restored. */
+async function saveStanding(tx, client) {
+  await saveClient(tx, client);
+  for (const series of await seriesOf(tx, client.id)) await followRules(tx, series, tx.today());
+}
+
 async function removeFutureJobs(tx, clientId) {
+  for (const series of await seriesOf(tx, clientId)) await endSeries(tx, series.id, addDays(tx.today(), 1));
   const jobs = await tx.all(`SELECT id FROM jobs WHERE client_id = ? AND deleted_at IS NULL AND ${TO_COME}`, [
     clientId,
     tx.today(),
@@ -42,8 +54,8 @@ async function removeFutureJobs(tx, clientId) {
 export async function removeClient(tx, id, { keepFuture }) {
   const { hasHistory } = await readClientUse(tx, id);
   if (!keepFuture) await removeFutureJobs(tx, id);
-  if (hasHistory || keepFuture) await saveClient(tx, { id, archived: true });
+  if (hasHistory || keepFuture) await saveStanding(tx, { id, archived: true });
   else await deleteRows(tx, 'clients', [id]);
 }
 
-export const restoreClient = (tx, id) => saveClient(tx, { id, archived: false, deleted_at: null });
+export const restoreClient = (tx, id) => saveStanding(tx, { id, archived: false, deleted_at: null });

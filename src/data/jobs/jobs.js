@@ -1,11 +1,16 @@
+import { FIRST_DAY } from '../../domain/days.js';
 import { derivedId } from '../../domain/ids.js';
-import { clientNamed, jobFieldsFrom } from '../../domain/jobs.js';
+import { clientNamed, isByTheHour, jobFieldsFrom, withPrice } from '../../domain/jobs.js';
 import { BILLED_JOB_FIELDS } from '../../domain/records/job.js';
 import { Refusal } from '../../domain/refusal.js';
 import { plainText } from '../../domain/typed.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
 import { archiveDeletedPayersInUse } from '../payers.js';
+import { readDaysOff } from '../schedule/daysOffRows.js';
+import { rowsReaching, saveSeries } from '../schedule/series.js';
+import { settleSchedule } from '../schedule/settle.js';
+import { shieldedFromRules } from '../schedule/shielding.js';
 import { readClients, readFreeColour, restoreClient } from './clients.js';
 
 /** The clients to choose from, the one booked last first, and the job if there is an id. */
@@ -15,8 +20,12 @@ export async function readJobEditor(db, jobId) {
     jobId && rowById(db, 'jobs', jobId),
     selectRows(db, 'clients', `ORDER BY archived, ${lastBooked} DESC, name COLLATE NOCASE`),
   ]);
+  const series = job?.series_id ? await rowById(db, 'job_series', job.series_id) : undefined;
   return {
     job: job || undefined,
+    series,
+    seriesRows: series ? await rowsReaching(db, series, job.date) : [],
+    daysOff: await readDaysOff(db, FIRST_DAY),
     clients: clients.filter((client) => !client.deleted_at || client.id === job?.client_id),
   };
 }
@@ -27,7 +36,9 @@ export async function previewJob(db, id, { clientName, clientId, ...changes }) {
   const client_id = clientName
     ? clientNamed(await readClients(db), clientName, clientId)?.id
     : (clientId ?? existing?.client_id);
-  return { status: 'scheduled', ...existing, ...jobFieldsFrom(changes), client_id, id, deleted_at: null };
+  const job = { status: 'scheduled', ...existing, ...jobFieldsFrom(changes), client_id, id, deleted_at: null };
+  if (isByTheHour(job) && !job.end && 'end' in changes) throw new Refusal('hourlyNeedsTimes');
+  return existing?.invoice_id ? job : withPrice(job);
 }
 
 /** A name that no client has makes a new one. Booking an archived client brings them back. */
@@ -42,6 +53,20 @@ async function bookClient(tx, name, chosenId) {
   return id;
 }
 
+/** Makes a series of jobs, or changes it from the draft's day on. */
+export async function saveJobSeries(tx, id, { clientName, ...draft }, dropEditsOf) {
+  const clientId =
+    (await rowById(tx, 'job_series', id))?.client_id ?? (await bookClient(tx, clientName, draft.clientId));
+  await saveSeries(tx, id, { ...draft, clientId }, dropEditsOf);
+}
+
+/** A series' job is `edited_alone` for as long as it is anything but what its rule gives. */
+const shieldedJobs = (tx, jobs) =>
+  shieldedFromRules(
+    tx,
+    jobs.map((job) => (job.invoice_id ? job : { ...job, edited_alone: false })),
+  );
+
 /**
  * Saves a new job, or an existing one with only the fields of the job form that are given. That brings it back if it
  * was deleted elsewhere, and `wasGone` says so.
@@ -52,7 +77,7 @@ export async function saveJob(tx, id, { clientName, clientId, ...changes }) {
   const job = await previewJob(tx, id, { ...changes, clientId: bookedId });
   const changesTheBill = () => BILLED_JOB_FIELDS.some((field) => job[field] !== existing[field]);
   if (existing?.invoice_id && changesTheBill()) throw new Refusal('invoiced');
-  await saveRow(tx, 'jobs', job, { affirms: true });
+  await saveRows(tx, 'jobs', await shieldedJobs(tx, [job]), { affirms: true });
   await archiveDeletedPayersInUse(tx);
   return { wasGone: Boolean(existing?.deleted_at) };
 }
@@ -65,8 +90,8 @@ async function changeableJobs(db, ids) {
 
 /** `status` is 'scheduled', 'done' or 'cancelled'. */
 export async function setJobsStatus(tx, ids, status) {
-  const patches = (await changeableJobs(tx, ids)).map(({ id }) => ({ id, status }));
-  await saveRows(tx, 'jobs', patches);
+  const jobs = (await changeableJobs(tx, ids)).map((job) => ({ ...job, status }));
+  await saveRows(tx, 'jobs', await shieldedJobs(tx, jobs));
 }
 
 export async function deleteJob(tx, id) {
@@ -74,4 +99,8 @@ export async function deleteJob(tx, id) {
   await deleteRows(tx, 'jobs', [id]);
 }
 
-export const restoreJob = (tx, id) => restoreRows(tx, 'jobs', [id]);
+export async function restoreJob(tx, id) {
+  await restoreRows(tx, 'jobs', [id]);
+  const { series_date } = await rowById(tx, 'jobs', id);
+  if (series_date) await settleSchedule(tx, series_date);
+}

@@ -2,6 +2,7 @@ import { addDays } from '../../domain/days.js';
 import { holidaysBetween } from '../../domain/holidays.js';
 import { readTotals } from '../database/totals.js';
 import { readProfile } from '../profile.js';
+import { readDaysOff } from './daysOffRows.js';
 import { readEntries } from './entries.js';
 import { readPayBook } from './payBook.js';
 
@@ -16,10 +17,11 @@ const hasClients = async (db) => Boolean(await db.first('SELECT 1 FROM clients W
 /** All that the Calendar shows from one day to another, with the night before for work that runs over. */
 export async function readCalendar(db, from, to) {
   const readingPayBook = readPayBook(db);
-  const [entries, payBook, totals] = await Promise.all([
+  const [entries, payBook, totals, daysOff] = await Promise.all([
     readEntries(db, { from: addDays(from, -1), to }, readingPayBook),
     readingPayBook,
     readTotals(db, { from, to }),
+    readDaysOff(db, from, to),
   ]);
   const states = await statesInUse(db, payBook.companies);
   return {
@@ -27,6 +29,7 @@ export async function readCalendar(db, from, to) {
     entries,
     holidays: states.flatMap((state) => holidaysBetween(state, from, to, payBook.holidayRows)),
     holidayRows: payBook.holidayRows,
+    daysOff,
     states,
     totals,
     hasPayers: payBook.companies.some((company) => !company.deleted_at) || (await hasClients(db)),

@@ -2,13 +2,14 @@ import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { seriesFromDraft } from '../../domain/schedule/seriesDraft.js';
 import { dayOfCorrection } from '../../domain/schedule/span.js';
-import { addCompany, addShift, shiftDraft } from '../../testing/examples.js';
+import { addCompany, addShift, copiesOf, shiftDraft } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { rowById } from '../database/rows.js';
 import { previewJob, saveJob } from '../jobs/jobs.js';
 import { findClashes } from './clashes.js';
+import { saveCopies } from './copies.js';
 import { saveSeries } from './series.js';
-import { markScheduled, planCopies, saveCopies, saveShift } from './shifts.js';
+import { markScheduled, saveShift } from './shifts.js';
 import { pauseShift, resumeShift, startShift, stopShift, stopShiftAs, undoStart } from './timer.js';
 
 const [DAY, timeZone] = ['2027-01-06', 'Australia/Sydney'];
@@ -27,7 +28,7 @@ async function withPlan(fields, day = DAY) {
     const steps = { '09:00': startShift, '12:00': pauseShift, [pauseEnd]: resumeShift, '17:00': stopShift };
     for (const [time, action] of Object.entries(steps)) await at(time, action);
   }
-  const copyTo = async (date) => device.read(planCopies, [{ shift: await shift(), date }]);
+  const copyTo = async (date) => copiesOf(device, await shift(), [date]);
   const newId = () => device.read((db) => db.newId());
   return { device, companyId, id, shift, at, time9To5, copyTo, newId };
 }

@@ -1,6 +1,8 @@
 import { termsOf } from '../../domain/schedule/terms.js';
 import { selectRows } from '../database/rows.js';
 
+export const isOutOfUse = (payer) => Boolean(payer.archived || payer.deleted_at);
+
 /** Every company, deleted ones too, and the user's holiday rows. Both stay small however long the history. */
 export async function readPayBook(db) {
   const [companies, holidayRows] = await Promise.all([

@@ -1,68 +1,79 @@
+// Making, changing and ending a series of shifts or of jobs.
 import { LAST_DAY, addDays } from '../../domain/days.js';
 import { editedFrom, withoutOwnEdits } from '../../domain/schedule/series.js';
 import { seriesFromDraft } from '../../domain/schedule/seriesDraft.js';
-import { isStillScheduled } from '../../domain/schedule/shift.js';
+import { kindOf } from '../../domain/schedule/seriesKinds.js';
 import { endedFrom, withoutEnd } from '../../domain/schedule/stops.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
 import { saveRow } from '../database/save.js';
 import { followRules } from './settle.js';
-import { repriceFrom, saveShifts, setShiftsDeleted } from './shiftWrites.js';
+import { repriceFrom } from './shiftWrites.js';
+import { readSeries, storeOf } from './stores.js';
 
 /** A series' rows that are for a day from `from` on, or were moved to one. Deleted and dropped ones too. */
-export const rowsReaching = (db, seriesId, from) =>
-  selectRows(db, 'shifts', 'WHERE series_id = ? AND max(series_date, date) >= ?', [seriesId, from]);
+export const rowsReaching = (db, series, from) =>
+  selectRows(db, storeOf(series).table, 'WHERE series_id = ? AND max(series_date, date) >= ?', [series.id, from]);
 
-export const readEditedShifts = async (db, seriesId, from) => editedFrom(await rowsReaching(db, seriesId, from), from);
+export async function readEditedWork(db, seriesId, from) {
+  const series = await readSeries(db, seriesId);
+  return series ? editedFrom(await rowsReaching(db, series, from), from) : [];
+}
 
 const idsOf = (rows) => rows.map(({ id }) => id);
 
-/** `dropEditsOf` names the shifts whose own edits the user agreed to lose. */
+/** `dropEditsOf` names the work whose own edits the user agreed to lose. */
 async function applyRules(tx, series, days, dropEditsOf) {
-  const edited = (await readEditedShifts(tx, series.id, days.date)).filter(({ id }) => dropEditsOf.includes(id));
-  await saveShifts(
+  const store = storeOf(series);
+  const edited = dropEditsOf.length > 0 ? await readEditedWork(tx, series.id, days.date) : [];
+  const dropped = edited.filter(({ id }) => dropEditsOf.includes(id));
+  await store.save(
     tx,
-    edited.map((shift) => withoutOwnEdits(shift, series, days)),
+    dropped.map((row) => withoutOwnEdits(row, series, days)),
   );
-  await saveRow(tx, 'shift_series', series);
+  await saveRow(tx, store.seriesTable, series);
   await followRules(tx, series, days.date);
 }
 
 /** Makes a series, or changes it from the draft's day on. */
 export async function saveSeries(tx, id, draft, dropEditsOf = []) {
-  const [company, existing] = await Promise.all([
-    rowById(tx, 'companies', draft.companyId),
-    rowById(tx, 'shift_series', id),
+  const { payerTable, seriesTable } = storeOf({ company_id: draft.companyId });
+  const [payer, existing] = await Promise.all([
+    rowById(tx, payerTable, draft.companyId ?? draft.clientId),
+    rowById(tx, seriesTable, id),
   ]);
-  await applyRules(tx, seriesFromDraft(id, draft, company, existing), draft, dropEditsOf);
+  await applyRules(tx, seriesFromDraft(id, draft, payer, existing), draft, dropEditsOf);
 }
 
 /**
- * Leaves the series no shifts from `from` on, but for worked ones and edited ones that the user keeps.
- * Gives what `undoEndSeries` takes.
+ * Leaves the series no work from `from` on, but for what was worked, and edited work that the user keeps.
+ * With `keepsFirst`, that day's first shift of two stays too. Gives what `undoEndSeries` takes.
  */
-export async function endSeries(tx, id, from, dropEditsOf = []) {
-  const [series, rows] = await Promise.all([rowById(tx, 'shift_series', id), rowsReaching(tx, id, from)]);
-  const edited = editedFrom(rows, from);
-  const cancelled = rows.filter((shift) => shift.status === 'cancelled' && shift.date >= from && !shift.deleted_at);
-  await saveShifts(
+export async function endSeries(tx, id, from, dropEditsOf = [], { keepsFirst } = {}) {
+  const series = await readSeries(tx, id);
+  const [store, rows] = [storeOf(series), await rowsReaching(tx, series, from)];
+  const isFirst = (row) =>
+    row.date === from && !row.series_split && kindOf(row).isScheduled(row) && kindOf(row).isShown(row);
+  const edited = [...new Set([...editedFrom(rows, from), ...(keepsFirst ? rows.filter(isFirst) : [])])];
+  const cancelled = rows.filter((row) => row.status === 'cancelled' && row.date >= from && !row.deleted_at);
+  await store.save(
     tx,
-    edited.filter((shift) => !dropEditsOf.includes(shift.id)).map((shift) => ({ id: shift.id, edited_alone: true })),
+    edited.filter((row) => !dropEditsOf.includes(row.id)).map((row) => ({ id: row.id, edited_alone: true })),
   );
   await applyRules(tx, endedFrom(series, from), { date: from, until: addDays(from, -1) }, dropEditsOf);
-  await setShiftsDeleted(tx, idsOf(cancelled), true);
+  await store.setDeleted(tx, idsOf(cancelled), true);
   return { series, from, edited, cancelled };
 }
 
-/** Brings the shifts back with their own edits, but for any that has since been worked or deleted. */
+/** Brings the work back with its own edits, but for any that has since been worked or deleted. */
 export async function undoEndSeries(tx, { series: before, from, edited, cancelled }) {
-  const series = withoutEnd(await rowById(tx, 'shift_series', before.id), from, before);
-  const untouched = idsOf((await rowsById(tx, 'shifts', idsOf(edited))).filter(isStillScheduled));
-  await saveShifts(
+  const [store, series] = [storeOf(before), withoutEnd(await readSeries(tx, before.id), from, before)];
+  const untouched = idsOf((await rowsById(tx, store.table, idsOf(edited))).filter(kindOf(series).isScheduled));
+  await store.save(
     tx,
     edited.filter(({ id }) => untouched.includes(id)),
   );
-  await setShiftsDeleted(tx, idsOf(cancelled), false);
-  await saveRow(tx, 'shift_series', series);
+  await store.setDeleted(tx, idsOf(cancelled), false);
+  await saveRow(tx, store.seriesTable, series);
   await followRules(tx, series, from);
   await repriceFrom(tx, { from, to: LAST_DAY });
 }

@@ -9,7 +9,7 @@ import { START, changeSeries, withSeries } from '../../testing/seriesExamples.js
 import { findClashes } from './clashes.js';
 import { removeCompany, restoreCompany } from './companies.js';
 import { readShiftEditor } from './editor.js';
-import { endSeries, readEditedShifts, saveSeries, undoEndSeries } from './series.js';
+import { endSeries, readEditedWork, saveSeries, undoEndSeries } from './series.js';
 import { rollSeriesForward, settleSchedule } from './settle.js';
 import { shiftsBetween } from './shiftRows.js';
 import { cancelShift, markScheduled, markWorked, saveShift } from './shifts.js';
@@ -44,7 +44,7 @@ it('keeps a shift’s own note and times until the user agrees', async () => {
   await device.write(saveShift, (await on('2027-01-20')).id, { notes: 'Bring keys' });
   await save(START, { endTime: '15:00' });
   assert.deepEqual([(await on('2027-01-18')).paid_min, (await on('2027-01-20')).notes], [180, 'Bring keys']);
-  const edited = await device.read(readEditedShifts, id, START);
+  const edited = await device.read(readEditedWork, id, START);
   await save(
     START,
     { endTime: '15:00' },

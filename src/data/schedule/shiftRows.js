@@ -25,10 +25,6 @@ export function readRepriceable(db, { from, to }, companiesWithRules) {
   return shownShifts(db, condition, [from, to, ...lists, from, to]);
 }
 
-/** A series' rows from a day on, deleted and dropped ones too. */
-export const seriesRowsFrom = (db, seriesId, from) =>
-  selectRows(db, 'shifts', 'WHERE series_id = ? AND series_date >= ?', [seriesId, from]);
-
 export async function changeableShifts(db, ids) {
   const shifts = await rowsById(db, 'shifts', ids);
   if (shifts.length < new Set(ids).size) throw new Refusal('gone');

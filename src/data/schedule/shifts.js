@@ -1,27 +1,17 @@
-import { indexById } from '../../domain/collections.js';
 import { earlierOf } from '../../domain/days.js';
 import { Refusal } from '../../domain/refusal.js';
 import { draftOf, shiftFromDraft } from '../../domain/schedule/draft.js';
-import { followsRule } from '../../domain/schedule/series.js';
-import { asScheduled, asWorked, copyOnto, differsFromPlan, isWorked } from '../../domain/schedule/shift.js';
+import { oneOffDrafts } from '../../domain/schedule/preview.js';
+import { asScheduled, asWorked, differsFromPlan, isWorked } from '../../domain/schedule/shift.js';
 import { rowById, rowsById } from '../database/rows.js';
 import { archiveDeletedPayersInUse } from '../payers.js';
-import { withoutTwins } from './clashes.js';
 import { settleSchedule } from './settle.js';
+import { shieldedFromRules } from './shielding.js';
 import { changeableShift, changeableShifts } from './shiftRows.js';
-import { readPriced, saveShifts, setShiftsDeleted } from './shiftWrites.js';
+import { saveShifts, setShiftsDeleted } from './shiftWrites.js';
+import { STANDING_AGAIN, settleStandingDown } from './standingDown.js';
 
-const SHOWN_AGAIN = { deleted_at: null, off_rule: false };
-
-/** A shift that is scheduled again stays as it is, even where its series' rule has moved on. */
-async function shieldedFromRules(tx, shifts) {
-  const seriesIds = [...new Set(shifts.map((shift) => shift.series_id).filter(Boolean))];
-  const allSeries = indexById(seriesIds.length > 0 ? await rowsById(tx, 'shift_series', seriesIds) : []);
-  return shifts.map((shift) => {
-    const series = shift.status === 'scheduled' && allSeries.get(shift.series_id);
-    return series && !followsRule(shift, series) ? { ...shift, edited_alone: true } : shift;
-  });
-}
+const SHOWN_AGAIN = { deleted_at: null, ...STANDING_AGAIN };
 
 /**
  * Saves a new shift, or an existing one with only the fields of `draft` that are given. That brings it back if it
@@ -39,8 +29,14 @@ export async function saveShift(tx, id, changes) {
   const shown = { ...shift, ...SHOWN_AGAIN, id };
   const shielded = changesMoreThanNotes || wasGone ? await shieldedFromRules(tx, [shown]) : [shown];
   await saveShifts(tx, shielded, { affirms: true, earlier: existing ? [existing] : [] });
+  if (existing?.stood_down) await settleStandingDown(tx, existing.date);
   if (company.deleted_at) await archiveDeletedPayersInUse(tx);
   return { wasGone };
+}
+
+/** Saves a new one-off draft, which is two shifts if it has a second time. */
+export async function saveNewShifts(tx, id, draft) {
+  for (const [ownId, own] of oneOffDrafts(id, draft)) await saveShift(tx, ownId, own);
 }
 
 /** Completes the shifts that are still scheduled, as they were planned. */
@@ -80,11 +76,3 @@ export async function restoreShift(tx, id) {
   const [shift] = await setShiftsDeleted(tx, [id], false);
   await settleSchedule(tx, earlierOf(shift.date, shift.series_date ?? shift.date));
 }
-
-/** New shifts, not yet saved, for `[{shift, date}]`. A day that already has the very same shift gets no second. */
-export async function planCopies(db, requests) {
-  const copies = requests.map(({ shift, date }) => ({ ...copyOnto(shift, date), id: db.newId() }));
-  return readPriced(db, await withoutTwins(db, copies));
-}
-
-export const saveCopies = (tx, copies) => saveShifts(tx, copies);

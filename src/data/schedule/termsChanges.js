@@ -7,8 +7,8 @@ import { firstDayTermsDiffer } from '../../domain/schedule/terms.js';
 import { deleteRows, saveRow } from '../database/save.js';
 import { REPRICEABLE, saveRepriced } from '../invoices/repricing.js';
 import { readPayBook, termsLookup } from './payBook.js';
+import { settleSchedule } from './settle.js';
 import { readPaidShifts } from './shiftRows.js';
-import { repriceFrom } from './shiftWrites.js';
 
 /**
  * @typedef {object} TermsChange a patch for a company, or else one or both of the others
@@ -72,5 +72,5 @@ export async function saveTermsChange(tx, change, { repriceWorked = false } = {}
   if (change.holiday) await saveRow(tx, 'holidays', holidayRowOf(change.holiday));
   if (change.company) await saveRow(tx, 'companies', change.company);
   if (repriceWorked || asked.length === 0) await saveRepriced(tx, [...asked, ...unmoved]);
-  if (days) await repriceFrom(tx, days);
+  if (days) await settleSchedule(tx, days.from);
 }

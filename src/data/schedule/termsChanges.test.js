@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
-import { RATES, addCompany, addShift, shiftDraft } from '../../testing/examples.js';
+import { RATES, addCompany, addShift, copiesOf, shiftDraft } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { rowById } from '../database/rows.js';
 import { saveRow } from '../database/save.js';
@@ -10,7 +10,7 @@ import { readCompanies, removeCompany } from './companies.js';
 import { saveSeries } from './series.js';
 import { rollSeriesForward } from './settle.js';
 import { shiftsBetween } from './shiftRows.js';
-import { deleteShifts, planCopies, saveShift } from './shifts.js';
+import { deleteShifts, saveShift } from './shifts.js';
 import { saveTermsChange, workedShiftsChangedBy } from './termsChanges.js';
 
 process.env.TZ = 'Australia/Sydney';
@@ -108,10 +108,7 @@ it('finds an overlap across midnight and time zones, and makes no second copy of
     clashes.map(({ id, other }) => [id, other.payer.name]),
     [[clashing.id, 'West Co']],
   );
-  const copies = await device.read(
-    planCopies,
-    ['2027-01-12', '2027-01-16'].map((date) => ({ shift: clear, date })),
-  );
+  const copies = await copiesOf(device, clear, ['2027-01-12', '2027-01-16']);
   assert.deepEqual(
     copies.map((copy) => [copy.date, copy.pay_cents]),
     [['2027-01-16', 32000]],

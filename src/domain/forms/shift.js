@@ -1,21 +1,10 @@
 import * as v from 'valibot';
-import { addDays, addMonths } from '../days.js';
 import { id, maybe, name, notes } from '../records/fields.js';
-import { occurrenceDates } from '../recurrence.js';
+import { HOLIDAYS_OFF } from '../records/series.js';
 import { MAX_SHIFT_MINUTES, clockLength } from '../schedule/span.js';
-import { after, formWithDates, past } from './dateLeans.js';
-import {
-  acrossFields,
-  blankOr,
-  optionalText,
-  typedDate,
-  typedMinutes,
-  typedMoney,
-  typedText,
-  typedTime,
-} from './typedFields.js';
-
-const MAX_YEARS_BACK = 2;
+import { formWithDates, past } from './dateLeans.js';
+import { REPEAT_LEANS, repeatFields, repeatProblems, withoutHiddenRepeat } from './repeat.js';
+import { acrossFields, blankOr, optionalText, typedDate, typedMinutes, typedMoney, typedText, typedTime } from './typedFields.js';
 
 /** The fields that say when a shift is. */
 export const timeFields = (today) => ({
@@ -50,14 +39,26 @@ export const stopForm = (today, { wasInstant }) =>
     ),
   );
 
-function repeatProblems({ repeat, date, weekdays, until }, today, isNew) {
-  if (repeat === 'none') return {};
-  if (weekdays.length === 0) return { weekdays: 'weekdaysRequired' };
-  if (until && until < date) return { until: 'untilBeforeStart' };
-  if (!isNew) return {};
-  if (date < addMonths(today, -12 * MAX_YEARS_BACK)) return { date: `seriesTooOld:${MAX_YEARS_BACK}` };
-  const rule = { startDate: date, weekdays, interval: repeat, until };
-  return { until: occurrenceDates(rule, { from: date, to: addDays(date, 14) }).length === 0 && 'noShiftsBeforeEnd' };
+const lengthProblem = (startTime, endTime) => timeProblems({ startTime, endTime, breakMinutes: 0 }).endTime;
+
+const blockTimes = v.pipe(
+  v.object({ startTime: typedTime, endTime: typedTime }),
+  acrossFields(({ startTime, endTime }) => ({ endTime: lengthProblem(startTime, endTime) })),
+);
+
+function splitProblems({ startTime, endTime, splitStart, splitEnd }) {
+  if (!splitStart) return {};
+  const isAfterFirst = startTime < endTime && endTime <= splitStart;
+  const endsBeforeNext = splitEnd > splitStart || splitEnd <= startTime;
+  return {
+    splitStart: !isAfterFirst && 'splitTooEarly',
+    splitEnd: lengthProblem(splitStart, splitEnd) || (!endsBeforeNext && 'splitTooLate'),
+  };
+}
+
+function breakProblem(draft) {
+  const isTooLong = draft.blockTimes.some((times) => timeProblems({ ...draft, ...times }).breakMinutes);
+  return isTooLong ? { breakMinutes: 'breakTooLong' } : {};
 }
 
 /** A blank row before a filled one stays, so that each error shows beside its own row. */
@@ -72,9 +73,8 @@ const withoutUnusedExtras = ({ extras = [], ...texts }) => ({
 export const shiftForm = (today, { isNew = true } = {}) =>
   formWithDates(
     today,
-    { until: after('date') },
-    // A hidden field must not hold up the form.
-    v.transform((values) => (values.repeat === 'none' ? { ...values, until: '' } : values)),
+    REPEAT_LEANS,
+    v.transform((texts) => ({ ...withoutHiddenRepeat(texts), ...(texts.repeat !== 'rotation' && { blockTimes: [] }) })),
     v.transform(withoutUnusedExtras),
     v.object({
       companyId: id,
@@ -82,11 +82,19 @@ export const shiftForm = (today, { isNew = true } = {}) =>
       roleId: maybe(id),
       extras: v.array(v.object({ name: typedText(name), cents: typedMoney })),
       ...timeFields(today),
+      // Null until the user adds a second time.
+      splitStart: maybe(typedTime),
+      splitEnd: maybe(typedTime),
+      blockTimes: v.array(blockTimes),
       notes: optionalText(notes),
       worked: v.boolean(),
-      repeat: v.picklist(['none', 'weekly', 'fortnightly']),
-      weekdays: v.array(v.number()),
-      until: blankOr(typedDate(today)),
+      ...repeatFields(today),
+      onHolidays: v.optional(v.picklist(['work', ...HOLIDAYS_OFF]), 'work'),
     }),
-    acrossFields((values) => ({ ...timeProblems(values), ...repeatProblems(values, today, isNew) })),
+    acrossFields((draft) => ({
+      ...timeProblems(draft),
+      ...breakProblem(draft),
+      ...splitProblems(draft),
+      ...repeatProblems(draft, today, isNew),
+    })),
   );

@@ -2,7 +2,7 @@
 import * as v from 'valibot';
 import { bareNumber } from '../numbers.js';
 import { abn, email, phone } from '../records/fields.js';
-import { plainText, readDate, readMinutes, readRate, readTime, readTotal } from '../typed.js';
+import { plainText, readDate, readHours, readMinutes, readRate, readTime, readTotal } from '../typed.js';
 
 export const typed = (read) =>
   v.pipe(
@@ -17,6 +17,7 @@ export const typed = (read) =>
 export const typedMoney = typed(readTotal);
 export const typedRate = typed(readRate);
 export const typedTime = typed(readTime);
+export const typedHours = typed(readHours);
 export const typedMinutes = typed(readMinutes);
 export const typedDate = (today) => typed((text) => readDate(text, today));
 

@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
-import { readHours } from '../forms/payslip.js';
 import { priceShift } from '../pay.js';
 import { spanOn } from '../schedule/span.js';
+import { readHours } from '../typed.js';
 import { checkPay, expectedPay } from './payCheck.js';
 
 const RATES = [{ from: '2026-01-01', weekday: 3000, saturday: 4000, sunday: 5000, holiday: 6000 }];

@@ -8,7 +8,7 @@ export const GROUPINGS = ['week', 'month', 'payer'];
 /** A shift is split by its kinds of pay line. A job has one price, so jobs are a part of their own. */
 export const SPLIT_KINDS = [...PAY_KINDS, 'job'];
 
-export const countOf = ({ shiftCount, jobCount }) => shiftCount + jobCount;
+export const countOf = ({ shiftCount, jobCount, leaveCount }) => shiftCount + jobCount + leaveCount;
 
 /** Null with no hours. A job with no times is left out, since its price would swell the average. */
 export const centsPerHour = ({ timedCents, minutes }) => perHour(timedCents, minutes);

@@ -34,7 +34,7 @@ function shiftFromLines(shift, lines) {
 
 const jobFromLines = (job, lines) => ({
   ...job,
-  ...pick(lines[0], ['date', 'start', 'end']),
+  ...pick(lines[0], ['date', 'start', 'end', 'rate_cents']),
   price_cents: totalOf(lines),
   status: 'done',
 });

@@ -48,7 +48,7 @@ export const linesOfJob = (job) => [
     end: job.end,
     kind: null,
     minutes: (job.start && job.end && clockLength(job.start, job.end)) || null,
-    rate_cents: null,
+    rate_cents: job.end ? (job.rate_cents ?? null) : null,
     location: job.address,
     amount_cents: job.price_cents,
   },

@@ -2,7 +2,7 @@
 export const DAY_KINDS = ['weekday', 'saturday', 'sunday', 'holiday'];
 
 /** Every kind of pay line, in the order that totals list them. An allowance has a name, and no minutes or rate. */
-export const PAY_KINDS = [...DAY_KINDS, 'time', 'overtime', 'minimum', 'allowance'];
+export const PAY_KINDS = [...DAY_KINDS, 'time', 'overtime', 'minimum', 'allowance', 'leave'];
 
 export const ALLOWANCE_PERIODS = ['shift', 'day', 'splitDay'];
 
@@ -17,8 +17,8 @@ export const REASONS = [
 
 export const isHourly = (line) => line.kind !== 'allowance';
 
-/** A top-up is paid by the hour, but nobody worked it. */
-export const workedMinutesOf = ({ kind, minutes }) => (kind === 'minimum' ? 0 : (minutes ?? 0));
+/** A top-up and leave are paid by the hour, but nobody worked them. */
+export const workedMinutesOf = ({ kind, minutes }) => (kind === 'minimum' || kind === 'leave' ? 0 : (minutes ?? 0));
 
 /** The kinds among these lines that a rule or an extra gave. */
 export const ruleKindsIn = (lines) =>

@@ -1,13 +1,14 @@
 import { client } from './client.js';
 import { COACH_RECORDS } from './coach.js';
 import { company } from './company.js';
+import { daysOff } from './daysOff.js';
 import { EXPENSE_RECORDS } from './expenses.js';
 import { holiday } from './holiday.js';
 import { INVOICE_RECORDS } from './invoices.js';
 import { job } from './job.js';
 import { payslip } from './payslip.js';
 import { profile } from './profile.js';
-import { series } from './series.js';
+import { jobSeries, series } from './series.js';
 import { shift } from './shift.js';
 import { site } from './site.js';
 import { TAX_RECORDS } from './tax.js';
@@ -20,7 +21,9 @@ export const RECORDS = {
   holidays: holiday,
   shift_series: series,
   shifts: shift,
+  days_off: daysOff,
   clients: client,
+  job_series: jobSeries,
   jobs: job,
   payslips: payslip,
   ...EXPENSE_RECORDS,

@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { DAY_MINUTES } from '../days.js';
 import { defineRecord } from './define.js';
 import { abn, address, count, day, email, flag, maybe, name, phone, state, text } from './fields.js';
 
@@ -31,6 +32,8 @@ export const profile = defineRecord({
     notify_motivation: flag(true),
     notify_updates: flag(true),
     calendar_sync: flag(),
+    // The most that they may work in any two weeks from a Monday.
+    fortnight_limit_min: maybe(count(14 * DAY_MINUTES)),
   },
   together: { bank: ['bsb_enc', 'account_enc'] },
 });

@@ -32,7 +32,8 @@ const recordedTimes = v.pipe(
 const work = {
   company_id: id,
   site_id: maybe(id),
-  status: v.picklist(['scheduled', 'active', 'completed', 'cancelled']),
+  // 'leave' is a day of paid leave, at the times of a shift that stood down.
+  status: v.picklist(['scheduled', 'active', 'completed', 'cancelled', 'leave']),
   // The day on which it began, or is planned to.
   date: day,
   time_zone: timeZone,
@@ -54,10 +55,14 @@ const work = {
   series_id: maybe(id),
   // The day that its series gave it. It stays when the shift is moved.
   series_date: maybe(day),
+  // It is the second of its series' two shifts on that day.
+  series_split: flag(),
   series_notes: maybe(notes),
   edited_alone: flag(),
   // Its series' rule no longer has this day. Unlike a deletion, the rule can bring it back.
   off_rule: flag(),
+  // Why it is off the rule, if that is for days off or a public holiday.
+  stood_down: maybe(v.picklist(['daysOff', 'holiday', 'paidHoliday'])),
 };
 
 function problem(shift) {

@@ -107,6 +107,9 @@ export function copyOnto(shift, date) {
   };
 }
 
+export const isSameShift = (a, b) =>
+  ['start', 'end'].every((side) => minuteOf(spanOf(a)[side]) === minuteOf(spanOf(b)[side]));
+
 export const crossesClockChange = (shift) => Boolean(spanOf(shift).end) && clockChangeMinutes(spanOf(shift)) !== 0;
 
 /** Whether going back to the plan would lose anything that was recorded. */

@@ -1,5 +1,5 @@
 // From a day and two times on the clock to the two instants of a shift.
-import { MINUTE_MS, addDays, minutesOfTime, timeOfMinutes, DAY_MINUTES } from '../days.js';
+import { DAY_MINUTES, MINUTE_MS, addDays, minutesOfTime, timeOfMinutes } from '../days.js';
 import { clockMinuteOf, findLocalTime, localDayOf, localTimeOf, minuteOf, offsetOf, zonedInstant } from '../zones.js';
 
 export const MAX_SHIFT_MINUTES = 16 * 60;
@@ -51,7 +51,11 @@ export function spanProblem(span, breakMinutes) {
   return breakMinutes > Math.max(...lengths) ? 'breakTooLong' : null;
 }
 
-const otherHalfOfDay = (time) => timeOfMinutes((minutesOfTime(time) + NOON) % DAY_MINUTES);
+/** A start and an end as long as these, that begin `gapMinutes` after them. */
+export const timesAfter = (startTime, endTime, gapMinutes) =>
+  [0, clockLength(startTime, endTime)].map((minutes) => timeOfMinutes(minutesOfTime(endTime) + gapMinutes + minutes));
+
+export const otherHalfOfDay = (time) => timeOfMinutes((minutesOfTime(time) + NOON) % DAY_MINUTES);
 
 const looksMixedUp = (startTime, endTime) =>
   endTime === startTime || (endTime < startTime && clockLength(startTime, endTime) > NOON);

@@ -29,8 +29,14 @@ export const words = {
     hours: 'Hours',
     perHour: 'Per hour',
     anHour: (money) => `${money} an hour`,
-    count: (shifts, jobs) =>
-      [shifts > 0 && plural(shifts, 'shift'), jobs > 0 && plural(jobs, 'job')].filter(Boolean).join(', '),
+    count: (shifts, jobs, leaveDays) =>
+      [
+        shifts > 0 && plural(shifts, 'shift'),
+        jobs > 0 && plural(jobs, 'job'),
+        leaveDays > 0 && plural(leaveDays, 'day of leave', 'days of leave'),
+      ]
+        .filter(Boolean)
+        .join(', '),
     kinds: {
       weekday: 'Weekday',
       saturday: 'Saturday',
@@ -38,6 +44,7 @@ export const words = {
       holiday: 'Holiday',
       time: 'Early or late',
       overtime: 'Overtime',
+      leave: 'Paid leave',
       minimum: 'Top-up',
       allowance: 'Allowances and extras',
       job: 'Jobs',

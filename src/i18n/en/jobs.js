@@ -8,6 +8,12 @@ export const words = {
     editTitle: 'Edit job',
     title: 'What is the job?',
     price: 'Price',
+    editFutureTitle: 'Edit future jobs',
+    pricing: 'How it is priced',
+    pricings: { fixed: 'One price', hourly: 'By the hour' },
+    rate: 'Rate for one hour',
+    rateHint: 'The price comes from the start and the end.',
+    hourlySum: (length, rate, price) => `${length} × ${rate} = ${price}`,
     location: 'Location',
     optional: 'Optional',
     anyTime: 'Any time',
@@ -25,6 +31,18 @@ export const words = {
     savedAgain: 'Job saved. It had been deleted, and is back.',
     clashTitle: (count) => `You have other work at ${count === 1 ? 'this time' : `${count} of these times`}`,
     deleted: 'Job deleted',
+  },
+  // In place of the words for a series of shifts.
+  jobSeries: {
+    saved: 'Jobs saved',
+    editWhich: 'Which jobs do you want to change?',
+    deleteWhich: 'Which jobs do you want to delete?',
+    one: 'This job',
+    future: 'This and future jobs',
+    workedStay: '“This and future jobs” leaves out jobs you have done.',
+    editedTitle: (count) => `You already changed ${plural(count, 'later job')}`,
+    editedAlone: (count) => `You changed ${plural(count, 'job')} ${count === 1 ? 'by itself' : 'one by one'}`,
+    ended: 'Future jobs deleted',
   },
   clients: {
     one: 'Client',
@@ -47,5 +65,6 @@ export const words = {
 };
 
 export const errors = {
+  hourlyNeedsTimes: 'A job by the hour needs a start and an end.',
   jobStartMissing: 'Type the start too, or leave both times empty.',
 };

@@ -24,6 +24,7 @@ export const words = {
       holiday: 'holiday',
       time: 'early or late',
       overtime: 'overtime',
+      leave: 'paid leave',
       minimum: 'top-up',
       allowance: 'allowance',
     },

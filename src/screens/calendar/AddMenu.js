@@ -8,6 +8,8 @@ import { words } from '../../i18n/index.js';
 const choices = () => [
   { route: 'ShiftEditor', label: words.calendar.addShift, icon: 'clock-outline' },
   { route: 'JobEditor', label: words.jobs.one, icon: 'hammer-wrench' },
+  { route: 'PasteRoster', label: words.calendar.paste, icon: 'content-paste' },
+  { route: 'DaysOff', label: words.calendar.daysOff, icon: 'beach' },
 ];
 
 export function AddMenu({ date }) {

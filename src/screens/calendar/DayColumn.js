@@ -11,7 +11,7 @@ import { useTheme } from '../../hooks/useTheme.js';
 import { formatLongDate, formatMoney, formatShortTime, formatTime, initialsOf } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 
-const MARKS = { worked: 'check', active: 'play', cancelled: 'cancel' };
+const MARKS = { worked: 'check', active: 'play', cancelled: 'cancel', leave: 'beach' };
 
 // Seven columns leave no room for large text. The list under the grid says it all at full size.
 const Small = (props) => <PlainText maxFontSizeMultiplier={1.15} {...props} />;
@@ -32,26 +32,28 @@ function narrowTime(time, line) {
   ];
 }
 
-/** Worked blocks are solid and planned ones tinted. `isTail` is the part after midnight. */
-function Block({ entry, isTail, isWide }) {
-  const { colors, dark } = useTheme();
-  const { payer, state, startTime, endTime } = entry;
+/** Worked blocks are solid and planned ones tinted. */
+export function blockColours({ payer, state }, { colors, dark }) {
   const isSolid = state === 'worked' || state === 'active';
-  const color = isSolid ? colors.onPayer : colors.onSurface;
   const tint = state === 'cancelled' ? colors.surfaceVariant : `${payer.colour}${dark ? '59' : '24'}`;
+  return {
+    color: isSolid ? colors.onPayer : colors.onSurface,
+    backgroundColor: isSolid ? payer.colour : tint,
+    borderColor: payer.colour,
+  };
+}
+
+/** `isTail` is the part after midnight. */
+function Block({ entry, isTail, isWide }) {
+  const { payer, state, startTime, endTime } = entry;
+  const { color, ...box } = blockColours(entry, useTheme());
   const start = isTail ? words.calendar.until : startTime && formatShortTime(startTime);
   const end = endTime ? formatShortTime(endTime) : state === 'active' && '…';
-  const times = [start, end].filter(Boolean);
+  const times = state === 'leave' ? [words.calendar.leave] : [start, end].filter(Boolean);
   const text = [isWide ? styles.wideText : styles.text, { color }, state === 'cancelled' && styles.struck];
   const mark = isTail || (entry.overnight && !MARKS[state]) ? 'weather-night' : MARKS[state];
   return (
-    <View
-      style={[
-        styles.block,
-        isWide && styles.wideBlock,
-        { backgroundColor: isSolid ? payer.colour : tint, borderColor: payer.colour },
-      ]}
-    >
+    <View style={[styles.block, isWide && styles.wideBlock, box]}>
       <Small numberOfLines={2} style={[text, styles.bold]}>
         {isWide ? payer.name : initialsOf(payer.name)}
       </Small>
@@ -64,11 +66,12 @@ function Block({ entry, isTail, isWide }) {
   );
 }
 
-function spokenDay({ day, isToday, holiday, tails, own }) {
+function spokenDay({ day, isToday, holiday, daysOff, tails, own }) {
   return [
     formatLongDate(day),
     isToday && words.common.today,
     holiday?.name,
+    daysOff && words.calendar.dayOff[daysOff.reason],
     ...tails.map((entry) => words.calendar.fromLastNight(entry.payer.name, formatTime(entry.endTime))),
     ...own.map(
       (entry) =>
@@ -79,7 +82,7 @@ function spokenDay({ day, isToday, holiday, tails, own }) {
     .join(', ');
 }
 
-export function DayColumn({ day, isToday, holiday, entries }) {
+export function DayColumn({ day, isToday, holiday, daysOff, entries }) {
   const { colors } = useTheme();
   const navigation = useNavigation();
   const isWide = useIsWide();
@@ -87,10 +90,14 @@ export function DayColumn({ day, isToday, holiday, entries }) {
   return (
     <Touchable
       role="button"
-      aria-label={spokenDay({ day, isToday, holiday, tails, own })}
+      aria-label={spokenDay({ day, isToday, holiday, daysOff, tails, own })}
       borderless
       onPress={() => navigation.navigate('DayDetails', { day })}
-      style={[styles.column, isWide && styles.wideColumn, holiday && { backgroundColor: colors.tertiaryContainer }]}
+      style={[
+        styles.column,
+        isWide && styles.wideColumn,
+        (holiday || daysOff) && { backgroundColor: holiday ? colors.tertiaryContainer : colors.surfaceVariant },
+      ]}
     >
       <View style={styles.content}>
         <Small style={[styles.weekday, { color: colors.onSurfaceVariant }]}>
@@ -106,6 +113,14 @@ export function DayColumn({ day, isToday, holiday, entries }) {
             <Icon name="star" size={14} color={colors.tertiary} />
             <Small style={[styles.text, { color: colors.onTertiaryContainer }]}>
               {isWide ? holiday.name : words.rates.kinds.holiday}
+            </Small>
+          </View>
+        )}
+        {daysOff && (
+          <View style={styles.holiday}>
+            <Icon name="beach" size={14} />
+            <Small style={[styles.text, { color: colors.onSurfaceVariant }]}>
+              {isWide ? words.calendar.dayOff[daysOff.reason] : words.calendar.off}
             </Small>
           </View>
         )}

@@ -10,12 +10,21 @@ import { words } from '../../i18n/index.js';
 import { GoalBar } from './GoalBar.js';
 import { WeekGrid } from './WeekGrid.js';
 
+export function Totals({ totals: { earnedCents, projectedCents, totalCents }, label }) {
+  const text = words.calendar;
+  const tiles = [
+    { label: text.earned, value: formatMoney(earnedCents), icon: 'check', tone: 'secondary' },
+    { label: text.projected, value: formatMoney(projectedCents), icon: 'clock-outline', tone: 'tertiary' },
+    { label, value: formatMoney(totalCents), icon: 'cash' },
+  ];
+  return <Tiles tiles={tiles} />;
+}
+
 export const Week = memo(function Week({ week, today, onStep }) {
   const navigation = useNavigation();
   const swipe = useSwipe(onStep);
   const text = words.calendar;
   const title = formatDayRange(week.from, addDays(week.from, 6));
-  const { earnedCents, projectedCents, totalCents } = week.totals;
   return (
     <>
       <PeriodBanner
@@ -23,14 +32,8 @@ export const Week = memo(function Week({ week, today, onStep }) {
         steps={{ earlier: text.earlier, later: text.later, onStep }}
         pick={{ label: text.jump(title), onPress: () => navigation.navigate('JumpToDate', { day: week.from }) }}
       >
-        <Tiles
-          tiles={[
-            { label: text.earned, value: formatMoney(earnedCents), icon: 'check', tone: 'secondary' },
-            { label: text.projected, value: formatMoney(projectedCents), icon: 'clock-outline', tone: 'tertiary' },
-            { label: text.total, value: formatMoney(totalCents), icon: 'cash' },
-          ]}
-        />
-        <GoalBar goalCents={week.goalCents} earnedCents={earnedCents} />
+        <Totals totals={week.totals} label={text.total} />
+        <GoalBar goalCents={week.goalCents} earnedCents={week.totals.earnedCents} />
       </PeriodBanner>
       <View {...swipe}>
         <WeekGrid week={week} today={today} />

@@ -1,14 +1,11 @@
 import { StyleSheet } from 'react-native';
 import { Card } from '../../components/Card.js';
-import { Row } from '../../components/layout.js';
-import { PayerBadge } from '../../components/PayerBadge.js';
 import { View } from '../../components/plain.js';
-import { Text } from '../../components/Text.js';
-import { SPACE } from '../../constants/theme.js';
 import { daysOfWeek } from '../../domain/days.js';
 import { payersOn } from '../../domain/entries.js';
 import { words } from '../../i18n/index.js';
 import { DayColumn } from './DayColumn.js';
+import { Legend } from './Legend.js';
 
 export function WeekGrid({ week, today }) {
   const days = daysOfWeek(week.from);
@@ -22,20 +19,12 @@ export function WeekGrid({ week, today }) {
             day={day}
             isToday={day === today}
             entries={week.entries}
+            daysOff={week.daysOff.find((row) => row.first_day <= day && day <= row.last_day)}
             holiday={week.holidays.find(({ date, off }) => date === day && !off)}
           />
         ))}
       </View>
-      {payers.length > 0 && (
-        <Row wrap role="list" aria-label={words.calendar.legend} style={styles.legend}>
-          {payers.map((payer) => (
-            <Row key={payer.id} gap="xs" role="listitem" style={styles.payer}>
-              <PayerBadge payer={payer} size={24} />
-              <Text>{payer.name}</Text>
-            </Row>
-          ))}
-        </Row>
-      )}
+      <Legend label={words.calendar.legend} payers={payers} />
     </Card>
   );
 }
@@ -43,6 +32,4 @@ export function WeekGrid({ week, today }) {
 const styles = StyleSheet.create({
   card: { padding: 2, gap: 0 },
   days: { flexDirection: 'row', userSelect: 'none' },
-  legend: { padding: SPACE.sm, columnGap: SPACE.md },
-  payer: { maxWidth: '100%' },
 });

@@ -9,19 +9,17 @@ import { addDays, daysOfWeek } from '../../domain/days.js';
 import { entriesOn } from '../../domain/entries.js';
 import { windowEnd } from '../../domain/schedule/series.js';
 import { words } from '../../i18n/index.js';
-import { copyShifts } from './workQuestions.js';
-
-const isOneOffShift = ({ kind, record, state, endTime }) =>
-  kind === 'shift' && !record.series_id && state !== 'cancelled' && endTime;
+import { copyToNextWeek, whyNotCopied } from './copying.js';
+import { HoursLeft } from './HoursLeft.js';
 
 /** The week's work in words, at full size. */
 export const WeekList = memo(function WeekList({ week, today }) {
   const navigation = useNavigation();
   const text = words.calendar;
   const entries = daysOfWeek(week.from).flatMap((day) => entriesOn(week.entries, day));
-  const copies = entries.filter(isOneOffShift).map(({ record, date }) => ({ shift: record, date: addDays(date, 7) }));
   return (
     <>
+      <HoursLeft monday={week.from} />
       {addDays(week.from, 6) > windowEnd(today, today) && (
         <Notice tone="quiet" icon="repeat" text={text.beyondWindow} />
       )}
@@ -33,8 +31,8 @@ export const WeekList = memo(function WeekList({ week, today }) {
           <EntryRow key={place} entry={entry} onPress={() => navigation.navigate('DayDetails', { day: entry.date })} />
         ))}
       </Card>
-      {copies.length > 0 && (
-        <ActionButton label={text.copyWeek} icon="content-copy" onPress={() => copyShifts(copies)} />
+      {!entries.every(whyNotCopied) && (
+        <ActionButton label={text.copyWeek} icon="content-copy" onPress={() => copyToNextWeek(entries)} />
       )}
     </>
   );

@@ -3,15 +3,18 @@ import { entryTimesText } from '../../components/EntryRow.js';
 import { previewJob, saveJob } from '../../data/jobs/jobs.js';
 import { read, write } from '../../data/live.js';
 import { findClashes } from '../../data/schedule/clashes.js';
-import { deleteShifts, planCopies, saveCopies } from '../../data/schedule/shifts.js';
+import { findHoursOver } from '../../data/schedule/hoursLimit.js';
 import { liesAhead } from '../../domain/future.js';
 import { whenOfJob } from '../../domain/jobs.js';
 import { localDayOf, localTimeOf } from '../../domain/zones.js';
-import { formatDate, formatDay, formatTime } from '../../i18n/format.js';
+import { formatDate, formatDay, formatDayRange, formatMinutes, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { deviceTimeZone } from '../../services/device.js';
 import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
+
+export const workText = (entry) =>
+  [entry.payer.name, entry.title, formatDay(entry.date), entryTimesText(entry)].filter(Boolean).join(', ');
 
 /** True if these shifts and jobs clash with nothing, or the user goes on anyway. `label` names that choice. */
 export async function acceptsClashes(work, { label = words.shift.saveAnyway, ...options } = {}) {
@@ -21,14 +24,29 @@ export async function acceptsClashes(work, { label = words.shift.saveAnyway, ...
   const hasJobs = clashes.some(({ other }) => other.kind === 'job');
   return ask({
     title: hasJobs ? words.jobs.clashTitle(count) : words.shift.clashTitle(count),
-    lines: clashes.map(({ other }) =>
-      [other.payer.name, other.title, formatDay(other.date), entryTimesText(other)].filter(Boolean).join(', '),
+    lines: clashes.map(({ other }) => workText(other)),
+    choices: [{ value: true, label, icon: 'check' }],
+  });
+}
+
+async function acceptsHours(work, { label = words.shift.saveAnyway, ignoring }) {
+  const over = await read(findHoursOver, work, { ignoring });
+  if (!over) return true;
+  const text = words.hoursLimit;
+  return ask({
+    title: text.overTitle(formatMinutes(over.limit)),
+    lines: over.fortnights.map(({ from, to, minutes }) =>
+      text.overLine(formatDayRange(from, to), formatMinutes(minutes)),
     ),
     choices: [{ value: true, label, icon: 'check' }],
   });
 }
 
-export const acceptsBringingBack = (work) => acceptsClashes([work], { label: words.day.bringBackAnyway });
+/** As `acceptsClashes`, and for the limit on hours too. Only the part of `work` that has `moved` can clash. */
+export const acceptsPlan = async (work, { moved = work, ...options } = {}) =>
+  ((moved.length === 0 && !options.series) || (await acceptsClashes(moved, options))) && acceptsHours(work, options);
+
+export const acceptsBringingBack = (work) => acceptsPlan([work], { label: words.day.bringBackAnyway });
 
 /**
  * How to count work that is about to be saved as worked: 'earned', 'planned' if `canPlan` offers that, or undefined if
@@ -59,23 +77,8 @@ export async function askAndSaveJob(id, changes) {
   const hasMoved = MOVES_A_JOB.some((field) => field in changes);
   const mayCount = job.status === 'done' && (hasMoved || changes.done);
   const counting = mayCount ? await askHowToCountJob(job, { canPlan: true }) : 'unchanged';
-  if (!counting || (hasMoved && job.status !== 'cancelled' && !(await acceptsClashes([job])))) return false;
+  if (!counting || (hasMoved && job.status !== 'cancelled' && !(await acceptsPlan([job])))) return false;
   const { wasGone } = await write(saveJob, id, counting === 'planned' ? { ...changes, done: false } : changes);
   notify(wasGone ? words.jobs.savedAgain : words.jobs.saved);
   return true;
-}
-
-/** `requests` are `{shift, date}`. */
-export async function copyShifts(requests) {
-  const copies = await read(planCopies, requests);
-  if (copies.length === 0) return notify(words.day.nothingToCopy);
-  if (!(await acceptsClashes(copies))) return;
-  await write(saveCopies, copies);
-  notify(words.day.copied(copies.length), {
-    undo: () =>
-      write(
-        deleteShifts,
-        copies.map(({ id }) => id),
-      ),
-  });
 }

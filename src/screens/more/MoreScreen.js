@@ -21,6 +21,12 @@ export function MoreScreen({ navigation }) {
           subtitle={words.holidays.hint}
           onPress={() => navigation.navigate('Holidays')}
         />
+        <ListRow
+          icon="timer-sand"
+          title={words.hoursLimit.title}
+          subtitle={words.hoursLimit.hint}
+          onPress={() => navigation.navigate('HoursLimit')}
+        />
       </Card>
       <ThemeCard />
       <SyncCard />

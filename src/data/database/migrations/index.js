@@ -18,6 +18,7 @@ import { spending } from './017-spending.js';
 import { payslips } from './018-payslips.js';
 import { payRules } from './019-pay-rules.js';
 import { payParts } from './020-pay-parts.js';
+import { rosters } from './021-rosters.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -41,4 +42,5 @@ export const MIGRATIONS = [
   payslips,
   payRules,
   payParts,
+  rosters,
 ];

@@ -13,6 +13,8 @@ import { useRead } from '../../../hooks/useRead.js';
 import { formatLongDate, formatMoney, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
+import { DayOffCard } from '../daysOff/DayOffCard.js';
+import { LeaveCard } from '../daysOff/LeaveCard.js';
 import { DisputeCards } from '../timer/QuestionCard.js';
 import { JobCard } from './JobCard.js';
 import { ShiftCard } from './ShiftCard.js';
@@ -48,6 +50,7 @@ export function DayDetailsScreen({ navigation, route }) {
   return (
     <Sheet title={formatLongDate(day)}>
       <DisputeCards day={day} />
+      <DayOffCard day={day} />
       {tails.map(({ id, payer, date, endTime }) => (
         <Card key={id} tight>
           <ListRow
@@ -60,6 +63,8 @@ export function DayDetailsScreen({ navigation, route }) {
       {entries.map((entry) =>
         entry.kind === 'job' ? (
           <JobCard key={entry.id} entry={entry} />
+        ) : entry.state === 'leave' ? (
+          <LeaveCard key={entry.id} entry={entry} />
         ) : (
           <ShiftCard key={entry.id} entry={entry} holidayRows={week.holidayRows} />
         ),
@@ -91,6 +96,7 @@ export function DayDetailsScreen({ navigation, route }) {
         />
       </Row>
       <Card tight>
+        <ListRow icon="beach" title={words.daysOff.add} onPress={() => navigation.navigate('DaysOff', { date: day })} />
         <DayHolidays day={day} states={week.states} holidays={week.holidays} />
       </Card>
     </Sheet>

@@ -8,9 +8,11 @@ import { ListRow } from '../../../components/ListRow.js';
 import { NavigateButton } from '../../../components/places/NavigateButton.js';
 import { deleteJob, restoreJob, setJobsStatus } from '../../../data/jobs/jobs.js';
 import { write } from '../../../data/live.js';
-import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { jobPriceText } from '../../../i18n/payText.js';
 import { notify } from '../../../services/toast.js';
+import { CopyButton } from '../month/CopyButton.js';
+import { askWhich, deleteFutureWork } from '../seriesQuestions.js';
 import { acceptsBringingBack, askHowToCountJob } from '../workQuestions.js';
 import { EntryCard, Fact } from './EntryCard.js';
 import { JobPartEditor } from './JobPartEditor.js';
@@ -32,9 +34,13 @@ const mainButtonFor = (job) =>
     cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(job) },
   })[job.status];
 
-async function remove({ id }) {
-  await write(deleteJob, id);
-  notify(words.jobs.deleted, { undo: () => write(restoreJob, id) });
+async function remove(job) {
+  const which = await askWhich(job, 'deleteWhich');
+  if (which === 'one') {
+    await write(deleteJob, job.id);
+    notify(words.jobs.deleted, { undo: () => write(restoreJob, job.id) });
+  }
+  if (which === 'future') await deleteFutureWork(job);
 }
 
 function JobParts({ entry, onEdit }) {
@@ -43,7 +49,7 @@ function JobParts({ entry, onEdit }) {
   const location = job.address ?? (job.lat === null ? words.jobs.noLocation : words.jobs.pinOnly);
   const parts = [
     { part: 'time', icon: 'clock-outline', value: entryTimesText(entry), isLocked },
-    { part: 'price', icon: 'currency-usd', value: formatMoney(entry.cents), isLocked },
+    { part: 'price', icon: 'currency-usd', value: jobPriceText(job), isLocked },
     { part: 'location', icon: 'map-marker-outline', value: location },
   ];
   return parts.map(({ part, icon, value, isLocked: locked }) => (
@@ -59,18 +65,22 @@ function JobParts({ entry, onEdit }) {
   ));
 }
 
-function JobActions({ job }) {
+function JobActions({ entry }) {
+  const job = entry.record;
   const navigation = useNavigation();
   const canChange = !job.invoice_id;
+
+  async function edit() {
+    const scope = canChange ? await askWhich(job, 'editWhich') : 'one';
+    if (scope) navigation.navigate('JobEditor', { id: job.id, scope });
+  }
+
   return (
     <>
       {canChange && <ActionButton {...mainButtonFor(job)} />}
       <Row wrap spread gap="none">
-        <ActionButton
-          label={words.common.edit}
-          icon="pencil-outline"
-          onPress={() => navigation.navigate('JobEditor', { id: job.id })}
-        />
+        <ActionButton label={words.common.edit} icon="pencil-outline" onPress={edit} />
+        <CopyButton entry={entry} />
         {job.status === 'scheduled' && (
           <ActionButton
             label={words.day.cancel}
@@ -106,11 +116,12 @@ export function JobCard({ entry }) {
     <EntryCard entry={entry}>
       <Stack gap="xs">
         <JobParts entry={entry} onEdit={setPart} />
+        <Fact icon="repeat" text={job.series_id && words.day.repeats} />
         <Fact icon="note-text-outline" text={entry.notes} />
         <Fact icon="lock-outline" text={job.invoice_id && words.day.invoiced} />
         <NavigateButton place={job} />
       </Stack>
-      <JobActions job={job} />
+      <JobActions entry={entry} />
     </EntryCard>
   );
 }

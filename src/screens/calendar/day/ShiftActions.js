@@ -1,8 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Row } from '../../../components/layout.js';
-import { ManyDaysPicker } from '../../../components/pickers.js';
 import { write } from '../../../data/live.js';
 import {
   cancelShift,
@@ -18,10 +16,11 @@ import { differsFromPlan, whenOfShift } from '../../../domain/schedule/shift.js'
 import { canStart } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { words } from '../../../i18n/index.js';
-import { notify, notifyError } from '../../../services/toast.js';
+import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
-import { askWhichShifts, deleteFutureShifts } from '../shiftQuestions.js';
-import { acceptsBringingBack, askHowToCount, copyShifts } from '../workQuestions.js';
+import { CopyButton } from '../month/CopyButton.js';
+import { askWhich, deleteFutureWork } from '../seriesQuestions.js';
+import { acceptsBringingBack, askHowToCount } from '../workQuestions.js';
 
 async function countAsWorked(shift) {
   if (await askHowToCount(whenOfShift(shift))) await write(markWorked, [shift.id]);
@@ -42,12 +41,12 @@ async function undoWorked(shift) {
 }
 
 async function remove(shift) {
-  const which = await askWhichShifts(shift, words.series.deleteWhich);
+  const which = await askWhich(shift, 'deleteWhich');
   if (which === 'one') {
     await write(deleteShifts, [shift.id]);
     notify(words.day.deleted, { undo: () => write(restoreShift, shift.id) });
   }
-  if (which === 'future') await deleteFutureShifts(shift);
+  if (which === 'future') await deleteFutureWork(shift);
 }
 
 const mainButtonFor = (shift) =>
@@ -57,9 +56,9 @@ const mainButtonFor = (shift) =>
     cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(shift) },
   })[shift.status];
 
-export function ShiftActions({ shift }) {
+export function ShiftActions({ entry }) {
+  const shift = entry.record;
   const navigation = useNavigation();
-  const [isCopying, setCopying] = useState(false);
   const isStartable = useClock((now) => canStart(shift, now), MINUTE_MS);
   const openTimer = () => navigation.navigate('ActiveShift');
   if (shift.status === 'active') {
@@ -68,13 +67,8 @@ export function ShiftActions({ shift }) {
   const canChange = !shift.invoice_id;
 
   async function edit() {
-    const scope = await askWhichShifts(shift, words.series.editWhich);
+    const scope = await askWhich(shift, 'editWhich');
     if (scope) navigation.navigate('ShiftEditor', { id: shift.id, scope });
-  }
-
-  function copyTo(days) {
-    setCopying(false);
-    copyShifts(days.map((date) => ({ shift, date }))).catch(notifyError);
   }
 
   return (
@@ -90,7 +84,7 @@ export function ShiftActions({ shift }) {
       {canChange && <ActionButton {...mainButtonFor(shift)} />}
       <Row wrap spread gap="none">
         {canChange && <ActionButton label={words.common.edit} icon="pencil-outline" onPress={edit} />}
-        <ActionButton label={words.day.copy} icon="content-copy" onPress={() => setCopying(true)} />
+        <CopyButton entry={entry} />
         {shift.status === 'scheduled' && (
           <ActionButton
             label={words.day.cancel}
@@ -108,14 +102,6 @@ export function ShiftActions({ shift }) {
           />
         )}
       </Row>
-      {isCopying && (
-        <ManyDaysPicker
-          title={words.day.copyTitle}
-          confirmLabel={words.day.copy}
-          onPick={copyTo}
-          onClose={() => setCopying(false)}
-        />
-      )}
     </>
   );
 }

@@ -49,7 +49,7 @@ export function ShiftCard({ entry, holidayRows }) {
       {!shift.invoice_id && <ClockChangeNote shift={shift} company={entry.payer} holidayRows={holidayRows} />}
       {shift.status === 'completed' && <OldPayNotice shiftIds={[shift.id]} />}
       {shift.invoice_id && <StillOwedNotice shiftIds={[shift.id]} />}
-      <ShiftActions shift={shift} />
+      <ShiftActions entry={entry} />
     </EntryCard>
   );
 }

@@ -59,12 +59,14 @@ export function PaySummary() {
   if (!preview) return <Text quiet>{words.shift.payUnknown}</Text>;
   const { draft, shifts } = preview;
   const count =
-    shifts.length > 0
-      ? words.series.count(shifts.length, formatDate(shifts[shifts.length - 1].date))
-      : words.series.none;
+    draft.repeat === 'none'
+      ? words.split.both
+      : shifts.length > 0
+        ? words.series.count(shifts.length, formatDate(shifts[shifts.length - 1].date))
+        : words.series.none;
   return (
     <Row role="group" aria-label={words.pay.title} aria-live="polite">
-      <Stack grow>{draft.repeat === 'none' ? <ShortSum shift={shifts[0]} /> : <Text>{count}</Text>}</Stack>
+<Stack grow>{draft.repeat === 'none' && shifts.length === 1 ? <ShortSum shift={shifts[0]} /> : <Text>{count}</Text>}</Stack>
       <Text variant="titleLarge" bold tone="secondary">
         {formatMoney(totalPayOf(shifts))}
       </Text>
@@ -84,7 +86,7 @@ export function PayDetails({ editor }) {
           holidayRows={editor.holidayRows}
         />
       )}
-      {draft?.repeat === 'none' && !shifts.every((shift) => isPlain(shift.pay_lines)) && (
+      {draft?.repeat === 'none' && (shifts.length > 1 || !shifts.every((shift) => isPlain(shift.pay_lines))) && (
         <Card title={words.pay.breakdown} icon="cash">
           {shifts.map((shift) => (
             <PayBreakdown key={shift.id} shift={shift} />
@@ -101,8 +103,8 @@ export function PayDetails({ editor }) {
             </Stack>
           ))}
           {(draft.until === null || shifts[shifts.length - 1].date < addDays(draft.until, -14)) && (
-            <Text quiet>{words.series.goesOn}</Text>
-          )}
+              <Text quiet>{words.series.goesOn}</Text>
+            )}
         </Card>
       )}
     </>

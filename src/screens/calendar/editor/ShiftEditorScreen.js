@@ -6,6 +6,7 @@ import { dayOr } from '../../../domain/days.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
+import { LeaveForm } from '../daysOff/LeaveForm.js';
 import { ShiftForm } from './ShiftForm.js';
 
 /**
@@ -18,6 +19,7 @@ export function ShiftEditorScreen({ route }) {
   const editor = useRead(readShiftEditor, id);
   if (!editor) return null;
   if (id && (!editor.shift || editor.shift.status === 'active')) return <GonePage title={words.shift.editTitle} />;
+  if (editor.shift?.status === 'leave') return <LeaveForm key={id} leave={editor.shift} />;
   if (editor.companies.length === 0) {
     return (
       <Page title={words.shift.newTitle}>

@@ -5,24 +5,22 @@ import { NotesField } from '../../../components/form/TextField.js';
 import { Columns } from '../../../components/layout.js';
 import { write } from '../../../data/live.js';
 import { saveSeries } from '../../../data/schedule/series.js';
-import { saveShift } from '../../../data/schedule/shifts.js';
+import { saveNewShifts, saveShift } from '../../../data/schedule/shifts.js';
 import { shiftForm } from '../../../domain/forms/shift.js';
 import { previewShifts } from '../../../domain/schedule/preview.js';
-import { atNewTimes, isRemade } from '../../../domain/schedule/series.js';
-import { draftOfSeries, seriesFromDraft } from '../../../domain/schedule/seriesDraft.js';
 import { whenOfShift } from '../../../domain/schedule/shift.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { newId } from '../../../services/device.js';
 import { notify } from '../../../services/toast.js';
 import { useToday } from '../../../stores/today.js';
-import { askWhichEditsToReplace } from '../shiftQuestions.js';
-import { acceptsClashes, askHowToCount } from '../workQuestions.js';
+import { askAndSaveSeries } from '../seriesQuestions.js';
+import { acceptsPlan, askHowToCount } from '../workQuestions.js';
 import { CompanyCard } from './CompanyCard.js';
 import { openingValues } from './openingValues.js';
 import { ExtraFields } from './PayFields.js';
 import { PayDetails, PaySummary, PreviewProvider } from './PayPreview.js';
-import { RepeatCard } from './RepeatCard.js';
+import { TimesCard } from './TimesCard.js';
 import { WhenCard } from './WhenCard.js';
 
 const TITLES = { new: 'newTitle', one: 'editTitle', future: 'editFutureTitle' };
@@ -40,27 +38,21 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
     const changes =
       mode === 'new' ? draft : { ...form.changesIn(draft), ...(openAsWorked && { worked: draft.worked }) };
     const hasMoved = MOVES_A_SHIFT.some((field) => field in changes);
-    const [shift] = previewShifts(id, draft, editor, today);
+    const shifts = previewShifts(id, draft, editor, today);
     const mayCount = draft.worked && (hasMoved || changes.worked);
-    const counting = mayCount ? await askHowToCount(whenOfShift(shift), { canPlan: true }) : 'unchanged';
-    if (!counting || (hasMoved && !(await acceptsClashes([shift])))) return false;
-    const { wasGone } = await write(saveShift, id, counting === 'planned' ? { ...changes, worked: false } : changes);
-    notify(wasGone ? words.shift.savedAgain : words.shift.saved);
+    const counting = mayCount
+      ? await askHowToCount(whenOfShift(shifts[shifts.length - 1]), { canPlan: true })
+      : 'unchanged';
+    const addsHours = (hasMoved || 'breakMinutes' in changes) && shifts[0].status !== 'cancelled';
+    if (!counting || !(await acceptsPlan(addsHours ? shifts : [], { moved: hasMoved ? shifts : [] }))) return false;
+    const counted = counting === 'planned' ? { ...changes, worked: false } : changes;
+    const saved = await write(mode === 'new' ? saveNewShifts : saveShift, id, counted);
+    notify(saved?.wasGone ? words.shift.savedAgain : words.shift.saved);
   }
 
-  async function saveMany(typed) {
-    // Laid over the series as it is, in case another device has changed it since the form opened.
-    const draft =
-      mode === 'new' ? typed : { ...typed, ...draftOfSeries(editor.series, typed.date), ...form.changesIn(typed) };
-    const dropEditsOf = mode === 'new' ? [] : await askWhichEditsToReplace(editor.shift);
-    if (!dropEditsOf) return false;
-    const ignoring = (other) => isRemade(other, id, draft.date, dropEditsOf);
-    const moved = atNewTimes(previewShifts(id, draft, editor, today, dropEditsOf), editor.seriesRows);
-    const company = editor.companies.find((each) => each.id === draft.companyId);
-    const series = seriesFromDraft(id, draft, company, editor.series);
-    if (!(await acceptsClashes(moved, { ignoring, series }))) return false;
-    await write(saveSeries, id, draft, dropEditsOf);
-    notify(words.series.saved);
+  function saveMany(typed) {
+    const payer = editor.companies.find((each) => each.id === typed.companyId);
+    return askAndSaveSeries(saveSeries, { id, typed, changes: form.changesIn(typed), payer, editor, today });
   }
 
   return (
@@ -81,7 +73,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
           }
           second={
             <>
-              {mode !== 'one' && <RepeatCard mode={mode} />}
+              <TimesCard editor={editor} mode={mode} />
               <PayDetails editor={editor} />
               <Card>
                 <NotesField name="notes" label={words.common.notes} />

@@ -1,9 +1,9 @@
 // The text that the shift form opens with.
 import { sortedBy } from '../../../domain/collections.js';
-import { weekdayOf } from '../../../domain/days.js';
 import { draftOf } from '../../../domain/schedule/draft.js';
 import { draftOfSeries } from '../../../domain/schedule/seriesDraft.js';
-import { formatAmount, formatDate, formatTime } from '../../../i18n/format.js';
+import { formatAmount, formatTime } from '../../../i18n/format.js';
+import { repeatAsText } from '../repeat/RepeatFields.js';
 
 const BLANK = {
   siteId: null,
@@ -16,8 +16,8 @@ const BLANK = {
   secondEnd: false,
   notes: null,
   worked: false,
-  repeat: 'none',
-  until: null,
+  blockTimes: [],
+  onHolidays: 'work',
 };
 
 export const timesAsText = ({ startTime, endTime, breakMinutes }) => ({
@@ -26,10 +26,12 @@ export const timesAsText = ({ startTime, endTime, breakMinutes }) => ({
   breakMinutes: String(breakMinutes),
 });
 
+export const lastUsedCompany = (companies) => sortedBy(companies, ({ patterns }) => -(patterns[0]?.entered ?? 0))[0];
+
 function draftToOpen({ companies, shift, series }, { date, scope }) {
   if (scope === 'future') return draftOfSeries(series, shift.date);
   if (shift) return draftOf(shift);
-  const [company] = sortedBy(companies, ({ patterns }) => -(patterns[0]?.entered ?? 0));
+  const company = lastUsedCompany(companies);
   const { entered: _, ...lastTimes } = company.patterns[0] ?? {};
   return { companyId: company.id, date, ...lastTimes };
 }
@@ -37,11 +39,15 @@ function draftToOpen({ companies, shift, series }, { date, scope }) {
 export function openingValues(data, request) {
   const draft = { ...BLANK, ...draftToOpen(data, request) };
   return {
-    weekdays: [weekdayOf(draft.date)],
     ...draft,
     ...timesAsText(draft),
-    date: formatDate(draft.date),
-    until: draft.until ? formatDate(draft.until) : '',
+    ...repeatAsText(draft),
+    splitStart: draft.splitStart ? formatTime(draft.splitStart) : null,
+    splitEnd: draft.splitEnd ? formatTime(draft.splitEnd) : null,
+    blockTimes: draft.blockTimes.map(({ startTime, endTime }) => ({
+      startTime: formatTime(startTime),
+      endTime: formatTime(endTime),
+    })),
     notes: draft.notes ?? '',
     extras: draft.extras.map(({ name, cents }) => ({ name, cents: formatAmount(cents) })),
   };

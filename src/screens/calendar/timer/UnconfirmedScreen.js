@@ -9,12 +9,13 @@ import { Notice } from '../../../components/Notice.js';
 import { Page, listContentStyle } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { SPACE } from '../../../constants/theme.js';
-import { write } from '../../../data/live.js';
+import { read, write } from '../../../data/live.js';
 import {
   cancelWork,
   confirmAllWork,
   confirmWork,
   readUnconfirmed,
+  readUnconfirmedHolidays,
   unconfirmWork,
 } from '../../../data/schedule/confirming.js';
 import { useRead } from '../../../hooks/useRead.js';
@@ -22,6 +23,7 @@ import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { deviceTimeZone } from '../../../services/device.js';
 import { notify } from '../../../services/toast.js';
+import { ask } from '../../../stores/dialog.js';
 
 const PAGE = 30;
 const EDITORS = { shift: 'ShiftEditor', job: 'JobEditor' };
@@ -36,9 +38,29 @@ async function cancel(entry) {
   notify(words.unconfirmed.cancelled, { undo: () => write(unconfirmWork, [entry]) });
 }
 
+/** The ids to leave unconfirmed, or undefined if the user backs out. */
+async function askAboutHolidays() {
+  const [entries, text] = [await read(readUnconfirmedHolidays), words.seriesHolidays];
+  if (entries.length === 0) return [];
+  return ask({
+    title: text.confirmTitle(entries.length),
+    message: text.confirmMessage,
+    lines: entries.map(({ holiday, date, payer, cents }) =>
+      [holiday, formatDate(date), payer.name, formatMoney(cents)].join(', '),
+    ),
+    choices: [
+      { value: [], label: text.confirmAll, icon: 'check-all' },
+      { value: entries.map(({ id }) => id), label: text.confirmOthers, icon: 'check' },
+    ],
+  });
+}
+
 async function confirmAll() {
   const text = words.unconfirmed;
-  const { confirmed, leftCount } = await write(confirmAllWork, { timeZone: deviceTimeZone() });
+  const except = await askAboutHolidays();
+  if (!except) return;
+  const { confirmed, leftCount } = await write(confirmAllWork, { timeZone: deviceTimeZone(), except });
+  if (confirmed.length + leftCount === 0) return;
   const message = [confirmed.length > 0 && text.confirmed(confirmed.length), leftCount > 0 && text.left(leftCount)];
   notify(message.filter(Boolean).join('. '), { undo: confirmed.length > 0 && (() => write(unconfirmWork, confirmed)) });
 }
@@ -49,6 +71,9 @@ function WorkCard({ entry, onChange }) {
     <Card tight role="group" aria-label={`${entry.payer.name}, ${formatDate(entry.date)}`}>
       <EntryRow entry={entry} />
       <Stack gap="xs" style={styles.answers}>
+        {entry.holiday && (
+          <Notice tone="warning" icon="star-outline" text={words.seriesHolidays.unconfirmed(entry.holiday)} />
+        )}
         {entry.overlaps && <Notice tone="warning" text={text.overlaps[entry.overlaps]} />}
         <ActionButton look="good" label={text.confirm} icon="check" onPress={() => confirm(entry)} />
         <Row wrap spread gap="none">

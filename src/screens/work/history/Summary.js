@@ -9,7 +9,7 @@ import { useTheme } from '../../../hooks/useTheme.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
-export const countText = (summary) => words.history.count(summary.shiftCount, summary.jobCount);
+export const countText = (summary) => words.history.count(summary.shiftCount, summary.jobCount, summary.leaveCount);
 
 /** Null when none of the work is on an invoice, as for anyone who is paid by payslip. */
 export function invoicedText(summary) {

@@ -8,9 +8,11 @@ import { Page } from '../../../components/Page.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
 import { readWorkDetail } from '../../../data/history/history.js';
+import { isByTheHour } from '../../../domain/jobs.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { errorText, words } from '../../../i18n/index.js';
+import { jobPriceText } from '../../../i18n/payText.js';
 import { ClockChangeNote } from '../../calendar/ClockChangeNote.js';
 import { PlanCard } from './PlanCard.js';
 
@@ -32,7 +34,11 @@ export function WorkDetailScreen({ navigation, route }) {
         icon: 'file-document-outline',
         onPress: () => navigation.navigate('Invoice', { id: invoiceId }),
       }
-    : { label: text.edit[entry.kind], icon: 'pencil-outline', onPress: edit };
+    : {
+        label: entry.state === 'leave' ? words.leave.change : text.edit[entry.kind],
+        icon: 'pencil-outline',
+        onPress: edit,
+      };
 
   return (
     <Page title={formatDate(entry.date)} footer={<ActionButton look="filled" {...mainAction} />}>
@@ -41,11 +47,17 @@ export function WorkDetailScreen({ navigation, route }) {
       </Card>
       {invoiceId && <Notice icon="lock-outline" text={errorText('invoiced')} />}
       <Card title={words.pay.title} icon="cash">
-        {isShift ? <PayBreakdown shift={entry.record} /> : <Text>{text.fixedPrice(formatMoney(entry.cents))}</Text>}
+        {isShift ? (
+          <PayBreakdown shift={entry.record} />
+        ) : (
+          <Text>
+            {isByTheHour(entry.record) ? jobPriceText(entry.record) : text.fixedPrice(formatMoney(entry.cents))}
+          </Text>
+        )}
       </Card>
       {isShift && <OldPayNotice shiftIds={[id]} />}
       {isShift && invoiceId && <StillOwedNotice shiftIds={[id]} />}
-      {isShift && !invoiceId && (
+      {isShift && !invoiceId && entry.state !== 'leave' && (
         <ClockChangeNote shift={entry.record} company={entry.payer} holidayRows={holidayRows} />
       )}
       {times && <PlanCard times={times} date={entry.date} />}

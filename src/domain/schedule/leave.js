@@ -1,0 +1,64 @@
+// Paid leave: one row for each day on which a company pays for shifts that stood down.
+import { dequal } from 'dequal/lite';
+import { groupBy, indexById, sumOf } from '../collections.js';
+import { addDays, weekdayOf } from '../days.js';
+import { derivedId } from '../ids.js';
+import { centsFor } from '../pay.js';
+import { cardOn } from '../rates.js';
+import { clockMinuteOf } from '../zones.js';
+import { covers, paysFor } from './daysOff.js';
+import { planFields, spanOf } from './shift.js';
+
+const SATURDAY = 6;
+
+const payOf = (line) => ({ pay_cents: line.cents, paid_min: 0, pay_lines: [{ kind: 'leave', ...line }] });
+
+/** The pay for hours and an amount that the user typed. Its rate is whatever makes the line multiply out. */
+export const typedLeavePay = ({ minutes, cents }) =>
+  payOf({ rateCents: Math.round((cents * 6000) / minutes) / 100, minutes, cents });
+
+const isPaid = ({ stood_down, company_id, date }, daysOff) =>
+  stood_down === 'paidHoliday' || daysOff.some((row) => covers(row, company_id, date) && paysFor(row, company_id));
+
+// By the clock, since a usual day has no clock change in it.
+const usualMinutes = (shift) => clockMinuteOf(shift.planned_end) - clockMinuteOf(shift.planned_start) - shift.break_min;
+
+function mostOrdinaryMinutes({ overtime }, date, earlierInWeek) {
+  if (overtime?.allSaturday && weekdayOf(date) === SATURDAY) return 0;
+  return Math.min(overtime?.dayMinutes ?? Infinity, (overtime?.weekMinutes ?? Infinity) - earlierInWeek);
+}
+
+/** The leave that is due for shifts that stood down, which are given in order. */
+export function leaveFor(stoodDown, daysOff, termsFor) {
+  const paid = stoodDown.filter((shift) => termsFor(shift.company_id) && isPaid(shift, daysOff));
+  const minutesInWeek = new Map();
+  return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].flatMap((shifts) => {
+    const [first] = shifts;
+    const { company_id, date, time_zone } = first;
+    const terms = termsFor(company_id);
+    const card = cardOn(terms.ratesFor(first.role_id), date);
+    const week = `${company_id} ${addDays(date, -((weekdayOf(date) - terms.weekStartsOn + 7) % 7))}`;
+    const earlier = minutesInWeek.get(week) ?? 0;
+    const minutes = Math.min(sumOf(shifts, usualMinutes), mostOrdinaryMinutes(card, date, earlier));
+    if (minutes <= 0) return [];
+    minutesInWeek.set(week, earlier + minutes);
+    return {
+      id: derivedId('leave', company_id, date),
+      company_id,
+      ...planFields(spanOf(first), 0, time_zone),
+      status: 'leave',
+      off_rule: false,
+      ...payOf({ rateCents: card.weekday, minutes, cents: centsFor(minutes, card.weekday) }),
+    };
+  });
+}
+
+/** The writes that make the `stored` rows of leave those that are `due`. Hours and pay that the user typed stay. */
+export function writesForLeave(due, stored) {
+  const [dueById, storedById] = [due, stored].map(indexById);
+  const wanted = due.map((row) => (storedById.get(row.id)?.edited_alone ? { id: row.id, off_rule: false } : row));
+  const withdrawn = stored.filter(({ id }) => !dueById.has(id)).map(({ id }) => ({ id, off_rule: true }));
+  const isNews = (patch) =>
+    Object.keys(patch).some((field) => !dequal(patch[field], storedById.get(patch.id)?.[field]));
+  return [...wanted, ...withdrawn].filter(isNews);
+}
