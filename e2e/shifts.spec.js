@@ -88,7 +88,7 @@ test('a shift is copied, cancelled, deleted and brought back, and a week is copi
   await worker.addShift({ Date: '7/1' });
   await worker.day('Thursday 7 January').click();
   await worker.tap('Copy');
-  await page.getByTestId('react-native-paper-dates-day-2027-0-9').click();
+  await worker.find('checkbox', /^Saturday 9 January/).click();
   await worker.tap('Copy', worker.find('dialog', 'Copy to these days'));
   await expect(worker.text('1 shift copied')).toBeVisible();
   await worker.tap('Delete');
@@ -99,8 +99,11 @@ test('a shift is copied, cancelled, deleted and brought back, and a week is copi
   await expect(worker.group('Week total')).toContainText('$320.00');
 
   await worker.tap('Copy to next week');
+  await expect(worker.text(/Thu 7 Jan.*it was cancelled/)).toBeVisible();
+  await worker.tap('Copy the rest');
   await worker.tap('Copy to next week');
-  await expect(worker.text('Those shifts are already there.')).toBeVisible();
+  await expect(worker.text(/Sat 9 Jan.*it is already there/)).toBeVisible();
+  await worker.tap('Go back');
   await worker.tap('Next week');
   await expect(worker.day('Saturday 16 January')).toHaveAccessibleName(/\$320.00 Planned$/);
   await expect(worker.group('Week total')).toContainText('$320.00');

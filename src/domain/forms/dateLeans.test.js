@@ -28,7 +28,9 @@ it('refuses an expense or a due date more than a year ahead', () => {
 it('reads a last date as the first such day from the first date', () => {
   const times = { startTime: '9', endTime: '17', breakMinutes: '', secondStart: false, secondEnd: false };
   const series = { ...times, companyId: randomUUID(), siteId: null, notes: '', worked: false, repeat: 'weekly' };
-  const untilOf = (date, until) => readForm(shiftForm(TODAY), { ...series, weekdays: [3], date, until }).until;
+  const untilOf = (date, until) =>
+    readForm(shiftForm(TODAY), { ...series, roleId: null, extras: [], blockTimes: [], weekdays: [3], date, until })
+      .until;
   assert.deepEqual(
     [untilOf('today', '30 Nov'), untilOf('today', '31 Dec'), untilOf('1 Oct', '30 Nov'), untilOf('today', '')],
     ['2027-11-30', '2027-12-31', '2026-11-30', null],
