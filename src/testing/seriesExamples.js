@@ -1,7 +1,8 @@
 import { randomUUID } from 'node:crypto';
-import { rowById } from '../data/database/rows.js';
 import { saveSeries } from '../data/schedule/series.js';
 import { shiftsBetween } from '../data/schedule/shiftRows.js';
+import { readSeries } from '../data/schedule/stores.js';
+import { weekdayOf } from '../domain/days.js';
 import { draftOfSeries } from '../domain/schedule/seriesDraft.js';
 import { addCompany, shiftDraft } from './examples.js';
 import { openNodeDevice } from './nodeDevice.js';
@@ -34,8 +35,27 @@ export async function withSeries(fields, given) {
   };
 }
 
+/** A job form that has been read: $100 each week from `date`, with no times. */
+export const jobSeriesDraft = (date, fields) => ({
+  clientName: 'Bea Long',
+  clientId: null,
+  title: 'Clean',
+  price_cents: 10000,
+  rate_cents: null,
+  date,
+  start: null,
+  end: null,
+  address: null,
+  pin: null,
+  notes: null,
+  repeat: 'weekly',
+  weekdays: [weekdayOf(date)],
+  until: null,
+  ...fields,
+});
+
 /** "This and future shifts" from `day`, with only these fields of the form changed. */
 export async function changeSeries(device, id, day, changes) {
-  const series = await device.read(rowById, 'shift_series', id);
+  const series = await device.read(readSeries, id);
   await device.write(saveSeries, id, { ...draftOfSeries(series, day), ...changes });
 }

@@ -3,6 +3,7 @@ import { it } from 'node:test';
 import fc from 'fast-check';
 import { addDays, daysBetween, earlierOf, laterOf, mondayOf, weekdayOf } from '../../domain/days.js';
 import { START, withSeries } from '../../testing/seriesExamples.js';
+import { removeDaysOff, saveDaysOff } from './daysOff.js';
 import { endSeries, undoEndSeries } from './series.js';
 import { rollSeriesForward, settleSchedule } from './settle.js';
 import { deleteShifts, markWorked, saveShift } from './shifts.js';
@@ -11,36 +12,71 @@ process.env.TZ = 'Australia/Sydney';
 
 const steps = fc.array(
   fc.record({
-    kind: fc.constantFrom('rule', 'rule', 'rule', 'end', 'undoneEnd', 'delete', 'work', 'edit', 'wait'),
+    kind: fc.constantFrom(
+      'rule',
+      'rule',
+      'rule',
+      'end',
+      'undoneEnd',
+      'delete',
+      'work',
+      'edit',
+      'wait',
+      'off',
+      'off',
+      'back',
+    ),
     place: fc.nat(40),
     weekdays: fc.subarray([1, 2, 3, 4, 5, 6, 7], { minLength: 1, maxLength: 3 }),
-    repeat: fc.constantFrom('weekly', 'fortnightly'),
+    repeat: fc.constantFrom('weekly', 'fortnightly', 'rotation'),
+    cycle: fc.array(fc.record({ on: fc.integer({ min: 1, max: 4 }), off: fc.integer({ min: 1, max: 6 }) }), {
+      minLength: 1,
+      maxLength: 2,
+    }),
     endTime: fc.constantFrom('13:00', '15:00', '17:00'),
     lasts: fc.option(fc.nat(90)),
   }),
-  { maxLength: 12 },
+  { maxLength: 14, size: 'max' },
 );
 
 const inForce = (changes, day) => changes.findLast(({ from }) => from <= day);
 
+const cycleText = (cycle) => cycle.map(({ on, off }) => 'W'.repeat(on) + '-'.repeat(off)).join('');
+
+function isWorkDay({ repeat, weekOne, weekdays, cycle, from }, day) {
+  if (repeat === 'rotation') return cycleText(cycle)[daysBetween(from, day) % cycleText(cycle).length] === 'W';
+  const isOnWeek = repeat === 'weekly' || daysBetween(mondayOf(weekOne), mondayOf(day)) % 14 === 0;
+  return isOnWeek && weekdays.includes(weekdayOf(day));
+}
+
 /** What the calendar should show, as 'day end-time', worked out a day at a time from the edits so far. */
-function expectedShifts({ patterns, endTimes, lost, fixed, lastDay, madeTo }) {
+function expectedShifts({ patterns, endTimes, lost, fixed, worked, daysOff, lastDay, madeTo }) {
   const expected = [];
   for (let day = START; day <= madeTo; day = addDays(day, 1)) {
-    const { repeat, weekOne, weekdays } = inForce(patterns, day);
-    const isOnWeek = repeat === 'weekly' || daysBetween(mondayOf(weekOne), mondayOf(day)) % 14 === 0;
+    if (!worked.has(day) && daysOff.some(({ first_day, last_day }) => first_day <= day && day <= last_day)) continue;
     const isRunning = day <= (lastDay ?? day) && !lost.some(([after, before]) => day > after && day < before);
-    const isDue = isRunning && isOnWeek && weekdays.includes(weekdayOf(day));
+    const isDue = isRunning && isWorkDay(inForce(patterns, day), day);
     const endTime = fixed.has(day) ? fixed.get(day) : isDue && inForce(endTimes, day).endTime;
     if (endTime) expected.push(`${day} ${endTime}`);
   }
   return expected;
 }
 
-function noteRule(model, from, { weekdays, repeat, endTime, until }) {
+function noteRule(model, from, { weekdays, repeat, cycle, endTime, until }) {
   const current = inForce(model.patterns, from);
-  if (repeat !== current.repeat || String(weekdays) !== String(current.weekdays)) {
-    model.patterns.push({ from, repeat, weekdays, weekOne: current.repeat === 'fortnightly' ? current.weekOne : from });
+  const isSameRotation = () =>
+    cycleText(cycle) === cycleText(current.cycle) && daysBetween(current.from, from) % cycleText(cycle).length === 0;
+  if (
+    repeat !== current.repeat ||
+    (repeat === 'rotation' ? !isSameRotation() : String(weekdays) !== String(current.weekdays))
+  ) {
+    model.patterns.push({
+      from,
+      repeat,
+      weekdays,
+      cycle,
+      weekOne: current.repeat === 'fortnightly' ? current.weekOne : from,
+    });
   }
   if (endTime !== inForce(model.endTimes, from).endTime) model.endTimes.push({ from, endTime });
   if (until === (model.lastDay && laterOf(model.lastDay, from))) return;
@@ -48,10 +84,10 @@ function noteRule(model, from, { weekdays, repeat, endTime, until }) {
   model.lastDay = until;
 }
 
-async function takeStep({ device, id, save }, model, shift, { kind, weekdays, repeat, endTime, lasts }) {
+async function takeStep({ device, id, save }, model, shift, { kind, weekdays, repeat, cycle, endTime, lasts }) {
   const from = shift.date;
   if (kind === 'rule') {
-    const fields = { repeat, endTime, weekdays, until: lasts === null ? null : addDays(from, lasts) };
+    const fields = { repeat, cycle, endTime, weekdays, until: lasts === null ? null : addDays(from, lasts) };
     await save(from, fields);
     noteRule(model, from, fields);
   } else if (kind === 'end' || kind === 'undoneEnd') {
@@ -64,6 +100,12 @@ async function takeStep({ device, id, save }, model, shift, { kind, weekdays, re
   } else if (kind === 'work') {
     await device.write(markWorked, [shift.id]);
     model.fixed.set(from, shift.planned_end.slice(11, 16));
+    model.worked.add(from);
+  } else if (kind === 'off') {
+    model.daysOff.push({ id: device.newId(), first_day: from, last_day: addDays(from, lasts ?? 0), reason: 'unpaid' });
+    await device.write(saveDaysOff, model.daysOff.at(-1));
+  } else if (kind === 'back' && model.daysOff.length > 0) {
+    await device.write(removeDaysOff, model.daysOff.shift().id);
   } else if (kind === 'edit' && shift.status === 'scheduled') {
     await device.write(saveShift, shift.id, { endTime: '11:00' });
     model.fixed.set(from, '11:00');
@@ -82,6 +124,8 @@ it('never duplicates, loses or revives a shift, whatever the edits', async () =>
       endTimes: [{ from: START, endTime: '17:00' }],
       lost: [],
       fixed: new Map(),
+      worked: new Set(),
+      daysOff: [],
       lastDay: null,
       madeTo: addDays(START, 83),
     };

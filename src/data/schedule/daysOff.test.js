@@ -1,0 +1,158 @@
+import assert from 'node:assert/strict';
+import { it } from 'node:test';
+import { ALL_TIME } from '../../domain/periods.js';
+import { RATES, addCompany, addShift } from '../../testing/examples.js';
+import { START, changeSeries, withSeries } from '../../testing/seriesExamples.js';
+import { readSummary, readTotals } from '../database/totals.js';
+import { readUnconfirmed, readUnconfirmedHolidays } from './confirming.js';
+import {
+  previewDaysOff,
+  readDayOff,
+  removeDaysOff,
+  restoreDaysOff,
+  saveDaysOff,
+  saveLeave,
+  workAnyway,
+} from './daysOff.js';
+import { rollSeriesForward } from './settle.js';
+import { markWorked } from './shifts.js';
+import { saveTermsChange } from './termsChanges.js';
+
+process.env.TZ = 'Australia/Sydney';
+
+/** Mondays and Wednesdays for two weeks, unless `fields` say otherwise. `takeOff` takes the first week off. */
+async function setUp(fields) {
+  const series = await withSeries({ until: '2027-01-24', ...fields });
+  const { device, companyId } = series;
+  const daysOff = {
+    id: device.newId(),
+    first_day: START,
+    last_day: '2027-01-17',
+    payer_ids: null,
+    reason: 'holiday',
+    paid_by: [companyId],
+  };
+  return {
+    ...series,
+    daysOff,
+    takeOff: (changes) => device.write(saveDaysOff, { ...daysOff, ...changes }),
+    shown: async () =>
+      (await series.shifts()).map(({ date, status, pay_cents }) => `${date.slice(8)} ${status} ${pay_cents / 100}`),
+    async openOn(day) {
+      device.clock.now = Date.parse(`${day}T12:00:00+11:00`);
+      await device.write(rollSeriesForward);
+    },
+  };
+}
+
+const SECOND_WEEK = ['18 scheduled 240', '20 scheduled 240'];
+
+it('stands down planned shifts of the chosen companies, and brings them back', async () => {
+  const { device, companyId, daysOff, takeOff, shown, on } = await setUp();
+  await device.write(markWorked, [(await on(START)).id]);
+  await addShift(device, companyId, '2027-01-16');
+  await addShift(device, await addCompany(device, { name: 'Other' }), '2027-01-15');
+  const before = await shown();
+  await takeOff({ reason: 'unpaid', payer_ids: [companyId] });
+  assert.deepEqual(await shown(), ['11 completed 240', '15 scheduled 240', ...SECOND_WEEK]);
+  await device.write(removeDaysOff, daysOff.id);
+  assert.deepEqual(await shown(), before);
+});
+
+it('leaves alone a shift that is added on a day off, also through an edit and an Undo', async () => {
+  const { device, companyId, daysOff, takeOff, shown } = await setUp();
+  await addShift(device, companyId, '2027-01-12');
+  await takeOff({ paid_by: [] });
+  await addShift(device, companyId, '2027-01-14');
+  await takeOff({ paid_by: [], last_day: '2027-01-18' });
+  await device.write(restoreDaysOff, await device.write(removeDaysOff, daysOff.id));
+  assert.deepEqual(await shown(), ['14 scheduled 240', '20 scheduled 240']);
+});
+
+it('pays ordinary hours at the weekday rate, as the preview said', async () => {
+  const { device, companyId, daysOff, takeOff, shown } = await setUp({
+    weekdays: [1, 2, 3, 4, 5, 6, 7],
+    endTime: '19:00',
+    until: '2027-01-17',
+  });
+  const overtime = { dayMinutes: 480, weekMinutes: 2280, firstMinutes: 120, firstRateCents: 4500, thenRateCents: 6000 };
+  const card = { ...RATES, overtime, allowances: [{ name: 'Travel', cents: 2000, per: 'day' }] };
+  await device.write(saveTermsChange, { company: { id: companyId, rates: [card] } });
+  assert.deepEqual(await device.read(previewDaysOff, daysOff), { shiftCount: 7, leaveCents: 38 * 3000 });
+  await takeOff();
+  assert.deepEqual(await shown(), ['11 leave 240', '12 leave 240', '13 leave 240', '14 leave 240', '15 leave 180']);
+});
+
+it('makes one day of leave from a split Sunday, which follows the series and the rate', async () => {
+  const { device, id, companyId, takeOff, shown } = await setUp({
+    weekdays: [7],
+    endTime: '12:00',
+    splitStart: '15:00',
+    splitEnd: '17:00',
+    until: '2027-01-17',
+  });
+  await takeOff();
+  assert.deepEqual(await shown(), ['17 leave 150']);
+  await changeSeries(device, id, START, { endTime: '13:00' });
+  await device.write(saveTermsChange, { company: { id: companyId, rates: [{ ...RATES, weekday: 3500 }] } });
+  assert.deepEqual(await shown(), ['17 leave 210']);
+});
+
+it('keeps typed hours and pay until they are given up', async () => {
+  const { device, id, takeOff, shown, on } = await setUp();
+  await takeOff();
+  const leave = await on(START);
+  await device.write(saveLeave, leave.id, { minutes: 456, cents: 26790 });
+  await changeSeries(device, id, START, { endTime: '15:00' });
+  assert.deepEqual((await shown()).slice(0, 2), ['11 leave 267.9', '13 leave 180']);
+  assert.equal((await on(START)).pay_lines[0].rateCents, 3525);
+  await device.write(saveLeave, leave.id, null);
+  assert.equal((await on(START)).pay_cents, 18000);
+});
+
+it('counts leave as earned once past, as its own part and with no hours', async () => {
+  const { device, takeOff, openOn } = await setUp();
+  const earned = async () => (await device.read(readTotals, ALL_TIME)).earnedCents;
+  await openOn('2027-01-13');
+  await takeOff();
+  assert.equal(await earned(), 24000);
+  await openOn('2027-01-14');
+  const { minutes, shiftCount, leaveCount, split } = await device.read(readSummary, ALL_TIME);
+  assert.deepEqual([minutes, shiftCount, leaveCount, split], [0, 0, 2, [{ kind: 'leave', cents: 48000, minutes: 0 }]]);
+  assert.equal((await device.read(readUnconfirmed, { limit: 9, timeZone: 'Australia/Sydney' })).count, 0);
+  await openOn('2027-01-06');
+  assert.equal(await earned(), 0);
+});
+
+it('pays no leave for a shift that is worked anyway', async () => {
+  const { device, takeOff, shown } = await setUp();
+  await takeOff();
+  await device.write(workAnyway, (await device.read(readDayOff, START)).stoodDown[0].id);
+  await takeOff({ reason: 'sick' });
+  assert.deepEqual(await shown(), ['11 scheduled 240', '13 leave 240', ...SECOND_WEEK]);
+});
+
+it('holds days off that lie beyond the window', async () => {
+  const { takeOff, openOn, on } = await setUp({ until: null });
+  await takeOff({ first_day: '2027-07-05', last_day: '2027-07-05' });
+  await openOn('2027-06-01');
+  assert.deepEqual([(await on('2027-07-05')).status, (await on('2027-07-07')).status], ['leave', 'scheduled']);
+});
+
+it('works a public holiday and points it out, unless the series takes it off', async () => {
+  const { device, id, on, openOn } = await setUp({ weekdays: [2], until: '2027-02-02' });
+  const australiaDay = () => on('2027-01-26');
+  await openOn('2027-01-27');
+  assert.deepEqual(
+    (await device.read(readUnconfirmedHolidays)).map(({ holiday, cents }) => [holiday, cents]),
+    [['Australia Day', 48000]],
+  );
+  await changeSeries(device, id, START, { onHolidays: 'unpaid' });
+  assert.equal(await australiaDay(), undefined);
+  await changeSeries(device, id, START, { onHolidays: 'paid' });
+  assert.deepEqual([(await australiaDay()).status, (await australiaDay()).pay_cents], ['leave', 24000]);
+  await device.write(saveTermsChange, {
+    holiday: { state: 'NSW', date: '2027-01-26', name: 'Australia Day', off: true },
+  });
+  assert.deepEqual([(await australiaDay()).status, (await australiaDay()).pay_cents], ['scheduled', 24000]);
+});
