@@ -4,7 +4,16 @@ import { HOLIDAYS_OFF } from '../records/series.js';
 import { MAX_SHIFT_MINUTES, clockLength } from '../schedule/span.js';
 import { formWithDates, past } from './dateLeans.js';
 import { REPEAT_LEANS, repeatFields, repeatProblems, withoutHiddenRepeat } from './repeat.js';
-import { acrossFields, blankOr, optionalText, typedDate, typedMinutes, typedMoney, typedText, typedTime } from './typedFields.js';
+import {
+  acrossFields,
+  blankOr,
+  optionalText,
+  typedDate,
+  typedMinutes,
+  typedMoney,
+  typedText,
+  typedTime,
+} from './typedFields.js';
 
 /** The fields that say when a shift is. */
 export const timeFields = (today) => ({

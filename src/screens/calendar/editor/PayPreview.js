@@ -66,7 +66,9 @@ export function PaySummary() {
         : words.series.none;
   return (
     <Row role="group" aria-label={words.pay.title} aria-live="polite">
-<Stack grow>{draft.repeat === 'none' && shifts.length === 1 ? <ShortSum shift={shifts[0]} /> : <Text>{count}</Text>}</Stack>
+      <Stack grow>
+        {draft.repeat === 'none' && shifts.length === 1 ? <ShortSum shift={shifts[0]} /> : <Text>{count}</Text>}
+      </Stack>
       <Text variant="titleLarge" bold tone="secondary">
         {formatMoney(totalPayOf(shifts))}
       </Text>
@@ -103,8 +105,8 @@ export function PayDetails({ editor }) {
             </Stack>
           ))}
           {(draft.until === null || shifts[shifts.length - 1].date < addDays(draft.until, -14)) && (
-              <Text quiet>{words.series.goesOn}</Text>
-            )}
+            <Text quiet>{words.series.goesOn}</Text>
+          )}
         </Card>
       )}
     </>
