@@ -3,7 +3,7 @@ import * as v from 'valibot';
 import { DAY_MINUTES } from '../days.js';
 import { ALLOWANCE_PERIODS } from '../pay/kinds.js';
 import { name } from '../records/fields.js';
-import { readHours } from './payslip.js';
+import { readHours } from '../typed.js';
 import { typedRateBeside } from './rates.js';
 import { acrossFields, blankOr, typed, typedMoney, typedText, typedTime } from './typedFields.js';
 

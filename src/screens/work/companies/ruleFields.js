@@ -3,9 +3,9 @@ import { ChipsField, SwitchField } from '../../../components/form/choiceFields.j
 import { FieldRow } from '../../../components/form/FieldFrame.js';
 import { TimeField } from '../../../components/form/pickerFields.js';
 import { MoneyField, TextField, tidyWith } from '../../../components/form/TextField.js';
-import { readHours } from '../../../domain/forms/payslip.js';
 import { COVERAGES, coverageOf } from '../../../domain/forms/rateRule.js';
 import { ALLOWANCE_PERIODS } from '../../../domain/pay/kinds.js';
+import { readHours } from '../../../domain/typed.js';
 import { formatMinutes, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { RateField, amountText } from './RateFields.js';
