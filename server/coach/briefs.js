@@ -80,16 +80,14 @@ const TOPICS = {
 
 function chat(body, language) {
   const { question, earlier } = body;
-  const asked = Object.keys(TOPICS).filter((name) => language.keywords[name].test(question));
-  const answer = factsOf(
-    body,
-    language,
-    asked.flatMap((name) => TOPICS[name]),
-  );
+  const asked = Object.keys(TOPICS).flatMap((name) => (language.keywords[name].test(question) ? TOPICS[name] : []));
+  const answer = factsOf(body, language, asked);
+  // A small model leans to the first facts, so the likeliest lead.
+  const offered = new Set([...asked, facts.offTopic, ...Object.values(TOPICS).flat(), facts.everyCategory]);
   const overview = [...(asked.length === 0 ? [facts.offTopic] : []), facts.earnings, facts.goal];
   return {
     task: 'Choose the fact that answers the question.',
-    facts: factsOf(body, language, [...Object.values(TOPICS).flat(), facts.everyCategory, facts.offTopic]),
+    facts: factsOf(body, language, [...offered]),
     most: 2,
     question,
     earlier,

@@ -1,5 +1,6 @@
 // Reads a model's reply. Only ids of real facts, and short tips with no figure, get through.
 import * as v from 'valibot';
+import { EXAMPLE_TIPS } from './prompt.js';
 
 const MAX_TIP = 240;
 const MAX_WORDS = 300;
@@ -32,7 +33,7 @@ function tipOf(written, language) {
   const isRefused = [FIGURE, MARKUP, ...Object.values(language.refused)].some((rule) =>
     rule.test(tip.normalize('NFKC')),
   );
-  return isRefused || !/\p{L}/u.test(tip) || tip.length > MAX_TIP ? null : tip;
+  return isRefused || EXAMPLE_TIPS.includes(tip) || !/\p{L}/u.test(tip) || tip.length > MAX_TIP ? null : tip;
 }
 
 /**

@@ -4,7 +4,7 @@ import { COACH_LANGUAGES } from '../../src/domain/coach/requests.js';
 import { coachRequests } from '../../src/testing/coachRequests.js';
 import { BRIEFS } from './briefs.js';
 import { LANGUAGES } from './languages/index.js';
-import { messagesFor } from './prompt.js';
+import { EXAMPLE_TIPS, messagesFor } from './prompt.js';
 import { readSteps, withinWordLimit } from './reply.js';
 import { choosing } from './testing.js';
 
@@ -43,6 +43,7 @@ it('lets no numeral of any script, no amount in words and no link through', () =
     '<b>Rest.</b>',
     'word '.repeat(60),
     '...',
+    ...EXAMPLE_TIPS,
   ];
   for (const tip of refused) {
     assert.deepEqual(tipsIn(choosing({ rest: tip, goal: 'Go on.' })), ['rest: Built in.', 'goal: Go on.'], tip);

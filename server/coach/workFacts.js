@@ -5,7 +5,7 @@
  * @property {string} id what the model chooses it by
  * @property {string} gist all that the model is told of it: English, with every comparison made and no figure
  * @property {string} text what the reader sees, with each figure in the sentence that says what it is
- * @property {string} [tip] what follows the text where there is no model
+ * @property {string} [tip] the advice that a model rewords, and that follows the text where there is none
  */
 import { WEEKS } from '../../src/domain/coach/requests.js';
 import { sortedBy, sumOf } from '../../src/domain/collections.js';
@@ -125,7 +125,7 @@ export function bestPayers({ payers }, say) {
     'employers',
     'The employer that pays best for an hour, and the employer that pays least.',
     [say.bestPayer(best.payer, best.hourCents), say.worstPayer(worst.payer, worst.hourCents, gap)],
-    say.askFirst(best.payer),
+    say.askFirst,
   );
 }
 

@@ -134,6 +134,7 @@ it('knows what is paid by the day or the trip from goods bought twice', () => {
     assert.deepEqual(found(every(0, [12_000, 12_000], 'Motel', { category })), [['duplicate', 12_000]]);
   }
   assert.deepEqual(found(every(1, [12_000, 12_000], 'Nhà nghỉ', { category: 'travel' })), []);
+  assert.deepEqual(found(every(1, [8500, 8500], 'Kennards Hire', { category: 'tools' })), []);
   assert.deepEqual(found(every(1, [2500, 2500], 'Gloves', { category: 'uniform' })), [['duplicate', 2500]]);
   assert.deepEqual(found(every(1, [32_000, 32_000], 'Jetstar', { category: 'travel' })), [['duplicate', 32_000]]);
 });
@@ -187,6 +188,8 @@ it('finds the company, or else the day, that travel makes the worst paid', () =>
   assert.deepEqual(lowPay(parking, 'near', 15_000), [null, 1, 2200, 48_000]);
   assert.equal(lowPay(parking, 'city', 20_000), undefined);
   assert.equal(lowPay([], 'city', 12_000), undefined);
+  const underVehicle = parking.map((each) => ({ ...each, category: 'vehicle' }));
+  assert.deepEqual(lowPay(underVehicle, 'city', 16_000), ['city', null, 2400, 36_000]);
   const personal = parking.map((each) => ({ ...each, personal: true }));
   assert.equal(lowPay(personal, 'city', 16_000), undefined);
   const [{ kind, cents }] = findWorkCosts({ expenses: parking, work: [], today: TODAY });

@@ -50,7 +50,7 @@ const facts = {
   evenPayers: (cents) => `Everyone paid you the same: ${money(cents)} an hour.`,
   bestPayer: (payer, cents) => `${payer} paid you most for your time: ${money(cents)} an hour on average.`,
   worstPayer: (payer, cents, gap) => `${payer} paid ${money(cents)}. That is ${money(gap)} less each hour.`,
-  askFirst: (payer) => `Ask ${payer} first for extra work.`,
+  askFirst: 'For extra work, first ask the one that pays most.',
   fromPayer: (payer, cents, weeks) => `${payer} paid you ${money(cents)} in the last ${weeks} weeks.`,
   anHour: (cents) => `That is ${money(cents)} an hour.`,
   currentRun: (days) => `You have now worked ${days} days in a row.`,

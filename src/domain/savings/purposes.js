@@ -9,11 +9,11 @@ const WORDS = {
   tolls: /\btolls?\b|linkt|e-?toll|\be-?tag|eastlink|citylink|transurban|motorway|westconnex/,
   parking: /parking|car ?park\b|easypark|cellopark|paystay|care park/,
   groceries:
-    /grocer|supermarket|market\b|mart\b|butcher|fruit|\b(woolworths|woolies|coles|aldi|iga|costco|foodworks)\b/,
+    /grocer|supermarket|market\b|mart\b|butcher|fruit|\b(woolworths|woolies|coles|aldi|iga|costco|foodworks|foodland|drakes|harris farm|hello ?fresh)\b/,
   takeaway:
     /take ?away|coffee|caf[eé]|espresso|latte|flat white|lunch|dinner|breakfast|snack|bakery|pizza|burger|kebab|sushi|noodle|restaurant|mc ?donald|maccas|hungry jack|red rooster|oporto|guzman|domino|nando|uber ?eats|doordash|menulog|\b(kfc|subway|meals?|smoko)\b/,
-  fare: /\b(fares?|bus|train|tram|ferry|taxi|cabs?|uber|didi|opal|myki|translink|go card|smartrider)\b/,
-  byTheDay: /motel|hotel|hostel|accommodation|airbnb|caravan park|laundr|\b(inn|lodge|nights?|hire|rental|day pass)\b/,
+  fare: /\b(fares?|bus|train|tram|ferry|taxi|(13)?cabs?|cabcharge|uber|didi|opal|myki|translink|transperth|go card|smartrider)\b/,
+  byTheDay: /motel|hotel|hostel|accommodation|airbnb|caravan park|laundr|\b(inn|lodge|nights?|day pass)\b/,
   treats:
     /liquor|bottle ?(shop|o\b)|cellars|dan murphy|tobacco|cigarette|sportsbet|ladbrokes|pointsbet|bet365|lotto|lotter|\b(bws|beer|pub|tavern|smokes|vapes?|tab|the lott)\b/,
 };
@@ -26,6 +26,7 @@ const SERVICE_FEE =
 
 // Gear named after its use, such as a lunch box, is not that use.
 const GOODS = ['tools', 'uniform', 'phone', 'fuel', 'insurance'];
+const HIRED = /\b(hire|rental)\b/;
 const DEAREST_MEAL_CENTS = 3500;
 
 function penaltyOf(text, category) {
@@ -39,8 +40,8 @@ function penaltyOf(text, category) {
 export function purposeOf(expenses) {
   const [{ category, description }] = expenses;
   const text = plainText(description);
-  if (GOODS.includes(category)) return penaltyOf(text, category);
-  const named = penaltyOf(text, category) ?? Object.keys(WORDS).find((purpose) => WORDS[purpose].test(text));
+  const byWords = () => Object.keys(WORDS).find((purpose) => WORDS[purpose].test(text));
+  const named = penaltyOf(text, category) ?? (HIRED.test(text) ? 'byTheDay' : !GOODS.includes(category) && byWords());
   if (named) return named;
   if (category === 'food')
     return median(expenses.map(({ cents }) => cents)) <= DEAREST_MEAL_CENTS ? 'takeaway' : 'groceries';

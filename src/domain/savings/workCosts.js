@@ -11,6 +11,11 @@ const FEWEST_DAYS = 5;
 const SHARE_OF_OTHERS_PAY = 0.92;
 const LEAST_EXTRA_COST_AN_HOUR = 100;
 
+const MAY_BE_TRAVEL = ['travel', 'vehicle', 'other'];
+
+const isTravel = ({ purpose, expenses: [{ category }] }) =>
+  category === 'travel' ? !PENALTIES.includes(purpose) : ['tolls', 'parking', 'fare'].includes(purpose);
+
 function travelCosts(things, today) {
   return ['tolls', 'parking'].map((purpose) => {
     const cost = yearlyCostOf(
@@ -70,7 +75,6 @@ function lowestOf(work, field) {
 
 function lowPay(things, work, today) {
   const travel = things
-    .filter(({ purpose }) => !PENALTIES.includes(purpose))
     .flatMap((thing) => thing.expenses)
     .filter(({ personal, recurrence }) => !personal && recurrence === 'none');
   const timed = work
@@ -86,7 +90,7 @@ function lowPay(things, work, today) {
  * gives what `findSavings` does, and a row of `work` also has its `payerId`.
  */
 export function findWorkCosts({ expenses, work, today }) {
-  const travel = expenses.filter(({ category, date }) => category === 'travel' && date <= today);
-  const [things, day] = [thingsAmong(recentOf(travel, today)), dayNumber(today)];
+  const candidates = expenses.filter(({ category, date }) => MAY_BE_TRAVEL.includes(category) && date <= today);
+  const [things, day] = [thingsAmong(recentOf(candidates, today)).filter(isTravel), dayNumber(today)];
   return [...travelCosts(things, day), lowPay(things, recentOf(work, today), day)].filter(Boolean).map(published);
 }
