@@ -89,3 +89,6 @@ export function liveQuery(query, ...args) {
 
 /** Has the answer ready for a screen that is likely to ask for it. */
 export const prefetch = (query, ...args) => cache.prefetchQuery(liveQuery(query, ...args));
+
+/** `read`, with the cache's answer if that still holds. */
+export const readShared = async (query, ...args) => (await cache.fetchQuery(liveQuery(query, ...args))).answer;

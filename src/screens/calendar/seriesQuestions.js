@@ -1,16 +1,17 @@
 // What the user is asked on the way to changing a series of shifts or jobs.
+import { useEffect } from 'react';
 import { entryTimesText } from '../../components/EntryRow.js';
-import { read, write } from '../../data/live.js';
+import { prefetch, read, readShared, write } from '../../data/live.js';
+import { checkSeries } from '../../data/schedule/planChecks.js';
 import { endSeries, readEditedWork, undoEndSeries } from '../../data/schedule/series.js';
 import { entryOfJob, entryOfShift } from '../../domain/entries.js';
-import { previewSeries } from '../../domain/schedule/preview.js';
-import { atNewTimes, isRemade } from '../../domain/schedule/series.js';
 import { draftOfSeries } from '../../domain/schedule/seriesDraft.js';
 import { formatDay } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
+import { deviceTimeZone } from '../../services/device.js';
 import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
-import { acceptsPlan } from './workQuestions.js';
+import { acceptsChecks } from './workQuestions.js';
 
 const wordsFor = (work) => (work.company_id ? words.series : { ...words.series, ...words.jobSeries });
 
@@ -50,20 +51,31 @@ async function askWhichEditsToReplace(series, date) {
   return askAboutEdited(edited, text.editedAlone(edited.length), labels);
 }
 
+const TYPING_PAUSE_MS = 250;
+
+const checkOf = (request) => ({ dropEditsOf: [], timeZone: deviceTimeZone(), ...request });
+
+/** Checks a new series while the user pauses, so that Save need not. `draft` is null for anything else. */
+export function useCheckAhead(id, draft, payer, editor) {
+  useEffect(() => {
+    const timer = draft && setTimeout(prefetch, TYPING_PAUSE_MS, checkSeries, checkOf({ id, draft, payer, editor }));
+    return () => clearTimeout(timer);
+  }, [id, draft, payer, editor]);
+}
+
 /**
  * Asks what saving a form that repeats needs asked, then writes `save(tx, id, draft, dropEditsOf)`. False if the user
  * backs out. `changes` are the fields of `typed` that the user changed, and `editor` is as `previewSeries` takes it.
  */
-export async function askAndSaveSeries(save, { id, typed, changes, payer, editor, today }) {
+export async function askAndSaveSeries(save, { id, typed, changes, payer, editor }) {
   // Laid over the series as it is, in case another device has changed it since the form opened.
   const draft = editor.series ? { ...typed, ...draftOfSeries(editor.series, typed.date), ...changes } : typed;
   const dropEditsOf = editor.series ? await askWhichEditsToReplace(editor.series, draft.date) : [];
   if (!dropEditsOf) return false;
-  const { series, work } = previewSeries(id, draft, payer, editor, today, dropEditsOf);
-  const ignoring = (other) => isRemade(other, id, draft.date, dropEditsOf);
-  if (!(await acceptsPlan(work, { moved: atNewTimes(work, editor.seriesRows), ignoring, series }))) return false;
+  const checks = await readShared(checkSeries, checkOf({ id, draft, payer, editor, dropEditsOf }));
+  if (!(await acceptsChecks(checks))) return false;
   await write(save, id, draft, dropEditsOf);
-  notify(wordsFor(series).saved);
+  notify(wordsFor({ company_id: draft.companyId }).saved);
   return true;
 }
 

@@ -3,7 +3,7 @@ import { entryTimesText } from '../../components/EntryRow.js';
 import { previewJob, saveJob } from '../../data/jobs/jobs.js';
 import { read, write } from '../../data/live.js';
 import { findClashes } from '../../data/schedule/clashes.js';
-import { findHoursOver } from '../../data/schedule/hoursLimit.js';
+import { checkPlan } from '../../data/schedule/planChecks.js';
 import { liesAhead } from '../../domain/future.js';
 import { whenOfJob } from '../../domain/jobs.js';
 import { localDayOf, localTimeOf } from '../../domain/zones.js';
@@ -16,9 +16,7 @@ import { ask } from '../../stores/dialog.js';
 export const workText = (entry) =>
   [entry.payer.name, entry.title, formatDay(entry.date), entryTimesText(entry)].filter(Boolean).join(', ');
 
-/** True if these shifts and jobs clash with nothing, or the user goes on anyway. `label` names that choice. */
-export async function acceptsClashes(work, { label = words.shift.saveAnyway, ...options } = {}) {
-  const clashes = await read(findClashes, work, { ...options, timeZone: deviceTimeZone() });
+function askAboutClashes(clashes, label = words.shift.saveAnyway) {
   if (clashes.length === 0) return true;
   const count = new Set(clashes.map(({ id }) => id)).size;
   const hasJobs = clashes.some(({ other }) => other.kind === 'job');
@@ -29,8 +27,7 @@ export async function acceptsClashes(work, { label = words.shift.saveAnyway, ...
   });
 }
 
-async function acceptsHours(work, { label = words.shift.saveAnyway, ignoring }) {
-  const over = await read(findHoursOver, work, { ignoring });
+function askAboutHours(over, label = words.shift.saveAnyway) {
   if (!over) return true;
   const text = words.hoursLimit;
   return ask({
@@ -42,9 +39,16 @@ async function acceptsHours(work, { label = words.shift.saveAnyway, ignoring }) 
   });
 }
 
-/** As `acceptsClashes`, and for the limit on hours too. Only the part of `work` that has `moved` can clash. */
-export const acceptsPlan = async (work, { moved = work, ...options } = {}) =>
-  ((moved.length === 0 && !options.series) || (await acceptsClashes(moved, options))) && acceptsHours(work, options);
+/** True if what `checkPlan` gave holds nothing, or the user goes on anyway. `label` names that choice. */
+export const acceptsChecks = async ({ clashes, hoursOver }, label) =>
+  (await askAboutClashes(clashes, label)) && askAboutHours(hoursOver, label);
+
+export const acceptsPlan = async (work, { label, ...options } = {}) =>
+  acceptsChecks(await read(checkPlan, work, { ...options, timeZone: deviceTimeZone() }), label);
+
+/** For work that is done, whose hours can't be helped. */
+export const acceptsClashes = async (work, options) =>
+  askAboutClashes(await read(findClashes, work, { ...options, timeZone: deviceTimeZone() }));
 
 export const acceptsBringingBack = (work) => acceptsPlan([work], { label: words.day.bringBackAnyway });
 

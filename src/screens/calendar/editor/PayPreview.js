@@ -18,6 +18,7 @@ import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
 import { PayChangesNote } from '../PayChangesNote.js';
+import { useCheckAhead } from '../seriesQuestions.js';
 
 const FIRST_DATES = 4;
 const PreviewContext = createContext(null);
@@ -35,6 +36,7 @@ export function PreviewProvider({ control, schema, id, editor, children }) {
     () => (company ? [previewShifts(id, draft, editor, today), shiftsReplacedBy(id, draft, editor)] : []),
     [id, draft, company, editor, today],
   );
+  useCheckAhead(id, company && draft.repeat !== 'none' && !editor.series ? draft : null, company, editor);
   const pay = usePayPreview(unsaved, terms, replaced);
   const preview = useMemo(() => pay && { draft, ...pay }, [draft, pay]);
   return <PreviewContext value={preview}>{children}</PreviewContext>;

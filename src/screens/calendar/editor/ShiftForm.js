@@ -52,7 +52,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
 
   function saveMany(typed) {
     const payer = editor.companies.find((each) => each.id === typed.companyId);
-    return askAndSaveSeries(saveSeries, { id, typed, changes: form.changesIn(typed), payer, editor, today });
+    return askAndSaveSeries(saveSeries, { id, typed, changes: form.changesIn(typed), payer, editor });
   }
 
   return (

@@ -61,7 +61,7 @@ function JobForm({ job, editor, mode, openAsDone }) {
     // A client who is yet to be made has no id, and nothing to clash with.
     const payer =
       mode === 'future' ? client : (clientNamed(editor.clients, values.clientName, values.clientId) ?? { id });
-    return askAndSaveSeries(saveJobSeries, { id, typed: values, changes, payer, editor, today });
+    return askAndSaveSeries(saveJobSeries, { id, typed: values, changes, payer, editor });
   }
 
   const pricings = Object.entries(text.pricings).map(([value, label]) => ({ value, label }));
