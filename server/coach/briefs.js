@@ -44,7 +44,14 @@ function expenses(body, language) {
 }
 
 function insights(body, language) {
-  const found = factsOf(body, language, [facts.earnings, facts.bestDays, facts.bestPayers, facts.rest, facts.goal]);
+  const found = factsOf(body, language, [
+    facts.earnings,
+    facts.extraPay,
+    facts.bestDays,
+    facts.bestPayers,
+    facts.rest,
+    facts.goal,
+  ]);
   return {
     task: 'Choose the most useful patterns in their work.',
     facts: found,
@@ -73,6 +80,7 @@ const TOPICS = {
   days: [facts.bestDays],
   payers: [facts.payersAsked],
   spending: [facts.spending],
+  extraPay: [facts.extraPay],
   lastWeek: [facts.lastWeek],
   earnings: [facts.earnings],
   tax: [facts.tax],

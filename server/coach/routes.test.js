@@ -51,6 +51,17 @@ const reasoning = await start({ LLM_BASE_URL: model.baseUrl });
 const impatient = await start({}, { llm: { baseUrl: model.baseUrl, deadlineMs: 50 } });
 
 describe('with no model', () => {
+  it('says what overtime and allowances paid', async () => {
+    const ruleParts = [
+      { kind: 'overtime', cents: 9478, minutes: 120 },
+      { kind: 'allowance', cents: 471, minutes: 0 },
+    ];
+    const ask = await builtIn.newUser();
+    const said = /Overtime paid \$94.78, for 2 hours. Allowances and extras paid \$4.71./;
+    assert.match((await ask('shift', { ...TOTALS, shift: { ...BODIES.shift.shift, ruleParts } })).body.text, said);
+    assert.match((await ask('chat', { ...BODIES.chat, ruleParts, question: 'How much overtime?' })).body.text, said);
+  });
+
   it('builds the plan from the facts, and says that it is built in', async () => {
     const { body } = await (await builtIn.newUser())();
     assert.equal(body.source, 'built_in');

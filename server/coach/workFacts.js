@@ -38,6 +38,18 @@ export function earnings(body, say) {
   ]);
 }
 
+const partsOf = (ruleParts = [], say) =>
+  ruleParts.map(({ kind, cents, minutes }) => say.ruleParts[kind](cents, minutes));
+
+export function extraPay({ ruleParts }, say) {
+  const parts = partsOf(ruleParts, say);
+  if (parts.length === 0) return null;
+  return fact('extra_pay', 'What overtime, early or late hours, top-ups and allowances paid them lately.', [
+    say.extraPay(WEEKS),
+    ...parts,
+  ]);
+}
+
 export function lastWeek(body, say) {
   const week = body.weeks.find(({ weeksAgo }) => weeksAgo === 1) ?? { earnedCents: 0, minutes: 0, spentCents: 0 };
   return fact('last_week', 'What they earned, worked and spent last week.', [
@@ -158,6 +170,7 @@ export function shiftDone(body, say) {
   const gist = progress?.isReached ? 'They have reached this week’s goal.' : 'They have just finished a shift.';
   return fact('shift', gist, [
     say.shiftDone(body.shift.minutes, body.shift.cents),
+    ...partsOf(body.shift.ruleParts, say),
     progress && (progress.isReached ? say.goalDone : say.goalPercent(progress.percent)),
   ]);
 }

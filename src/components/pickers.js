@@ -1,4 +1,4 @@
-// The date and time pickers, in this app's terms: days as 'YYYY-MM-DD' and times as 'HH:mm'.
+// The date and time pickers, with days as 'YYYY-MM-DD' and times as 'HH:mm'.
 import { useCallback, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Calendar, TimePicker as Clock, enGB, registerTranslation } from 'react-native-paper-dates';

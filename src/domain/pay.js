@@ -21,11 +21,18 @@ export const centsFor = (minutes, rateCents) => Math.floor((minutes * Math.round
 
 export const wasRounded = ({ minutes, rateCents, cents }) => minutes * Math.round(rateCents * 100) !== cents * 6000;
 
-const withCents = (stretch) => ({ ...stretch, cents: centsFor(stretch.minutes, stretch.rateCents) });
+const hourlyLine = ({ kind, rateCents, minutes }) => ({
+  kind,
+  rateCents,
+  minutes,
+  cents: centsFor(minutes, rateCents),
+});
 
-const allowanceLine = ({ name, cents }, code) => ({ kind: 'allowance', name, cents, why: { code } });
+const allowanceLine = ({ name, cents }) => ({ kind: 'allowance', name, cents });
 
-export const extraLines = (extras) => extras.map((extra) => allowanceLine(extra, 'extra'));
+const explained = (line, why) => (why ? Object.assign(line, { why }) : line);
+
+export const extraLines = (extras) => extras.map((extra) => explained(allowanceLine(extra), { code: 'extra' }));
 
 /** All that can be known of a shift without the others. */
 function measured(shift, shared) {
@@ -35,7 +42,7 @@ function measured(shift, shared) {
   const clock = onTheClock({ start, end, pauses, timeZone: own('timeZone'), byTheClock: own('byTheClock') });
   const [day, rates] = [dayOfClockMinute(clock.first), shift.rates?.length ? shift.rates : shared.rates];
   const [rules, breakMinutes] = [cardOn(rates, day), shift.breakMinutes ?? 0];
-  const stretches = stretchesOf({ ...clock, rates, rules, holidays: own('holidays') ?? [] });
+  const stretches = stretchesOf(clock, { rates, holidays: own('holidays') ?? [] }, rules);
   return {
     from: minuteOf(start),
     to: minuteOf(end),
@@ -46,6 +53,7 @@ function measured(shift, shared) {
     paidMinutes: Math.max(0, minutesIn(stretches) - breakMinutes),
     weekStartsOn: own('weekStartsOn') ?? 1,
     extras: shift.extras ?? [],
+    hours: null,
     topUps: [],
     allowances: [],
   };
@@ -68,7 +76,7 @@ function topUpsOf({ shifts, last }) {
   const minimum = shifts.reduce((most, { rules }) => Math.max(most, rules.minimumMinutes ?? 0), 0);
   const minutes = minimum - sumOf(shifts, (shift) => shift.paidMinutes);
   const why = { code: 'minimum', minutes: minimum };
-  return minutes > 0 ? [{ kind: 'minimum', rateCents: last.lastRate.rateCents, minutes, why }] : [];
+  return minutes > 0 ? [{ kind: 'minimum', rateCents: last.hours.lastRate.rateCents, minutes, why }] : [];
 }
 
 const IS_DUE = { shift: () => true, day: (place) => place === 1, splitDay: (place) => place === 2 };
@@ -84,20 +92,18 @@ function addTopUpsAndAllowances(inOrder) {
   }
 }
 
-function payOf({ stretches, topUps, allowances, extras, paidMinutes, lastRate, overtimeMinutes, ordinaryLeft }) {
+function payOf({ hours, topUps, allowances, extras, paidMinutes }, explain) {
   const lines = [
-    ...[...stretches, ...topUps].map(withCents),
-    ...allowances.map((allowance) => allowanceLine(allowance, allowance.per)),
-    ...extraLines(extras),
+    ...[...hours.stretches, ...topUps].map((stretch) => explained(hourlyLine(stretch), explain && stretch.why)),
+    ...allowances.map((allowance) => explained(allowanceLine(allowance), explain && { code: allowance.per })),
+    ...(explain ? extraLines(extras) : extras.map(allowanceLine)),
   ];
-  return { cents: sumOf(lines, (line) => line.cents), paidMinutes, lines, lastRate, overtimeMinutes, ordinaryLeft };
+  const cents = sumOf(lines, (line) => line.cents);
+  const { lastRate, overtimeMinutes, ordinaryLeft } = hours;
+  return explain
+    ? { cents, paidMinutes, lines, lastRate, overtimeMinutes, ordinaryLeft }
+    : { cents, paidMinutes, lines };
 }
-
-const unexplained = ({ cents, paidMinutes, lines }) => ({
-  cents,
-  paidMinutes,
-  lines: lines.map(({ why: _why, ...line }) => line),
-});
 
 /**
  * What each of one company's shifts pays, in the order given. A shift may have its own `rates`, `timeZone`,
@@ -109,9 +115,9 @@ export function priceShifts({ shifts, explain = false, ...shared }) {
   const all = shifts.map((shift) => measured(shift, shared));
   const inOrder = [...all].sort((a, b) => compare(a.from, b.from) || compare(a.to, b.to));
   const countOvertime = overtimeCounter();
-  for (const shift of inOrder) Object.assign(shift, countOvertime(shift));
+  for (const shift of inOrder) shift.hours = countOvertime(shift);
   addTopUpsAndAllowances(inOrder);
-  return explain ? all.map(payOf) : all.map(payOf).map(unexplained);
+  return all.map((shift) => payOf(shift, explain));
 }
 
 /** `priceShifts` for a shift that stands alone. */

@@ -21,6 +21,13 @@ const facts = {
   earned: (cents, weeks) => `You earned ${money(cents)} in the last ${weeks} weeks.`,
   averageWeek: (cents) => `An average full week paid ${money(cents)}.`,
   averageHour: (cents) => `An hour of work paid ${money(cents)} on average.`,
+  extraPay: (weeks) => `In the last ${weeks} weeks, your pay had more than the usual day rates.`,
+  ruleParts: {
+    time: (cents, minutes) => `Early or late hours paid ${money(cents)}, for ${duration(minutes)}.`,
+    overtime: (cents, minutes) => `Overtime paid ${money(cents)}, for ${duration(minutes)}.`,
+    minimum: (cents) => `Top-ups to the minimum hours paid ${money(cents)}.`,
+    allowance: (cents) => `Allowances and extras paid ${money(cents)}.`,
+  },
   lastWeek: (earned, minutes, spent) =>
     `Last week you earned ${money(earned)}, worked ${duration(minutes)} and spent ${money(spent)}.`,
   noGoal: (earned) => `This week you have earned ${money(earned)}. You have no weekly goal yet.`,
@@ -135,6 +142,7 @@ export const en = {
     payers: /\b(compan|client|employer|boss|who|rate|hour)/i,
     price: /\b(afford|buy|worth)/i,
     spending: /\b(spen[dt]|expens|cost|sav(e|ing)|fuel|petrol|tool|phone|afford)/i,
+    extraPay: /\b(over ?time|allowance|penalt|loading|night|top.?up)/i,
     lastWeek: /\blast week/i,
     earnings: /\b(earn|income|made|make|average)/i,
     tax: /\b(tax|claim|deduct)/i,

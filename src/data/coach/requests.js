@@ -3,6 +3,7 @@ import {
   categoryFacts,
   coachPeriod,
   findingFacts,
+  rulePartFacts,
   runFacts,
   weekFacts,
   weekdayFacts,
@@ -52,7 +53,8 @@ async function readSums(db) {
 
 export async function readShiftRequest(db, shift) {
   const { totals } = await readSums(db);
-  return { route: 'shift', body: { ...totals, shift: { cents: shift.pay_cents, minutes: shift.paid_min } }, names: [] };
+  const facts = { cents: shift.pay_cents, minutes: shift.paid_min, ruleParts: rulePartFacts(shift.pay_lines) };
+  return { route: 'shift', body: { ...totals, shift: facts }, names: [] };
 }
 
 export async function readInsightsRequest(db) {
@@ -71,7 +73,8 @@ export async function readInsightsRequest(db) {
       hourCents: centsPerHour(summary),
     }));
   const workedDays = earned.map(({ key }) => key);
-  const body = { ...totals, weekdays: weekdayFacts(earned), payers, ...runFacts(workedDays, db.today()) };
+  const ruleParts = rulePartFacts(byPayer.flatMap(({ split }) => split));
+  const body = { ...totals, weekdays: weekdayFacts(earned), payers, ruleParts, ...runFacts(workedDays, db.today()) };
   return { route: 'insights', body, names };
 }
 

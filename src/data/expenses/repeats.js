@@ -72,7 +72,7 @@ export async function readRepeat(db, id) {
   return repeat && !repeat.deleted_at ? { ...repeat, paidDays: paid.map((entry) => entry.date) } : null;
 }
 
-/** Enters what is due at the old terms. Gives the repeat, and `from`, the first day that a change may touch. */
+/** Enters what is due as the repeat stood. Gives the repeat, and `from`, the first day that a change may touch. */
 async function readyToChange(tx, id) {
   const saved = await repeatById(tx, id);
   if (!saved || saved.deleted_at) throw new Refusal('repeatStopped');

@@ -1,6 +1,8 @@
 // Turns the device's sums into the parts of a request.
 import { groupBy, pick, sortedBy, sumOf } from '../collections.js';
 import { addDays, daysBetween, mondayOf, weekdayOf } from '../days.js';
+import { splitOfLines } from '../history/summary.js';
+import { RULE_LINE_KINDS } from '../pay/kinds.js';
 import { FINDING_DETAILS, WEEKS } from './requests.js';
 
 export const coachPeriod = (today) => ({
@@ -48,3 +50,5 @@ export function findingFacts(finding) {
   const details = Object.keys(FINDING_DETAILS[finding.kind]);
   return pick(finding, ['kind', 'category', 'cents', ...details]);
 }
+
+export const rulePartFacts = (lines) => splitOfLines(lines).filter(({ kind }) => RULE_LINE_KINDS.includes(kind));

@@ -60,19 +60,24 @@ function partsOf({ words, isDescription }) {
 }
 
 /**
- * What to look for: whole texts, longer before shorter, and then their parts. A term of only everyday words
+ * What to look for: whole texts, longer before shorter, and then their parts. A phrase of only everyday words
  * `needsCapital`, since "save more" is a question and "Save More" a shop. In a description it is only a topic, and stays.
  */
-function termsOf(known) {
+function phrasesOf(known) {
   const isOrdinary = (words) => words.length < TELLING_LENGTH && words.every(isEveryday);
-  const term = ({ alias, isDescription }, words) => ({ alias, isDescription, words, needsCapital: isOrdinary(words) });
+  const phrase = ({ alias, isDescription }, words) => ({
+    alias,
+    isDescription,
+    words,
+    needsCapital: isOrdinary(words),
+  });
   const texts = known
     .map((each) => ({ ...each, words: folded(tidied(each.name)).split(new RegExp(BETWEEN_WORDS)).filter(Boolean) }))
     .filter(({ words }) => words.length > 0);
-  const wholes = sortedBy(texts, ({ words }) => -words.join('').length).map((each) => term(each, each.words));
+  const wholes = sortedBy(texts, ({ words }) => -words.join('').length).map((each) => phrase(each, each.words));
   const parts = texts
     .filter(({ onlyWhole }) => !onlyWhole)
-    .flatMap((each) => partsOf(each).map((words) => ({ ...term(each, words), isPart: true })));
+    .flatMap((each) => partsOf(each).map((words) => ({ ...phrase(each, words), isPart: true })));
   return [...wholes, ...parts].filter(({ isDescription, needsCapital }) => !(isDescription && needsCapital));
 }
 
@@ -86,10 +91,12 @@ function isTypedAsName(text, from, to, isPart) {
 /** Two words share one of these if a letter was added, dropped, changed or swapped. The first letter must be right. */
 const slipsOf = (word) => [word, ...[...word.slice(1)].map((_, at) => word.slice(0, at + 1) + word.slice(at + 2))];
 
-/** A term for each typed word that is one slip from a word of a name. */
-function misspeltTerms(plain, terms) {
+/** A phrase for each typed word that is one slip from a word of a name. */
+function misspeltPhrases(plain, phrases) {
   const isTelling = (word) => word.length >= SHORTEST_MISSPELT && !isEveryday(word);
-  const names = terms.filter(({ words, isDescription }) => !isDescription && words.length === 1 && isTelling(words[0]));
+  const names = phrases.filter(
+    ({ words, isDescription }) => !isDescription && words.length === 1 && isTelling(words[0]),
+  );
   const aliases = new Map(names.flatMap(({ words, alias }) => slipsOf(words[0]).map((slip) => [slip, alias])));
   return (plain.match(/[a-z]+/g) ?? [])
     .filter(isTelling)
@@ -115,8 +122,8 @@ function joined(spans, text) {
 export function withoutPrivateText(typed, known) {
   const text = withoutNumbers(typed).replace(EMAIL, '[e-mail]');
   const plain = folded(text);
-  const [terms, spans] = [termsOf(known), []];
-  for (const { alias, words, needsCapital, isPart } of [...terms, ...misspeltTerms(plain, terms)]) {
+  const [phrases, spans] = [phrasesOf(known), []];
+  for (const { alias, words, needsCapital, isPart } of [...phrases, ...misspeltPhrases(plain, phrases)]) {
     if (!words.every((word) => plain.includes(word))) continue;
     for (const { 0: match, index: from } of plain.matchAll(patternFor(words))) {
       const to = from + match.length;

@@ -1,5 +1,6 @@
 // Everything that may leave for the coach. The objects are strict, and only typed chat holds free text.
 import * as v from 'valibot';
+import { RULE_LINE_KINDS } from '../pay/kinds.js';
 import { CATEGORIES, RECURRENCES } from '../records/expenses.js';
 import { count, text } from '../records/fields.js';
 
@@ -52,7 +53,14 @@ const totals = {
   projectedCents: total,
 };
 
+/** What overtime and the like paid. An allowance's name stays on the device. */
+const ruleParts = v.optional(
+  listOf({ kind: v.picklist(RULE_LINE_KINDS), cents: total, minutes: total }, RULE_LINE_KINDS.length),
+  [],
+);
+
 const patterns = {
+  ruleParts,
   weekdays: listOf({ weekday, days: v.pipe(count(WEEKS), v.minValue(1)), cents: total }, 7),
   payers: listOf(
     { payer: v.pipe(v.string(), v.regex(/^(Company|Client) \d{1,4}$/)), cents: total, hourCents: v.nullable(total) },
@@ -68,7 +76,7 @@ const said = v.pipe(text(MAX_SENT_TEXT), v.nonEmpty('required'));
 export const COACH_REQUESTS = {
   expenses: v.strictObject({ ...totals, findings: v.pipe(v.array(finding), v.maxLength(MAX_FINDINGS)) }),
   insights: v.strictObject({ ...totals, ...patterns }),
-  shift: v.strictObject({ ...totals, shift: v.strictObject({ cents: total, minutes: total }) }),
+  shift: v.strictObject({ ...totals, shift: v.strictObject({ cents: total, minutes: total, ruleParts }) }),
   chat: v.strictObject({
     ...totals,
     ...patterns,

@@ -1,8 +1,11 @@
 /** The rates that every card has, by the day that a minute falls on. */
 export const DAY_KINDS = ['weekday', 'saturday', 'sunday', 'holiday'];
 
+/** What a card's rules and a shift's extras add. */
+export const RULE_LINE_KINDS = ['time', 'overtime', 'minimum', 'allowance'];
+
 /** Every kind of pay line, in the order that totals list them. An allowance has a name, and no minutes or rate. */
-export const PAY_KINDS = [...DAY_KINDS, 'time', 'overtime', 'minimum', 'allowance', 'leave'];
+export const PAY_KINDS = [...DAY_KINDS, ...RULE_LINE_KINDS, 'leave'];
 
 export const ALLOWANCE_PERIODS = ['shift', 'day', 'splitDay'];
 
@@ -20,7 +23,7 @@ export const isHourly = (line) => line.kind !== 'allowance';
 /** A top-up and leave are paid by the hour, but nobody worked them. */
 export const workedMinutesOf = ({ kind, minutes }) => (kind === 'minimum' || kind === 'leave' ? 0 : (minutes ?? 0));
 
-/** The kinds among these lines that a rule or an extra gave. */
+/** The kinds among these lines besides the day rates. */
 export const ruleKindsIn = (lines) =>
   PAY_KINDS.filter((kind) => !DAY_KINDS.includes(kind) && lines.some((line) => line.kind === kind));
 

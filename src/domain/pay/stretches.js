@@ -1,5 +1,5 @@
 // A stretch is a run of minutes at one rate: {kind, rateCents, minutes, why?}.
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { sortedBy, sumOf } from '../collections.js';
 import { DAY_MINUTES, minutesOfTime, weekdayOf } from '../days.js';
 import { cardOn } from '../rates.js';
 import { dayOfClockMinute } from '../zones.js';
@@ -8,49 +8,57 @@ const WEEKEND_KINDS = { 6: 'saturday', 7: 'sunday' };
 
 export const minutesIn = (stretches) => sumOf(stretches, (stretch) => stretch.minutes);
 
+// Built field by field, since spreading objects of many shapes took most of the time of pricing.
+const stretchAt = ({ kind, rateCents, why }, minutes) => ({ kind, rateCents, minutes, why });
+
 /** On a tie the first stands. */
 const higherOf = (first, second) => (second.rateCents > first.rateCents ? second : first);
 
-function isInside({ from, to }, clockMinute) {
-  const [time, begins, ends] = [clockMinute % DAY_MINUTES, minutesOfTime(from), minutesOfTime(to)];
+function isInside(begins, ends, clockMinute) {
+  const time = clockMinute % DAY_MINUTES;
   return begins < ends ? time >= begins && time < ends : time >= begins || time < ends;
 }
 
-/** Why the time rate covers this minute of the shift, or nothing if it doesn't. */
-function reasonFor(timeRate, clockMinute, { first, last }) {
-  const tested = { hours: clockMinute, starts: first, ends: last };
-  const tests = timeRate.wholeShiftIf?.length ? timeRate.wholeShiftIf : ['hours'];
-  return tests.find((test) => isInside(timeRate, tested[test]));
-}
-
-/** The best rate but for overtime at a clock minute, and the minute `until` which nothing changes it. */
-function rateFrom(clockMinute, shift) {
-  const day = dayOfClockMinute(clockMinute);
-  const [card, weekday, time] = [cardOn(shift.rates, day), weekdayOf(day), clockMinute % DAY_MINUTES];
-  const holidays = card.holiday == null ? [] : shift.holidays.filter(({ date }) => date === day);
-  const holidayBegins = Math.min(...holidays.map(({ from }) => minutesOfTime(from ?? '00:00')));
-  const kind = time >= holidayBegins ? 'holiday' : (WEEKEND_KINDS[weekday] ?? 'weekday');
-  const timeRates = (shift.rules.timeRates ?? []).filter(({ days }) => !days?.length || days.includes(weekday));
-  const lifts = timeRates.flatMap((timeRate) => {
-    const [code, { from, to, rateCents }] = [reasonFor(timeRate, clockMinute, shift), timeRate];
-    return code ? { kind: 'time', rateCents, why: { code, from, to } } : [];
-  });
-  const edges = [holidayBegins, DAY_MINUTES, ...timeRates.flatMap(({ from, to }) => [from, to].map(minutesOfTime))];
+/** A time rate as it bears on one shift: `reasonAt(clockMinute)` says why it applies, which only `edges` can change. */
+function timeRateFor({ from, to, rateCents, days, wholeShiftIf }, { first, last }) {
+  const [begins, ends] = [minutesOfTime(from), minutesOfTime(to)];
+  const isByHours = !wholeShiftIf?.length;
+  const whole = wholeShiftIf?.find((edge) => isInside(begins, ends, edge === 'starts' ? first : last));
   return {
-    rate: lifts.reduce(higherOf, { kind, rateCents: card[kind] ?? card.weekday }),
-    until: clockMinute - time + Math.min(...edges.filter((edge) => edge > time)),
+    days,
+    edges: isByHours ? [begins, ends] : [],
+    reasonAt: (clockMinute) => (isByHours && isInside(begins, ends, clockMinute) ? 'hours' : whole),
+    rateFor: (code) => ({ kind: 'time', rateCents, why: { code, from, to } }),
   };
 }
 
-/** The shift's unpaused minutes in order, at their day and time rates. */
-export function stretchesOf(shift) {
+/** From a clock minute on, at the best rate but for overtime, until that may change or `end` comes. */
+function stretchFrom(clockMinute, end, { rates, holidays }, timeRates) {
+  const day = dayOfClockMinute(clockMinute);
+  const [card, weekday, time] = [cardOn(rates, day), weekdayOf(day), clockMinute % DAY_MINUTES];
+  const todays = card.holiday == null ? [] : holidays.filter(({ date }) => date === day);
+  const holidayBegins = Math.min(DAY_MINUTES, ...todays.map(({ from }) => minutesOfTime(from ?? '00:00')));
+  const kind = time >= holidayBegins ? 'holiday' : (WEEKEND_KINDS[weekday] ?? 'weekday');
+  let best = { kind, rateCents: card[kind] ?? card.weekday, why: undefined };
+  let until = time >= holidayBegins ? DAY_MINUTES : holidayBegins;
+  for (const { days, edges, reasonAt, rateFor } of timeRates) {
+    if (days?.length && !days.includes(weekday)) continue;
+    const code = reasonAt(clockMinute);
+    if (code) best = higherOf(best, rateFor(code));
+    for (const edge of edges) if (edge > time) until = Math.min(until, edge);
+  }
+  return stretchAt(best, Math.min(until - time, end - clockMinute));
+}
+
+/** The unpaused minutes of a shift that is `onTheClock`, in order, at their day and time rates. */
+export function stretchesOf(clock, terms, rules) {
+  const timeRates = (rules.timeRates ?? []).map((timeRate) => timeRateFor(timeRate, clock));
   const stretches = [];
-  for (const [from, to] of shift.spans) {
+  for (const [from, to] of clock.spans) {
     for (let minute = from; minute < to;) {
-      const { rate, until } = rateFrom(minute, shift);
-      const next = Math.min(until, to);
-      stretches.push({ ...rate, minutes: next - minute });
-      minute = next;
+      const stretch = stretchFrom(minute, to, terms, timeRates);
+      stretches.push(stretch);
+      minute += stretch.minutes;
     }
   }
   return stretches;
@@ -62,8 +70,8 @@ export function splitAfter(stretches, minutes) {
   let left = minutes;
   for (const stretch of stretches) {
     const taken = Math.min(left, stretch.minutes);
-    if (taken > 0) head.push({ ...stretch, minutes: taken });
-    if (taken < stretch.minutes) tail.push({ ...stretch, minutes: stretch.minutes - taken });
+    if (taken > 0) head.push(stretchAt(stretch, taken));
+    if (taken < stretch.minutes) tail.push(stretchAt(stretch, stretch.minutes - taken));
     left -= taken;
   }
   return [head, tail];
@@ -71,17 +79,22 @@ export function splitAfter(stretches, minutes) {
 
 /** Each stretch at `rate`, where that pays more than its own. */
 export const liftedTo = (stretches, rate) =>
-  stretches.map((stretch) => higherOf(stretch, { ...rate, minutes: stretch.minutes }));
+  stretches.map((stretch) => stretchAt(higherOf(stretch, rate), stretch.minutes));
 
 /** One stretch for each kind and rate, in order of first appearance. */
-export const merged = (stretches) =>
-  [...groupBy(stretches, ({ kind, rateCents }) => `${kind} ${rateCents}`).values()].map((same) => ({
-    ...same[0],
-    minutes: minutesIn(same),
-  }));
+export function merged(stretches) {
+  const lines = [];
+  for (const stretch of stretches) {
+    const same = lines.find(({ kind, rateCents }) => kind === stretch.kind && rateCents === stretch.rateCents);
+    if (same) same.minutes += stretch.minutes;
+    else lines.push(stretchAt(stretch, stretch.minutes));
+  }
+  return lines;
+}
 
 /** Takes the break off in proportion, by largest remainder. A tie goes to the earlier stretch. */
 export function withoutBreak(stretches, breakMinutes) {
+  if (breakMinutes === 0) return stretches;
   const total = minutesIn(stretches);
   const unpaid = Math.min(breakMinutes, total);
   const shares = stretches.map((stretch) => ({
@@ -91,5 +104,5 @@ export function withoutBreak(stretches, breakMinutes) {
   }));
   const leftOver = unpaid - minutesIn(shares);
   for (const share of sortedBy(shares, ({ remainder }) => -remainder).slice(0, leftOver)) share.minutes += 1;
-  return shares.map(({ stretch, minutes }) => ({ ...stretch, minutes: stretch.minutes - minutes }));
+  return shares.map(({ stretch, minutes }) => stretchAt(stretch, stretch.minutes - minutes));
 }

@@ -36,12 +36,12 @@ export function termsOfShift(shift, terms) {
 export function payOfShifts(shifts, termsOfEach) {
   // Two shifts at the very same times must take their turns alike on every device.
   const inOrder = sortedBy(shifts, ({ id }) => id);
-  const inputs = inOrder.map((shift) => ({
-    ...hoursOf(shift),
-    ...termsOfEach(shift),
-    timeZone: shift.time_zone,
-    extras: shift.extras,
-  }));
+  const inputs = inOrder.map((shift) => {
+    const { start, end, breakMinutes, pauses } = hoursOf(shift);
+    const { rates, holidays, byTheClock, weekStartsOn } = termsOfEach(shift);
+    const { time_zone: timeZone, extras } = shift;
+    return { start, end, breakMinutes, pauses, extras, timeZone, rates, holidays, byTheClock, weekStartsOn };
+  });
   const pays = new Map(priceShifts({ shifts: inputs, explain: true }).map((pay, place) => [inOrder[place], pay]));
   return shifts.map((shift) => pays.get(shift));
 }
