@@ -3,7 +3,8 @@ import { indexById } from '../../domain/collections.js';
 import { entriesFrom } from '../../domain/entries.js';
 import { isSameJob, spanOfJob } from '../../domain/jobs.js';
 import { daysAround, overlapFinder } from '../../domain/schedule/overlaps.js';
-import { atNewTimes } from '../../domain/schedule/series.js';
+import { firstDayOf } from '../../domain/schedule/rules.js';
+import { atNewTimes, windowEnd } from '../../domain/schedule/series.js';
 import { payerIdOf } from '../../domain/schedule/seriesKinds.js';
 import { spanOf } from '../../domain/schedule/shift.js';
 import { rowById } from '../database/rows.js';
@@ -14,19 +15,20 @@ import { storeOf } from './stores.js';
 
 const daysNear = (work) => [...new Set([...new Set(work.map(({ date }) => date))].flatMap(daysAround))];
 
-/** The work that saving `series` adds or moves beyond what it makes at once, on days that have other work. */
-async function laterWorkOf(db, series) {
+/** The days near other work that lie beyond those for which saving `series` makes its work at once. */
+async function laterDaysOf(db, series) {
+  const madeTo = windowEnd(firstDayOf(series), db.today());
   const booked = await db.all(
-    `SELECT date FROM shifts WHERE date > ? AND series_id IS NOT ? AND ${SHOWN}
-     UNION SELECT date FROM jobs WHERE date > ? AND series_id IS NOT ? AND deleted_at IS NULL`,
-    [db.today(), series.id, db.today(), series.id],
+    `SELECT date FROM shifts WHERE date >= ? AND series_id IS NOT ? AND ${SHOWN}
+     UNION SELECT date FROM jobs WHERE date >= ? AND series_id IS NOT ? AND deleted_at IS NULL`,
+    [madeTo, series.id, madeTo, series.id],
   );
-  if (booked.length === 0) return [];
-  const days = daysNear(booked);
-  const [book, stored] = await Promise.all([
-    readBookFor(db, days),
-    rowById(db, storeOf(series).seriesTable, series.id),
-  ]);
+  return daysNear(booked).filter((day) => day > madeTo);
+}
+
+/** The work that saving `series` adds or moves on those days. */
+async function laterWorkOf(db, series, days, book) {
+  const stored = await rowById(db, storeOf(series).seriesTable, series.id);
   const payer = book.companies.find(({ id }) => id === series.company_id) ?? { id: payerIdOf(series) };
   const unmadeBy = (each) => (each ? unmadeWork(db, { series: each, payer }, days, book) : []);
   return atNewTimes(await unmadeBy(series), await unmadeBy(stored));
@@ -40,10 +42,11 @@ async function laterWorkOf(db, series) {
  * @param {object} [options.series] the series that `work` are the first of, as it is about to be saved
  */
 export async function findClashes(db, work, { timeZone, ignoring = () => false, series } = {}) {
-  const later = series ? await laterWorkOf(db, series) : [];
+  const laterDays = series ? await laterDaysOf(db, series) : [];
+  const book = await readBookFor(db, daysNear([...work, ...laterDays.map((date) => ({ date }))]));
+  const later = laterDays.length > 0 ? await laterWorkOf(db, series, laterDays, book) : [];
   const all = [...indexById([...later, ...work]).values()];
   const days = daysNear(all);
-  const book = await readBookFor(db, days);
   const booked = (await workOn(db, days, book)).filter((row) => !ignoring(row));
   const [shifts, jobs] = [booked.filter((row) => row.company_id), booked.filter((row) => row.client_id)];
   const others = entriesFrom({ shifts, jobs, companies: book.companies, clients: await clientsOf(db, jobs) });

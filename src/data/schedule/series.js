@@ -21,8 +21,8 @@ export async function readEditedWork(db, seriesId, from) {
 
 const idsOf = (rows) => rows.map(({ id }) => id);
 
-/** `dropEditsOf` names the work whose own edits the user agreed to lose. */
-async function applyRules(tx, series, days, dropEditsOf) {
+/** `dropEditsOf` names the work whose own edits the user agreed to lose. `stored` is the series as it was. */
+async function applyRules(tx, series, days, dropEditsOf, stored) {
   const store = storeOf(series);
   const edited = dropEditsOf.length > 0 ? await readEditedWork(tx, series.id, days.date) : [];
   const dropped = edited.filter(({ id }) => dropEditsOf.includes(id));
@@ -30,7 +30,7 @@ async function applyRules(tx, series, days, dropEditsOf) {
     tx,
     dropped.map((row) => withoutOwnEdits(row, series, days)),
   );
-  await saveRow(tx, store.seriesTable, series);
+  await saveRow(tx, store.seriesTable, series, { existing: new Map([[series.id, stored]]) });
   await followRules(tx, series, days.date);
 }
 
@@ -41,7 +41,7 @@ export async function saveSeries(tx, id, draft, dropEditsOf = []) {
     rowById(tx, payerTable, draft.companyId ?? draft.clientId),
     rowById(tx, seriesTable, id),
   ]);
-  await applyRules(tx, seriesFromDraft(id, draft, payer, existing), draft, dropEditsOf);
+  await applyRules(tx, seriesFromDraft(id, draft, payer, existing), draft, dropEditsOf, existing);
 }
 
 /**
@@ -59,7 +59,7 @@ export async function endSeries(tx, id, from, dropEditsOf = [], { keepsFirst } =
     tx,
     edited.filter((row) => !dropEditsOf.includes(row.id)).map((row) => ({ id: row.id, edited_alone: true })),
   );
-  await applyRules(tx, endedFrom(series, from), { date: from, until: addDays(from, -1) }, dropEditsOf);
+  await applyRules(tx, endedFrom(series, from), { date: from, until: addDays(from, -1) }, dropEditsOf, series);
   await store.setDeleted(tx, idsOf(cancelled), true);
   return { series, from, edited, cancelled };
 }

@@ -4,7 +4,6 @@ import { FIRST_DAY, LAST_DAY, addDays, earlierOf, laterOf } from '../../domain/d
 import { withPrice } from '../../domain/jobs.js';
 import { standingOf } from '../../domain/schedule/daysOff.js';
 import { rangeToFollow, windowEnd, writesToFollowRules } from '../../domain/schedule/series.js';
-import { payerIdOf } from '../../domain/schedule/seriesKinds.js';
 import { pausedAfter, unpausedOn } from '../../domain/schedule/stops.js';
 import { firstDayTermsDiffer } from '../../domain/schedule/terms.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
@@ -54,7 +53,7 @@ async function followerOn(tx, today) {
       readDaysOff(tx, range.from),
     ]);
     const writes = writesToFollowRules(series, rows, range, standingOf(payer, { ...book, daysOff }));
-    await save(tx, writes, { automatic: true, termsFor });
+    await save(tx, writes, { automatic: true, termsFor, earlier: rows });
     return writes.length > 0 ? range.from : LAST_DAY;
   }
 
@@ -67,14 +66,14 @@ async function followerOn(tx, today) {
     return first;
   }
 
-  return { follow, followAll };
+  return { book, follow, followAll };
 }
 
 export async function followRules(tx, series, from) {
-  const [{ follow }, payer] = await Promise.all([
-    followerOn(tx, tx.today()),
-    rowById(tx, storeOf(series).payerTable, payerIdOf(series)),
-  ]);
+  const { book, follow } = await followerOn(tx, tx.today());
+  const payer = series.company_id
+    ? book.companies.find(({ id }) => id === series.company_id)
+    : await rowById(tx, 'clients', series.client_id);
   if (payer) await settleStandingDown(tx, earlierOf(from, await follow(series, payer, from)));
 }
 

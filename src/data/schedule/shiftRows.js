@@ -17,12 +17,16 @@ export function readPaidShifts(db, { from, to }, companyIds) {
   return shownShifts(db, condition, [from, to, ...lists]);
 }
 
-/** As `readPaidShifts`, less the worked shifts of companies where no rule ties one shift's pay to another's. */
-export function readRepriceable(db, { from, to }, companiesWithRules) {
-  const condition = `date BETWEEN ? AND ? AND +status ${IN_LIST} AND (+status = 'scheduled' OR +company_id ${IN_LIST}
+/**
+ * As `readPaidShifts`, but only of the companies where a rule ties one shift's pay to another's: those `withRules`,
+ * and any with a shift that kept some. With `orScheduled`, every scheduled shift is there too.
+ */
+export function readTiedShifts(db, { from, to }, { companyIds, withRules, orScheduled }) {
+  const condition = `date BETWEEN ? AND ? AND +status ${IN_LIST} AND +company_id ${IN_LIST} AND (
+    +company_id ${IN_LIST} OR (? AND +status = 'scheduled')
     OR +company_id IN (SELECT company_id FROM shifts WHERE date BETWEEN ? AND ? AND pay_terms IS NOT NULL))`;
-  const lists = [PAID_STATUSES, companiesWithRules].map((list) => JSON.stringify(list));
-  return shownShifts(db, condition, [from, to, ...lists, from, to]);
+  const lists = [PAID_STATUSES, companyIds, withRules].map((list) => JSON.stringify(list));
+  return shownShifts(db, condition, [from, to, ...lists, Number(orScheduled), from, to]);
 }
 
 export async function changeableShifts(db, ids) {

@@ -7,7 +7,7 @@ import { rowsById } from '../database/rows.js';
 import { saveRows } from '../database/save.js';
 import { readPayBook, readTerms, termsLookup } from './payBook.js';
 import { notePayChanges } from './payChanges.js';
-import { readPaidShifts, readRepriceable } from './shiftRows.js';
+import { readTiedShifts } from './shiftRows.js';
 
 const companiesOf = (shifts) => [...new Set(shifts.map((shift) => shift.company_id))];
 
@@ -18,6 +18,11 @@ const earlierVersionsOf = (db, patches) =>
     patches.map(({ id }) => id),
   );
 
+function readAround(db, days, { companyIds, termsFor, orScheduled = false }) {
+  const withRules = companyIds.filter((id) => termsFor(id)?.hasRules);
+  return readTiedShifts(db, contextOf(days), { companyIds, withRules, orScheduled });
+}
+
 async function planWrite(db, patches, { atNewRates, ...known }) {
   const [earlier, termsFor] = await Promise.all([
     known.earlier ?? earlierVersionsOf(db, patches),
@@ -25,10 +30,11 @@ async function planWrite(db, patches, { atNewRates, ...known }) {
   ]);
   const before = indexById(earlier);
   const written = patches.map((patch) => ({ ...before.get(patch.id), ...patch }));
-  const touched = [...written, ...written.flatMap(({ id }) => before.get(id) ?? [])];
+  const replaced = written.flatMap(({ id }) => before.get(id) ?? []);
+  const touched = [...written, ...replaced];
   const days = reachOf(daysOf(touched));
-  const around = await readPaidShifts(db, contextOf(days), companiesOf(touched));
-  const stored = [...indexById([...around, ...earlier]).values()];
+  const around = await readAround(db, days, { companyIds: companiesOf(touched), termsFor });
+  const stored = [...indexById([...around, ...replaced]).values()];
   return { before, ...payAfter({ written, stored, days, termsFor, atNewRates }) };
 }
 
@@ -71,7 +77,10 @@ export async function repriceFrom(tx, changedDays) {
   const days = reachOf(changedDays);
   const book = await readPayBook(tx);
   const termsFor = termsLookup(book);
-  const withRules = book.companies.map(({ id }) => id).filter((id) => termsFor(id).hasRules);
-  const stored = await readRepriceable(tx, contextOf(days), withRules);
+  const stored = await readAround(tx, days, {
+    companyIds: book.companies.map(({ id }) => id),
+    termsFor,
+    orScheduled: true,
+  });
   await saveFollowing(tx, payAfter({ written: [], stored, days, termsFor }));
 }
