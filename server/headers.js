@@ -16,6 +16,8 @@ export function addSecurityHeaders(app, webRoot) {
       directives: {
         defaultSrc: ["'self'"],
         scriptSrc: ["'self'", "'wasm-unsafe-eval'", ...inlineScriptHashes(webRoot)],
+        // The decoder of HEIC photos starts its worker from its own text.
+        workerSrc: ["'self'", 'blob:'],
         // React Native for Web writes its styles into the page as it runs.
         styleSrc: ["'self'", "'unsafe-inline'"],
         imgSrc: ["'self'", 'blob:', 'data:'],

@@ -19,6 +19,7 @@ const FIRST_IDS = {
 /** For each route with required params, or with more than one face, the addresses that show it. */
 const addressesWith = (id) => ({
   Work: ['work', 'work?view=clients', 'work?view=history'],
+  Expenses: ['expenses', 'expenses?view=trips'],
   NumberEditor: ['private-numbers/tfn', 'private-numbers/bank'],
   RepeatEditor: [`recurring-expense/${id.repeat}`],
   AddReceipt: [`add-receipt/${id.expense}`],

@@ -9,7 +9,7 @@ const PRECACHE_LIMIT_BYTES = 4_000_000;
 
 const codeOf = (name) => readFileSync(join(ROOT, `node_modules/workbox-${name}/build/workbox-${name}.prod.js`), 'utf8');
 
-/** Keeps every built file from the start, but for the font of Chinese characters, which is kept once it is used. */
+/** Keeps every built file from the start, but for the Chinese font and the HEIC decoder, which are kept once used. */
 export async function writeServiceWorker(webRoot) {
   await injectManifest({
     swSrc: join(ROOT, 'scripts/lib/serviceWorkerSource.js'),
@@ -17,7 +17,7 @@ export async function writeServiceWorker(webRoot) {
     globDirectory: webRoot,
     globPatterns: ['**/*', 'assets/.cache/**/*'],
     // The default leaves out node_modules, where the build puts SQLite and the fonts.
-    globIgnores: ['metadata.json'],
+    globIgnores: ['metadata.json', '**/heic-to-*'],
     maximumFileSizeToCacheInBytes: PRECACHE_LIMIT_BYTES,
     dontCacheBustURLsMatching: HASHED_NAME,
   });

@@ -2,6 +2,7 @@ import { buffer } from 'node:stream/consumers';
 import { promisify } from 'node:util';
 import { constants, gzip } from 'node:zlib';
 import * as v from 'valibot';
+import { receiptTypeOf } from '../../src/domain/expenses/receipts.js';
 import { FIRST_FORMAT } from '../../src/domain/format.js';
 import { receiptName } from '../../src/domain/records/expenses.js';
 import {
@@ -104,7 +105,7 @@ export async function syncRoutes(app) {
     if (!size) throw refusal(404, 'receiptNotSent');
     if (start >= size) throw refusal(400, 'invalid');
     const end = Math.min(size, start + bytes);
-    reply.type('image/jpeg').headers({ [FILE_BYTES_HEADER]: size, 'content-length': end - start });
+    reply.type(receiptTypeOf(name)).headers({ [FILE_BYTES_HEADER]: size, 'content-length': end - start });
     return reply.send(streamFile(app.db, request, name, start, end));
   });
 

@@ -19,3 +19,6 @@ export function groupBy(items, keyOf) {
   }
   return groups;
 }
+
+export const chunksOf = (items, size) =>
+  Array.from({ length: Math.ceil(items.length / size) }, (_, place) => items.slice(place * size, (place + 1) * size));

@@ -50,8 +50,17 @@ function fineRate(number) {
   return { value: Number(dollars + decimals.padEnd(RATE_DECIMALS, '0').slice(0, RATE_DECIMALS)) / 100 };
 }
 
-/** With `isTotal`, an amount for each hour is refused. With `isRate`, it may have four decimals. */
-export const readMoney = reader('moneyUnreadable', (text, { isTotal, isRate } = {}) => {
+const SIGN = /^(\D*?)[-+] ?(.*)$|^(\D*?)\((.*)\)$|^(.*\d) ?[-+]$/;
+
+/**
+ * With `isTotal`, an amount for each hour is refused. With `isRate`, it may have four decimals. With `isSigned`, a
+ * minus or brackets put it below zero.
+ */
+export const readMoney = reader('moneyUnreadable', (text, { isTotal, isRate, isSigned } = {}) => {
+  if (isSigned && SIGN.test(text)) {
+    const size = readMoney(text.replace(SIGN, '$1$2$3$4$5'), { isTotal, isRate });
+    return size.error || text.includes('+') ? size : { value: 0 - size.value };
+  }
   if (isTotal && PER_HOUR.test(text)) return { error: 'moneyPerHour' };
   const number = text.replace(CURRENCY_BEFORE, '').replace(PER_HOUR, '').replace(CURRENCY_AFTER, '');
   if (/^[-(].*\d|\d-$/.test(number)) return { error: 'moneyNegative' };
@@ -69,6 +78,15 @@ export const readMoney = reader('moneyUnreadable', (text, { isTotal, isRate } = 
 export const readRate = (text) => readMoney(text, { isRate: true });
 
 export const readTotal = (text) => readMoney(text, { isTotal: true });
+
+export const readSignedTotal = (text) => readMoney(text, { isTotal: true, isSigned: true });
+
+/** A distance in metres, from '24', '12,5 km' or '1,200'. */
+export const readKilometres = reader('kmUnreadable', (text) => {
+  const number = text.replace(/ ?(kms?|kilomet(re|er)s?)$/, '').replace(/^([1-9]\d?)[, ](\d{3})\b/, '$1$2');
+  const metres = /^(\d+|\d*[.,]\d{1,2})$/.test(number) && Math.round(number.replace(',', '.') * 1000);
+  return metres > 0 && { value: metres };
+});
 
 const NAMED_TIMES = new Map([
   ...['noon', 'midday', '12noon', '12midday'].map((name) => [name, '12:00']),

@@ -16,11 +16,13 @@ import { UnconfirmedScreen } from '../screens/calendar/timer/UnconfirmedScreen.j
 import { CoachScreen } from '../screens/coach/CoachScreen.js';
 import { GoalEditorScreen } from '../screens/coach/GoalEditorScreen.js';
 import { ExpenseAnalysisScreen } from '../screens/money/expenses/analysis/ExpenseAnalysisScreen.js';
+import { BankImportScreen } from '../screens/money/expenses/bank/BankImportScreen.js';
 import { ExpenseEditorScreen } from '../screens/money/expenses/editor/ExpenseEditorScreen.js';
 import { RepeatEditorScreen } from '../screens/money/expenses/editor/RepeatEditorScreen.js';
 import { ExpensesScreen } from '../screens/money/expenses/list/ExpensesScreen.js';
 import { AddReceiptScreen } from '../screens/money/expenses/receipts/AddReceiptScreen.js';
 import { ReceiptScreen } from '../screens/money/expenses/receipts/ReceiptScreen.js';
+import { TripEditorScreen } from '../screens/money/expenses/trips/TripEditorScreen.js';
 import { InvoiceBuilderScreen } from '../screens/money/invoices/builder/InvoiceBuilderScreen.js';
 import { InvoiceScreen } from '../screens/money/invoices/InvoiceScreen.js';
 import { InvoicesScreen } from '../screens/money/invoices/InvoicesScreen.js';
@@ -99,6 +101,8 @@ export const ROUTES = {
   Expenses: { path: 'expenses', screen: () => ExpensesScreen, title: () => words.expenses.title },
   ExpenseEditor: { path: 'expense/:id?', screen: () => ExpenseEditorScreen, title: () => words.expenses.one },
   RepeatEditor: { path: 'recurring-expense/:id', screen: () => RepeatEditorScreen, title: () => words.expenseRepeats.one },
+  TripEditor: { path: 'trip/:id?', screen: () => TripEditorScreen, title: () => words.trips.one },
+  BankImport: { path: 'import-bank-file', screen: () => BankImportScreen, title: () => words.bankFiles.title },
   ExpenseAnalysis: { path: 'expense-analysis', screen: () => ExpenseAnalysisScreen, title: () => words.findings.title },
   AddReceipt: { path: 'add-receipt/:id', screen: () => AddReceiptScreen, title: () => words.receipts.add, isOverlay: true },
   Receipt: { path: 'receipt/:id', screen: () => ReceiptScreen, title: () => words.receipts.one },

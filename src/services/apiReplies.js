@@ -1,5 +1,6 @@
 // What each route's reply looks like. Anything else came from something on the way, such as a Wi-Fi login page.
 import * as v from 'valibot';
+import { RECEIPT_TYPES } from '../domain/expenses/receipts.js';
 import { FILE_BYTES_HEADER } from '../domain/syncLimits.js';
 
 const filled = v.pipe(v.string(), v.minLength(1));
@@ -35,7 +36,10 @@ const page = v.object({
 const json = (schema) => v.object({ data: schema });
 
 const photo = v.object({
-  headers: v.object({ 'content-type': v.literal('image/jpeg'), [FILE_BYTES_HEADER]: v.pipe(v.string(), v.digits()) }),
+  headers: v.object({
+    'content-type': v.picklist(Object.values(RECEIPT_TYPES)),
+    [FILE_BYTES_HEADER]: v.pipe(v.string(), v.digits()),
+  }),
   data: v.custom((bytes) => bytes?.byteLength > 0),
 });
 

@@ -5,7 +5,7 @@ import { ask } from '../../stores/dialog.js';
 import { Page } from '../Page.js';
 import { Form, SubmitButton, useSubmit } from './Form.js';
 
-const askToLeave = () =>
+export const askToLeave = () =>
   ask({
     title: words.form.leaveTitle,
     message: words.form.leaveMessage,

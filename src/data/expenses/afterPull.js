@@ -6,6 +6,7 @@ import { isGenerated, isTakenBack } from '../../domain/expenses/repeatEntries.js
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { IN_LIST, selectRows } from '../database/rows.js';
 import { saveRow } from '../database/save.js';
+import { dropImportedTwins } from './importedTwins.js';
 import { noteDisputedClock, readDays, settleRepeat } from './settle.js';
 
 /** For each repeat's id, the first day to settle. */
@@ -35,6 +36,7 @@ export const expenseFollower = {
         rows.map((repeat) => [repeat.id, firstDayChanged(beforeById.get(repeat.id), repeat)]),
       );
     } else if (table === 'expenses') {
+      await dropImportedTwins(tx, rows);
       const entries = rows.filter(isGenerated);
       await remember(
         tx,

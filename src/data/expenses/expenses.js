@@ -14,9 +14,9 @@ export async function readExpense(db, id) {
 export async function readUsualCharges(db) {
   // With one max(), SQLite takes the other columns from the row that holds it.
   const entries = await db.all(
-    `SELECT description, category, amount_cents, deductible, max(date) AS date, count(*) AS uses
+    `SELECT description, category, amount_cents, work_percent, deductible, for_car, max(date) AS date, count(*) AS uses
      FROM (SELECT * FROM expenses WHERE deleted_at IS NULL ORDER BY date DESC LIMIT ${ENTRIES_TO_SUGGEST_FROM})
-     WHERE description != '' GROUP BY description ORDER BY date DESC`,
+     WHERE description != '' AND amount_cents >= 0 GROUP BY description ORDER BY date DESC`,
   );
   return usualCharges(entries);
 }

@@ -1,6 +1,6 @@
 // Reads one cell of a bank's file. The typed readers do the work, once a bank's own marks are off.
 import { DAY_MINUTES, MINUTE_MS, dayFromNumber } from '../days.js';
-import { readDate, readMoney } from '../typed.js';
+import { readDate, readSignedTotal } from '../typed.js';
 
 const TIME_OF_DAY =
   /(^|[\sT,]+)(at )?\d{1,2}:\d\d(:\d\d([.,]\d+)?)? ?([ap]\.?m\.?)? ?(Z|UTC|GMT|A[ECW][SD]T)? ?([+-]\d\d:?(\d\d)?)?/i;
@@ -36,7 +36,6 @@ export function dayReader({ monthFirst = false } = {}) {
 
 const PLAIN_AMOUNT = /^[-+]?\d{1,5}\.\d\d$/;
 const SIDE = /^(dr|cr)\b\.?|(dr|db|cr)\.?$/i;
-const SIGNS = /^([^\d]*?)([-−–+(])([^-−–]*?)\)?$|^([^-−–]*\d[^-−–]*)([-−–+])$/;
 const SPARE_DECIMALS = /([.,]\d\d)(00|0{5,}\d*)$|(^0?\.\d\d|\d{4}\.\d\d)0$/;
 
 /**
@@ -48,14 +47,11 @@ export function readAmount(cell) {
   if (cell.length > 40 || !/\d/.test(cell)) return null;
   const mark = cell.match(SIDE)?.[0];
   const text = mark ? cell.replace(SIDE, '').trim() : cell;
-  const [, before = '', leading, after = '', whole, trailing] = text.match(SIGNS) ?? [];
-  const sign = leading ?? trailing;
-  const size = sign ? (whole ?? before + after) : text;
-  const { value } = readMoney(size.replace(SPARE_DECIMALS, '$1$3'), { isTotal: true });
+  const { value } = readSignedTotal(text.replace(SPARE_DECIMALS, '$1$3'));
   if (value === undefined) return null;
   return {
-    cents: sign && sign !== '+' ? 0 - value : value,
-    isSigned: Boolean(sign),
+    cents: value,
+    isSigned: /[-−–+(]/.test(text),
     side: mark && (/^c/i.test(mark) ? 'in' : 'out'),
   };
 }

@@ -2,7 +2,7 @@
 import { groupBy, pick, sortedBy, sumOf } from '../collections.js';
 import { addDays, earlierOf, laterOf } from '../days.js';
 import { derivedId } from '../ids.js';
-import { PURPOSE_FIELDS } from '../records/expenses.js';
+import { SHOP_CHOICE_FIELDS } from '../records/expenses.js';
 import { shopKeyOf } from './chains.js';
 import { bestMatches, matchFinder } from './matching.js';
 import { guessCategory, shopIdOf } from './shopChoices.js';
@@ -92,7 +92,7 @@ export function* planSteps(rows, { expenses, bankIds, choices }, today) {
   };
 }
 
-/** The payments by shop, with the most money first. `choice` is what the user said of it before, if anything. */
+/** The payments by shop, new ones first, then by their money. `choice` is what the user said of it before, if anything. */
 export function shopsOf(payments, choices) {
   const shops = [...groupBy(payments, (payment) => payment.shopId)].map(([id, own]) => ({
     id,
@@ -100,7 +100,11 @@ export function shopsOf(payments, choices) {
     category: own[0].category,
     payments: own,
     cents: centsOf(own),
-    choice: choices.has(id) ? pick(choices.get(id), [...PURPOSE_FIELDS, 'skip']) : undefined,
+    choice: choices.has(id) ? pick(choices.get(id), SHOP_CHOICE_FIELDS) : undefined,
   }));
-  return sortedBy(shops, (shop) => -Math.abs(shop.cents));
+  const byMoney = sortedBy(shops, (shop) => -Math.abs(shop.cents));
+  return [...byMoney.filter((shop) => !shop.choice), ...byMoney.filter((shop) => shop.choice)];
 }
+
+export const countToAdd = (shops) =>
+  sumOf(shops, ({ choice, payments }) => (choice && !choice.skip ? payments.length : 0));

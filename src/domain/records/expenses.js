@@ -19,7 +19,7 @@ export const INTERVALS = ['weekly', 'fortnightly', 'monthly', 'yearly'];
 export const RECURRENCES = ['none', ...INTERVALS];
 
 /** A receipt file's name, the same on every device and on the server. */
-export const receiptName = v.pipe(v.string(), v.regex(/^[0-9a-f-]{36}\.jpg$/));
+export const receiptName = v.pipe(v.string(), v.regex(/^[0-9a-f-]{36}\.(jpg|pdf)$/));
 
 export const description = text(200);
 export const category = v.picklist(CATEGORIES, 'categoryRequired');
@@ -87,10 +87,12 @@ const trip = defineRecord({
   fields: { date: day, metres: count(MAX_TRIP_KM * 1000), description: v.optional(description, '') },
 });
 
+export const SHOP_CHOICE_FIELDS = [...PURPOSE_FIELDS, 'skip'];
+
 /** What the user said of one shop in a bank file. Its id derives from the shop's name, which is not kept. */
 const shopChoice = defineRecord({
   fields: { ...purpose, skip: flag() },
-  together: { choice: [...PURPOSE_FIELDS, 'skip'] },
+  together: { choice: SHOP_CHOICE_FIELDS },
 });
 
 export const EXPENSE_RECORDS = {

@@ -1,4 +1,5 @@
 import { formatDate, formatDayAs, formatDayRange, formatMoney, plural } from '../format.js';
+import { bankFileErrors, bankFiles } from './bankFiles.js';
 import { findings, spending } from './expenseAnalysis.js';
 import { tripErrors, trips } from './trips.js';
 
@@ -28,6 +29,18 @@ const expenses = {
     fees: 'Fees',
     other: 'Other',
   },
+  use: 'What is it for?',
+  uses: { work: 'Work', part: 'Part work', personal: 'Personal' },
+  personalHint: 'This does not count in your balance or your tax.',
+  workPercent: 'How much is for work? (%)',
+  workPercentHint: 'Only this part counts in your balance and your tax.',
+  workShare: (percent) => `${percent}% work`,
+  forCar: 'This is for my car',
+  forCarHint: 'Your kilometres already cover the car’s costs.',
+  fineWarning: 'A fine is never tax deductible.',
+  refund: 'Refund',
+  isRefund: 'This is a refund',
+  isRefundHint: 'The shop gave me money back.',
   withWorkShare: (name, percent) => `${name}, ${percent}% for work`,
   taxDeductible: 'Tax deductible',
   checkClaim: 'Check whether you can claim this.',
@@ -46,6 +59,7 @@ const expenses = {
   monthBefore: 'Month before',
   monthAfter: 'Month after',
   spent: 'Spent',
+  spentForWork: 'For work',
   search: 'Search',
   clearSearch: 'Clear search',
   found: (count) => `${plural(count, 'expense')} in all months`,
@@ -91,6 +105,9 @@ const receipts = {
   photo: 'Photo of the receipt',
   camera: 'Take photo',
   library: 'Choose photo',
+  pdf: 'Choose PDF',
+  openPdf: 'Open PDF',
+  pdfFile: 'receipt',
   add: 'Add the receipt',
   added: 'Receipt added',
   open: 'Open receipt',
@@ -101,10 +118,13 @@ const receipts = {
   notShown: (reason) => `The receipt is not on this device. ${reason}`,
 };
 
-export const words = { expenses, expenseRepeats, receipts, trips, findings, spending };
+export const words = { expenses, expenseRepeats, receipts, trips, bankFiles, findings, spending };
 
 export const errors = {
   ...tripErrors,
+  ...bankFileErrors,
+  workPercentUnreadable: 'Type a whole number from 1 to 100.',
+  refundRepeats: 'A refund cannot repeat. Choose Once.',
   categoryRequired: 'Choose a category.',
   dateTooFarAhead: 'This is more than a year from now. Check the year.',
   dueInPast: 'Choose today or a later day.',
@@ -112,7 +132,10 @@ export const errors = {
   repeatStopped: 'This repeat was stopped on another device. Nothing was changed.',
   cameraDenied: 'The camera is off for this app. Turn it on in your phone’s settings. You can save with no receipt.',
   cameraFailed: 'No photo came from the camera. Try again, or choose a photo.',
-  receiptNotImage: 'This file is not a photo that the app can open. Choose a JPG or PNG.',
+  receiptNotImage: 'This file is not a photo that the app can open. Choose a JPG, PNG or HEIC, or tap Choose PDF.',
+  receiptNotPdf: 'This file is not a PDF. For a photo, tap Choose photo.',
+  pdfTooBig: (limit) => `This PDF is too big. The most is ${limit} MB.`,
+  heicNeedsInternet: 'This kind of photo needs the internet the first time. Connect, then try again.',
   receiptTooBig: (limit) => `This photo is too big. The most is ${limit} MB.`,
   receiptElsewhere: 'Open the app on the device that took the photo, then try again.',
 };

@@ -29,6 +29,8 @@ export const words = {
       jobs: 'Job',
       expenses: 'Expense',
       expense_repeats: 'Repeating expense',
+      trips: 'Trip',
+      shop_choices: 'Choice for a shop',
       goals: 'Weekly goal',
       coach_messages: 'Coach message',
       invoices: 'Invoice',

@@ -1,6 +1,20 @@
+import { isHeic } from '../../domain/expenses/receipts.js';
+import { Refusal } from '../../domain/refusal.js';
+
+/** Only Safari reads an iPhone's HEIC photos. Other browsers fetch a decoder, which works off the page's thread. */
+async function decode(file) {
+  try {
+    return await createImageBitmap(file);
+  } catch (error) {
+    if (!isHeic(new Uint8Array(await file.slice(0, 16).arrayBuffer()))) throw error;
+    const { heicTo } = await import('heic-to/csp').catch(() => Promise.reject(new Refusal('heicNeedsInternet')));
+    return heicTo({ blob: file, type: 'bitmap' });
+  }
+}
+
 // Expo's manipulator resamples in JavaScript on the web, which freezes the page, and turns clear pixels black.
 export async function openPhoto(asset) {
-  const photo = await createImageBitmap(asset.file);
+  const photo = await decode(asset.file);
 
   async function toJpeg({ width, height }, quality) {
     const canvas = new OffscreenCanvas(width, height);

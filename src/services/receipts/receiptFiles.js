@@ -4,7 +4,7 @@ import { Directory, File, Paths } from 'expo-file-system';
 const folderOf = (accountId) => new Directory(Paths.document, 'receipts', accountId);
 const fileOf = (accountId, name) => new File(folderOf(accountId), name);
 
-/** The JPEG's bytes, or null if this device doesn't have it. */
+/** The file's bytes, or null if this device doesn't have it. */
 export async function readReceipt(accountId, name) {
   const file = fileOf(accountId, name);
   return file.exists ? file.bytes() : null;

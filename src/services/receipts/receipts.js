@@ -1,23 +1,26 @@
 import * as v from 'valibot';
 import { saveExpense } from '../../data/expenses/expenses.js';
 import { currentConnection, openAccountId, write } from '../../data/live.js';
+import { RECEIPT_TYPES } from '../../domain/expenses/receipts.js';
 import { receiptName } from '../../domain/records/expenses.js';
 import { Refusal } from '../../domain/refusal.js';
+import { words } from '../../i18n/index.js';
 import { newId } from '../device.js';
+import { handOverFile } from '../handOverFile.js';
 import { api } from '../server.js';
 import { fetchReceipt } from '../sync/receipts.js';
 import { pickReceipt } from './pickReceipt.js';
-import { deleteReceipt, receiptAddress, writeReceipt } from './receiptFiles.js';
+import { deleteReceipt, readReceipt, receiptAddress, writeReceipt } from './receiptFiles.js';
 
-/** Photos wait here until their expense is saved, so a form that is left leaves no file behind. */
+/** Receipts wait here until their expense is saved, so a form that is left leaves no file behind. */
 const unsaved = new Map();
 
-/** Gives the name of a new receipt from the 'camera' or the 'library', or null if the user backs out. */
+/** Gives the name of a new receipt from the 'camera', the 'library' or a 'pdf', or null if the user backs out. */
 export async function chooseReceipt(source) {
-  const photo = await pickReceipt(source);
-  if (!photo) return null;
-  const name = `${newId()}.jpg`;
-  unsaved.set(name, photo);
+  const receipt = await pickReceipt(source);
+  if (!receipt) return null;
+  const name = `${newId()}.${receipt.extension}`;
+  unsaved.set(name, receipt);
   return name;
 }
 
@@ -42,11 +45,23 @@ export async function downloadReceipt(name) {
   if (bytes) await writeReceipt(accountId, name, bytes);
 }
 
-/** An address for an Image. A receipt that was taken on another device is fetched first. */
-export async function findReceipt(name) {
+/** What `onDevice()` gives. A receipt that was added on another device is fetched first. */
+async function found(name, onDevice) {
   if (!v.is(receiptName, name)) throw new Refusal('gone');
-  const onDevice = () => unsaved.get(name)?.address ?? receiptAddress(openAccountId(), name);
-  const address = (await onDevice()) ?? (await downloadReceipt(name).then(onDevice));
-  if (!address) throw new Refusal('receiptElsewhere');
-  return address;
+  const receipt = (await onDevice()) ?? (await downloadReceipt(name).then(onDevice));
+  if (!receipt) throw new Refusal('receiptElsewhere');
+  return receipt;
+}
+
+/** A photo's address, for an Image. */
+export const findReceipt = (name) =>
+  found(name, () => unsaved.get(name)?.address ?? receiptAddress(openAccountId(), name));
+
+export async function handOverPdfReceipt(name) {
+  const content = await found(name, () => unsaved.get(name)?.bytes ?? readReceipt(openAccountId(), name));
+  await handOverFile({
+    name: `${words.receipts.pdfFile}-${name.slice(0, 8)}.pdf`,
+    mimeType: RECEIPT_TYPES.pdf,
+    content,
+  });
 }

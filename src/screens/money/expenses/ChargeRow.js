@@ -9,7 +9,7 @@ import { SPACE } from '../../../constants/theme.js';
 import { useTheme } from '../../../hooks/useTheme.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { CATEGORY_ICONS, nameOf } from './categories.js';
+import { CATEGORY_ICONS, USE_ICONS, nameOf } from './categories.js';
 
 const DISC = 36;
 
@@ -43,8 +43,15 @@ export function ChargeRow({ charge, cents = charge.amount_cents, detail, tags = 
   );
 }
 
-const tagsOf = ({ deductible, receipt_path, recurrence }) => [
-  deductible && { text: words.expenses.deductible, icon: 'check', tone: 'good' },
+export const purposeTags = ({ work_percent, deductible }) => [
+  work_percent === 0 && { text: words.expenses.uses.personal, icon: USE_ICONS.personal },
+  work_percent > 0 && work_percent < 100 && { text: words.expenses.workShare(work_percent), icon: USE_ICONS.part },
+  work_percent > 0 && deductible && { text: words.expenses.deductible, icon: 'check', tone: 'good' },
+];
+
+const tagsOf = ({ amount_cents, receipt_path, recurrence, ...purpose }) => [
+  amount_cents < 0 && { text: words.expenses.refund, icon: 'cash-refund', tone: 'info' },
+  ...purposeTags(purpose),
   receipt_path && { text: words.receipts.one, icon: 'paperclip' },
   recurrence !== 'none' && { text: words.expenseRepeats.intervals[recurrence], icon: 'repeat' },
 ];

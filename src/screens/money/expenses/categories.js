@@ -21,5 +21,12 @@ export const categoryOptions = () =>
     icon: CATEGORY_ICONS[value],
   }));
 
+export const USE_ICONS = {
+  work: 'briefcase-outline',
+  part: 'circle-half-full',
+  personal: 'account-outline',
+  skip: 'cancel',
+};
+
 /** What to call an expense, a repeat or a bill. */
 export const nameOf = ({ description, category }) => description || words.expenses.categories[category];

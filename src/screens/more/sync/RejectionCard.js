@@ -27,6 +27,7 @@ const EDITORS = {
   jobs: byId('JobEditor'),
   expenses: byId('ExpenseEditor'),
   expense_repeats: byId('RepeatEditor'),
+  trips: byId('TripEditor'),
   goals: () => ['Tabs', { screen: 'Coach' }],
   invoices: byId('Invoice'),
 };

@@ -2,14 +2,17 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { Card } from '../../../../components/Card.js';
+import { SwitchField } from '../../../../components/form/choiceFields.js';
 import { FormPage } from '../../../../components/form/FormPage.js';
 import { DateField } from '../../../../components/form/pickerFields.js';
 import { GonePage } from '../../../../components/GonePage.js';
 import { Columns } from '../../../../components/layout.js';
 import { deleteExpense, readExpense, readUsualCharges, restoreExpense } from '../../../../data/expenses/expenses.js';
 import { planRepeat } from '../../../../data/expenses/repeats.js';
+import { changeShop, readShopFellows } from '../../../../data/expenses/shops.js';
 import { read, write } from '../../../../data/live.js';
 import { expenseForm } from '../../../../domain/forms/expense.js';
+import { PURPOSE_FIELDS } from '../../../../domain/records/expenses.js';
 import { useRead } from '../../../../hooks/useRead.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../../i18n/format.js';
@@ -19,12 +22,21 @@ import { saveExpenseWithReceipt } from '../../../../services/receipts/receipts.j
 import { notify } from '../../../../services/toast.js';
 import { ask } from '../../../../stores/dialog.js';
 import { useToday } from '../../../../stores/today.js';
-import { AmountField, CategoryField, DeductibleField, DescriptionField, chargeAsText } from './chargeFields.js';
+import { AmountField, DescriptionField, chargeAsText } from './chargeFields.js';
+import { PurposeFields } from './PurposeFields.js';
 import { ReceiptCard } from './ReceiptCard.js';
 import { NewRepeatCard, RunningRepeatCard } from './RepeatCard.js';
 import { Suggestions } from './Suggestions.js';
 
-const BLANK = { description: '', amount_cents: null, category: 'other', deductible: false, receipt_path: null };
+const BLANK = {
+  description: '',
+  amount_cents: null,
+  category: 'other',
+  work_percent: 100,
+  deductible: false,
+  for_car: true,
+  receipt_path: null,
+};
 const MISSED_WITHOUT_ASKING = 6;
 
 /** Asks before a repeat that may be a slip: a second one of the same charge, or one from long ago. */
@@ -49,6 +61,21 @@ const askForPaidDay = (date, today) =>
     ],
   });
 
+/** The other imported expenses that should change with this one, or undefined to go back to the form. */
+async function askAboutShop(expense, changes) {
+  const text = words.bankFiles;
+  const ids = PURPOSE_FIELDS.some((field) => field in changes) ? await read(readShopFellows, expense) : [];
+  if (ids.length === 0) return ids;
+  return ask({
+    title: text.changeAllTitle(expense.description),
+    message: text.changeAllMessage(ids.length),
+    choices: [
+      { value: [], label: text.changeOne, icon: 'check' },
+      { value: ids, label: text.changeAll, icon: 'check-all', look: 'outlined' },
+    ],
+  });
+}
+
 function savedMessage(date, { isUnpaid, wasDeleted }) {
   const text = words.expenses;
   if (isUnpaid) return words.expenseRepeats.firstDue(date);
@@ -65,6 +92,7 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
   const schema = expenseForm(today);
   const form = useTypedForm(schema, {
     ...chargeAsText(expense),
+    is_refund: expense.amount_cents < 0,
     date: formatDate(expense.date ?? today),
     receipt_path: expense.receipt_path,
     recurrence: 'none',
@@ -77,7 +105,11 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
     const mustAsk = values.date > today && values.date !== expense.date && !plan.isUnpaid;
     const date = mustAsk ? await askForPaidDay(values.date, today) : values.date;
     if (!date) return false;
-    const outcome = await saveExpenseWithReceipt(id, isNew ? { ...values, date } : form.changesIn({ ...values, date }));
+    const changes = isNew ? { ...values, date } : form.changesIn({ ...values, date });
+    const fellowIds = isNew ? [] : await askAboutShop(expense, changes);
+    if (!fellowIds) return false;
+    const outcome = await saveExpenseWithReceipt(id, changes);
+    if (fellowIds.length > 0) await write(changeShop, expense.description, fellowIds, values);
     notify(savedMessage(date, outcome));
   }
 
@@ -100,8 +132,8 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
             <AmountField />
             <DateField name="date" label={text.date} />
 
-            <CategoryField />
-            <DeductibleField />
+            <PurposeFields />
+            <SwitchField name="is_refund" label={text.isRefund} hint={text.isRefundHint} icon="cash-refund" />
           </Card>
         }
         second={

@@ -16,15 +16,8 @@ import { formatDate } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 import { notify } from '../../../../services/toast.js';
 import { useToday } from '../../../../stores/today.js';
-import {
-  AmountField,
-  CategoryField,
-  DeductibleField,
-  DescriptionField,
-  IntervalField,
-  RemindField,
-  chargeAsText,
-} from './chargeFields.js';
+import { AmountField, DescriptionField, IntervalField, RemindField, chargeAsText } from './chargeFields.js';
+import { PurposeFields } from './PurposeFields.js';
 
 function RepeatForm({ repeat }) {
   const text = words.expenseRepeats;
@@ -64,8 +57,7 @@ function RepeatForm({ repeat }) {
       </Card>
       <ActionButton look="danger" label={text.stop} icon="stop-circle-outline" onPress={stop} />
       <Card>
-        <CategoryField />
-        <DeductibleField />
+        <PurposeFields />
       </Card>
     </FormPage>
   );

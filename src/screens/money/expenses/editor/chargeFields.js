@@ -3,13 +3,12 @@ import { ChipsField, SwitchField } from '../../../../components/form/choiceField
 import { MoneyField, TextField } from '../../../../components/form/TextField.js';
 import { formatAmount } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { categoryOptions } from '../categories.js';
+import { purposeAsText } from './PurposeFields.js';
 
-export const chargeAsText = ({ description, amount_cents, category, deductible }) => ({
+export const chargeAsText = ({ description, amount_cents, ...purpose }) => ({
   description,
-  amount_cents: amount_cents === null ? '' : formatAmount(amount_cents),
-  category,
-  deductible: Boolean(deductible),
+  amount_cents: amount_cents === null ? '' : formatAmount(Math.abs(amount_cents)),
+  ...purposeAsText(purpose),
 });
 
 export const DescriptionField = () => (
@@ -22,19 +21,6 @@ export const DescriptionField = () => (
 );
 
 export const AmountField = () => <MoneyField name="amount_cents" label={words.expenses.amount} />;
-
-export const CategoryField = () => (
-  <ChipsField name="category" label={words.expenses.category} icon="shape-outline" options={categoryOptions()} />
-);
-
-export const DeductibleField = () => (
-  <SwitchField
-    name="deductible"
-    label={words.expenses.taxDeductible}
-    hint={words.expenses.checkClaim}
-    icon="bank-outline"
-  />
-);
 
 export function IntervalField({ values, ...props }) {
   const options = values.map((value) => ({ value, label: words.expenseRepeats.intervals[value] }));

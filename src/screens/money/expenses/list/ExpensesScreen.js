@@ -2,17 +2,23 @@ import { AddButton } from '../../../../components/AddButton.js';
 import { Page } from '../../../../components/Page.js';
 import { Segments } from '../../../../components/Segments.js';
 import { words } from '../../../../i18n/index.js';
+import { TripList } from '../trips/TripList.js';
 import { RepeatList } from './RepeatList.js';
 import { SpentList } from './SpentList.js';
 
-const views = () => [
-  { value: 'spent', label: words.expenses.byMonth, icon: 'calendar-month-outline', Body: SpentList },
-  { value: 'recurring', label: words.expenseRepeats.title, icon: 'repeat', Body: RepeatList },
-];
+function views() {
+  const addsExpense = { addLabel: words.expenses.add, editor: 'ExpenseEditor' };
+  const addsTrip = { addLabel: words.trips.add, editor: 'TripEditor' };
+  return [
+    { value: 'spent', label: words.expenses.byMonth, icon: 'calendar-month-outline', Body: SpentList, ...addsExpense },
+    { value: 'recurring', label: words.expenseRepeats.title, icon: 'repeat', Body: RepeatList, ...addsExpense },
+    { value: 'trips', label: words.trips.title, icon: 'car', Body: TripList, ...addsTrip },
+  ];
+}
 
 export function ExpensesScreen({ navigation, route }) {
   const text = words.expenses;
-  const { value, Body } = views().find((view) => view.value === route.params?.view) ?? views()[0];
+  const { value, Body, addLabel, editor } = views().find((view) => view.value === route.params?.view) ?? views()[0];
   return (
     <Page
       title={text.title}
@@ -25,7 +31,7 @@ export function ExpensesScreen({ navigation, route }) {
           onChange={(view) => navigation.setParams({ view })}
         />
       }
-      floating={<AddButton label={text.add} onPress={() => navigation.navigate('ExpenseEditor')} />}
+      floating={<AddButton label={addLabel} onPress={() => navigation.navigate(editor)} />}
     >
       <Body params={route.params ?? {}} />
     </Page>

@@ -10,7 +10,7 @@ import { yearlyCentsOf } from '../../../../domain/expenses/repeats.js';
 import { useRead } from '../../../../hooks/useRead.js';
 import { formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { ChargeRow } from '../ChargeRow.js';
+import { ChargeRow, purposeTags } from '../ChargeRow.js';
 
 export function RepeatList() {
   const text = words.expenseRepeats;
@@ -31,6 +31,7 @@ export function RepeatList() {
             detail={text.dueOn(repeat.next_due)}
             tags={[
               { text: text.intervals[repeat.recurrence], icon: 'repeat' },
+              ...purposeTags(repeat),
               repeat.remind && { text: text.reminder, icon: 'bell-outline' },
             ]}
             onPress={() => navigate('RepeatEditor', { id: repeat.id })}

@@ -3,40 +3,50 @@ import { memo, useState } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { EmptyState } from '../../../../components/EmptyState.js';
-import { Stack } from '../../../../components/layout.js';
+import { Row, Stack } from '../../../../components/layout.js';
 import { listContentStyle } from '../../../../components/Page.js';
 import { PeriodBanner } from '../../../../components/PeriodBanner.js';
-import { View } from '../../../../components/plain.js';
 import { Tiles } from '../../../../components/Tiles.js';
-import { RADIUS } from '../../../../constants/theme.js';
 import { readExpenseList } from '../../../../data/expenses/list.js';
 import { addMonths, dayOr } from '../../../../domain/days.js';
 import { CATEGORIES } from '../../../../domain/records/expenses.js';
 import { useRead } from '../../../../hooks/useRead.js';
-import { useTheme } from '../../../../hooks/useTheme.js';
 import { formatDayAs, formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 import { useToday } from '../../../../stores/today.js';
 import { ExpenseRow } from '../ChargeRow.js';
 import { Filters } from './Filters.js';
+import { ListEntry } from './ListEntry.js';
 
 const PAGE = 100;
 
 const Entry = memo(function Entry({ expense, isFirst, isLast }) {
-  const { colors } = useTheme();
-  const look = { backgroundColor: colors.surface, borderColor: colors.outlineVariant };
   return (
-    <View style={[styles.entry, look, isFirst && styles.first, isLast && styles.last]}>
+    <ListEntry isFirst={isFirst} isLast={isLast}>
       <ExpenseRow expense={expense} />
-    </View>
+    </ListEntry>
   );
 });
 
 function Totals({ list, onStep }) {
   const text = words.expenses;
   const tiles = [
-    { label: text.spent, value: formatMoney(list.cents), icon: 'cash-minus' },
+    {
+      label: list.personalCents === 0 ? text.spent : text.spentForWork,
+      value: formatMoney(list.cents),
+      icon: 'cash-minus',
+    },
     { label: text.deductible, value: formatMoney(list.deductibleCents), icon: 'bank-outline', tone: 'secondary' },
+    ...(list.personalCents === 0
+      ? []
+      : [
+          {
+            label: text.uses.personal,
+            value: formatMoney(list.personalCents),
+            icon: 'account-outline',
+            tone: 'tertiary',
+          },
+        ]),
   ];
   return (
     <PeriodBanner
@@ -66,21 +76,35 @@ export function SpentList({ params }) {
   });
   if (!list) return null;
 
+  const importing = {
+    label: words.bankFiles.title,
+    icon: 'file-upload-outline',
+    onPress: () => navigate('BankImport'),
+  };
   if (!list.hasAny) {
     const action = { label: text.addFirst, icon: 'plus', onPress: () => navigate('ExpenseEditor') };
-    return <EmptyState icon="receipt-text-outline" {...text.empty} action={action} />;
+    return (
+      <Stack style={styles.centred}>
+        <EmptyState icon="receipt-text-outline" {...text.empty} action={action} />
+        <ActionButton look="tonal" {...importing} />
+      </Stack>
+    );
   }
 
   const step = (count) => setParams({ month: dayOr(addMonths(month, count), month).slice(0, 7) });
   const header = (
     <Stack style={styles.header}>
       <Totals list={list} onStep={step} />
-      <ActionButton
-        look="tonal"
-        label={text.analyse}
-        icon="lightbulb-on-outline"
-        onPress={() => navigate('ExpenseAnalysis')}
-      />
+      <Row wrap>
+        <ActionButton
+          look="tonal"
+          label={text.analyse}
+          icon="lightbulb-on-outline"
+          style={styles.half}
+          onPress={() => navigate('ExpenseAnalysis')}
+        />
+        <ActionButton look="tonal" style={styles.half} {...importing} />
+      </Row>
       <Filters search={search} onSearch={setSearch} category={category} deductible={deductible} />
     </Stack>
   );
@@ -105,7 +129,6 @@ export function SpentList({ params }) {
 const styles = StyleSheet.create({
   noGaps: { gap: 0 },
   header: { gap: 12, marginBottom: 12 },
-  entry: { borderWidth: 1, borderTopWidth: 0, overflow: 'hidden' },
-  first: { borderTopWidth: 1, borderTopLeftRadius: RADIUS.md, borderTopRightRadius: RADIUS.md },
-  last: { borderBottomLeftRadius: RADIUS.md, borderBottomRightRadius: RADIUS.md },
+  centred: { alignItems: 'center' },
+  half: { flexGrow: 1 },
 });

@@ -7,9 +7,9 @@ import { words } from '../../../../i18n/index.js';
 import { chooseReceipt } from '../../../../services/receipts/receipts.js';
 import { messageFor } from '../../../../services/toast.js';
 
-const SOURCES = { camera: 'camera-outline', library: 'image-outline' };
+const SOURCES = { camera: 'camera-outline', library: 'image-outline', pdf: 'file-pdf-box' };
 
-/** Takes or chooses a photo, and passes its name to `onChosen`. A refusal shows under the buttons. */
+/** Takes a photo or chooses a file, and passes its name to `onChosen`. A refusal shows under the buttons. */
 export function ReceiptButtons({ onChosen }) {
   const [problem, setProblem] = useState(null);
 

@@ -1,0 +1,64 @@
+import { useState } from 'react';
+import { ActionButton } from '../../../../components/ActionButton.js';
+import { Card } from '../../../../components/Card.js';
+import { ListRow } from '../../../../components/ListRow.js';
+import { Notice } from '../../../../components/Notice.js';
+import { Page } from '../../../../components/Page.js';
+import { saveImport } from '../../../../data/expenses/bankImport.js';
+import { write } from '../../../../data/live.js';
+import { words } from '../../../../i18n/index.js';
+import { openBankFile } from '../../../../services/bankImport.js';
+import { messageFor } from '../../../../services/toast.js';
+import { useToday } from '../../../../stores/today.js';
+import { LastImportCard } from './LastImportCard.js';
+import { Progress, useProgress } from './Progress.js';
+import { Review } from './Review.js';
+
+const STEP_ICONS = ['bank-outline', 'tray-arrow-down', 'gesture-tap'];
+
+export function BankImportScreen() {
+  const text = words.bankFiles;
+  const today = useToday();
+  const [plan, setPlan] = useState(null);
+  const [problem, setProblem] = useState(null);
+  const [isJustSaved, setJustSaved] = useState(false);
+  const [share, withProgress] = useProgress();
+
+  async function choose() {
+    setProblem(null);
+    await withProgress((onProgress) => openBankFile(today, onProgress)).then(setPlan, (error) =>
+      setProblem(messageFor(error)),
+    );
+  }
+
+  async function save(answers, onProgress) {
+    await write(saveImport, answers, onProgress);
+    setJustSaved(true);
+    setPlan(null);
+  }
+
+  if (plan) return <Review plan={plan} onSave={save} onClose={() => setPlan(null)} />;
+  return (
+    <Page title={text.title}>
+      {isJustSaved && <LastImportCard isFresh />}
+      <Card title={text.startTitle} icon="file-delimited-outline">
+        {text.steps.map((step, place) => (
+          <ListRow flush key={step} icon={STEP_ICONS[place]} title={step} />
+        ))}
+        {share === null ? (
+          <ActionButton
+            look={isJustSaved ? 'tonal' : 'filled'}
+            label={text.choose}
+            icon="file-upload-outline"
+            onPress={choose}
+          />
+        ) : (
+          <Progress label={text.reading} share={share} />
+        )}
+        {problem && <Notice tone="error" text={problem} />}
+        <Notice tone="quiet" icon="lock-outline" text={text.privacy} />
+      </Card>
+      {!isJustSaved && <LastImportCard />}
+    </Page>
+  );
+}
