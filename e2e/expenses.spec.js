@@ -1,5 +1,6 @@
 import { randomBytes } from 'node:crypto';
-import { writeFile } from 'node:fs/promises';
+import { readFile, writeFile } from 'node:fs/promises';
+import { fileURLToPath } from 'node:url';
 import { addExpense, addExpenseFromList, choosePhoto, openExpenses } from './support/expenses.js';
 import { expect, test } from './support/fixtures.js';
 
@@ -133,4 +134,61 @@ test('nothing in the future is spent unless the user says so', async ({ worker }
 
   await worker.comeBackAt('2027-01-31T08:00:00+11:00');
   await expect(worker.group('Spent')).toContainText('$163.00');
+});
+
+test('a PDF and an iPhone’s photo are receipts, and the photo’s decoder loads only for it', async ({
+  worker,
+  page,
+  openOtherDevice,
+}) => {
+  const decoders = [];
+  page.context().on('request', (request) => request.url().includes('heic-to') && decoders.push(request.url()));
+  const buffer = Buffer.from('%PDF-1.4 a bill');
+  await openExpenses(worker);
+  await worker.tap('Add your first expense');
+  await worker.fill({ Description: 'Bill', Amount: '15' });
+  await worker.chooseFile('Choose PDF', { name: 'bill.pdf', mimeType: 'application/pdf', buffer: randomBytes(50) });
+  await expect(worker.text(/^This file is not a PDF/)).toBeVisible();
+  await worker.chooseFile('Choose PDF', { name: 'bill.pdf', mimeType: 'application/pdf', buffer });
+  await expect(worker.button('Open PDF')).toBeVisible();
+  const uploaded = page.context().waitForEvent('response', (response) => /sync\/receipts.*pdf/.test(response.url()));
+  await worker.save();
+  await uploaded;
+  expect(decoders).toEqual([]);
+
+  await worker.tap('Add expense');
+  await choosePhoto(worker, fileURLToPath(new URL('files/receipt.heic', import.meta.url)));
+  await expect(worker.find('img', 'Photo of the receipt')).toHaveJSProperty('naturalWidth', 480);
+  await page.screenshot({ path: `/tmp/scratch/bank/s/heic.png` });
+
+  const other = await openOtherDevice();
+  await other.signIn();
+  await openExpenses(other);
+  await row(other, /^Bill/).click();
+  const [download] = await Promise.all([other.page.waitForEvent('download'), other.tap('Open PDF')]);
+  expect(await readFile(await download.path())).toEqual(buffer);
+});
+
+test('a refund lowers what was spent, and kilometres stand in for the car’s fuel', async ({ worker, page }) => {
+  await openExpenses(worker);
+  await addExpenseFromList(worker, { Description: 'BP', Amount: '80' }, { category: 'Fuel', deductible: true });
+  await addExpenseFromList(worker, { Description: 'Saw', Amount: '100' }, { category: 'Tools', deductible: true });
+  await addExpenseFromList(worker, { Description: 'Saw', Amount: '-30' }, { category: 'Tools', deductible: true });
+  await row(worker, /^Saw.*Refund/).click();
+  await expect(worker.find('switch', 'This is a refund')).toBeChecked();
+  await worker.fill({ Amount: '40' });
+  await page.screenshot({ path: `/tmp/scratch/bank/s/editor.png` });
+  await worker.save();
+
+  await worker.openTab('Kilometres');
+  await worker.tap('Add trip');
+  await worker.fill({ Kilometres: '100 km', 'Where and why': 'Depot' });
+  await worker.save();
+  await expect(worker.group('Deduction')).toContainText('$91.00');
+  await page.screenshot({ path: `/tmp/scratch/bank/s/trips.png` });
+  await worker.openTab('By month');
+  await expect(worker.group('Spent')).toContainText('$140.00');
+  await page.goto('/tax');
+  await expect(worker.group('Deductions')).toContainText('$151.00');
+  await expect(worker.text(/So \$80.00 of these is left out/)).toBeVisible();
 });

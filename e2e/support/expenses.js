@@ -17,9 +17,7 @@ export async function receiptPhoto(page) {
 
 /** Taps "Choose photo" and picks `file`, or else a receipt's photo. */
 export async function choosePhoto(worker, file) {
-  const chosen = file ?? (await receiptPhoto(worker.page));
-  const [chooser] = await Promise.all([worker.page.waitForEvent('filechooser'), worker.tap('Choose photo')]);
-  await chooser.setFiles(chosen);
+  await worker.chooseFile('Choose photo', file ?? (await receiptPhoto(worker.page)));
 }
 
 /** Starts on any tab. */

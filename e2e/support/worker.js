@@ -30,6 +30,12 @@ export class Worker {
     for (const [label, value] of Object.entries(values)) await this.field(label).fill(value);
   }
 
+  /** Taps the button, and picks `file` as `setFiles` takes it. */
+  async chooseFile(button, file) {
+    const [chooser] = await Promise.all([this.page.waitForEvent('filechooser'), this.tap(button)]);
+    await chooser.setFiles(file);
+  }
+
   /** Taps Save, and waits for the editor to close. */
   async save() {
     await this.tap('Save');

@@ -1,10 +1,14 @@
 import { screen } from '@testing-library/react-native';
+import { getDocumentAsync } from 'expo-document-picker';
+import { File, Paths } from 'expo-file-system';
 import { launchCameraAsync, requestCameraPermissionsAsync } from 'expo-image-picker';
 import { readReceipt } from '../../../services/receipts/receiptFiles.js';
 import { useSessionStore } from '../../../stores/session/session.js';
-import { addExpense } from '../../../testing/expenseExamples.js';
+import { bankFileOf } from '../../../testing/bankFiles.js';
+import { addExpense, expenseLines } from '../../../testing/expenseExamples.js';
 import { openPhoneApp, press, type } from '../../../testing/phoneApp.js';
 
+jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
 jest.mock('expo-image-picker', () => ({ launchCameraAsync: jest.fn(), requestCameraPermissionsAsync: jest.fn() }));
 
 // The "JPEG" that this writes holds the size that it was asked for.
@@ -58,4 +62,20 @@ it("adds a missing receipt from the camera, scaled down, to the account's own fo
   const bytes = await readReceipt(useSessionStore.getState().account.id, receipt_path);
   expect(Buffer.from(bytes).toString()).toBe('1000x2000');
   expect(await readReceipt('another-account', receipt_path)).toBeNull();
+});
+
+it('imports a bank file, and deletes the picker’s copy of it', async () => {
+  const copy = new File(Paths.cache, 'export.csv');
+  copy.write(bankFileOf([['2027-01-04', 6245, 'BP CONNECT 4471 LIVERPOOL']]));
+  getDocumentAsync.mockResolvedValue({ canceled: false, assets: [{ uri: copy.uri }] });
+  const device = await openPhoneApp();
+  await press(/Money/, 'tab');
+  await press(/Expenses/);
+  await press(/Import bank file/);
+  await press(/Choose file/);
+  await press('Work', 'radio');
+  await press(/Add 1 expense/);
+  expect(await screen.findByText('1 expense added')).toBeOnTheScreen();
+  expect(await expenseLines(device)).toEqual(['2027-01-04 6245']);
+  expect(copy.exists).toBe(false);
 });

@@ -1,0 +1,119 @@
+import { writeFile } from 'node:fs/promises';
+import { startModelStandIn } from '../server/coach/testing.js';
+import { addDays } from '../src/domain/days.js';
+import { bankFileOf } from '../src/testing/bankFiles.js';
+import { seriousFaults } from './support/access.js';
+import { answerShops, chooseBankFile } from './support/bankFiles.js';
+import { addExpenseFromList, openExpenses } from './support/expenses.js';
+import { expect, test } from './support/fixtures.js';
+
+const withModel = test.extend({
+  // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern.
+  async model({}, use) {
+    const model = await startModelStandIn();
+    await use(model);
+    model.stop();
+  },
+  serverEnv: ({ model }, use) => use({ LLM_BASE_URL: model.baseUrl, LLM_MODEL: 'small' }),
+});
+
+const card = (shop) => `${shop} NS AUS Card xx1234`;
+const lunches = Array.from({ length: 30 }, (_, place) => [
+  addDays('2026-10-08', place * 3),
+  1400 + ((place * 137) % 900),
+  card('SQ *ZIGGYS KEBABS Auburn'),
+]);
+const FILE = `${bankFileOf([
+  ...lunches,
+  ...['10', '11', '12'].map((month) => [`2026-${month}-15`, 6900, 'Direct Debit 000123 OPTUS BILLING 369444']),
+  ['2027-01-02', 18_900, card('BUNNINGS 417000 ALEXANDRIA')],
+  ['2027-01-02', 18_900, card('BUNNINGS 417000 ALEXANDRIA')],
+  ['2027-01-04', 6245, card('BP CONNECT 4471 LIVERPOOL')],
+  ['2027-01-04', 3150, card('QUILLON PHARMACY Newtown')],
+  ['2027-01-05', -270_648, 'Salary ACME PLUMBING PAY342702'],
+  ['2027-01-05', 50_000, 'Transfer to xx5678'],
+])}\n31/11/2026,-5.00,KFC`;
+
+withModel(
+  'from a bank file to acting on a finding, and no shop’s name reaches the model',
+  async ({ worker, page, model }) => {
+    const sent = [];
+    page.context().on('request', (request) => sent.push([new URL(request.url()).pathname, request.postData() ?? '']));
+    await openExpenses(worker);
+    await addExpenseFromList(worker, { Description: 'Petrol', Amount: '62.45', Date: '3/1' }, { category: 'Fuel' });
+    await worker.tap('Import bank file');
+    await chooseBankFile(worker, FILE);
+    await worker.tap('Already in the app: 1');
+    await expect(worker.text('You have: Petrol, $62.45, Sun 3 Jan')).toBeVisible();
+    await worker.tap('Could not read: 1 row');
+    await expect(worker.text('Line 40: The date is missing or wrong.')).toBeVisible();
+    await page.screenshot({ path: `/tmp/scratch/bank/s/review1.png` });
+
+    await answerShops(worker, { Bunnings: 'Work', 'Quillon Pharmacy': 'Skip' });
+    await worker.tap(/^Optus/);
+    await worker.choose('Part work');
+    await worker.fill({ 'How much is for work? (%)': '50' });
+    await page.screenshot({ path: `/tmp/scratch/bank/s/dialog.png` });
+    await worker.tap('OK');
+    await expect(worker.button(/^Optus/)).toContainText('50% work');
+    await page.screenshot({ path: `/tmp/scratch/bank/s/review2.png` });
+    expect(await seriousFaults(page)).toEqual([]);
+    await worker.tap('Add 5 expenses');
+    await worker.tap('The rest is personal');
+    await expect(worker.group('35 expenses added')).toBeVisible();
+    await page.screenshot({ path: `/tmp/scratch/bank/s/done.png` });
+
+    await worker.tap('Analyse expenses');
+    await expect(worker.text(/Ziggys Kebabs/).first()).toBeVisible();
+    await expect.poll(() => model.requests.length).toBeGreaterThan(0);
+    await worker.tap('Remove the duplicate');
+    await expect(worker.button('Remove the duplicate')).toBeHidden();
+    await page.goto('/tax');
+    await expect(worker.group('Deductions')).toContainText('$292.50');
+    await page.goto('/expenses');
+    await expect(worker.group('For work')).toContainText('$251.45');
+    await page.screenshot({ path: `/tmp/scratch/bank/s/list.png` });
+
+    const toCoach = sent.filter(([path]) => path.startsWith('/coach'));
+    expect(JSON.stringify([model.requests, toCoach])).not.toMatch(/ziggy|kebab|optus|bunnings|quillon/i);
+    expect(JSON.stringify(sent)).toMatch(/Bunnings/);
+    expect(JSON.stringify(sent)).not.toMatch(/quillon|acme|xx1234/i);
+  },
+);
+
+test('a wrong file is refused, the same file adds nothing, and one Undo takes an import back', async ({
+  worker,
+  page,
+}, testInfo) => {
+  const big = testInfo.outputPath('big.csv');
+  await writeFile(big, Buffer.alloc(11 * 1024 * 1024));
+  await openExpenses(worker);
+  await worker.tap('Import bank file');
+  await worker.chooseFile('Choose file', big);
+  await expect(worker.text(/The most is 10 MB/)).toBeVisible();
+  await chooseBankFile(worker, '%PDF-1.7');
+  await expect(worker.text(/^This is not a CSV file/)).toBeVisible();
+
+  const file = bankFileOf(lunches);
+  await chooseBankFile(worker, file);
+  await answerShops(worker, { 'Ziggys Kebabs': 'Work' });
+  await worker.button('Add 30 expenses').dblclick();
+  await worker.tap('See expenses');
+  await worker.tap(/^Ziggys Kebabs/);
+  await worker.choose('Personal');
+  await worker.tap('Save');
+  await worker.tap('All, and the next ones');
+  await expect(worker.group('For work')).toContainText('$0.00');
+  await worker.tap('Month before');
+  await expect(worker.group('For work')).toContainText('$0.00');
+
+  await page.goto('/import-bank-file');
+  await chooseBankFile(worker, file);
+  await expect(worker.text('Nothing new in this file')).toBeVisible();
+  await worker.tap('Choose another file');
+  await worker.tap('Undo import');
+  await worker.tap('Undo import', page.getByRole('dialog'));
+  await expect(worker.text('Import undone')).toBeVisible();
+  await page.goto('/expenses');
+  await expect(worker.text('No expenses yet')).toBeVisible();
+});
