@@ -50,7 +50,8 @@ async function addExpenses(tx, expenses, onProgress) {
     const known = indexById(await tx.all(`SELECT bank_id AS id FROM expenses WHERE bank_id ${IN_LIST}`, [ids]));
     const fresh = batch.filter((expense) => !known.has(expense.id));
     await saveRows(tx, 'expenses', fresh, AUTOMATIC);
-    onProgress?.(added.push(...fresh) / expenses.length);
+    added.push(...fresh);
+    onProgress?.(added.length / expenses.length);
   }
   return added;
 }

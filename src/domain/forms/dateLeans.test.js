@@ -11,8 +11,9 @@ import { shiftForm } from './shift.js';
 import { readForm } from './typedFields.js';
 
 const TODAY = '2027-01-06';
-const CHARGE = { description: '', amount_cents: '45', category: 'phone', deductible: false, remind: true };
-const EXPENSE = { ...CHARGE, receipt_path: null, recurrence: 'none' };
+const PURPOSE = { category: 'phone', use: 'work', work_percent: '', deductible: false, for_car: true };
+const CHARGE = { ...PURPOSE, description: '', amount_cents: '45', remind: true };
+const EXPENSE = { ...CHARGE, is_refund: false, receipt_path: null, recurrence: 'none' };
 
 it('reads an expense as past, unless it is within a month', () => {
   const dates = ['3/7', '15 March', '31 Jan'].map((date) => readForm(expenseForm(TODAY), { ...EXPENSE, date }).date);
