@@ -159,7 +159,6 @@ test('a PDF and an iPhone’s photo are receipts, and the photo’s decoder load
   await worker.tap('Add expense');
   await choosePhoto(worker, fileURLToPath(new URL('files/receipt.heic', import.meta.url)));
   await expect(worker.find('img', 'Photo of the receipt')).toHaveJSProperty('naturalWidth', 480);
-  await page.screenshot({ path: `/tmp/scratch/bank/s/heic.png` });
 
   const other = await openOtherDevice();
   await other.signIn();
@@ -177,7 +176,6 @@ test('a refund lowers what was spent, and kilometres stand in for the car’s fu
   await row(worker, /^Saw.*Refund/).click();
   await expect(worker.find('switch', 'This is a refund')).toBeChecked();
   await worker.fill({ Amount: '40' });
-  await page.screenshot({ path: `/tmp/scratch/bank/s/editor.png` });
   await worker.save();
 
   await worker.openTab('Kilometres');
@@ -185,10 +183,9 @@ test('a refund lowers what was spent, and kilometres stand in for the car’s fu
   await worker.fill({ Kilometres: '100 km', 'Where and why': 'Depot' });
   await worker.save();
   await expect(worker.group('Deduction')).toContainText('$91.00');
-  await page.screenshot({ path: `/tmp/scratch/bank/s/trips.png` });
   await worker.openTab('By month');
   await expect(worker.group('Spent')).toContainText('$140.00');
   await page.goto('/tax');
-  await expect(worker.group('Deductions')).toContainText('$151.00');
+  await expect(worker.group('Deductible expenses')).toContainText('$151.00');
   await expect(worker.text(/So \$80.00 of these is left out/)).toBeVisible();
 });

@@ -37,7 +37,7 @@ export const bankFiles = {
     otherCurrency: 'It is not in Australian dollars.',
   },
   howToAnswer:
-    'Work counts in your balance. Personal is only for the analysis. Check whether you can claim a deductible.',
+    'Work counts in your balance. Personal is only for finding savings. If a shop says Deductible, check whether you can claim it.',
   answers: { work: 'Work', personal: 'Personal', skip: 'Skip' },
   payments: (count) => plural(count, 'payment'),
   shopsLeft: (count) => `${plural(count, 'shop')} to go`,

@@ -40,7 +40,6 @@ const expenses = {
   fineWarning: 'A fine is never tax deductible.',
   refund: 'Refund',
   isRefund: 'This is a refund',
-  isRefundHint: 'The shop gave me money back.',
   withWorkShare: (name, percent) => `${name}, ${percent}% for work`,
   taxDeductible: 'Tax deductible',
   checkClaim: 'Check whether you can claim this.',

@@ -13,7 +13,6 @@ import { ask } from '../../../../stores/dialog.js';
 import { FileSummary } from './FileSummary.js';
 import { Progress, useProgress } from './Progress.js';
 import { ShopCard } from './ShopCard.js';
-import { ShopDialog } from './ShopDialog.js';
 
 const askAboutTheRest = (count) =>
   ask({
@@ -30,7 +29,6 @@ export function Review({ plan, onSave, onClose }) {
   const navigation = useNavigation();
   const [answers, setAnswers] = useState({});
   const [notSame, setNotSame] = useState([]);
-  const [openShop, setOpenShop] = useState(null);
   const [share, withProgress] = useProgress();
   const shops = useMemo(
     () => shopsOf([...plan.payments, ...notSame.map((match) => match.payment)], plan.choices),
@@ -83,9 +81,7 @@ export function Review({ plan, onSave, onClose }) {
       <FlatList
         data={shops}
         extraData={answers}
-        renderItem={({ item }) => (
-          <ShopCard shop={item} choice={choiceOf(item)} onAnswer={answer} onOpen={setOpenShop} />
-        )}
+        renderItem={({ item }) => <ShopCard shop={item} choice={choiceOf(item)} onAnswer={answer} />}
         ListHeaderComponent={
           <FileSummary
             plan={plan}
@@ -98,11 +94,9 @@ export function Review({ plan, onSave, onClose }) {
         initialNumToRender={6}
         maxToRenderPerBatch={4}
         windowSize={7}
+        keyboardShouldPersistTaps="handled"
         contentContainerStyle={listContentStyle()}
       />
-      {openShop && (
-        <ShopDialog shop={openShop} choice={choiceOf(openShop)} onAnswer={answer} onClose={() => setOpenShop(null)} />
-      )}
     </Page>
   );
 }

@@ -1,4 +1,4 @@
-import { memo } from 'react';
+import { memo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Card } from '../../../../components/Card.js';
 import { Chips } from '../../../../components/Chips.js';
@@ -7,10 +7,12 @@ import { ANSWERS, answerOf, choiceFor } from '../../../../domain/bank/shopChoice
 import { words } from '../../../../i18n/index.js';
 import { USE_ICONS } from '../categories.js';
 import { ChargeRow, purposeTags } from '../ChargeRow.js';
+import { ShopDetails } from './ShopDetails.js';
 
 /** A shop and its three answers. Its name opens the category and the work share. */
-export const ShopCard = memo(function ShopCard({ shop, choice, onAnswer, onOpen }) {
+export const ShopCard = memo(function ShopCard({ shop, choice, onAnswer }) {
   const text = words.bankFiles;
+  const [isOpen, setOpen] = useState(false);
   const { category } = choice ?? shop;
   const answer = choice && answerOf(choice);
   const options = ANSWERS.map((value) => ({ value, label: text.answers[value], icon: USE_ICONS[value] }));
@@ -26,14 +28,18 @@ export const ShopCard = memo(function ShopCard({ shop, choice, onAnswer, onOpen 
         cents={shop.cents}
         detail={text.payments(shop.payments.length)}
         tags={tags}
-        onPress={() => onOpen(shop)}
+        onPress={() => setOpen(!isOpen)}
       />
-      <Chips
-        label={shop.name}
-        options={options}
-        value={answer}
-        onChange={(value) => value !== answer && onAnswer(shop, choiceFor({ ...shop, category }, value))}
-      />
+      {isOpen ? (
+        <ShopDetails shop={shop} choice={choice} onAnswer={onAnswer} onClose={() => setOpen(false)} />
+      ) : (
+        <Chips
+          label={shop.name}
+          options={options}
+          value={answer}
+          onChange={(value) => value !== answer && onAnswer(shop, choiceFor({ ...shop, category }, value))}
+        />
+      )}
     </Card>
   );
 });

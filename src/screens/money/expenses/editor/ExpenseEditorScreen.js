@@ -130,10 +130,10 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
             {isNew && <Suggestions charges={usualCharges} />}
 
             <AmountField />
+            <SwitchField name="is_refund" label={text.isRefund} icon="cash-refund" />
             <DateField name="date" label={text.date} />
 
             <PurposeFields />
-            <SwitchField name="is_refund" label={text.isRefund} hint={text.isRefundHint} icon="cash-refund" />
           </Card>
         }
         second={

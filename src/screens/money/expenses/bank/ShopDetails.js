@@ -1,7 +1,7 @@
 import { ActionButton } from '../../../../components/ActionButton.js';
 import { AmountLine } from '../../../../components/AmountLine.js';
-import { DialogFrame } from '../../../../components/DialogFrame.js';
 import { Form, SubmitButton, useSubmit } from '../../../../components/form/Form.js';
+import { Stack } from '../../../../components/layout.js';
 import { choiceFor } from '../../../../domain/bank/shopChoices.js';
 import { purposeForm } from '../../../../domain/forms/expense.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
@@ -11,14 +11,14 @@ import { SomeOf } from '../analysis/SomeOf.js';
 import { PurposeFields, purposeAsText } from '../editor/PurposeFields.js';
 
 /** A shop's payments as the bank wrote them, with its category and work share. */
-export function ShopDialog({ shop, choice, onAnswer, onClose }) {
+export function ShopDetails({ shop, choice, onAnswer, onClose }) {
   const form = useTypedForm(purposeForm, purposeAsText(choice ?? choiceFor(shop, 'work')));
   const submitting = useSubmit(form, (purpose) => {
     onAnswer(shop, { ...purpose, skip: false });
     onClose();
   });
   return (
-    <DialogFrame title={shop.name} maxWidth={520} onClose={onClose}>
+    <Stack gap="md">
       <Form form={form} submit={submitting.submit}>
         <SomeOf items={shop.payments} first={2}>
           {({ id, date, description, cents }) => (
@@ -29,6 +29,6 @@ export function ShopDialog({ shop, choice, onAnswer, onClose }) {
         <SubmitButton {...submitting} label={words.common.ok} />
         <ActionButton label={words.common.goBack} icon="close" onPress={onClose} />
       </Form>
-    </DialogFrame>
+    </Stack>
   );
 }
