@@ -10,6 +10,7 @@ import { useIsWide } from '../../../../hooks/useIsWide.js';
 import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
 import { useToday } from '../../../../stores/today.js';
+import { ImportButton } from '../bank/ImportButton.js';
 import { Bills } from './Bills.js';
 import { Dismissed } from './Dismissed.js';
 import { FindingCard } from './FindingCard.js';
@@ -65,6 +66,7 @@ export function ExpenseAnalysisScreen({ navigation, route }) {
     return (
       <Page wide title={text.title}>
         <EmptyState icon="lightbulb-on-outline" {...text.empty} action={add} />
+        <ImportButton style={styles.centred} />
       </Page>
     );
   }
@@ -106,5 +108,6 @@ export function ExpenseAnalysisScreen({ navigation, route }) {
 }
 
 const styles = StyleSheet.create({
+  centred: { alignSelf: 'center' },
   hidden: { display: 'none' },
 });

@@ -14,6 +14,7 @@ import { useRead } from '../../../../hooks/useRead.js';
 import { formatDayAs, formatMoney } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 import { useToday } from '../../../../stores/today.js';
+import { ImportButton } from '../bank/ImportButton.js';
 import { ExpenseRow } from '../ChargeRow.js';
 import { Filters } from './Filters.js';
 import { ListEntry } from './ListEntry.js';
@@ -76,17 +77,12 @@ export function SpentList({ params }) {
   });
   if (!list) return null;
 
-  const importing = {
-    label: words.bankFiles.title,
-    icon: 'file-upload-outline',
-    onPress: () => navigate('BankImport'),
-  };
   if (!list.hasAny) {
     const action = { label: text.addFirst, icon: 'plus', onPress: () => navigate('ExpenseEditor') };
     return (
       <Stack style={styles.centred}>
         <EmptyState icon="receipt-text-outline" {...text.empty} action={action} />
-        <ActionButton look="tonal" {...importing} />
+        <ImportButton />
       </Stack>
     );
   }
@@ -103,7 +99,7 @@ export function SpentList({ params }) {
           style={styles.half}
           onPress={() => navigate('ExpenseAnalysis')}
         />
-        <ActionButton look="tonal" style={styles.half} {...importing} />
+        <ImportButton style={styles.half} />
       </Row>
       <Filters search={search} onSearch={setSearch} category={category} deductible={deductible} />
     </Stack>
