@@ -18,6 +18,9 @@ const BATCH_ROWS = 100;
 
 const [SUMMARY, UNDO] = ['last_bank_import', 'last_bank_import_undo'];
 
+const KNOWN_ROWS = `SELECT bank_id AS id FROM expenses WHERE bank_id ${IN_LIST}
+  UNION SELECT id FROM expenses WHERE id ${IN_LIST} AND deleted_at IS NULL`;
+
 const deletedNow = (tx) => new Date(tx.now()).toISOString();
 
 /** What `planSteps` needs of the user's records, for a file that covers these days. */
@@ -47,7 +50,7 @@ async function addExpenses(tx, expenses, onProgress) {
   const added = [];
   for (const batch of chunksOf(expenses, BATCH_ROWS)) {
     const ids = JSON.stringify(batch.map((expense) => expense.id));
-    const known = indexById(await tx.all(`SELECT bank_id AS id FROM expenses WHERE bank_id ${IN_LIST}`, [ids]));
+    const known = indexById(await tx.all(KNOWN_ROWS, [ids, ids]));
     const fresh = batch.filter((expense) => !known.has(expense.id));
     await saveRows(tx, 'expenses', fresh, AUTOMATIC);
     added.push(...fresh);

@@ -94,7 +94,14 @@ it('changes a bill’s amount when one payment was dated after the next is due',
   const device = await deviceOn('2027-01-06');
   await device.write(saveExpense, await addExpense(device, '2027-01-06', MONTHLY), { date: '2027-02-10' });
   const repeat = await device.read(readRepeat, (await onlyRepeat(device)).id);
-  const read = (next_due) => readForm(repeatForm('2027-01-06', repeat), { ...repeat, amount_cents: '50', next_due });
+  const read = (next_due) =>
+    readForm(repeatForm('2027-01-06', repeat), {
+      ...repeat,
+      use: 'work',
+      work_percent: '',
+      amount_cents: '50',
+      next_due,
+    });
   assert.deepEqual([read('6 Feb').amount_cents, read('7 Feb').amount_cents, read('10 Feb')], [5000, 5000, null]);
 });
 

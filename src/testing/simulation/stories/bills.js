@@ -71,7 +71,8 @@ export function story({ random, firstDay }) {
     check({ expenses, expense_repeats }) {
       const today = deviceDay(Date.now());
       for (const { id, deleted_at, amount_cents } of expenses) {
-        if (deleted.has(id)) assert.ok(deleted_at, 'a deleted entry came back');
+        // Of an edit and a deletion that had not seen each other, the later stands.
+        if (deleted.has(id)) assert.ok(deleted_at || edited.has(id), 'a deleted entry came back');
         else if (edited.has(id)) assert.deepEqual([deleted_at, amount_cents], [null, EDITED_CENTS]);
       }
       const isUsers = ({ id }) => edited.has(id) || deleted.has(id);
