@@ -65,7 +65,7 @@ test('the tax table can be swapped, edited, checked and reset, and follows the a
   await openTax(worker);
   const estimate = worker.group('Estimated tax');
   await expect(estimate).toContainText('$2,370.00');
-  await expect(worker.group('With low income discount')).toContainText('$1,268.90');
+  await expect(worker.group('Likely tax')).toContainText('$1,268.90');
   await expect(worker.group('How we worked it out')).toContainText('$18,200 to $45,00015% of $11,800.00$1,770.00');
   await expect(worker.text(/not tax advice.*employer already took/)).toBeVisible();
 
@@ -85,7 +85,7 @@ test('the tax table can be swapped, edited, checked and reset, and follows the a
 
   await worker.choose('Working holiday');
   await expect(estimate).toContainText('$5,100.00');
-  await expect(worker.group('With low income discount')).toBeHidden();
+  await expect(worker.group('Likely tax')).toContainText('$4,500.00');
 
   const other = await openOtherDevice();
   await other.signIn();

@@ -1,5 +1,5 @@
 // GST on ABN work. docs/tax.md gives the rules.
-import { sumOf } from './collections.js';
+import { groupBy, sumOf } from './collections.js';
 import { GST_PERCENT } from './data/taxYears.js';
 import { percentOf } from './tax.js';
 
@@ -19,7 +19,7 @@ export const isAbnWork = (payerType, payer) => payerType === 'client' || payer.w
 export function gstTermsOf({ payer_type: payerType, issued, lines }, registration, payer) {
   const days = [issued, ...lines.map((line) => line.date)];
   const isTaxInvoice = isAbnWork(payerType, payer) && days.some((day) => isRegisteredOn(registration, day));
-  return isTaxInvoice ? { ...registration, included: payer.includes_gst } : null;
+  return isTaxInvoice ? { ...registration, included: Boolean(payer.includes_gst) } : null;
 }
 
 /** `{gstCents, totalCents}`. Only work done while registered carries GST. */
@@ -28,4 +28,28 @@ export function invoiceSums({ gst, lines, subtotal_cents: subtotalCents }) {
   const taxedCents = sumOf(lines, (line) => (isRegisteredOn(gst, line.date) ? line.amount_cents : 0));
   const gstCents = (gst.included ? gstInside : gstAddedTo)(taxedCents);
   return { gstCents, totalCents: subtotalCents + (gst.included ? 0 : gstCents) };
+}
+
+/** Rows of `{key, cents}`, less the GST inside them. `gst` is rows of `{key, includedCents}`. */
+export function withoutGst(earned, gst) {
+  const byKey = groupBy(gst, (row) => row.key);
+  return earned.map((row) => ({
+    ...row,
+    cents: row.cents - sumOf(byKey.get(row.key) ?? [], (each) => each.includedCents),
+  }));
+}
+
+/**
+ * The GST on some finished work: `{includedCents, addedCents}`, the part inside its price and the part on top.
+ * A sent invoice has the last word. One that charged no GST when it should have can't add any now.
+ * @param {{date: string, cents: number, isSent: boolean, invoiceGst: ?object, payer: object}} work
+ */
+export function gstOnWork({ date, cents, isSent, invoiceGst, payer }, registration) {
+  const isCharged = isSent && isRegisteredOn(invoiceGst, date);
+  const isDue = isCharged || (isAbnWork(payer.kind, payer) && isRegisteredOn(registration, date));
+  const isIncluded = isCharged ? invoiceGst.included : isSent || payer.includes_gst;
+  return {
+    includedCents: isDue && isIncluded ? gstInside(cents) : 0,
+    addedCents: isDue && !isIncluded ? gstAddedTo(cents) : 0,
+  };
 }

@@ -69,14 +69,13 @@ export function estimateTax({ financialYear, incomeCents, deductionsCents = 0, b
   return { taxableCents, bracketTaxCents, levyCents, totalCents: bracketTaxCents + levyCents, lines };
 }
 
-/** What a resident on a low income is let off from an estimate, and what is left. Null if it is nothing. */
-export function lowIncomeRelief(financialYear, { taxableCents, bracketTaxCents, levyCents, totalCents }) {
+/** What a resident on a low income is let off from an estimate. */
+function lowIncomeRelief(financialYear, { taxableCents, bracketTaxCents, levyCents }) {
   const aboveLevyFree = Math.max(0, taxableCents - figuresFor(financialYear).levyFreeUpTo * 100);
   const levyCutCents = Math.max(0, levyCents - percentOf(aboveLevyFree, LEVY.phaseInPercent));
   const shrunkBy = centsOf(bracketLines(taxableCents, asBrackets(LOW_INCOME_OFFSET.shrinks)));
   const offsetCents = Math.min(bracketTaxCents, Math.max(0, LOW_INCOME_OFFSET.most * 100 - shrunkBy));
-  const likelyCents = totalCents - levyCutCents - offsetCents;
-  return likelyCents < totalCents ? { levyCutCents, offsetCents, likelyCents } : null;
+  return { levyCutCents, offsetCents };
 }
 
 const mostCentsOf = (measure, financialYear) => (firstYearOf(financialYear) >= measure.first ? measure.most * 100 : 0);
@@ -89,7 +88,7 @@ function residentCuts({ wagesCents, ...figures }, estimate) {
     Math.min(mostCentsOf(STANDARD_DEDUCTION, financialYear), wagesCents) - deductionsCents,
   );
   const lower = estimateTax({ ...figures, deductionsCents: deductionsCents + standardCents });
-  const { levyCutCents = 0, offsetCents = 0 } = lowIncomeRelief(financialYear, lower) ?? {};
+  const { levyCutCents, offsetCents } = lowIncomeRelief(financialYear, lower);
   return [
     { kind: 'standardDeduction', cents: estimate.totalCents - lower.totalCents, deductionCents: standardCents },
     { kind: 'lowIncomeLevy', cents: levyCutCents },

@@ -27,6 +27,8 @@ import { InvoiceBuilderScreen } from '../screens/money/invoices/builder/InvoiceB
 import { InvoiceScreen } from '../screens/money/invoices/InvoiceScreen.js';
 import { InvoicesScreen } from '../screens/money/invoices/InvoicesScreen.js';
 import { MoneyScreen } from '../screens/money/MoneyScreen.js';
+import { GstPricesScreen } from '../screens/money/tax/GstPricesScreen.js';
+import { PutAsideScreen } from '../screens/money/tax/PutAsideScreen.js';
 import { TaxEstimatorScreen } from '../screens/money/tax/TaxEstimatorScreen.js';
 import { TaxTableEditorScreen } from '../screens/money/tax/TaxTableEditorScreen.js';
 import { ChangeEmailScreen } from '../screens/more/account/ChangeEmailScreen.js';
@@ -96,6 +98,8 @@ export const ROUTES = {
   WorkDetail: { path: 'history/:id', screen: () => WorkDetailScreen, title: () => words.work.history },
   PayCheck: { path: 'check-pay', screen: () => PayCheckScreen, title: () => words.payCheck.title },
   TaxEstimator: { path: 'tax', screen: () => TaxEstimatorScreen, title: () => words.tax.title },
+  PutAside: { path: 'put-aside', screen: () => PutAsideScreen, title: () => words.putAside.title },
+  GstPrices: { path: 'gst', screen: () => GstPricesScreen, title: () => words.gst.title },
   TaxTableEditor: { path: 'tax/:year/table', screen: () => TaxTableEditorScreen, title: () => words.tax.table },
 
   Expenses: { path: 'expenses', screen: () => ExpensesScreen, title: () => words.expenses.title },

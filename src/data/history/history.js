@@ -16,8 +16,8 @@ const workFilter = ({ period, payerId, search }) => ({ ...period, payerId, patte
 /** Companies, then clients, archived and deleted ones too, since old work still names them. */
 export const readPayers = (db) =>
   db.all(
-    `SELECT id, name, colour, 'company' AS kind, archived, deleted_at FROM companies
-     UNION ALL SELECT id, name, colour, 'client', archived, deleted_at FROM clients
+    `SELECT id, name, colour, 'company' AS kind, archived, deleted_at, work_type, includes_gst FROM companies
+     UNION ALL SELECT id, name, colour, 'client', archived, deleted_at, 'abn', includes_gst FROM clients
      ORDER BY kind DESC, archived, name COLLATE NOCASE`,
   );
 

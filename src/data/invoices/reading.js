@@ -1,9 +1,11 @@
 // What the invoice screens show.
-import { pick, sortedBy } from '../../domain/collections.js';
+import { indexById, pick, sortedBy, sumOf } from '../../domain/collections.js';
+import { gstTermsOf, invoiceSums } from '../../domain/gst.js';
 import { PAYER_KINDS, TOGGLES, holdsWork, isDraft, isKept, workIdsOf } from '../../domain/invoices/invoice.js';
 import { withLines } from '../../domain/invoices/lines.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
+import { readPayers } from '../history/history.js';
 import { readProfile } from '../profile.js';
 import { readUndoneCorrections } from './undoneCorrections.js';
 import { asBillable, readWorkOf, uninvoiced } from './work.js';
@@ -12,29 +14,39 @@ const KEPT = "(status != 'draft' OR deleted_at IS NULL)";
 
 const RECENT_DAYS = 92;
 
+/** What `invoiceSums` needs. The lines are long, so they are read only where GST may apply. */
+const amountColumns = (mayHaveGst) => `subtotal_cents, gst, iif(${mayHaveGst}, lines, '[]') AS lines`;
+
+const parsed = (row) => ({ ...row, gst: JSON.parse(row.gst), lines: JSON.parse(row.lines) });
+
 /** The newest `limit` invoices, unpaid ones first, and what is owed on all of them. */
 export async function readInvoiceList(db, today, limit) {
-  const [rows, totals] = await Promise.all([
+  const [rows, unpaid, payers, profile] = await Promise.all([
     db.all(
-      `SELECT id, number, status, issued, due, subtotal_cents, clash_id,
-         iif(status = 'draft', coalesce(company_name, client_name), NULL) AS liveName, payer ->> 'name' AS name,
-         coalesce(company_colour, client_colour) AS colour
-       FROM invoices
-       LEFT JOIN (SELECT id AS company, name AS company_name, colour AS company_colour FROM companies) ON company = payer_id
-       LEFT JOIN (SELECT id AS client, name AS client_name, colour AS client_colour FROM clients) ON client = payer_id
-       WHERE ${KEPT} ORDER BY status IN ('draft', 'sent') DESC, number DESC LIMIT ?`,
+      `SELECT id, number, status, issued, due, clash_id, payer_type, payer_id, payer ->> 'name' AS name,
+         ${amountColumns("gst IS NOT NULL OR status = 'draft'")}
+       FROM invoices WHERE ${KEPT} ORDER BY status IN ('draft', 'sent') DESC, number DESC LIMIT ?`,
       [limit],
     ),
-    db.first(
-      `SELECT coalesce(sum(subtotal_cents), 0) AS owedCents, coalesce(sum(subtotal_cents * (due < ?)), 0) AS overdueCents
-       FROM invoices WHERE status = 'sent'`,
-      [today],
-    ),
+    db.all(`SELECT due, ${amountColumns('gst IS NOT NULL')} FROM invoices WHERE status = 'sent'`),
+    readPayers(db).then(indexById),
+    readProfile(db),
   ]);
-  return { ...totals, invoices: rows.map(({ liveName, name, ...row }) => ({ ...row, name: liveName ?? name })) };
+  const totalOf = (some) => sumOf(some, (row) => invoiceSums(parsed(row)).totalCents);
+  function listed(stored) {
+    const payer = payers.get(stored.payer_id);
+    const live = isDraft(stored) && payer && { name: payer.name, gst: gstTermsOf(stored, profile?.gst, payer) };
+    const { lines, ...row } = { ...stored, ...live };
+    return { ...row, colour: payer?.colour ?? null, totalCents: invoiceSums({ ...row, lines }).totalCents };
+  }
+  return {
+    owedCents: totalOf(unpaid),
+    overdueCents: totalOf(unpaid.filter(({ due }) => due < today)),
+    invoices: rows.map(parsed).map(listed),
+  };
 }
 
-/** A draft follows the profile, the payer, and its work's titles, places and corrected pay. */
+/** A draft follows the profile, the payer, their GST, and its work's titles, places and corrected pay. */
 async function upToDate(db, draft, payer) {
   const kind = PAYER_KINDS[draft.payer_type];
   const [profile, rows] = await Promise.all([readProfile(db), rowsById(db, kind.work, workIdsOf(draft))]);
@@ -47,6 +59,7 @@ async function upToDate(db, draft, payer) {
     sender: current(profile, draft.sender),
     payer: current(payer, draft.payer),
     ...(isAllHere && withLines(lines)),
+    ...(profile && payer && { gst: gstTermsOf(draft, profile.gst, payer) }),
   };
 }
 
@@ -82,7 +95,7 @@ async function payersOfKind(db, payerType) {
   const rows = await db.all(
     `SELECT *, ${dayOfWork('min', `date >= date(lastDay, '-${RECENT_DAYS} days')`)} AS firstDay,
        (SELECT json_array(${TOGGLES}) FROM invoices WHERE payer_id = payer.id ORDER BY created_at DESC LIMIT 1) AS toggles
-     FROM (SELECT id, name, colour, archived, ${dayOfWork('max')} AS lastDay
+     FROM (SELECT id, name, colour, archived, includes_gst, ${payerType === 'company' ? 'work_type, ' : ''}${dayOfWork('max')} AS lastDay
            FROM ${kind.payers} AS payer WHERE deleted_at IS NULL) AS payer`,
   );
   return rows.map(({ toggles, ...payer }) => ({

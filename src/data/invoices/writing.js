@@ -1,4 +1,5 @@
 // An invoice is always saved before its work, so the server never sees work that points to an invoice it lacks.
+import { gstTermsOf } from '../../domain/gst.js';
 import { canGoOn, freed, heldBy } from '../../domain/invoices/heldWork.js';
 import {
   PAYER_KINDS,
@@ -93,9 +94,11 @@ export async function saveDraft(tx, { workIds, typedJobs = [], ...fields }) {
   if (rows.length < ids.length || !rows.every(isOffered)) throw new Refusal('invoiceWorkChanged');
   if (rows.some((row) => row.invoice_id && row.invoice_id !== fields.id)) throw new Refusal('invoiceWorkTaken');
 
+  const lines = (await asBillable(tx, fields.payer_type, rows)).flatMap((work) => work.lines);
   await saveRow(tx, 'invoices', {
     ...fields,
-    ...withLines((await asBillable(tx, fields.payer_type, rows)).flatMap((work) => work.lines)),
+    ...withLines(lines),
+    gst: gstTermsOf({ ...fields, lines }, sender.gst, payer),
     number,
     sender,
     payer,

@@ -89,11 +89,11 @@ it('keeps a table for its own year, refuses a bad one, and resets', async () => 
   const save = (table) => device.write(saveTaxTable, '2026-27', table);
 
   await save({ preset: 'workingHoliday' });
-  assert.deepEqual([(await read()).estimate.totalCents, (await read()).relief], [3600 + 480, null]);
+  assert.deepEqual([(await read()).estimate.totalCents, (await read()).likely.cents], [3600 + 480, 3600]);
   await save({ preset: 'resident', brackets: [{ fromCents: 0, percent: 10 }] });
   assert.equal((await read()).estimate.bracketTaxCents, 2400);
   assert.equal((await read('2027-28')).table.isEdited, false);
   await assert.rejects(save({ preset: 'resident', brackets: [{ fromCents: 5, percent: 10 }] }), /bracketOutOfOrder/);
   await save({ preset: 'resident' });
-  assert.deepEqual([(await read()).estimate.totalCents, (await read()).relief.likelyCents], [480, 0]);
+  assert.deepEqual([(await read()).estimate.totalCents, (await read()).likely.cents], [480, 0]);
 });

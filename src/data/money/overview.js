@@ -1,9 +1,11 @@
 import { balanceLine, balanceUnit, trendPeriod, weeklyTrend } from '../../domain/balance.js';
 import { indexById, sortedBy, sumOf } from '../../domain/collections.js';
+import { withoutGst } from '../../domain/gst.js';
 import { ALL_TIME, isSamePeriod } from '../../domain/periods.js';
 import { readEarnedBy, readWorkedDays } from '../database/totals.js';
 import { readSpendingDays, readSpentBy } from '../expenses/spending.js';
 import { readPayers } from '../history/history.js';
+import { readGstBy } from './gst.js';
 
 /** All time is a century, so its line covers only the days that have records. */
 async function daysToChart(db, period) {
@@ -17,16 +19,19 @@ async function daysToChart(db, period) {
 export async function readMoneyOverview(db, period, today) {
   const days = await daysToChart(db, period);
   const [unit, trendDays] = [balanceUnit(days), trendPeriod(today)];
-  const [earned, spent, byPayer, byWeek, payers] = await Promise.all([
+  const [withGst, gst, spent, byPayer, byWeek, payers] = await Promise.all([
     readEarnedBy(db, unit, days),
+    readGstBy(db, unit, days),
     readSpentBy(db, unit, days).then((rows) => rows.filter((row) => row.cents !== 0)),
     readEarnedBy(db, 'payer', days),
     readEarnedBy(db, 'week', trendDays),
     readPayers(db).then(indexById),
   ]);
+  const earned = withoutGst(withGst, gst);
   const [incomeCents, expensesCents] = [earned, spent].map((rows) => sumOf(rows, (row) => row.cents));
   return {
     incomeCents,
+    gstLeftOutCents: sumOf(gst, (row) => row.includedCents),
     expensesCents,
     balanceCents: incomeCents - expensesCents,
     weeks: weeklyTrend(trendDays, byWeek),

@@ -1,10 +1,11 @@
 import * as v from 'valibot';
-import { sumOf } from '../collections.js';
 import { after, formWithDates, past } from '../forms/dateLeans.js';
 import { acrossFields, typedDate, typedEmail, typedMoney, typedText } from '../forms/typedFields.js';
+import { gstTermsOf, invoiceSums } from '../gst.js';
 import { day, name } from '../records/fields.js';
 import { plainText, readTotal } from '../typed.js';
 import { TOGGLES } from './invoice.js';
+import { withLines } from './lines.js';
 
 /** The names of a typed line's fields. A line's `key` is the id of the job that it will become. */
 export const typedLineFields = (key) => ({ title: `title_${key}`, price: `price_${key}`, date: `date_${key}` });
@@ -44,10 +45,19 @@ export function typedJobsIn(values, lineKeys) {
   });
 }
 
-/** What the form comes to so far, from the ticked work and whichever typed prices can be read. */
-export const runningTotal = (ticked, texts, lineKeys) =>
-  sumOf(ticked, (work) => work.cents) +
-  sumOf(lineKeys, (key) => readTotal(texts[typedLineFields(key).price] ?? '').value ?? 0);
+/**
+ * What the form comes to so far, from the ticked work and whichever typed prices can be read: `invoiceSums`, with `gst`.
+ * `dayIn(name)` is the day in one of the form's fields.
+ */
+export function runningSums({ ticked, texts, lineKeys, dayIn, payer, registration }) {
+  const typed = lineKeys.map(typedLineFields).map(({ date, price }) => ({
+    date: dayIn(date),
+    amount_cents: readTotal(texts[price] ?? '').value ?? 0,
+  }));
+  const lines = [...ticked.flatMap((work) => work.lines), ...typed];
+  const gst = gstTermsOf({ payer_type: payer.type, issued: dayIn('issued'), lines }, registration, payer);
+  return { gst, ...invoiceSums({ gst, ...withLines(lines) }) };
+}
 
 export const recipient = v.pipe(
   v.string('invoiceNoRecipient'),

@@ -3,6 +3,7 @@ import { plural } from '../format.js';
 export const words = {
   invoicePage: {
     title: 'Invoice',
+    taxTitle: 'Tax invoice',
     number: 'Number',
     issued: 'Date',
     due: 'Due',
@@ -21,6 +22,11 @@ export const words = {
     account: 'Account number',
     reference: 'Reference',
     noGst: 'No GST has been charged.',
+    beforeGst: 'Total before GST',
+    gstAdded: (percent) => `GST (${percent}%)`,
+    gstIncluded: (percent) => `GST included (${percent}%)`,
+    totalIncludesGst: (money) => `The total includes GST of ${money}.`,
+    lineWithoutGst: 'No GST: not registered on this day',
     page: (number, page, count) => `${number} · Page ${page} of ${count}`,
     subject: (number, sender) => `Invoice ${number} from ${sender}`,
     mail: (summary, sender) => `Hello,\n\nMy invoice is attached.\n\n${summary}\n\nThank you,\n${sender}\n`,
@@ -86,6 +92,8 @@ export const words = {
     removeLine: 'Remove line',
     show: 'Show on the invoice',
     toggles: { show_hours: 'Hours', show_rates: 'Rates', show_locations: 'Locations', show_totals: 'Totals' },
+    taxInvoiceTotals: 'A tax invoice always shows its totals.',
+    totalWithGst: (money) => `Total, with ${money} GST`,
     noTotals: 'The invoice will not say how much to pay.',
     dates: 'Dates',
     issued: 'Invoice date',

@@ -5,6 +5,7 @@ import { Columns } from '../../components/layout.js';
 import { ListRow } from '../../components/ListRow.js';
 import { Page } from '../../components/Page.js';
 import { PeriodPicker } from '../../components/PeriodPicker.js';
+import { Text } from '../../components/Text.js';
 import { Tiles } from '../../components/Tiles.js';
 import { readMoneyOverview } from '../../data/money/overview.js';
 import { periodFromParam } from '../../domain/periods.js';
@@ -17,6 +18,7 @@ import { BalanceCard, PayersCard, TrendCard } from './MoneyCharts.js';
 const links = () => [
   { route: 'Expenses', title: words.money.expenses, icon: 'receipt-text-outline' },
   { route: 'TaxEstimator', title: words.tax.title, icon: 'calculator-variant-outline' },
+  { route: 'PutAside', title: words.putAside.title, icon: 'piggy-bank-outline' },
   { route: 'Invoices', title: words.money.invoices, icon: 'file-document-outline' },
 ];
 
@@ -45,6 +47,11 @@ export function MoneyScreen({ navigation, route }) {
         <>
           <PeriodPicker period={period} onChange={(next) => navigation.setParams({ period: next })}>
             <Tiles tiles={tilesOf(overview)} />
+            {overview.gstLeftOutCents > 0 && (
+              <Text centred tone="onPrimaryContainer">
+                {words.gst.leftOut(formatMoney(overview.gstLeftOutCents))}
+              </Text>
+            )}
           </PeriodPicker>
           <Columns
             first={

@@ -1,5 +1,7 @@
 // The one description of an invoice. The preview, both PDF renderers and the e-mail show only what is in it.
 import { sumOf } from '../../domain/collections.js';
+import { GST_PERCENT } from '../../domain/data/taxYears.js';
+import { invoiceSums, isRegisteredOn } from '../../domain/gst.js';
 import { linesByWork, totalOf } from '../../domain/invoices/lines.js';
 import { workedMinutesOf } from '../../domain/pay/kinds.js';
 import { groupedNumber } from '../../domain/privateNumbers.js';
@@ -72,6 +74,7 @@ function rowsOf(invoice) {
         place === 0 && hours && line.unpaid_min && text.unpaidBreak(formatMinutes(line.unpaid_min)),
         whyText(line, words.pay.whyOnAnyDay),
         place === 0 && locations && line.location && oneLine(line.location),
+        place === 0 && invoice.gst && !isRegisteredOn(invoice.gst, line.date) && words.invoicePage.lineWithoutGst,
       ]),
     })),
   );
@@ -89,11 +92,28 @@ function paymentOf({ sender, number }, bank) {
   return { heading: text.howToPay, facts: facts.filter(([, value]) => value) };
 }
 
+/** The lines above the total, and the note under it, that tell of GST. */
+function gstPartOf(invoice) {
+  const text = words.invoicePage;
+  if (!invoice.gst) return { sums: [], footnote: text.noGst };
+  const gst = formatMoney(invoiceSums(invoice).gstCents);
+  const sums = invoice.gst.included
+    ? [[text.gstIncluded(GST_PERCENT), gst]]
+    : [
+        [text.beforeGst, formatMoney(invoice.subtotal_cents)],
+        [text.gstAdded(GST_PERCENT), gst],
+      ];
+  return { sums, footnote: text.totalIncludesGst(gst) };
+}
+
 /**
  * @param {{bsb?: string, account?: string}} [bank] the opened bank numbers
  * @returns {Description}
  */
-export function describeInvoice(invoice, bank) {
+export function describeInvoice(chosen, bank) {
+  // A tax invoice must show its amounts.
+  const invoice = chosen.gst ? { ...chosen, show_totals: true } : chosen;
+  const gst = gstPartOf(invoice);
   const text = words.invoicePage;
   const rows = rowsOf(invoice);
   const keys = COLUMNS.filter((key) => rows.some((row) => row.cells[key]));
@@ -101,7 +121,7 @@ export function describeInvoice(invoice, bank) {
     rows.some((row) => row.cells.hours) && invoice.lines.every((line) => line.minutes !== null || line.kind);
   const minutes = sumOf(invoice.lines, workedMinutesOf);
   return {
-    title: text.title,
+    title: invoice.gst ? text.taxTitle : text.title,
     number: invoice.number,
     facts: [
       [text.number, invoice.number],
@@ -111,10 +131,10 @@ export function describeInvoice(invoice, bank) {
     parties: partiesOf(invoice),
     columns: keys.map((key) => ({ key, label: text.columns[key], isNumber: COLUMNS.indexOf(key) > 1 })),
     rows,
-    sums: isAllTimed && invoice.show_totals ? [[text.totalHours, formatMinutes(minutes)]] : [],
-    total: invoice.show_totals ? [text.total, formatMoney(invoice.subtotal_cents)] : null,
+    sums: [...(isAllTimed && invoice.show_totals ? [[text.totalHours, formatMinutes(minutes)]] : []), ...gst.sums],
+    total: invoice.show_totals ? [text.total, formatMoney(invoiceSums(invoice).totalCents)] : null,
     payment: paymentOf(invoice, bank),
-    footnote: text.noGst,
+    footnote: gst.footnote,
   };
 }
 

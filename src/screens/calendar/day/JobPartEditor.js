@@ -10,7 +10,11 @@ import { notifyError } from '../../../services/toast.js';
 import { JobLocationField, JobPriceField, JobTimeFields, jobAsText } from '../jobs/jobFields.js';
 import { askAndSaveJob } from '../workQuestions.js';
 
-const FIELDS = { time: <JobTimeFields />, price: <JobPriceField autoFocus />, location: <JobLocationField /> };
+const fieldsOf = (job) => ({
+  time: <JobTimeFields />,
+  price: <JobPriceField autoFocus clientId={job.client_id} />,
+  location: <JobLocationField />,
+});
 
 /** Edits a job's 'time', 'price' or 'location' inside its card. */
 export function JobPartEditor({ job, part, onDone }) {
@@ -35,7 +39,7 @@ export function JobPartEditor({ job, part, onDone }) {
 
   return (
     <Form form={form} submit={submit}>
-      {FIELDS[part]}
+      {fieldsOf(job)[part]}
       <Stack gap="xs">
         <SubmitButton submit={submit} {...submitting} />
         <ActionButton label={words.jobs.keepOld} icon="close" onPress={onDone} />

@@ -53,6 +53,7 @@ function JobForm({ job, editor, mode, openAsDone }) {
     notes: shown.notes ?? '',
     done: openAsDone || shown.status === 'done',
   });
+  const clientId = useWatch({ control: form.control, name: 'clientId' });
   const isLocked = Boolean(job.invoice_id) && mode === 'one';
 
   function save(values) {
@@ -76,7 +77,7 @@ function JobForm({ job, editor, mode, openAsDone }) {
             <Card>
               <TextField name="title" label={text.title} icon="hammer-wrench" />
               {!isLocked && <ChipsField unlabelled name="pricing" label={text.pricing} options={pricings} />}
-              {!isLocked && <JobPriceField />}
+              {!isLocked && <JobPriceField clientId={clientId} />}
             </Card>
           </>
         }

@@ -1,4 +1,6 @@
 // The fields that the job editor and Day details share.
+import { readGstDays, readGstPayer } from '../../../data/money/gst.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { useWatch } from 'react-hook-form';
 import { FieldRow } from '../../../components/form/FieldFrame.js';
 import { TimeField } from '../../../components/form/pickerFields.js';
@@ -25,13 +27,30 @@ export const jobAsText = ({ start, end, price_cents: cents, rate_cents: rate = n
   pin: pinOf(place),
 });
 
-export function JobPriceField(props) {
+/** For someone who is registered for GST, whether the client's prices include it. */
+function useGstNote(clientId) {
+  const [gstDays, client] = [useRead(readGstDays), useRead(readGstPayer, clientId)];
+  return gstDays && !gstDays.until ? words.gst.notes[client?.includes_gst ? 'included' : 'added'] : undefined;
+}
+
+export function JobPriceField({ clientId, ...props }) {
+  const gstNote = useGstNote(clientId);
   const [pricing, rateText, ...timeTexts] = useWatch({ name: ['pricing', 'rate_cents', 'start', 'end'] });
-  if (pricing === 'fixed') return <MoneyField key={pricing} name="price_cents" label={words.jobs.price} {...props} />;
+  if (pricing === 'fixed')
+    return <MoneyField key={pricing} name="price_cents" label={words.jobs.price} hint={gstNote} {...props} />;
   const [start, end] = timeTexts.map((text) => readTime(text).value);
   const job = withPrice({ start, end: start && end, rate_cents: readRate(rateText).value });
   const hint = job.end && isByTheHour(job) ? jobPriceText(job) : words.jobs.rateHint;
-  return <MoneyField key={pricing} isRate name="rate_cents" label={words.jobs.rate} hint={hint} {...props} />;
+  return (
+    <MoneyField
+      key={pricing}
+      isRate
+      name="rate_cents"
+      label={words.jobs.rate}
+      hint={[hint, gstNote].filter(Boolean).join('\n')}
+      {...props}
+    />
+  );
 }
 
 export const JobLocationField = () => <LocationField label={words.jobs.location} />;

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { GonePage } from '../../../components/GonePage.js';
+import { GstCard } from '../../../components/GstCard.js';
 import { Columns, Row, Stack } from '../../../components/layout.js';
 import { OldPayNotice, StillOwedNotice } from '../../../components/OldPayNotice.js';
 import { Page } from '../../../components/Page.js';
@@ -11,6 +12,7 @@ import { readInvoiceToBuild } from '../../../data/invoices/reading.js';
 import { deleteDraft, setPaid, voidInvoice } from '../../../data/invoices/writing.js';
 import { read, write } from '../../../data/live.js';
 import { deviceDay } from '../../../domain/days.js';
+import { invoiceSums } from '../../../domain/gst.js';
 import { holdsWork, isDraft, workIdsOf } from '../../../domain/invoices/invoice.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
@@ -65,7 +67,7 @@ function SentActions({ invoice, onCopy }) {
     const choice = await ask({
       title: text.voidTitle(invoice.number),
       message: inParagraphs(
-        isPaid && text.wasPaid(formatMoney(invoice.subtotal_cents)),
+        isPaid && text.wasPaid(formatMoney(invoiceSums(invoice).totalCents)),
         text.voidMessage,
         await typedLinesWarning(invoice.id),
       ),
@@ -116,7 +118,7 @@ function InvoicePage({ invoice, description, recipient, clash, bankStatus }) {
         <Stack gap="none">
           <Row spread wrap>
             <Text variant="headlineSmall" bold tone="primary">
-              {formatMoney(invoice.subtotal_cents)}
+              {formatMoney(invoiceSums(invoice).totalCents)}
             </Text>
             <StateTag invoice={invoice} />
           </Row>
@@ -127,6 +129,7 @@ function InvoicePage({ invoice, description, recipient, clash, bankStatus }) {
         {isVoid && <VoidActions invoice={invoice} />}
       </Card>
       {!isVoid && <InvoiceNotices invoice={invoice} clash={clash} bankStatus={bankStatus} />}
+      {isDraft(invoice) && <GstCard payerId={invoice.payer_id} />}
       {isDraft(invoice) && <OldPayNotice shiftIds={workIdsOf(invoice)} />}
       {holdsWork(invoice) && <StillOwedNotice shiftIds={workIdsOf(invoice)} />}
       {canSend && (

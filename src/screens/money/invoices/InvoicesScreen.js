@@ -28,7 +28,7 @@ function InvoiceRow({ invoice, onPress }) {
   const amount = (
     <Stack gap="xs" style={styles.amount}>
       <Text variant="titleMedium" bold style={invoice.status === 'void' && styles.struck}>
-        {formatMoney(invoice.subtotal_cents)}
+        {formatMoney(invoice.totalCents)}
       </Text>
       <StateTag invoice={invoice} />
       {invoice.clash_id && invoice.status !== 'void' && (

@@ -1,6 +1,7 @@
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { Columns } from '../../../components/layout.js';
+import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PeriodBanner } from '../../../components/PeriodBanner.js';
@@ -8,28 +9,21 @@ import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
 import { deductionsCsv } from '../../../data/expenses/deductionsCsv.js';
 import { read } from '../../../data/live.js';
-import { readTaxYear } from '../../../data/money/tax.js';
-import {
-  daysOfFinancialYear,
-  financialYearOf,
-  isFinancialYear,
-  stepFinancialYear,
-} from '../../../domain/financialYear.js';
-import { useRead } from '../../../hooks/useRead.js';
+import { daysOfFinancialYear } from '../../../domain/financialYear.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { periodText } from '../../../i18n/periodText.js';
 import { handOverFile } from '../../../services/handOverFile.js';
-import { useToday } from '../../../stores/today.js';
 import { DeductionLines } from '../expenses/DeductionLines.js';
 import { TableCard } from './TableCard.js';
+import { useTaxYear } from './useTaxYear.js';
 import { WorkingCard } from './WorkingCard.js';
 
-function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estimate, relief }, onStep }) {
+function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estimate, likely }, banner }) {
   const text = words.tax;
   const tile = (label, cents, icon, tone) => ({ label, value: formatMoney(cents), icon, tone });
   return (
-    <PeriodBanner title={text.year(financialYear)} steps={{ earlier: text.earlier, later: text.later, onStep }}>
+    <PeriodBanner {...banner}>
       <Tiles
         tiles={[
           tile(text.income, incomeCents, 'arrow-down', 'secondary'),
@@ -39,13 +33,27 @@ function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estim
       <Tiles
         tiles={[
           tile(text.estimate, estimate.totalCents, 'bank-outline'),
-          ...(relief ? [tile(text.likely, relief.likelyCents, 'trending-down', 'secondary')] : []),
+          ...(likely.cuts.length > 0 ? [tile(text.likely, likely.cents, 'trending-down', 'secondary')] : []),
         ]}
       />
       <Text centred tone="onPrimaryContainer">
         {periodText(daysOfFinancialYear(financialYear))}
       </Text>
     </PeriodBanner>
+  );
+}
+
+function PutAsideRow({ year: { putAside }, onPress }) {
+  const text = words.putAside;
+  return (
+    <Card tight>
+      <ListRow
+        icon="piggy-bank-outline"
+        title={putAside ? text.amount(formatMoney(putAside.cents)) : text.workOut}
+        subtitle={text.hint}
+        onPress={onPress}
+      />
+    </Card>
   );
 }
 
@@ -68,20 +76,18 @@ function DeductionsCard({ year: { financialYear, deductions } }) {
   );
 }
 
-export function TaxEstimatorScreen({ navigation, route }) {
+export function TaxEstimatorScreen({ navigation }) {
   const text = words.tax;
-  const thisYear = financialYearOf(useToday());
-  const financialYear = isFinancialYear(route.params?.year) ? route.params.year : thisYear;
-  const year = useRead(readTaxYear, financialYear);
-  const onStep = (steps) => navigation.setParams({ year: stepFinancialYear(financialYear, steps) });
+  const { year, banner } = useTaxYear();
   return (
     <Page wide title={text.title}>
       {year && (
         <Columns
           first={
             <>
-              <YearBanner year={year} onStep={onStep} />
+              <YearBanner year={year} banner={banner} />
               <Notice tone="warning" icon="information-outline" text={`${text.notAdvice} ${text.soFar}`} />
+              <PutAsideRow year={year} onPress={() => navigation.navigate('PutAside', { year: year.financialYear })} />
               {year.table.preset === 'workingHoliday' && <Notice text={text.holidayLevy} />}
               <WorkingCard year={year} />
             </>

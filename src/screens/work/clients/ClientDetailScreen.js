@@ -1,6 +1,7 @@
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { GonePage } from '../../../components/GonePage.js';
+import { GstCard } from '../../../components/GstCard.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
@@ -58,6 +59,7 @@ export function ClientDetailScreen({ navigation, route }) {
           onPress={() => navigation.navigate('ClientEditor', { id })}
         />
       </Card>
+      <GstCard payerId={id} />
       {!client.archived && (
         <>
           <ActionButton

@@ -1,6 +1,7 @@
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { GonePage } from '../../../components/GonePage.js';
+import { GstCard } from '../../../components/GstCard.js';
 import { Columns } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
@@ -83,6 +84,7 @@ export function CompanyDetailScreen({
         }
         second={
           <>
+            <GstCard payerId={id} />
             <SitesCard company={company} />
             <RolesCard company={company} />
           </>

@@ -10,8 +10,9 @@ import { Text } from '../../../../components/Text.js';
 import { readWorkToInvoice } from '../../../../data/invoices/work.js';
 import { saveDraft } from '../../../../data/invoices/writing.js';
 import { read, write } from '../../../../data/live.js';
+import { readGstDays } from '../../../../data/money/gst.js';
 import { pick } from '../../../../domain/collections.js';
-import { invoiceForm, runningTotal, typedJobsIn } from '../../../../domain/invoices/forms.js';
+import { invoiceForm, runningSums, typedJobsIn } from '../../../../domain/invoices/forms.js';
 import { TOGGLES, workIdsOf } from '../../../../domain/invoices/invoice.js';
 import { MAX_WORK } from '../../../../domain/records/invoices.js';
 import { Refusal } from '../../../../domain/refusal.js';
@@ -33,7 +34,7 @@ const TOGGLE_ICONS = {
   show_totals: 'sigma',
 };
 
-function Choices({ showsTotals }) {
+function Choices({ showsTotals, isTaxInvoice }) {
   const text = words.invoiceBuilder;
   return (
     <>
@@ -44,7 +45,7 @@ function Choices({ showsTotals }) {
             name={name}
             label={text.toggles[name]}
             icon={TOGGLE_ICONS[name]}
-            hint={name === 'show_totals' && !showsTotals && text.noTotals}
+            hint={name === 'show_totals' && !showsTotals && (isTaxInvoice ? text.taxInvoiceTotals : text.noTotals)}
           />
         ))}
       </Card>
@@ -119,11 +120,16 @@ export function InvoiceForm({ payers, draft, start, initial }) {
     return draft ? undefined : () => navigation.replace('Invoice', { id });
   }
 
+  const registration = useRead(readGstDays);
+  const dayIn = (name) => form.readDay(name, texts).value ?? today;
+  const sums = runningSums({ ticked, texts, lineKeys: typedKeys, dayIn, payer, registration });
   const summary = (
     <Row spread role="group" aria-label={text.total}>
-      <Text variant="titleMedium">{text.total}</Text>
+      <Text variant="titleMedium">
+        {sums.gstCents > 0 ? text.totalWithGst(formatMoney(sums.gstCents)) : text.total}
+      </Text>
       <Text variant="titleLarge" bold tone="primary">
-        {formatMoney(runningTotal(ticked, texts, typedKeys))}
+        {formatMoney(sums.totalCents)}
       </Text>
     </Row>
   );
@@ -141,7 +147,7 @@ export function InvoiceForm({ payers, draft, start, initial }) {
   const title = draft ? text.editTitle : words.invoices.add;
   return (
     <FormPage wide title={title} form={form} onSave={save} saveLabel={text.save} summary={summary}>
-      <Columns first={work} second={<Choices showsTotals={texts.show_totals} />} />
+      <Columns first={work} second={<Choices showsTotals={texts.show_totals} isTaxInvoice={Boolean(sums.gst)} />} />
     </FormPage>
   );
 }

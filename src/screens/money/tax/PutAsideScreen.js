@@ -1,0 +1,74 @@
+import { AmountLine } from '../../../components/AmountLine.js';
+import { Card } from '../../../components/Card.js';
+import { WorkTypeChips } from '../../../components/GstCard.js';
+import { Columns } from '../../../components/layout.js';
+import { Notice } from '../../../components/Notice.js';
+import { Page } from '../../../components/Page.js';
+import { PeriodBanner } from '../../../components/PeriodBanner.js';
+import { Text } from '../../../components/Text.js';
+import { Tiles } from '../../../components/Tiles.js';
+import { formatMoney } from '../../../i18n/format.js';
+import { words } from '../../../i18n/index.js';
+import { useTaxYear } from './useTaxYear.js';
+
+const Line = ({ cents, ...line }) => <AmountLine {...line} amount={formatMoney(cents)} />;
+
+function SumCard({ year: { putAside: sum, abnCents, wagesCents, deductionsCents, gstCents } }) {
+  const text = words.putAside;
+  const isCarried = sum.days < sum.yearDays;
+  const pace = (cents) => isCarried && text.atPace(formatMoney(cents), sum.days);
+  return (
+    <Card title={words.tax.working} icon="calculator-variant-outline">
+      <Line label={text.abnIncome} cents={abnCents} />
+      <Line label={words.tax.deductions} cents={-deductionsCents} />
+      <Line total label={text.profit} cents={sum.profitCents} />
+      {wagesCents > 0 && <Line label={text.yearWages} note={pace(wagesCents)} cents={sum.yearWagesCents} />}
+      {isCarried && <Line label={text.yearProfit} note={pace(sum.profitCents)} cents={sum.yearProfitCents} />}
+      <Line total={!isCarried} label={text.addedTax} cents={sum.addedTaxCents} />
+      {isCarried && (
+        <Line total label={text.share} note={text.shareNote(sum.days, sum.yearDays)} cents={sum.taxCents} />
+      )}
+      {gstCents > 0 && <Line label={text.gst} note={text.gstNote} cents={gstCents} />}
+      <Line total label={text.title} cents={sum.cents} tone="primary" />
+    </Card>
+  );
+}
+
+export function PutAsideScreen() {
+  const text = words.putAside;
+  const { year, banner } = useTaxYear();
+  if (!year) return <Page wide title={text.title} />;
+  const { putAside, companies } = year;
+  const hasAbnWork = year.abnCents > 0 || year.gstCents > 0;
+  const answer = (
+    <>
+      <PeriodBanner {...banner}>
+        {putAside && (
+          <Tiles tiles={[{ label: text.title, value: formatMoney(putAside.cents), icon: 'piggy-bank-outline' }]} />
+        )}
+        <Text centred tone="onPrimaryContainer">
+          {!putAside ? text.askFirst : hasAbnWork ? text.soFar : text.wagesOnly}
+        </Text>
+      </PeriodBanner>
+      {companies.length > 0 && (
+        <Card title={text.howPaid} icon="domain">
+          {companies.map((company) => (
+            <WorkTypeChips key={company.id} company={company} />
+          ))}
+          <Text quiet>{text.clients}</Text>
+        </Card>
+      )}
+    </>
+  );
+  const working = putAside && hasAbnWork && (
+    <>
+      <SumCard year={year} />
+      <Notice tone="warning" icon="information-outline" text={words.tax.notAdvice} />
+    </>
+  );
+  return (
+    <Page wide title={text.title}>
+      <Columns first={answer} second={working} />
+    </Page>
+  );
+}
