@@ -72,15 +72,15 @@ test('checks a payslip, and says what explains the difference', async ({ worker 
   const expected = worker.group('What your shifts should pay');
   await expect(expected).toContainText('7 h 30 min Saturday × $40.00$300.00');
   await worker.fill({ 'Gross pay': '$780' });
-  await expect(worker.text('Your pay matches your shifts.')).toBeVisible();
+  await expect(worker.text('Your pay matches the rates you typed.')).toBeVisible();
   await worker.fill({ 'Gross pay': '705,00' });
   await expect(expected).toContainText('Difference−$75.00');
   await expect(worker.text('Your Saturday hours may have been paid at the weekday rate.')).toBeVisible();
   await worker.fill({ 'Gross pay': '480', 'Hours (optional)': '16' });
   await expect(worker.text('The payslip has 7 h 30 min less than your shifts.')).toBeVisible();
-  await expect(worker.group('This explains it exactly')).toContainText(/may be missing.*Sat 2 Jan/s);
+  await expect(worker.group('This explains it exactly').first()).toContainText(/may be missing.*Sat 2 Jan/s);
   await worker.fill({ 'Gross pay': '481' });
-  await expect(worker.text('No single cause explains it.')).toBeVisible();
+  await expect(worker.text('We found no cause that explains it.')).toBeVisible();
 });
 
 test('a payslip check leads to the shifts that are not marked as worked', async ({ worker }) => {
@@ -92,5 +92,5 @@ test('a payslip check leads to the shifts that are not marked as worked', async 
   await worker.tap('Worked as planned');
   await expect(worker.text('All checked')).toBeVisible();
   await worker.tap('Back');
-  await expect(worker.text('Your pay matches your shifts.')).toBeVisible();
+  await expect(worker.text('Your pay matches the rates you typed.')).toBeVisible();
 });

@@ -6,19 +6,24 @@ import { NOW, expect, workerAt } from './fixtures.js';
 const ROUTE_TABLE = readFileSync(new URL('../../src/navigation/routes.js', import.meta.url), 'utf8');
 const ROUTES = [...ROUTE_TABLE.matchAll(/(\w+): \{\s*path: '([^']*)'/g)];
 
+const SHORT = "payslips WHERE gross_cents < fair_pay ->> 'leastCents'";
+
 const FIRST_IDS = {
   company: 'companies',
   role: "(SELECT roles ->> '$[0].id' AS id FROM companies)",
   client: 'clients',
   expense: 'expenses',
   invoice: 'invoices',
+  payslip: SHORT,
+  shortCompany: `(SELECT company_id AS id FROM ${SHORT})`,
+  shortPeriod: `(SELECT first_day || '_' || last_day AS id FROM ${SHORT})`,
   repeat: 'expense_repeats',
   shift: "shifts WHERE status = 'completed' AND invoice_id IS NULL",
 };
 
 /** For each route with required params, or with more than one face, the addresses that show it. */
 const addressesWith = (id) => ({
-  Work: ['work', 'work?view=clients', 'work?view=history'],
+  Work: ['work', 'work?view=clients', 'work?view=history', 'work?view=history&by=period'],
   Expenses: ['expenses', 'expenses?view=trips'],
   NumberEditor: ['private-numbers/tfn', 'private-numbers/bank'],
   RepeatEditor: [`recurring-expense/${id.repeat}`],
@@ -36,6 +41,9 @@ const addressesWith = (id) => ({
   RuleEditor: ['timeRate', 'overtime'].map((kind) => `company/${id.company}/rule/${kind}?from=2000-01-01`),
   Role: [`company/${id.company}/role/${id.role}`],
   RoleEditor: [`company/${id.company}/edit-role`],
+  PayCycle: [`company/${id.company}/pay-periods`],
+  BackPayment: [`back-pay/${id.payslip}`],
+  PayCheck: ['check-pay', `check-pay?payer=${id.shortCompany}&period=${id.shortPeriod}`],
   HolidayEditor: ['holidays/NSW/new'],
 });
 

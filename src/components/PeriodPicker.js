@@ -38,7 +38,7 @@ function CustomDays({ period, today, onPick }) {
 function Choices({ period, names, today, onPick }) {
   const text = words.periods;
   const name = nameOfPeriod(period, today);
-  const [isCustom, setCustom] = useState(!name);
+  const [isCustom, setCustom] = useState(!names.includes(name));
   const options = [
     ...names.map((value) => ({ value, label: text.names[value] })),
     { value: 'custom', label: text.custom, icon: 'calendar-edit' },
@@ -57,14 +57,14 @@ function Choices({ period, names, today, onPick }) {
 }
 
 /** A PeriodBanner whose title opens the choice of days. `onChange` gets text for `periodFromParam`. */
-export function PeriodPicker({ period, names = PERIOD_NAMES, onChange, children }) {
+export function PeriodPicker({ period, names = PERIOD_NAMES, step = stepPeriod, onChange, children }) {
   const text = words.periods;
   const today = useToday();
   const [isOpen, setOpen] = useState(false);
   const title = periodText(period);
 
   function onStep(steps) {
-    const next = stepPeriod(period, steps);
+    const next = step(period, steps);
     if (isDayInRange(next.from) && isDayInRange(next.to)) onChange(nameOfPeriod(next, today) ?? periodParam(next));
   }
 

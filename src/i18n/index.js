@@ -8,6 +8,7 @@ import * as invoices from './en/invoices.js';
 import * as jobs from './en/jobs.js';
 import * as money from './en/money.js';
 import * as pay from './en/pay.js';
+import * as payslips from './en/payslips.js';
 import * as places from './en/places.js';
 import * as rateRules from './en/rateRules.js';
 import * as reminders from './en/reminders.js';
@@ -28,6 +29,7 @@ const PARTS = [
   jobs,
   money,
   pay,
+  payslips,
   places,
   rateRules,
   reminders,

@@ -52,9 +52,11 @@ import { RatesEditorScreen } from '../screens/work/companies/RatesEditorScreen.j
 import { RoleEditorScreen } from '../screens/work/companies/RoleEditorScreen.js';
 import { RoleScreen } from '../screens/work/companies/RoleScreen.js';
 import { RuleEditorScreen } from '../screens/work/companies/RuleEditorScreen.js';
-import { PayCheckScreen } from '../screens/work/history/PayCheckScreen.js';
 import { WorkDetailScreen } from '../screens/work/history/WorkDetailScreen.js';
 import { WorkListScreen } from '../screens/work/history/WorkListScreen.js';
+import { BackPaymentScreen } from '../screens/work/payslips/BackPaymentScreen.js';
+import { PayCheckScreen } from '../screens/work/payslips/PayCheckScreen.js';
+import { PayCycleScreen } from '../screens/work/payslips/PayCycleScreen.js';
 import { SiteEditorScreen } from '../screens/work/sites/SiteEditorScreen.js';
 import { WorkScreen } from '../screens/work/WorkScreen.js';
 
@@ -97,6 +99,8 @@ export const ROUTES = {
   WorkList: { path: 'history', screen: () => WorkListScreen, title: () => words.work.history },
   WorkDetail: { path: 'history/:id', screen: () => WorkDetailScreen, title: () => words.work.history },
   PayCheck: { path: 'check-pay', screen: () => PayCheckScreen, title: () => words.payCheck.title },
+  PayCycle: { path: 'company/:id/pay-periods', screen: () => PayCycleScreen, title: () => words.payCycle.title },
+  BackPayment: { path: 'back-pay/:id', screen: () => BackPaymentScreen, title: () => words.backPay.title },
   TaxEstimator: { path: 'tax', screen: () => TaxEstimatorScreen, title: () => words.tax.title },
   PutAside: { path: 'put-aside', screen: () => PutAsideScreen, title: () => words.putAside.title },
   GstPrices: { path: 'gst', screen: () => GstPricesScreen, title: () => words.gst.title },

@@ -1,5 +1,7 @@
 // Every total of work comes from here, so the Calendar, History, Money and the tax estimate agree to the cent.
+import { twoDigits } from '../../domain/days.js';
 import { splitOfLines } from '../../domain/history/summary.js';
+import { CYCLE_DAYS, PLAIN_WEEKS, closingDayOf } from '../../domain/payslips/cycle.js';
 
 /**
  * @typedef {object} WorkFilter
@@ -79,12 +81,39 @@ export function readSummary(db, filter) {
  * The same sums for each group: the latest period or the best payer first. Each row also has its `key`, and
  * `mostCents`, the largest of all the groups, those past `limit` too. A `limit` of -1 means all.
  */
-export async function readSummaryBy(db, by, filter, limit = -1) {
+export const readSummaryBy = (db, by, filter, limit = -1) =>
+  summariesBy(db, { sql: GROUP_KEYS[by], params: [] }, by === 'payer', filter, limit);
+
+/** SQL for text that is the same for all the days of a pay period, and sorts as their last days do. */
+function periodEndKey(cycle) {
+  const length = CYCLE_DAYS[cycle.interval];
+  if (length) {
+    const daysLeft = `((julianday(?) - julianday(date)) % ${length} + ${length}) % ${length}`;
+    return { sql: `date(julianday(date) + ${daysLeft})`, params: [cycle.last_day] };
+  }
+  const closingDay = twoDigits(closingDayOf(cycle));
+  const sql = "strftime('%Y-%m-', date, 'start of month', iif(substr(date, 9) > ?, '1 month', '0 months')) || ?";
+  return { sql, params: [closingDay, closingDay] };
+}
+
+/** `readSummaryBy` for each payer's pay periods. `cycles` maps a company's id to its cycle, and the rest go by week. */
+export function readSummaryByPayPeriod(db, cycles, filter, limit = -1) {
+  const [own, plain] = [[...cycles].map(([id, cycle]) => ({ id, ...periodEndKey(cycle) })), periodEndKey(PLAIN_WEEKS)];
+  const cases = own.map(({ sql }) => `WHEN ? THEN ${sql}`).join(' ');
+  const key = {
+    sql: `${own.length > 0 ? `CASE payer_id ${cases} ELSE ${plain.sql} END` : plain.sql} || payer_id`,
+    params: [...own.flatMap(({ id, params }) => [id, ...params]), ...plain.params],
+  };
+  return summariesBy(db, key, false, filter, limit);
+}
+
+/** Each row also has the `payerId` and the `day` of one of its entries. */
+async function summariesBy(db, key, isBestFirst, filter, limit) {
   const { sql, params } = workedSource(filter);
   const rows = await db.all(
-    `SELECT ${GROUP_KEYS[by]} AS key, ${SUMMARY}, max(sum(cents)) OVER () AS mostCents ${sql}
-     GROUP BY key ORDER BY ${by === 'payer' ? 'sum(cents) DESC, key' : 'key DESC'} LIMIT ?`,
-    [...params, limit],
+    `SELECT ${key.sql} AS key, payer_id AS payerId, date AS day, ${SUMMARY}, max(sum(cents)) OVER () AS mostCents ${sql}
+     GROUP BY key ORDER BY ${isBestFirst ? 'sum(cents) DESC, key' : 'key DESC'} LIMIT ?`,
+    [...key.params, ...params, limit],
   );
   return rows.map(withSplit);
 }

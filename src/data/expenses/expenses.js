@@ -1,6 +1,7 @@
 import { usualCharges } from '../../domain/expenses/charges.js';
 import { rowById } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow } from '../database/save.js';
+import { swapReceipt } from '../receipts.js';
 import { planRepeat, readRepeat, startRepeat } from './repeats.js';
 
 const ENTRIES_TO_SUGGEST_FROM = 1000;
@@ -26,14 +27,6 @@ async function makeRecurring(tx, id, { recurrence, remind }) {
   const { schedule, laterEntries } = await planRepeat(tx, expense, recurrence);
   const paid = laterEntries.filter((entry) => !entry.repeat_id && entry.amount_cents === expense.amount_cents);
   await startRepeat(tx, expense, { ...schedule, remind }, [id, ...paid.map((entry) => entry.id)]);
-}
-
-/** Queues the new receipt for upload. Gives the old one's name if no entry has it any more, or else null. */
-async function swapReceipt(tx, oldName, newName) {
-  if (newName) await tx.all('INSERT OR IGNORE INTO receipt_uploads VALUES (?)', [newName]);
-  if (!oldName || (await tx.first('SELECT id FROM expenses WHERE receipt_path = ?', [oldName]))) return null;
-  await tx.all('DELETE FROM receipt_uploads WHERE name = ?', [oldName]);
-  return oldName;
 }
 
 /**

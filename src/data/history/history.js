@@ -3,8 +3,9 @@ import { entriesFrom } from '../../domain/entries.js';
 import { plannedAndActual } from '../../domain/history/plan.js';
 import { searchPatterns } from '../../domain/history/search.js';
 import { countOf } from '../../domain/history/summary.js';
+import { PLAIN_WEEKS, payPeriodAround } from '../../domain/payslips/cycle.js';
 import { PERIOD_AROUND, sharedDays } from '../../domain/periods.js';
-import { readSummary, readSummaryBy, workedSource } from '../database/totals.js';
+import { readSummary, readSummaryBy, readSummaryByPayPeriod, workedSource } from '../database/totals.js';
 import { clientsOf, shownJobs } from '../schedule/entries.js';
 import { readPayBook, termsLookup } from '../schedule/payBook.js';
 import { shownShifts } from '../schedule/shiftRows.js';
@@ -21,23 +22,30 @@ export const readPayers = (db) =>
      ORDER BY kind DESC, archived, name COLLATE NOCASE`,
   );
 
+async function readPayPeriods(db, work, limit) {
+  const companies = await db.all('SELECT id, pay_cycle FROM companies WHERE pay_cycle IS NOT NULL');
+  const cycles = new Map(companies.map(({ id, pay_cycle: cycle }) => [id, JSON.parse(cycle)]));
+  const rows = await readSummaryByPayPeriod(db, cycles, work, limit);
+  return rows.map((row) => ({ ...row, payPeriod: payPeriodAround(cycles.get(row.payerId) ?? PLAIN_WEEKS, row.day) }));
+}
+
 /**
- * The sums for a HistoryFilter, whole and grouped `by` week, month or payer. Each group has the `filter` that
- * opens it, so a week that the period cuts holds only its days inside the period.
+ * The sums for a HistoryFilter, whole and grouped `by` one of GROUPINGS. Each group has the `filter` that
+ * opens it, so a week that the period cuts holds only its days inside the period. A `payPeriod` is whole.
  */
 export async function readHistory(db, { by, ...filter }, limit = -1) {
   const work = workFilter(filter);
   const [summary, rows, payers] = await Promise.all([
     readSummary(db, work),
-    readSummaryBy(db, by, work, limit),
+    by === 'period' ? readPayPeriods(db, work, limit) : readSummaryBy(db, by, work, limit),
     readPayers(db),
   ]);
   const payersById = indexById(payers);
-  const groups = rows.map((row) =>
-    by === 'payer'
-      ? { ...row, payer: payersById.get(row.key), filter: { ...filter, payerId: row.key } }
-      : { ...row, filter: { ...filter, period: sharedDays(filter.period, PERIOD_AROUND[by](row.key)) } },
-  );
+  const groups = rows.map(({ payerId, day, ...row }) => {
+    const payer = by in PERIOD_AROUND ? undefined : payersById.get(payerId);
+    const days = row.payPeriod ?? PERIOD_AROUND[by]?.(day) ?? filter.period;
+    return { ...row, payer, filter: { ...filter, ...(payer && { payerId }), period: sharedDays(filter.period, days) } };
+  });
   return { by, filter, summary, groups, payers, hasMore: rows.length === limit };
 }
 
@@ -73,12 +81,3 @@ export async function readWorkDetail(db, id) {
   const times = isWorkedShift ? plannedAndActual(entry.record, termsLookup(payBook)(entry.payer.id)) : null;
   return { entry, times, holidayRows: payBook.holidayRows };
 }
-
-/** One company's shifts in a pay period. Planned ones count only once their day has come. */
-export const readPayPeriod = (db, companyId, { from, to }) =>
-  shownShifts(db, "+company_id = ? AND date BETWEEN ? AND ? AND (status = 'completed' OR date <= ?)", [
-    companyId,
-    from,
-    to,
-    db.today(),
-  ]);

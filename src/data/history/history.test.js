@@ -6,6 +6,7 @@ import { sumOf } from '../../domain/collections.js';
 import { csvRows } from '../../domain/csv.js';
 import { addDays, timeOfMinutes } from '../../domain/days.js';
 import { GROUPINGS, centsPerHour, countOf } from '../../domain/history/summary.js';
+import { CYCLE_INTERVALS } from '../../domain/payslips/cycle.js';
 import { ALL_TIME } from '../../domain/periods.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
@@ -33,6 +34,10 @@ async function setUp() {
 }
 
 const someDay = fc.integer({ min: 0, max: 70 }).map((offset) => addDays('2026-12-01', offset));
+const someCycle = fc.record(
+  { interval: fc.constantFrom(...CYCLE_INTERVALS), last_day: someDay },
+  { noNullPrototype: true },
+);
 const someWork = fc.record({
   date: someDay,
   payer: fc.constantFrom('first', 'second', 'client'),
@@ -66,13 +71,16 @@ async function addWork(
   if (then === 'restored') await device.write(restoreRows, table, [id]);
 }
 
-it('gives the same totals by week, month and company as the Calendar and Money, for any history', async () => {
+it('gives the same totals by week, month, company and pay period as the Calendar and Money, for any history', async () => {
   const histories = fc.array(someWork, { maxLength: 25, size: 'max' });
-  const property = fc.asyncProperty(histories, someDay, someDay, async (items, ...ends) => {
+  const property = fc.asyncProperty(histories, someCycle, someDay, someDay, async (items, cycle, ...ends) => {
     const parts = await setUp();
     const { device, history } = parts;
     const rates = [{ from: '2026-01-01', weekday: 3133, saturday: 4177, sunday: null, holiday: 7001 }];
-    const payerIds = { first: parts.companyId, second: await addCompany(device, { name: 'Odd', rates }) };
+    const payerIds = {
+      first: parts.companyId,
+      second: await addCompany(device, { name: 'Odd', rates, pay_cycle: cycle }),
+    };
     for (const item of items) await addWork(parts, payerIds, item);
     const [from, to] = ends.sort();
 

@@ -53,7 +53,8 @@ const groupColumns = (groups) => [
 /** One row for each group that History shows. */
 export async function groupsCsv(db, view) {
   const { groups } = await readHistory(db, view);
-  const naming = view.by === 'payer' ? [[headings().payer, (group) => group.payer?.name]] : periodColumns();
+  const payer = [headings().payer, (group) => group.payer?.name];
+  const naming = { payer: [payer], period: [payer, ...periodColumns()] }[view.by] ?? periodColumns();
   return table(headings().groupsFile[view.by], view, [...naming, ...groupColumns(groups)], groups);
 }
 

@@ -7,6 +7,7 @@ import { Refusal } from '../../domain/refusal.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { outboxItem, queueItems } from '../database/outbox.js';
 import { selectRows } from '../database/rows.js';
+import { RECEIPT_OWNERS } from '../receipts.js';
 
 const KEY = 'sync_progress';
 const FROM_THE_START = { cursor: '', checkpoint: null };
@@ -41,8 +42,6 @@ export async function sendEverythingAgain(tx) {
       rows.map((row) => outboxItem(tx, table, pick(row, fields), row.stamps, row.updated_at)),
     );
   }
-  await tx.all(
-    'INSERT OR IGNORE INTO receipt_uploads (name) SELECT receipt_path FROM expenses WHERE receipt_path IS NOT NULL',
-  );
+  await tx.all(`INSERT OR IGNORE INTO receipt_uploads (name) SELECT receipt_path FROM ${RECEIPT_OWNERS}`);
   await saveProgress(tx, { ...FROM_THE_START, mustCheckServer: true });
 }

@@ -2,14 +2,15 @@
 import { RECORDS } from '../../domain/records/index.js';
 import { Refusal } from '../../domain/refusal.js';
 import { selectItems } from '../database/outbox.js';
-import { rowById, selectRows } from '../database/rows.js';
+import { rowById } from '../database/rows.js';
 import { saveRows } from '../database/save.js';
+import { RECEIPT_OWNERS } from '../receipts.js';
 import { saveProgress } from './progress.js';
 import { takeServerRows } from './serverRows.js';
 
 /** @typedef {{key: string, table: string, row: object, reason: string, receipt?: string}} Rejection */
 
-const RECEIPT_IN_USE = 'name IN (SELECT receipt_path FROM expenses WHERE deleted_at IS NULL)';
+const RECEIPT_IN_USE = `name IN (SELECT receipt_path FROM ${RECEIPT_OWNERS} WHERE deleted_at IS NULL)`;
 
 export const readQueueCounts = (db) =>
   db.first(
@@ -32,8 +33,11 @@ export async function readRejections(db) {
     reason,
   }));
   const photos = receipts.map(async ({ name, reason }) => {
-    const [row] = await selectRows(db, 'expenses', 'WHERE receipt_path = ? AND deleted_at IS NULL', [name]);
-    return { key: name, table: 'expenses', row, reason, receipt: name };
+    const { owner, id } = await db.first(
+      `SELECT * FROM ${RECEIPT_OWNERS} WHERE receipt_path = ? AND deleted_at IS NULL`,
+      [name],
+    );
+    return { key: name, table: owner, row: await rowById(db, owner, id), reason, receipt: name };
   });
   return Promise.all([...changes, ...photos]);
 }
@@ -62,10 +66,10 @@ async function forgetRow(tx, table, id) {
   await saveProgress(tx, { mustPullAll: true });
 }
 
-/** Puts the row back to what the server has, which for a new row is nothing. A receipt comes off its expense. */
-export async function discardRejection(tx, { key, row, receipt }) {
+/** Puts the row back to what the server has, which for a new row is nothing. A receipt comes off its row. */
+export async function discardRejection(tx, { key, table, row, receipt }) {
   if (receipt) {
-    await saveRows(tx, 'expenses', [{ id: row.id, receipt_path: null }]);
+    await saveRows(tx, table, [{ id: row.id, receipt_path: null }]);
     await tx.all('DELETE FROM receipt_uploads WHERE name = ?', [receipt]);
     return;
   }

@@ -3,7 +3,7 @@ import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { perHour } from '../expenses/analysis.js';
 import { PAY_KINDS, workedMinutesOf } from '../pay/kinds.js';
 
-export const GROUPINGS = ['week', 'month', 'payer'];
+export const GROUPINGS = ['week', 'month', 'payer', 'period'];
 
 /** A shift is split by its kinds of pay line. A job has one price, so jobs are a part of their own. */
 export const SPLIT_KINDS = [...PAY_KINDS, 'job'];

@@ -32,16 +32,19 @@ export function termsOfShift(shift, terms) {
   return { ...current, rates: current.rates.map(withoutRules) };
 }
 
+/** What `priceShifts` takes for a shift, on terms such as `termsOfShift` gives. */
+export function inputOf(shift, terms) {
+  const { start, end, breakMinutes, pauses } = hoursOf(shift);
+  const { rates, holidays, byTheClock, weekStartsOn } = terms;
+  const { time_zone: timeZone, extras } = shift;
+  return { start, end, breakMinutes, pauses, extras, timeZone, rates, holidays, byTheClock, weekStartsOn };
+}
+
 /** What one company's shifts pay together, explained, each on `termsOfEach(shift)`. */
 export function payOfShifts(shifts, termsOfEach) {
   // Two shifts at the very same times must take their turns alike on every device.
   const inOrder = sortedBy(shifts, ({ id }) => id);
-  const inputs = inOrder.map((shift) => {
-    const { start, end, breakMinutes, pauses } = hoursOf(shift);
-    const { rates, holidays, byTheClock, weekStartsOn } = termsOfEach(shift);
-    const { time_zone: timeZone, extras } = shift;
-    return { start, end, breakMinutes, pauses, extras, timeZone, rates, holidays, byTheClock, weekStartsOn };
-  });
+  const inputs = inOrder.map((shift) => inputOf(shift, termsOfEach(shift)));
   const pays = new Map(priceShifts({ shifts: inputs, explain: true }).map((pay, place) => [inOrder[place], pay]));
   return shifts.map((shift) => pays.get(shift));
 }

@@ -24,7 +24,7 @@ export const words = {
   },
   history: {
     groupBy: 'Group by',
-    groupings: { week: 'Week', month: 'Month', payer: 'Company' },
+    groupings: { week: 'Week', month: 'Month', payer: 'Company', period: 'Pay period' },
     earned: 'Earned',
     hours: 'Hours',
     perHour: 'Per hour',
@@ -69,7 +69,12 @@ export const words = {
     export: 'Export',
     exportTitle: 'Export for Excel (CSV)',
     exportEntries: 'Each shift and job',
-    exportGroups: { week: 'Totals by week', month: 'Totals by month', payer: 'Totals by company' },
+    exportGroups: {
+      week: 'Totals by week',
+      month: 'Totals by month',
+      payer: 'Totals by company',
+      period: 'Totals by pay period',
+    },
     detail: {
       edit: { shift: 'Edit shift', job: 'Edit job' },
       openInvoice: 'Open invoice',
@@ -88,7 +93,12 @@ export const words = {
     },
     csv: {
       entriesFile: 'work',
-      groupsFile: { week: 'work-by-week', month: 'work-by-month', payer: 'work-by-company' },
+      groupsFile: {
+        week: 'work-by-week',
+        month: 'work-by-month',
+        payer: 'work-by-company',
+        period: 'work-by-pay-period',
+      },
       from: 'From',
       to: 'To',
       date: 'Date',
@@ -112,43 +122,8 @@ export const words = {
       no: 'No',
     },
   },
-  payCheck: {
-    title: 'Check my pay',
-    payslip: 'Your payslip',
-    gross: 'Gross pay',
-    grossHint: 'Pay before tax. Leave out super.',
-    hours: 'Hours (optional)',
-    hoursHint: 'Like 38 or 37.5',
-    expected: 'What your shifts should pay',
-    total: 'Total',
-    difference: 'Difference',
-    rounded: 'Each shift is rounded to the cent.',
-    noShifts: 'No worked shifts in these days. Choose the days on your payslip.',
-    seeShifts: (count) => `See ${plural(count, 'shift')}`,
-    unmarked: (count) => `Not counted: ${plural(count, 'planned shift')} that you have not marked as worked.`,
-    verdicts: {
-      right: () => 'Your pay matches your shifts.',
-      rounding: (money) => `Your pay matches. The ${money} is only rounding.`,
-      under: (money) => `You were paid ${money} less than expected.`,
-      over: (money) => `You were paid ${money} more than expected.`,
-    },
-    moreHours: (length) => `The payslip has ${length} more than your shifts.`,
-    fewerHours: (length) => `The payslip has ${length} less than your shifts.`,
-    causes: {
-      missingShift: (count) => `${count === 1 ? 'This shift' : 'One of these shifts'} may be missing from the payslip.`,
-      shiftAtWeekdayRate: (count) =>
-        `${count === 1 ? 'This shift' : 'One of these shifts'} may have been paid at the weekday rate.`,
-      unmarkedShift: (count) =>
-        `Did you work ${count === 1 ? 'this shift' : 'one of these shifts'}? It is not marked as worked.`,
-    },
-    weekdayRate: (kinds) => `Your ${kinds.join(' and ')} hours may have been paid at the weekday rate.`,
-    exact: 'This explains it exactly',
-    eachExact: 'Each of these explains it exactly',
-    noCause: 'No single cause explains it. Compare each line with your payslip. Look for overtime or allowances.',
-  },
 };
 
 export const errors = {
   periodBackwards: 'The last day is before the first day.',
-  hoursUnreadable: 'Type hours like 38, 37.5 or 37:30.',
 };

@@ -15,7 +15,7 @@ export const words = {
     about: (action, name) => `${action}: ${name}`,
     discardTitle: 'Discard this change?',
     discardMessage: 'It goes back to how it was when it last synced. If it is new, it is removed.',
-    discardReceiptMessage: 'The photo comes off this expense. The expense stays.',
+    discardReceiptMessage: 'Only the photo is removed. The rest stays.',
     receipt: 'Receipt photo',
     otherKind: 'Setting',
     kinds: {
@@ -34,6 +34,7 @@ export const words = {
       goals: 'Weekly goal',
       coach_messages: 'Coach message',
       invoices: 'Invoice',
+      payslips: 'Payslip',
     },
   },
   firstSync: {

@@ -25,11 +25,11 @@ import { whyText } from '../../i18n/payText.js';
 
 const COLUMNS = ['date', 'description', 'hours', 'rate', 'amount'];
 
-const dayText = (day) => formatDayAs(day, 'd MMM yyyy');
+export const dayText = (day) => formatDayAs(day, 'd MMM yyyy');
 const present = (items) => items.filter(Boolean);
 const oneLine = (typed) => typed.replace(/[\s\p{Cc}]+/gu, ' ').trim();
 
-function partyOf(heading, name, details) {
+export function partyOf(heading, name, details) {
   return { heading, name: oneLine(name), details: present(details).map(oneLine) };
 }
 
@@ -80,6 +80,14 @@ function rowsOf(invoice) {
   );
 }
 
+/** The `rows` of an invoice's lines, and the `columns` that they fill. */
+export function tableOf(invoice) {
+  const rows = rowsOf(invoice);
+  const keys = COLUMNS.filter((key) => rows.some((row) => row.cells[key]));
+  const columnOf = (key) => ({ key, label: words.invoicePage.columns[key], isNumber: COLUMNS.indexOf(key) > 1 });
+  return { rows, columns: keys.map(columnOf) };
+}
+
 function paymentOf({ sender, number }, bank) {
   const text = words.invoicePage;
   if (!bank?.bsb && !bank?.account) return null;
@@ -115,8 +123,7 @@ export function describeInvoice(chosen, bank) {
   const invoice = chosen.gst ? { ...chosen, show_totals: true } : chosen;
   const gst = gstPartOf(invoice);
   const text = words.invoicePage;
-  const rows = rowsOf(invoice);
-  const keys = COLUMNS.filter((key) => rows.some((row) => row.cells[key]));
+  const { rows, columns } = tableOf(invoice);
   const isAllTimed =
     rows.some((row) => row.cells.hours) && invoice.lines.every((line) => line.minutes !== null || line.kind);
   const minutes = sumOf(invoice.lines, workedMinutesOf);
@@ -129,7 +136,7 @@ export function describeInvoice(chosen, bank) {
       [text.due, dayText(invoice.due)],
     ],
     parties: partiesOf(invoice),
-    columns: keys.map((key) => ({ key, label: text.columns[key], isNumber: COLUMNS.indexOf(key) > 1 })),
+    columns,
     rows,
     sums: [...(isAllTimed && invoice.show_totals ? [[text.totalHours, formatMinutes(minutes)]] : []), ...gst.sums],
     total: invoice.show_totals ? [text.total, formatMoney(invoiceSums(invoice).totalCents)] : null,

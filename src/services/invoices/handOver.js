@@ -34,7 +34,9 @@ const withTools =
 export const mailInvoice = withTools(sending.mailInvoice);
 export const markSent = withTools(sending.markSentByHand);
 
-export async function savePdf(invoice) {
-  const content = Uint8Array.from(atob(await withTools(sending.pdfOf)(invoice)), (byte) => byte.charCodeAt(0));
-  await handOverFile({ name: pdfNameOf(invoice), mimeType: 'application/pdf', content });
+export function handOverPdf(name, base64) {
+  const content = Uint8Array.from(atob(base64), (byte) => byte.charCodeAt(0));
+  return handOverFile({ name, mimeType: 'application/pdf', content });
 }
+
+export const savePdf = async (invoice) => handOverPdf(pdfNameOf(invoice), await withTools(sending.pdfOf)(invoice));

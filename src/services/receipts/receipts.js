@@ -31,12 +31,14 @@ async function keepReceipt(name) {
 }
 
 /** The receipt is stored first, so that no row names a file that isn't there. */
-export async function saveExpenseWithReceipt(id, fields) {
+export async function writeWithReceipt(save, which, fields) {
   await keepReceipt(fields.receipt_path);
-  const { unusedReceipt, ...outcome } = await write(saveExpense, id, fields);
+  const { unusedReceipt, ...outcome } = await write(save, which, fields);
   if (unusedReceipt) await deleteReceipt(openAccountId(), unusedReceipt);
   return outcome;
 }
+
+export const saveExpenseWithReceipt = (id, fields) => writeWithReceipt(saveExpense, id, fields);
 
 /** Keeps a copy of a receipt that was taken on another device, if the server has it yet. */
 export async function downloadReceipt(name) {

@@ -1,5 +1,6 @@
 // A device keeps a receipt's file for as long as the server does, so that either can give it back to the other.
 import { readDeviceValue, writeDeviceValue } from '../../data/database/deviceValues.js';
+import { RECEIPT_OWNERS } from '../../data/receipts.js';
 import { readServerDay } from '../../data/sync/progress.js';
 import { addDays } from '../../domain/days.js';
 import { DAYS_UNUSED_RECEIPTS_KEPT } from '../../domain/syncLimits.js';
@@ -20,8 +21,7 @@ const readUnsent = (db) => namesFrom(db, 'SELECT name FROM receipt_uploads');
 const readNeeded = (db) =>
   namesFrom(
     db,
-    `SELECT receipt_path AS name FROM expenses WHERE receipt_path IS NOT NULL
-     AND (deleted_at IS NULL OR id IN (SELECT row_id FROM outbox))`,
+    `SELECT receipt_path AS name FROM ${RECEIPT_OWNERS} WHERE deleted_at IS NULL OR id IN (SELECT row_id FROM outbox)`,
   );
 
 /** Version 1.0.0 could keep a Wi-Fi login page in a downloaded receipt's place. */

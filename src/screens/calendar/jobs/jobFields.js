@@ -1,6 +1,4 @@
 // The fields that the job editor and Day details share.
-import { readGstDays, readGstPayer } from '../../../data/money/gst.js';
-import { useRead } from '../../../hooks/useRead.js';
 import { useWatch } from 'react-hook-form';
 import { FieldRow } from '../../../components/form/FieldFrame.js';
 import { TimeField } from '../../../components/form/pickerFields.js';
@@ -8,10 +6,12 @@ import { LikelyTime } from '../../../components/form/ShiftTimeFields.js';
 import { MoneyField } from '../../../components/form/TextField.js';
 import { Notice } from '../../../components/Notice.js';
 import { LocationField } from '../../../components/places/LocationField.js';
+import { readGstDays, readGstPayer } from '../../../data/money/gst.js';
 import { pinOf } from '../../../domain/forms/place.js';
 import { isByTheHour, withPrice } from '../../../domain/jobs.js';
 import { likelyAfternoonEnd } from '../../../domain/schedule/span.js';
 import { readRate, readTime } from '../../../domain/typed.js';
+import { useRead } from '../../../hooks/useRead.js';
 import { formatAmount, formatTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { jobPriceText } from '../../../i18n/payText.js';

@@ -6,6 +6,8 @@ import { Notice } from '../../../components/Notice.js';
 import { Text } from '../../../components/Text.js';
 import { write } from '../../../data/live.js';
 import { discardRejection } from '../../../data/sync/rejected.js';
+import { periodOfPayslip } from '../../../domain/payslips/ledger.js';
+import { periodParam } from '../../../domain/periods.js';
 import { formatDate } from '../../../i18n/format.js';
 import { errorText, words } from '../../../i18n/index.js';
 import { ask } from '../../../stores/dialog.js';
@@ -30,6 +32,7 @@ const EDITORS = {
   trips: byId('TripEditor'),
   goals: () => ['Tabs', { screen: 'Coach' }],
   invoices: byId('Invoice'),
+  payslips: (payslip) => ['PayCheck', { payer: payslip.company_id, period: periodParam(periodOfPayslip(payslip)) }],
 };
 
 const describe = ({ name, title, description, number, date }) =>

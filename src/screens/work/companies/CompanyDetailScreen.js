@@ -14,6 +14,7 @@ import { formatAbn, formatZone } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { notify } from '../../../services/toast.js';
 import { askHowToRemove } from '../askHowToRemove.js';
+import { PayCycleCard } from '../payslips/PayCycleCard.js';
 import { SitesCard } from '../sites/SitesCard.js';
 import { RatesCard } from './RatesCard.js';
 import { RolesCard } from './RolesCard.js';
@@ -85,6 +86,7 @@ export function CompanyDetailScreen({
         second={
           <>
             <GstCard payerId={id} />
+            <PayCycleCard company={company} />
             <SitesCard company={company} />
             <RolesCard company={company} />
           </>

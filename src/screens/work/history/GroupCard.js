@@ -13,18 +13,25 @@ import { centsPerHour } from '../../../domain/history/summary.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { periodText } from '../../../i18n/periodText.js';
+import { OwedTag, PeriodStanding } from '../payslips/standing.js';
 import { paramsOfFilter } from './filterParams.js';
 import { Split, countText, invoicedText } from './Summary.js';
 
 function factsOf(group) {
   const text = words.history;
   const timed = group.minutes > 0 ? [formatMinutes(group.minutes), text.anHour(formatMoney(centsPerHour(group)))] : [];
-  return [...(group.payer?.kind === 'client' ? [text.client] : []), countText(group), ...timed].join(' · ');
+  return [
+    ...(group.payPeriod ? [group.payer?.name] : []),
+    ...(group.payer?.kind === 'client' ? [text.client] : []),
+    countText(group),
+    ...timed,
+  ].join(' · ');
 }
 
 export const GroupCard = memo(function GroupCard({ group, by }) {
   const navigation = useNavigation();
   const title = by === 'payer' ? (group.payer?.name ?? words.history.unknownPayer) : periodText(group.filter.period);
+  const isCompany = group.payer?.kind === 'company';
   const invoiced = invoicedText(group);
   return (
     <Card style={styles.card}>
@@ -52,14 +59,16 @@ export const GroupCard = memo(function GroupCard({ group, by }) {
               <Tag icon="file-document-outline" text={invoiced} />
             </Row>
           )}
+          {by === 'payer' && isCompany && <OwedTag companyId={group.payer.id} />}
         </Stack>
       </Touchable>
+      {group.payPeriod && isCompany && <PeriodStanding companyId={group.payer.id} period={group.payPeriod} />}
     </Card>
   );
 });
 
 const styles = StyleSheet.create({
-  card: { padding: 0 },
+  card: { padding: 0, gap: 0 },
   target: { borderRadius: RADIUS.md, paddingHorizontal: SPACE.md, paddingVertical: 12 },
   title: { flex: 1 },
 });

@@ -16,12 +16,18 @@ import { words } from '../../../i18n/index.js';
 import { handOverFile } from '../../../services/handOverFile.js';
 import { ask } from '../../../stores/dialog.js';
 import { useToday } from '../../../stores/today.js';
+import { OwedCard } from '../payslips/standing.js';
 import { FilterCard } from './FilterCard.js';
 import { filterFromParams, paramsOfFilter } from './filterParams.js';
 import { GroupCard } from './GroupCard.js';
 import { SummaryTiles } from './Summary.js';
 
-const ICONS = { week: 'calendar-week', month: 'calendar-month-outline', payer: 'domain' };
+const ICONS = {
+  week: 'calendar-week',
+  month: 'calendar-month-outline',
+  payer: 'domain',
+  period: 'receipt-text-outline',
+};
 const GROUPING_OPTIONS = GROUPINGS.map((value) => ({
   value,
   label: words.history.groupings[value],
@@ -39,6 +45,9 @@ async function askAndExport({ by, filter }) {
   });
   if (makeCsv) await handOverFile(await read(makeCsv, { by, ...filter }));
 }
+
+const companiesShown = ({ payers, filter }) =>
+  payers.filter(({ id, kind }) => kind === 'company' && id === (filter.payerId ?? id));
 
 function NoWork({ filter, onShowAll }) {
   const text = words.history;
@@ -99,6 +108,7 @@ export function HistoryView() {
         value={by}
         onChange={(next) => setParams({ by: next })}
       />
+      {by === 'period' && companiesShown(history).map((company) => <OwedCard key={company.id} company={company} />)}
     </Stack>
   );
 

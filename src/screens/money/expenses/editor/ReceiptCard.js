@@ -6,11 +6,11 @@ import { PdfReceipt } from '../receipts/PdfReceipt.js';
 import { ReceiptButtons } from '../receipts/ReceiptButtons.js';
 import { ReceiptPreview } from '../receipts/ReceiptPreview.js';
 
-export function ReceiptCard() {
+export function ReceiptCard({ title = words.receipts.one }) {
   const { field } = useController({ name: 'receipt_path' });
   const Receipt = field.value?.endsWith('.pdf') ? PdfReceipt : ReceiptPreview;
   return (
-    <Card title={words.receipts.one} icon="receipt-text-outline">
+    <Card title={title} icon="receipt-text-outline">
       {field.value ? (
         <>
           <Receipt key={field.value} name={field.value} />

@@ -1,0 +1,28 @@
+import { addDays, weekdayOf } from '../days.js';
+import { inputOf, termsOfShift } from '../schedule/shiftPay.js';
+
+const PRICED_STATUSES = ['completed', 'scheduled', 'cancelled'];
+
+const weekOf = (day, weekStartsOn) => addDays(day, -((weekdayOf(day) - weekStartsOn + 7) % 7));
+
+/** The days whose shifts a check needs: overtime goes by the hours before them in the first pay week. */
+export const daysToCheck = ({ from, to }, terms) => ({ from: weekOf(from, terms.weekStartsOn), to });
+
+/**
+ * One company's shifts of `daysToCheck`, as the check takes them.
+ * @param {(shift: object) => boolean} isEarned
+ * @returns {import('./payroll.js').Work[]}
+ */
+export const periodWork = (shifts, terms, period, isEarned) =>
+  shifts.map((shift) => ({
+    shift,
+    input: PRICED_STATUSES.includes(shift.status) ? inputOf(shift, termsOfShift(shift, terms)) : null,
+    cards: terms.ratesFor(shift.role_id),
+    week: weekOf(shift.date, terms.weekStartsOn),
+    isPaid: isEarned(shift),
+    isInPeriod: shift.date >= period.from,
+  }));
+
+/** The period's shifts that are earned. */
+export const paidShiftsOf = (work) =>
+  work.filter(({ isPaid, isInPeriod }) => isPaid && isInPeriod).map(({ shift }) => shift);

@@ -1,0 +1,47 @@
+import { useState } from 'react';
+import { ActionButton } from '../../../components/ActionButton.js';
+import { Stack } from '../../../components/layout.js';
+import { Text } from '../../../components/Text.js';
+import { asBillable } from '../../../data/invoices/work.js';
+import { read } from '../../../data/live.js';
+import { readProfile } from '../../../data/profile.js';
+import { paidShiftsOf } from '../../../domain/payslips/work.js';
+import { words } from '../../../i18n/index.js';
+import { describePayQuery, payQueryMessage } from '../../../services/invoices/describePayQuery.js';
+import { handOverPdf } from '../../../services/invoices/handOver.js';
+import { makePdf } from '../../../services/invoices/pdf.js';
+import { shareText } from '../../../services/shareText.js';
+import { notify } from '../../../services/toast.js';
+
+/** One tap hands over the PDF of the period's shifts, and shows the message that goes with it. */
+export function AskEmployer({ work, facts }) {
+  const text = words.backPay;
+  const [message, setMessage] = useState(null);
+
+  async function ask() {
+    const [profile, billable] = await Promise.all([read(readProfile), read(asBillable, 'company', paidShiftsOf(work))]);
+    const query = { ...facts, profile, lines: billable.flatMap(({ lines }) => lines) };
+    setMessage(payQueryMessage(query));
+    await handOverPdf(
+      words.toEmployer.file(facts.period.from, facts.period.to),
+      await makePdf(describePayQuery(query)),
+    );
+  }
+
+  async function share() {
+    if ((await shareText(message)) === 'copied') notify(text.copied);
+  }
+
+  return (
+    <>
+      <ActionButton look="tonal" label={text.ask} icon="message-text-outline" onPress={ask} />
+      {message && (
+        <Stack role="group" aria-label={text.message}>
+          <Text quiet>{text.messageHint}</Text>
+          <Text selectable>{message}</Text>
+          <ActionButton look="outlined" label={text.shareMessage} icon="content-copy" onPress={share} />
+        </Stack>
+      )}
+    </>
+  );
+}
