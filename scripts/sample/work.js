@@ -10,6 +10,7 @@ import { asWorked } from '../../src/domain/schedule/shift.js';
 import { zonedInstant } from '../../src/domain/zones.js';
 import { shiftDraft } from '../../src/testing/examples.js';
 import { addSampleInvoices } from './invoices.js';
+import { addSamplePayslips } from './payslips.js';
 
 const YEARLY_RISE = 1.035;
 const NOTES = ['Stayed back to finish level 3', 'Covered for a workmate', 'Carpets in the boardroom', 'New alarm code'];
@@ -46,8 +47,13 @@ async function addEmployers(tx, from) {
   const offices = company('Harbour Offices', PAYER_COLOURS.blue, 3231, {
     email: 'accounts@harbour.example',
     address: '20 Example Street, Sydney NSW',
+    work_type: 'abn',
   });
-  const hospital = company('Westside Hospital', PAYER_COLOURS.green, 3460, { email: 'payroll@westside.example' });
+  const hospital = company('Westside Hospital', PAYER_COLOURS.green, 3460, {
+    email: 'payroll@westside.example',
+    work_type: 'wages',
+    pay_cycle: { interval: 'fortnightly', last_day: addDays(from, 13) },
+  });
   const role = { id: tx.newId(), name: 'Team leader' };
   const roleRates = withCardsOf({ role_rates: [] }, role.id, risingRates(3650, from, tx.today()));
   await saveRows(tx, 'companies', [{ ...roleRates, ...offices, roles: [role] }, hospital]);
@@ -68,7 +74,7 @@ async function addEmployers(tx, from) {
   ]) {
     await saveSeries(tx, tx.newId(), shiftDraft(id, from, { repeat: 'weekly', ...fields }));
   }
-  return offices.id;
+  return { offices, hospital };
 }
 
 /** Leaves the last two days for the user to confirm. */
@@ -110,8 +116,9 @@ async function addJobs(tx, from, random) {
 }
 
 export async function addSampleWork(tx, from, random) {
-  const invoicedCompanyId = await addEmployers(tx, from);
+  const { offices, hospital } = await addEmployers(tx, from);
   await workTheShifts(tx, from, random);
   await addJobs(tx, from, random);
-  await addSampleInvoices(tx, from, invoicedCompanyId);
+  await addSampleInvoices(tx, from, offices.id);
+  await addSamplePayslips(tx, from, hospital);
 }
