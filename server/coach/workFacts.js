@@ -160,7 +160,10 @@ export function rest({ longestRunDays, currentRunDays }, say) {
     : fact('rest', 'They take days off often enough.', run);
 }
 
-export const tax = (_body, say) => fact('tax', 'Where the app estimates their tax.', [say.seeTax]);
+export const tax = ({ putAsideCents }, say) =>
+  putAsideCents
+    ? fact('tax', 'How much money to put aside for tax.', [say.putAside(putAsideCents)])
+    : fact('tax', 'Where the app estimates their tax.', [say.seeTax]);
 
 export const offTopic = (_body, say) =>
   fact('off_topic', 'The question is not about their work or money.', [say.onlyTheseTopics]);

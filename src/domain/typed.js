@@ -116,7 +116,7 @@ export const readMinutes = reader('minutesUnreadable', (text) => {
   return matched && { value: Math.round(Number(hours.replace(',', '.')) * 60) + Number(minutes) };
 });
 
-const MAX_HOURS = 9999;
+export const MAX_HOURS = 9999;
 
 /** Minutes, from hours as a payslip or a person writes them: '38', '37.5', '37,5', '37:30' or '37 h 30 min'. */
 export function readHours(text) {

@@ -66,6 +66,8 @@ const facts = {
   keepRest: 'Try to keep one day free each week.',
   shiftDone: (minutes, cents) => `You worked ${duration(minutes)} and earned ${money(cents)}.`,
   wellDone: 'Well done.',
+  putAside: (cents) =>
+    `Put aside about ${money(cents)} for tax on your ABN work so far this year. It is an estimate, not tax advice. For the sum, open Money, then Put aside.`,
   seeTax: 'For tax, open Money, then Tax estimator.',
   onlyTheseTopics: 'I can only answer about your pay, goal, best days, companies, days off and spending.',
 };
@@ -145,6 +147,6 @@ export const en = {
     extraPay: /\b(over ?time|allowance|penalt|loading|night|top.?up)/i,
     lastWeek: /\blast week/i,
     earnings: /\b(earn|income|made|make|average)/i,
-    tax: /\b(tax|claim|deduct)/i,
+    tax: /\b(tax|claim|deduct|gst|aside)/i,
   },
 };

@@ -5,10 +5,12 @@ import { startTestServer } from '../../../server/testing.js';
 import { addDays } from '../../domain/days.js';
 import { goalOfWeek, goalProgress } from '../../domain/goals.js';
 import { findSavings } from '../../domain/savings.js';
+import { formatMoney } from '../../i18n/format.js';
 import { RATES, addCompany, addShift } from '../../testing/examples.js';
 import { KINDS, expenseHistory } from '../../testing/expenseHistories.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { deleteRows, saveRow, saveRows } from '../database/save.js';
+import { readTaxYear } from '../money/tax.js';
 import { readGoals, saveGoal } from './goals.js';
 import { readConversation, saveReply } from './messages.js';
 import { readChatRequest, readExpensesRequest, readInsightsRequest } from './requests.js';
@@ -40,6 +42,18 @@ async function addDoneJob(device, date, price_cents) {
     status: 'done',
   });
 }
+
+it('tells what to put aside for tax on ABN work', async () => {
+  const device = await openDevice();
+  await addDoneJob(device, '2026-07-01', 2_000_000);
+  const { putAside } = await device.read(readTaxYear, '2026-27');
+  assert.ok(putAside.cents > 0);
+  const question = 'How much should I put aside?';
+  await consult(device, readChatRequest, question, question);
+  assert.ok(
+    JSON.stringify(await device.read(readConversation, 10)).includes(`Put aside about ${formatMoney(putAside.cents)}`),
+  );
+});
 
 it('carries a goal forward until it is changed, and leaves earlier weeks alone', async () => {
   const device = await openDevice();

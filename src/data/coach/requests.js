@@ -12,6 +12,7 @@ import { withoutPrivateText } from '../../domain/coach/privacy.js';
 import { MAX_FINDINGS, MAX_PAYERS, MAX_SENT_TEXT, itemAlias } from '../../domain/coach/requests.js';
 import { indexById } from '../../domain/collections.js';
 import { mondayOf } from '../../domain/days.js';
+import { financialYearOf } from '../../domain/financialYear.js';
 import { goalOfWeek } from '../../domain/goals.js';
 import { centsPerHour } from '../../domain/history/summary.js';
 import { derivedId } from '../../domain/ids.js';
@@ -21,6 +22,7 @@ import { readEarnedBy, readSummaryBy, readTotals } from '../database/totals.js';
 import { readPayerNames } from '../expenses/findings.js';
 import { readHourlyPay } from '../expenses/hourlyPay.js';
 import { readSpentBy } from '../expenses/spending.js';
+import { readTaxYear } from '../money/tax.js';
 import { readGoals } from './goals.js';
 import { readEarlierTurns, readMessage } from './messages.js';
 import { readDescriptions, readOtherNames, readPayerAliases } from './names.js';
@@ -79,14 +81,16 @@ export async function readInsightsRequest(db) {
 }
 
 export async function readChatRequest(db, typed) {
-  const [{ body, names }, others, descriptions, earlier] = await Promise.all([
+  const [{ body, names }, others, descriptions, earlier, { putAside }] = await Promise.all([
     readInsightsRequest(db),
     readOtherNames(db),
     readDescriptions(db),
     readEarlierTurns(db),
+    readTaxYear(db, financialYearOf(db.today())),
   ]);
   const question = withoutPrivateText(typed, [...names, ...others, ...descriptions]).slice(0, MAX_SENT_TEXT);
-  return { route: 'chat', body: { ...body, earlier, question }, names };
+  const tax = putAside?.cents > 0 && { putAsideCents: putAside.cents };
+  return { route: 'chat', body: { ...body, ...tax, earlier, question }, names };
 }
 
 /** This request has an `id` too, which is the same for the same facts. */

@@ -1,12 +1,14 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { linesOfShift } from '../../domain/invoices/lines.js';
+import { checkPay } from '../../domain/payslips/check.js';
 import { payslipIdOf } from '../../domain/payslips/ledger.js';
 import { paidShiftsOf } from '../../domain/payslips/work.js';
 import { describePayQuery, payQueryMessage } from '../../services/invoices/describePayQuery.js';
 import { RATES, addCompany, addShift, shiftDraft } from '../../testing/examples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { readTaxYear } from '../money/tax.js';
+import { saveDaysOff } from '../schedule/daysOff.js';
 import { saveShift } from '../schedule/shifts.js';
 import { workedShiftsChangedBy } from '../schedule/termsChanges.js';
 import { readLedger, readPayCheck } from './reading.js';
@@ -86,6 +88,18 @@ it('counts the tax taken out as paid, and takes the company for wages', async ()
   );
   device.clock.now = Date.parse('2027-07-02');
   assert.equal((await year()).paid.leftCents, -4100);
+});
+
+it('expects paid leave on the payslip', async () => {
+  const { device, companyId, work, save, states } = await setUp();
+  await work('2027-01-07', { worked: false });
+  const daysOff = { id: device.newId(), first_day: '2027-01-07', last_day: '2027-01-07', reason: 'sick' };
+  await device.write(saveDaysOff, { ...daysOff, payer_ids: null, paid_by: [companyId] });
+  await save(FIRST, 480);
+  assert.deepEqual(await states(), ['short 240']);
+  const found = await device.read(readPayCheck, companyId, FIRST);
+  const { explanations } = checkPay(found.work, FIRST, { cents: 48_000, minutes: null });
+  assert.equal(explanations[0].causes[0].shiftIds.length, 3);
 });
 
 it('queues a photo to sync, and lets go of one that was replaced', async () => {

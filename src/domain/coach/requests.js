@@ -80,6 +80,7 @@ export const COACH_REQUESTS = {
   chat: v.strictObject({
     ...totals,
     ...patterns,
+    putAsideCents: v.optional(total),
     earlier: listOf({ question: said }, MAX_EARLIER_TURNS),
     question: said,
   }),

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { FORTNIGHT, shiftOn, workOf } from '../../testing/fortnights.js';
-import { readHours } from '../forms/payslip.js';
+import { readHours } from '../typed.js';
 import { blindSpotsOf } from './blindSpots.js';
 import { checkPay, checkSuper, expectedPay } from './check.js';
 

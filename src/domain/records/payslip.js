@@ -1,9 +1,9 @@
 import * as v from 'valibot';
+import { MAX_HOURS } from '../typed.js';
 import { defineRecord } from './define.js';
 import { receiptName } from './expenses.js';
 import { cents, count, day, id, maybe } from './fields.js';
 
-export const MAX_PAYSLIP_HOURS = 9999;
 const MAX_BACK_PAYMENTS = 50;
 
 const total = count(Number.MAX_SAFE_INTEGER);
@@ -18,7 +18,7 @@ export const payslip = defineRecord({
     first_day: day,
     last_day: day,
     gross_cents: cents,
-    minutes: maybe(count(MAX_PAYSLIP_HOURS * 60)),
+    minutes: maybe(count(MAX_HOURS * 60)),
     tax_cents: maybe(cents),
     super_cents: maybe(cents),
     receipt_path: maybe(receiptName),

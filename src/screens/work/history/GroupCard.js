@@ -62,7 +62,7 @@ export const GroupCard = memo(function GroupCard({ group, by }) {
           {by === 'payer' && isCompany && <OwedTag companyId={group.payer.id} />}
         </Stack>
       </Touchable>
-      {group.payPeriod && isCompany && <PeriodStanding companyId={group.payer.id} period={group.payPeriod} />}
+      {group.payPeriod && isCompany && <PeriodStanding company={group.payer} period={group.payPeriod} />}
     </Card>
   );
 });

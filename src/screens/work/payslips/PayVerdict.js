@@ -4,7 +4,7 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Notice } from '../../../components/Notice.js';
 import { blindSpotsOf } from '../../../domain/payslips/blindSpots.js';
 import { checkSuper } from '../../../domain/payslips/check.js';
-import { hasRules } from '../../../domain/rates.js';
+import { hasRules } from '../../../domain/rateRules.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 

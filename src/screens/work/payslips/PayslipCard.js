@@ -5,7 +5,7 @@ import { Card } from '../../../components/Card.js';
 import { FieldRow } from '../../../components/form/FieldFrame.js';
 import { MoneyField, TextField, tidyWith } from '../../../components/form/TextField.js';
 import { Stack } from '../../../components/layout.js';
-import { readHours } from '../../../domain/forms/payslip.js';
+import { readHours } from '../../../domain/typed.js';
 import { formatAmount, formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { ReceiptCard } from '../../money/expenses/editor/ReceiptCard.js';

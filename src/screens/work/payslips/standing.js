@@ -36,11 +36,13 @@ function useOpenPayslip() {
 }
 
 /** A pay period's state, which opens its check. A payslip that was saved under other days stands for the days it has. */
-export function PeriodStanding({ companyId, period }) {
+export function PeriodStanding({ company: { id: companyId, work_type: workType }, period }) {
   const text = words.payslips;
   const [today, open, payslips] = [useToday(), useOpenPayslip(), usePayslipsOf(companyId)];
   const covering = payslips?.filter((each) => coversAnyOf(each, period)) ?? [];
   const payslip = covering.find((each) => each.overlaps || each.owedCents > 0) ?? covering[0];
+  // ABN work has no payslips to check.
+  if (!payslip && workType === 'abn') return null;
   const unchecked = { icon: 'help-circle-outline', text: period.to < today ? text.notChecked : text.notFinished };
   const tag = payslip ? standingTag(payslip) : unchecked;
   return (
