@@ -9,6 +9,7 @@ import { RATES, addCompany, addShift, shiftDraft } from '../../testing/examples.
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { readTaxYear } from '../money/tax.js';
 import { saveDaysOff } from '../schedule/daysOff.js';
+import { rollSeriesForward } from '../schedule/settle.js';
 import { saveShift } from '../schedule/shifts.js';
 import { workedShiftsChangedBy } from '../schedule/termsChanges.js';
 import { readLedger, readPayCheck } from './reading.js';
@@ -95,6 +96,7 @@ it('expects paid leave on the payslip', async () => {
   await work('2027-01-07', { worked: false });
   const daysOff = { id: device.newId(), first_day: '2027-01-07', last_day: '2027-01-07', reason: 'sick' };
   await device.write(saveDaysOff, { ...daysOff, payer_ids: null, paid_by: [companyId] });
+  await device.write(rollSeriesForward);
   await save(FIRST, 480);
   assert.deepEqual(await states(), ['short 240']);
   const found = await device.read(readPayCheck, companyId, FIRST);

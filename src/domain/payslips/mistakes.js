@@ -51,6 +51,8 @@ function mistakesOnAll(paid, lastDay) {
       timeRates: card.timeRates?.filter(({ rateCents }) => rates && !rates.includes(rateCents)),
     }));
   return [
+    // It swaps the cards, so it comes before the mistakes that change them.
+    paid.some(({ cards }) => cards.length > 1) && { cause: 'oldRate', onWork: oldRates(lastDay) },
     linesOf('overtime').length > 0 && { cause: 'overtime', onWork: withCards(() => ({ overtime: null })) },
     timeRates.length > 0 && { cause: 'timeRate', onWork: noTimeRates() },
     ...(timeRates.length > 1 ? timeRates : []).map((rateCents) => ({
@@ -61,7 +63,6 @@ function mistakesOnAll(paid, lastDay) {
     allowances.length > 1 && { cause: 'allowance', onLines: without((line) => line.kind === 'allowance') },
     ...allowances.map((name) => ({ cause: 'allowance', name, onLines: without((line) => line.name === name) })),
     linesOf('minimum').length > 0 && { cause: 'minimum', onLines: without((line) => line.kind === 'minimum') },
-    paid.some(({ cards }) => cards.length > 1) && { cause: 'oldRate', onWork: oldRates(lastDay) },
     paid.filter(({ input }) => input?.breakMinutes > 0).length > 1 && { cause: 'breaksTwice', onWork: breakTwice },
     ...subsetsOf(SPECIAL_KINDS.filter((kind) => linesOf(kind).length > 0))
       .slice(1)
