@@ -6,7 +6,8 @@ test.setTimeout(900_000);
 
 /** Runs in the page. Doubles the text as a phone's setting does, but for what the app caps: icons, tabs and the grid. */
 function doubleText() {
-  const capped = '[aria-hidden], [aria-label="Shift Invoice Tracker"], [aria-label="The week"], svg';
+  const capped =
+    '[aria-hidden], [aria-label="Shift Invoice Tracker"], [aria-label="The week"], [aria-label="The month"], svg';
   const texts = [...document.querySelectorAll('[dir=auto], input, textarea')].filter((node) => !node.closest(capped));
   const sizes = texts.map((node) =>
     [getComputedStyle(node).fontSize, getComputedStyle(node).lineHeight].map(parseFloat),

@@ -2,6 +2,9 @@ import { dayFromNumber, dayNumber, earlierOf, laterOf, mondayOf } from './days.j
 
 const WEEKLY_CYCLES = { weekly: 7, fortnightly: 14 };
 
+/** How long ago a new series may begin. */
+export const MAX_YEARS_BACK = 2;
+
 export const MIN_CYCLE_DAYS = 2;
 export const MAX_CYCLE_DAYS = 140;
 

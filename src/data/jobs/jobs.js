@@ -1,4 +1,3 @@
-import { FIRST_DAY } from '../../domain/days.js';
 import { derivedId } from '../../domain/ids.js';
 import { clientNamed, isByTheHour, jobFieldsFrom, withPrice } from '../../domain/jobs.js';
 import { BILLED_JOB_FIELDS } from '../../domain/records/job.js';
@@ -7,7 +6,7 @@ import { plainText } from '../../domain/typed.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow, saveRows } from '../database/save.js';
 import { archiveDeletedPayersInUse } from '../payers.js';
-import { readDaysOff } from '../schedule/daysOffRows.js';
+import { readDaysOffForEditor } from '../schedule/daysOffRows.js';
 import { rowsReaching, saveSeries } from '../schedule/series.js';
 import { settleSchedule } from '../schedule/settle.js';
 import { shieldedFromRules } from '../schedule/shielding.js';
@@ -25,7 +24,7 @@ export async function readJobEditor(db, jobId) {
     job: job || undefined,
     series,
     seriesRows: series ? await rowsReaching(db, series, job.date) : [],
-    daysOff: await readDaysOff(db, FIRST_DAY),
+    daysOff: await readDaysOffForEditor(db, job || undefined),
     clients: clients.filter((client) => !client.deleted_at || client.id === job?.client_id),
   };
 }

@@ -1,4 +1,5 @@
-import { LAST_DAY } from '../../domain/days.js';
+import { LAST_DAY, addMonths } from '../../domain/days.js';
+import { MAX_YEARS_BACK } from '../../domain/recurrence.js';
 import { selectRows } from '../database/rows.js';
 
 /** The days off that reach into these days. */
@@ -7,6 +8,10 @@ export const readDaysOff = (db, from, to = LAST_DAY) =>
     from,
     to,
   ]);
+
+/** Those that can bear on a new series, or on one that is changed from `work` on. */
+export const readDaysOffForEditor = (db, work) =>
+  readDaysOff(db, work?.date ?? addMonths(db.today(), -12 * MAX_YEARS_BACK));
 
 export const stoodDownShifts = (db, from, to = LAST_DAY) =>
   selectRows(

@@ -1,6 +1,5 @@
-import { FIRST_DAY } from '../../domain/days.js';
 import { rowById } from '../database/rows.js';
-import { readDaysOff } from './daysOffRows.js';
+import { readDaysOffForEditor } from './daysOffRows.js';
 import { readPayBook } from './payBook.js';
 import { rowsReaching } from './series.js';
 import { SHOWN } from './shiftRows.js';
@@ -24,9 +23,8 @@ export function readTimePatterns(db, companyId) {
 
 /** All that the shift editor needs, for a stored shift or, with no id, a new one. */
 export async function readShiftEditor(db, shiftId) {
-  const [{ companies: all, holidayRows }, daysOff, shift] = await Promise.all([
+  const [{ companies: all, holidayRows }, shift] = await Promise.all([
     readPayBook(db),
-    readDaysOff(db, FIRST_DAY),
     shiftId && rowById(db, 'shifts', shiftId),
   ]);
   const choices = all.filter(({ id, archived, deleted_at }) => id === shift?.company_id || !(archived || deleted_at));
@@ -35,5 +33,6 @@ export async function readShiftEditor(db, shiftId) {
   );
   const series = shift?.series_id ? await rowById(db, 'shift_series', shift.series_id) : undefined;
   const seriesRows = series ? await rowsReaching(db, series, shift.date) : [];
+  const daysOff = await readDaysOffForEditor(db, shift || undefined);
   return { companies, holidayRows, daysOff, shift: shift || undefined, series, seriesRows };
 }

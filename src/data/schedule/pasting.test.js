@@ -57,6 +57,7 @@ it('follows the user’s choices', async () => {
     flipped: { [`${START} 06:00`]: true },
     skipped: { '2027-01-13 06:00': true },
   });
+  await paste('Mon 6-10');
   assert.deepEqual(await shown(), ['11T09 225', '11T18 120', '13T09 225']);
 });
 

@@ -1,13 +1,12 @@
 import * as v from 'valibot';
-import { daysBetween } from '../days.js';
+import { DAY_MINUTES, daysBetween } from '../days.js';
 import { DAYS_OFF_REASONS } from '../records/daysOff.js';
 import { id } from '../records/fields.js';
 import { MAX_SHIFT_MINUTES } from '../schedule/span.js';
 import { after, formWithDates } from './dateLeans.js';
-import { acrossFields, typedDate, typedHours, typedMoney } from './typedFields.js';
+import { acrossFields, hoursUpTo, typedDate, typedMoney } from './typedFields.js';
 
 const MOST_DAYS_OFF = 366;
-const FORTNIGHT_HOURS = 14 * 24;
 
 export const daysOffForm = (today) =>
   formWithDates(
@@ -29,9 +28,8 @@ export const daysOffForm = (today) =>
     })),
   );
 
-const hoursUpTo = (hours) =>
-  v.pipe(typedHours, v.minValue(1, 'hoursUnreadable'), v.maxValue(hours * 60, `tooManyHours:${hours}`));
+const someHoursUpTo = (minutes) => v.pipe(hoursUpTo(minutes), v.minValue(1, 'hoursUnreadable'));
 
-export const leaveForm = v.object({ minutes: hoursUpTo(MAX_SHIFT_MINUTES / 60), cents: typedMoney });
+export const leaveForm = v.object({ minutes: someHoursUpTo(MAX_SHIFT_MINUTES), cents: typedMoney });
 
-export const hoursLimitForm = v.object({ minutes: hoursUpTo(FORTNIGHT_HOURS) });
+export const hoursLimitForm = v.object({ minutes: someHoursUpTo(14 * DAY_MINUTES) });

@@ -3,17 +3,14 @@ import * as v from 'valibot';
 import { DAY_MINUTES } from '../days.js';
 import { ALLOWANCE_PERIODS } from '../pay/kinds.js';
 import { name } from '../records/fields.js';
-import { readHours } from '../typed.js';
 import { typedRateBeside } from './rates.js';
-import { acrossFields, blankOr, typed, typedMoney, typedText, typedTime } from './typedFields.js';
+import { acrossFields, blankOr, hoursUpTo, typedMoney, typedText, typedTime } from './typedFields.js';
 
 /** The choices for what a time rate covers, each with its `wholeShiftIf`. */
 export const COVERAGES = { hours: [], starts: ['starts'], ends: ['ends'], either: ['starts', 'ends'] };
 
 export const coverageOf = ({ wholeShiftIf = [] }) =>
   wholeShiftIf.length > 1 ? 'either' : (wholeShiftIf[0] ?? 'hours');
-
-const hoursUpTo = (minutes) => v.pipe(typed(readHours), v.maxValue(minutes, `hoursTooMany:${minutes / 60}`));
 
 const FORMS = {
   timeRate: (rate) =>

@@ -2,13 +2,11 @@
 import * as v from 'valibot';
 import { addDays, addMonths } from '../days.js';
 import { INTERVALS, cycle } from '../records/series.js';
-import { MAX_CYCLE_DAYS, occurrenceDates } from '../recurrence.js';
+import { MAX_CYCLE_DAYS, MAX_YEARS_BACK, occurrenceDates } from '../recurrence.js';
 import { FOUR_ON_FOUR_OFF, recurrenceOf } from '../schedule/rotation.js';
 import { daysFromDraft } from '../schedule/seriesDraft.js';
 import { after } from './dateLeans.js';
 import { blankOr, typedDate } from './typedFields.js';
-
-const MAX_YEARS_BACK = 2;
 
 export const REPEATS = ['none', ...INTERVALS];
 export const REPEAT_LEANS = { until: after('date') };

@@ -65,6 +65,16 @@ function splitProblems({ startTime, endTime, splitStart, splitEnd }) {
   };
 }
 
+/** With no day off after a block, its last night must end before the next block's first shift. */
+function blocksProblem({ repeat, cycle, blockTimes: later, startTime, endTime, splitStart, splitEnd }) {
+  const starts = [startTime, ...later.map((times) => times.startTime)];
+  const lastShifts = [splitStart ? { startTime: splitStart, endTime: splitEnd } : { startTime, endTime }, ...later];
+  const runsIntoNext = (times, place) =>
+    cycle[place]?.off === 0 && times.endTime < times.startTime && times.endTime > starts[(place + 1) % starts.length];
+  const place = repeat === 'rotation' ? lastShifts.findIndex(runsIntoNext) : -1;
+  return { cycle: place >= 0 && `partsOverlap:${place + 1}` };
+}
+
 function breakProblem(draft) {
   const isTooLong = draft.blockTimes.some((times) => timeProblems({ ...draft, ...times }).breakMinutes);
   return isTooLong ? { breakMinutes: 'breakTooLong' } : {};
@@ -104,6 +114,7 @@ export const shiftForm = (today, { isNew = true } = {}) =>
       ...timeProblems(draft),
       ...breakProblem(draft),
       ...splitProblems(draft),
+      ...blocksProblem(draft),
       ...repeatProblems(draft, today, isNew),
     })),
   );

@@ -21,6 +21,8 @@ export const typedHours = typed(readHours);
 export const typedMinutes = typed(readMinutes);
 export const typedDate = (today) => typed((text) => readDate(text, today));
 
+export const hoursUpTo = (minutes) => v.pipe(typedHours, v.maxValue(minutes, `hoursTooMany:${minutes / 60}`));
+
 export const typedText = (field) => v.pipe(v.string(), v.trim(), v.nonEmpty('required'), field);
 export const typedEmail = v.pipe(v.string(), v.transform(plainText), v.nonEmpty('required'), email);
 export const typedPhone = v.pipe(v.string(), v.transform(plainText), phone);

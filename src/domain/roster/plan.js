@@ -29,26 +29,22 @@ function detailsFor(times, breakMinutes, replaced, patterns) {
   };
 }
 
+function itemOf({ date, start, end, guessed, breakMinutes }, { company, stored, choices }) {
+  const key = `${date} ${start}`;
+  function readAs(isFlipped) {
+    const [startTime, endTime] = isFlipped ? [start, end].map(otherHalfOfDay) : [start, end];
+    const span = spanOn({ date, startTime, endTime, timeZone: company.time_zone });
+    const bare = planFields(span, 0, company.time_zone);
+    return { isFlipped, startTime, endTime, span, bare, left: reasonToLeave(bare, stored) };
+  }
+  // A guess that the user turned round the last time is already there that way.
+  const reading = readAs(choices.flipped[key] ?? (guessed && !readAs(false).left && readAs(true).left === 'there'));
+  return { key, guessed, breakMinutes, ...reading, isAdded: !reading.left && !choices.skipped[key] };
+}
+
 function planDay(date, found, { company, stored, choices, isOff }) {
   const timeZone = company.time_zone;
-  const items = found.map(({ start, end, guessed, breakMinutes }) => {
-    const key = `${date} ${start}`;
-    const [startTime, endTime] = choices.flipped[key] ? [start, end].map(otherHalfOfDay) : [start, end];
-    const span = spanOn({ date, startTime, endTime, timeZone });
-    const bare = planFields(span, 0, timeZone);
-    const left = reasonToLeave(bare, stored);
-    return {
-      key,
-      startTime,
-      endTime,
-      guessed,
-      breakMinutes,
-      span,
-      bare,
-      left,
-      isAdded: !left && !choices.skipped[key],
-    };
-  });
+  const items = found.map((shift) => itemOf(shift, { company, stored, choices }));
   const hasChanged = isOff || items.some((item) => item.isAdded);
   const others = stored
     .filter((shift) => isStillScheduled(shift) && shift.stamps && !items.some(({ bare }) => isSameShift(shift, bare)))

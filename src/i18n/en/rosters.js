@@ -152,7 +152,7 @@ export const errors = {
   splitTooLate: 'The second time runs into the next day’s first time.',
   payersRequired: 'Choose at least one.',
   daysOffTooLong: 'This is more than a year. Check the dates.',
-  tooManyHours: (hours) => `Too many. The most is ${hours} hours.`,
+  partsOverlap: (part) => `Part ${part} ends after the next day’s shift starts. Add a day off, or change the times.`,
   messageTooLong: 'This is too long. Paste up to 10,000 letters at a time.',
   nothingToSave: 'There are no new shifts to save.',
 };

@@ -1,5 +1,8 @@
+import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
+import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
+import { Row, Stack } from '../../components/layout.js';
 import { View } from '../../components/plain.js';
 import { daysOfWeek } from '../../domain/days.js';
 import { payersOn } from '../../domain/entries.js';
@@ -10,6 +13,8 @@ import { Legend } from './Legend.js';
 export function WeekGrid({ week, today }) {
   const days = daysOfWeek(week.from);
   const payers = payersOn(week.entries, days);
+  const navigation = useNavigation();
+  const showMonth = () => navigation.navigate('Month', { day: days.includes(today) ? today : week.from });
   return (
     <Card style={styles.card}>
       <View role="group" aria-label={words.calendar.grid} style={styles.days}>
@@ -24,7 +29,12 @@ export function WeekGrid({ week, today }) {
           />
         ))}
       </View>
-      <Legend label={words.calendar.legend} payers={payers} />
+      <Row gap="none">
+        <Stack grow>
+          <Legend label={words.calendar.legend} payers={payers} />
+        </Stack>
+        <ActionButton label={words.calendar.month} icon="calendar-month-outline" onPress={showMonth} />
+      </Row>
     </Card>
   );
 }

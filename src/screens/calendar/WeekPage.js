@@ -1,6 +1,5 @@
 import { useCallback, useEffect, useRef } from 'react';
-import { ActionButton, IconButton } from '../../components/ActionButton.js';
-import { Row } from '../../components/layout.js';
+import { ActionButton } from '../../components/ActionButton.js';
 import { Page } from '../../components/Page.js';
 import { SyncMark } from '../../components/SyncMark.js';
 import { keptWeek, readWeek } from '../../data/keptWeek.js';
@@ -42,26 +41,22 @@ export function WeekPage({ navigation, route, Details }) {
     return afterDrawing(() => [-7, 7].forEach((days) => prefetch(readWeek, addDays(week.from, days))));
   }, [week]);
 
-  const day = isThisWeek ? today : monday;
-  const month = {
-    label: words.calendar.month,
-    icon: 'calendar-month-outline',
-    onPress: () => navigation.navigate('Month', { day }),
-  };
-  const buttons = isThisWeek ? (
-    <ActionButton {...month} />
-  ) : (
-    <Row gap="none">
-      <ActionButton
-        label={words.common.today}
-        icon="calendar-today"
-        onPress={() => navigation.setParams({ week: undefined })}
-      />
-      <IconButton {...month} />
-    </Row>
+  const todayButton = !isThisWeek && (
+    <ActionButton
+      label={words.common.today}
+      icon="calendar-today"
+      onPress={() => navigation.setParams({ week: undefined })}
+    />
   );
   return (
-    <Page root wide title={words.tabs.Calendar} lead={<SyncMark />} action={buttons} floating={<AddMenu date={day} />}>
+    <Page
+      root
+      wide
+      title={words.tabs.Calendar}
+      lead={<SyncMark />}
+      action={todayButton}
+      floating={<AddMenu date={isThisWeek ? today : monday} />}
+    >
       <EmailReminder />
       {week && <Week week={week} today={today} onStep={step} />}
       {week && Details && <Details week={week} today={today} />}

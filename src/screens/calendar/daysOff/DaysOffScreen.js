@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
-import { useController, useWatch } from 'react-hook-form';
+import { useEffect, useRef, useState } from 'react';
+import { useController, useFormContext, useWatch } from 'react-hook-form';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { FirstCompany } from '../../../components/FirstCompany.js';
@@ -38,6 +38,23 @@ import { useToday } from '../../../stores/today.js';
 const REASON_ICONS = { holiday: 'beach', sick: 'thermometer', unpaid: 'currency-usd-off' };
 
 const idsOf = (payers) => payers.map(({ id }) => id);
+
+/** The last day follows the first for as long as they are the same. */
+function DayFields() {
+  const { getValues, setValue } = useFormContext();
+  const first = useWatch({ name: 'first_day' });
+  const previous = useRef(first);
+  useEffect(() => {
+    if (getValues('last_day') === previous.current) setValue('last_day', first);
+    previous.current = first;
+  }, [first, getValues, setValue]);
+  return (
+    <FieldRow>
+      <DateField half name="first_day" label={words.daysOff.firstDay} />
+      <DateField half name="last_day" label={words.daysOff.lastDay} />
+    </FieldRow>
+  );
+}
 
 function PaidSwitches({ companies }) {
   const text = words.daysOff;
@@ -113,10 +130,7 @@ function DaysOffForm({ daysOff, companies, clients, date }) {
   return (
     <FormPage title={text.title} form={form} onSave={save} summary={<Effect recordOf={recordOf} schema={schema} />}>
       <Card>
-        <FieldRow>
-          <DateField half name="first_day" label={text.firstDay} />
-          <DateField half name="last_day" label={text.lastDay} />
-        </FieldRow>
+        <DayFields />
         <ChipsField
           name="payerIds"
           label={text.payers}

@@ -15,8 +15,8 @@ import { DayGrid, GridText } from './DayGrid.js';
 const MOST_MARKS = 3;
 
 function markText({ payer, startTime, state }, isRoomy) {
-  if (!isRoomy) return initialsOf(payer.name);
-  return [state === 'leave' ? words.leave.one : startTime && formatShortTime(startTime), payer.name]
+  if (!isRoomy) return state === 'leave' ? words.calendar.leave : initialsOf(payer.name);
+  return [state === 'leave' ? words.calendar.leave : startTime && formatShortTime(startTime), payer.name]
     .filter(Boolean)
     .join(' ');
 }
@@ -71,7 +71,10 @@ export function MonthDays({ month, chosen, onPress }) {
             {icon && <Icon name={icon} size={12} />}
           </View>
           {shown.map((mark, place) => (
-            <GridText key={place} numberOfLines={1} style={[styles.mark, blockColours(mark, theme)]}>
+            <GridText
+              key={place}
+              style={[styles.mark, mark.state === 'leave' && styles.leave, blockColours(mark, theme)]}
+            >
               {markText(mark, isRoomy)}
             </GridText>
           ))}
@@ -101,8 +104,11 @@ const styles = StyleSheet.create({
     fontWeight: '700',
     textAlign: 'center',
     borderRadius: 4,
-    borderLeftWidth: 3,
+    borderStyle: 'solid',
+    borderWidth: 0,
+    borderTopWidth: 3,
     overflow: 'hidden',
   },
+  leave: { fontSize: 11, fontWeight: '400' },
   note: { fontSize: 12, textAlign: 'center' },
 });

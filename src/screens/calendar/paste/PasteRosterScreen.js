@@ -106,7 +106,7 @@ function PasteForm({ companies }) {
             {isFruitless && <Notice text={text.none} />}
             {roster.unread.length > 0 && <Unread unread={roster.unread} />}
             {plan?.days.map((day) => (
-              <PastedDay key={day.date} day={day} choices={choices} onChoose={choose} />
+              <PastedDay key={day.date} day={day} onChoose={choose} />
             ))}
           </>
         }

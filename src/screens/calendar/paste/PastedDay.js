@@ -13,9 +13,9 @@ import { workText } from '../workQuestions.js';
 
 const timesOf = (shift) => entryTimesText(entryOfShift(shift));
 
-function PastedShift({ item, isFlipped, onChoose }) {
+function PastedShift({ item, onChoose }) {
   const text = words.paste;
-  const { key, shift, isAdded } = item;
+  const { key, shift, isAdded, isFlipped } = item;
   const flip = item.guessed && (
     <ActionButton
       label={text.otherHalf(formatTimes(...[item.startTime, item.endTime].map(otherHalfOfDay)))}
@@ -50,13 +50,13 @@ function PastedShift({ item, isFlipped, onChoose }) {
   );
 }
 
-/** One day of `readPastePlan`. `onChoose(kind, key, value)` changes one of the `choices`. */
-export function PastedDay({ day, choices, onChoose }) {
+/** One day of `readPastePlan`. `onChoose(kind, key, value)` changes one of the user's choices. */
+export function PastedDay({ day, onChoose }) {
   const text = words.paste;
   return (
     <Card title={formatDate(day.date)} icon="calendar-outline">
       {day.items.map((item) => (
-        <PastedShift key={item.key} item={item} isFlipped={choices.flipped[item.key]} onChoose={onChoose} />
+        <PastedShift key={item.key} item={item} onChoose={onChoose} />
       ))}
       {day.others.map(({ shift, isRemoved }) => (
         <SwitchRow
