@@ -24,6 +24,8 @@ export const words = {
       sites: 'Work site',
       holidays: 'Holiday',
       shift_series: 'Repeating shift',
+      job_series: 'Repeating job',
+      days_off: 'Days off',
       shifts: 'Shift',
       clients: 'Client',
       jobs: 'Job',

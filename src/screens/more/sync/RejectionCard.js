@@ -12,6 +12,10 @@ import { formatDate } from '../../../i18n/format.js';
 import { errorText, words } from '../../../i18n/index.js';
 import { ask } from '../../../stores/dialog.js';
 
+const weekOfLastChange = ({ rules, changes }) => [
+  'Tabs',
+  { screen: 'Calendar', params: { week: [...rules, ...changes].pop().from } },
+];
 const byId = (screen) => (row) => [screen, { id: row.id }];
 
 /** Where each kind of row is edited. Saving it there sends the change again. */
@@ -20,10 +24,9 @@ const EDITORS = {
   companies: byId('CompanyEditor'),
   sites: (site) => ['CompanyDetail', { id: site.company_id }],
   holidays: () => ['Holidays'],
-  shift_series: ({ rules, changes }) => [
-    'Tabs',
-    { screen: 'Calendar', params: { week: [...rules, ...changes].pop().from } },
-  ],
+  shift_series: weekOfLastChange,
+  job_series: weekOfLastChange,
+  days_off: byId('DaysOff'),
   shifts: byId('ShiftEditor'),
   clients: byId('ClientEditor'),
   jobs: byId('JobEditor'),
