@@ -1,6 +1,6 @@
 // Reads a roster as a boss would text it. docs/rosters.md lists what it understands.
 import { addDays, minutesOfTime } from './days.js';
-import { dayReader, namesDate } from './roster/dates.js';
+import { datedDay, dayReader, namesDate } from './roster/dates.js';
 import { entriesOf, has } from './roster/entries.js';
 import { phrasesOf } from './roster/phrases.js';
 import { timesOf } from './roster/times.js';
@@ -20,16 +20,18 @@ function rangesOf(entry) {
 /** Why an entry gives no shift, though it looks like one. */
 function problemOf(entry) {
   const { days, tokens } = entry;
+  if (entry.isMisread) return 'dayMismatch';
   const firstTimes = tokens.findIndex(({ type }) => type === 'range' || type === 'time');
   if (firstTimes < 0) {
     const isMisdated = entry.isBare && entry.dates?.some((day) => day.problem);
     const isWork =
       isMisdated ||
+      entry.lacksTimes ||
       has(entry, 'vague', 'work', 'partOfDay', 'number') ||
       days?.items.some((item) => item.partOfDay && item.weekday);
     return days && isWork && !has(entry, 'off', 'cancelled', 'aside', 'deadline') && !isHeading(entry) && 'noTimes';
   }
-  if (!days) return has(entry, 'range') && 'noDay';
+  if (!days) return ofType(entry, 'range').some(({ from }) => from.value) && 'noDay';
   if (has(entry, 'cancelled')) return 'cancelled';
   if (entry.problem || has(entry, 'off') || (has(entry, 'or') && ofType(entry, 'range').length > 1)) return 'unclear';
   return !has(entry, 'range') && 'noTimes';
@@ -104,7 +106,9 @@ function withDates(entries, today) {
     const { days } = entry;
     const months = days || entry.tokens.length > 4 ? [] : ofType(entry, 'month');
     [...weeksOf(entry), ...months].forEach(reader.goTo);
-    if (days && isHeading(entry)) reader.goTo({ firstDay: days.items[0] });
+    if (days && isHeading(entry) && !datedDay(days.items[0], today).date)
+      dated.push({ ...entry, isMisread: true, dates: [] });
+    else if (days && isHeading(entry)) reader.goTo({ firstDay: days.items[0] });
     else if (!days) dated.push({ ...entry, dates: [] });
     else if (!isTalk(entry) || days.isException) {
       const before = dated[dated.length - 1];

@@ -50,6 +50,16 @@ function withDaysFirst(tokens) {
   return entries;
 }
 
+/** In "Mon 6-9, 3-6 Tue" the last times are the last day's. */
+function withLastTurned(entries) {
+  const [before, last] = entries.slice(-2);
+  const [mark, times] =
+    last && !hasValue(last) && !last.days.isException && !last.days.isFirstDay ? before.tokens.slice(-2) : [];
+  const isTurned = times?.type === 'range' && mark.type === 'comma' && before.tokens.slice(0, -2).some(isValue);
+  if (isTurned) last.tokens.unshift(before.tokens.pop());
+  return entries;
+}
+
 /** "9-5 Mon and 2-10 Tue" is the mirror of "Mon 9-5 and Tue 2-10". */
 function withTimesFirst(tokens) {
   const entries = withDaysFirst([...tokens].reverse()).reverse();
@@ -79,15 +89,19 @@ function withinSentence(entries) {
       first && second && (has(first, 'or') || second.tokens[0]?.type === 'or' || second.tokens[1]?.type === 'or');
     const isDoubted = entries.some((each) => has(each, 'doubt'));
     if (isChoice(before, entry) || isChoice(entry, after) || isDoubted) return { ...entry, problem: 'unclear' };
-    const isAfterthought =
-      before && !hasValue(entry) && !entry.days.isException && entry.tokens.length === 0 && has(before, 'range');
+    const followsTimes = before && has(before, 'range') && !hasValue(entry);
+    if (followsTimes && entry.tokens.length > 0 && entry.tokens.every(isOfType('and', 'comma')) && has(entry, 'and'))
+      return { ...entry, lacksTimes: true };
+    const isAfterthought = followsTimes && !entry.days.isException && entry.tokens.length === 0;
     return isAfterthought && !entry.days.isFirstDay ? { ...entry, endsNight: true } : entry;
   });
 }
 
 function entriesInSentence(tokens) {
   const first = tokens.find((token) => token.type === 'days' || isValue(token));
-  const entries = withinSentence(first.type === 'days' ? withDaysFirst(tokens) : withTimesFirst(tokens));
+  const entries = withinSentence(
+    first.type === 'days' ? withLastTurned(withDaysFirst(tokens)) : withTimesFirst(tokens),
+  );
   // "Mon to Fri 7-3 starting 18/1" begins at its last words.
   const start = entries.find((entry) => entry.days.isFirstDay && !hasValue(entry));
   return start ? [start, ...entries.filter((entry) => entry !== start)] : entries;

@@ -24,7 +24,7 @@ export const weekdayNumber = placeIn(WEEKDAYS);
 export const monthNumber = placeIn(MONTHS);
 
 export const WEEKDAY = anyOf(...WEEKDAYS);
-export const MONTH = anyOf(...MONTHS);
+export const MONTH = `(?:${anyOf(...MONTHS)}(?!'s))`;
 export const ORDINAL = anyOf('st|nd|rd|th');
 export const AM_OR_PM = '(?: ?[ap]\\.? ?m\\.?|[ap])';
 export const TO = `(?:[-~>→➡‐‒―]+|${anyOf("to|un?till?|'?till?|thru|through(?: to)?")})`;

@@ -101,12 +101,15 @@ function dateRules(today) {
   ];
 }
 
+const areBare = (...clocks) => clocks.every(({ type }) => type === 'number');
+
 const rangeOf = (from, to) => ({
   type: 'range',
   sentence: from.sentence,
   from: from.clock,
   to: to.clock,
-  mayBeAddress: from.type === 'number' && to.type === 'number' && to.isBeforeStreet,
+  isBare: areBare(from, to),
+  mayBeAddress: areBare(from, to) && to.isBeforeStreet,
 });
 
 const TIME_RULES = [
@@ -124,7 +127,10 @@ const TIME_RULES = [
   ],
   ['time comma? time', (from, comma, to) => (!comma || comma.isTight) && rangeOf(from, to)],
   [`time ${CLOCK}`, (from, to) => to.clock.toldBy === '24h' && to.clock.isPadded && rangeOf(from, to)],
-  [`number ${CLOCK}`, (from, to) => from.clock.isPadded && to.clock.isPadded && rangeOf(from, to)],
+  [
+    `number ${CLOCK}`,
+    (from, to) => [from, to].every(({ clock }) => clock.isPadded && clock.value) && rangeOf(from, to),
+  ],
   [
     'time start? for length',
     (from, _, __, { minutes }) => ({ type: 'range', sentence: from.sentence, from: from.clock, minutes }),
@@ -140,6 +146,10 @@ const TIME_RULES = [
   ['except from? range', () => []],
   ['range partOfDay', (range, { partOfDay }) => ({ ...range, partOfDay })],
   ['partOfDay work? to|from? range', ({ partOfDay }, work, _, range) => ({ partOfDay, ...range })],
+  [
+    'range word word? range',
+    (first, word, _, range) => range.isBare && !range.mayBeAddress && [first, word, { ...range, isDoubtful: true }],
+  ],
   ['length for? break', ({ minutes, sentence }) => ({ type: 'breakLength', minutes, sentence })],
   ['break for|to? length', ({ sentence }, _, { minutes }) => ({ type: 'breakLength', minutes, sentence })],
   [

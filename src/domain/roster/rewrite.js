@@ -1,16 +1,19 @@
-const stepsOf = (pattern) =>
-  pattern.split(' ').map((step) => ({ types: step.replace('?', '').split('|'), isOptional: step.endsWith('?') }));
+// Each type of token is spelt as one character, so that a regular expression can find a run of them.
+const letters = new Map();
+const expressions = new Map();
 
-/** For each step the place of its token, or -1 if it is left out. Null if the steps don't fit from `first` on. */
-function placesFrom(first, types, steps) {
-  const places = [];
-  let place = first;
-  for (const step of steps) {
-    const isThere = step.types.includes(types[place]);
-    if (!isThere && !step.isOptional) return null;
-    places.push(isThere ? place++ : -1);
-  }
-  return places;
+function letterOf(type) {
+  if (!letters.has(type)) letters.set(type, String.fromCharCode(0xa1 + letters.size));
+  return letters.get(type);
+}
+
+const spell = (tokens) => tokens.map((token) => letterOf(token.type)).join('');
+
+function expressionOf(pattern) {
+  const group = (step) =>
+    `([${step.replace('?', '').split('|').map(letterOf).join('')}])${step.endsWith('?') ? '?' : ''}`;
+  if (!expressions.has(pattern)) expressions.set(pattern, new RegExp(pattern.split(' ').map(group).join(''), 'g'));
+  return expressions.get(pattern);
 }
 
 /**
@@ -20,20 +23,20 @@ function placesFrom(first, types, steps) {
  */
 export function rewrite(given, rules) {
   const tokens = [...given];
-  // Tokens have many shapes, which makes their types several times slower to read than this list.
-  const types = tokens.map((token) => token.type);
+  let spelling = spell(tokens);
   for (const [pattern, build] of rules) {
-    const steps = stepsOf(pattern);
-    if (steps.some((step) => !step.isOptional && !step.types.some((type) => types.includes(type)))) continue;
-    const opening = new Set(steps[0].types);
-    for (let first = 0; first < types.length; first += 1) {
-      const places = opening.has(types[first]) && placesFrom(first, types, steps);
-      const built = places && build(...places.map((place) => tokens[place]));
-      if (!built) continue;
-      const [length, replacement] = [Math.max(...places) + 1 - first, [].concat(built).filter(Boolean)];
-      tokens.splice(first, length, ...replacement);
-      types.splice(first, length, ...replacement.map((token) => token.type));
-      if (replacement.length < length) first -= 1;
+    const expression = expressionOf(pattern);
+    expression.lastIndex = 0;
+    for (let match = expression.exec(spelling); match; match = expression.exec(spelling)) {
+      const [first, length] = [match.index, match[0].length];
+      let place = first;
+      const built = build(...match.slice(1).map((letter) => letter && tokens[place++]));
+      const replacement = built && [].concat(built).filter(Boolean);
+      if (replacement) {
+        tokens.splice(first, length, ...replacement);
+        spelling = spelling.slice(0, first) + spell(replacement) + spelling.slice(first + length);
+      }
+      expression.lastIndex = replacement && replacement.length < length ? first : first + 1;
     }
   }
   return tokens;

@@ -31,6 +31,8 @@ function startAndEnd({ from, to }, partOfDay) {
 /** `{start, end, guessed}`, or `{problem}`. A range has either a `to` or its length in `minutes`. */
 export function timesOf(range, partOfDay) {
   const { from, to, minutes } = range;
+  // "6-2 Stage 4-5" may be two shifts or one.
+  if (range.isDoubtful) return { problem: 'unclear' };
   if (!from.value || (to && !to.value)) return { problem: 'noSuchTime' };
   const part = range.partOfDay ?? partOfDay;
   const first = from.toldBy ? from.value : guessedStart(from, part);

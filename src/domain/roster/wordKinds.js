@@ -1,11 +1,11 @@
 // What words and marks can be: `[type, pattern, fieldsOf(...groups)]`. The first that fits wins.
 // A 'word' means nothing to a roster, and a type of null is dropped.
 import { NOT_A_TIME, YEAR, clockToken, dateToken } from './numberKinds.js';
-import { MONTH, ORDINAL, STREET, TO, WEEKDAY, anyOf, monthNumber, weekdayNumber } from './patterns.js';
+import { AM_OR_PM, MONTH, ORDINAL, STREET, TO, WEEKDAY, anyOf, monthNumber, weekdayNumber } from './patterns.js';
 
 const SPAN_OF_NUMBERS = '\\d+[a-z]?(?:(?:[-/&]| & | and )\\d+[a-z]?)*';
 const NUMBERED_PLACE = [
-  `(?:levels?|lvl|floors?|units?|apt|suites?|rooms?|gates?|docks?|lots?|aisles?|zones?|wards?)`,
+  `(?:levels?|lvl|floors?|units?|apt|suites?|rooms?|gates?|docks?|lots?|aisles?|zones?|wards?|bldg|buildings?|towers?|villas?|no|po)`,
   `\\.? ?${SPAN_OF_NUMBERS}${NOT_A_TIME}(?![a-z])`,
 ].join('');
 const NUMBERED_THING = `(?:(?:site|shop|bay|block|route|code|pin|week|wk|shift|day|nsw|vic|qld|tas) |[a-z])\\d+${NOT_A_TIME}(?![-/a-z]| ${TO} ?\\d+(?![\\d:]| ?[ap]m|-)| ${MONTH})`;
@@ -28,6 +28,7 @@ const DOUBT = anyOf(
   'for (?:the )?(?:next )?(?:\\d+|two|three|four) weeks',
   '(?:moved?|swap(?:ped)?|switch(?:ed)?)(?= (?:to|with|for) [a-z])|swap',
   `last (?:week|${WEEKDAY})`,
+  '(?:half|quarter)(?: past| to)?(?= \\d)',
 );
 
 const named = (type, list, fields) => [type, anyOf(list), () => fields];
@@ -36,7 +37,7 @@ const weekdaysFrom = (first, last) => [{ weekday: first, through: { weekday: las
 export const WORD_KINDS = [
   ['word', `https?:\\S+|[a-z][\\w.]{0,40}@[a-z]\\S+|${NUMBERED_THING}|${SMALL_TALK}`],
   // With no other times on its day, "Level 2-4" may as well be them.
-  ['vague', `(?=[a-z. ]{3,8}\\d+-\\d)${NUMBERED_PLACE}`],
+  ['vague', `(?=[a-z. ]{3,10}\\d+-\\d)${NUMBERED_PLACE}`],
   ['word', NUMBERED_PLACE],
   ['day', `(${WEEKDAY})\\.?`, (name) => ({ weekday: weekdayNumber(name) })],
   [
@@ -76,6 +77,7 @@ export const WORD_KINDS = [
   }),
   named('partOfDay', '(?:in the )?(?:evenings?|night|nite|overnight)', { partOfDay: 'night' }),
   named('vague', 'close|closing|late|earlies|lates|tba|tbc|tbd|same|usual|ditto|all day|on call|standby|maybe'),
+  named('vague', `(?:one|two|three|four|five|six|seven|eight|nine|ten|eleven|twelve)(?= ?${TO}|${AM_OR_PM}\\b)`),
   named('work', 'work(?:ing)?|shifts?|cover|come in|roster(?:ed)?|need (?:you|u)|can (?:you|u) do'),
   named(
     'aside',
