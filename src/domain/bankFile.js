@@ -15,11 +15,11 @@ const SUMMARY = /^((opening|closing|available|current) balance|balance (brought|
 const NOT_PAID = /^(declined|failed|reverted|cancell?ed|rejected|denied)$/i;
 
 /** `{row}`, or `{reason}` for a line that can't be used, or nothing for one that was never a payment. */
-function readRecord(record, layout) {
+function readRecord(record, layout, cellsBeside) {
   if (!record.cells) return { reason: 'brokenLine' };
   const cells = cellsOf(record);
   if (!cells.some(Boolean)) return {};
-  const [date, cents, texts] = [layout.readDate(cells), layout.readCents(cells), layout.readTexts(cells)];
+  const [date, cents, texts] = [layout.readDate(cells), layout.readCents(cells, cellsBeside), layout.readTexts(cells)];
   if (SUMMARY.test(texts.description) || (!date && (layout.isHeadings(cells) || SUMMARY.test(cells[0])))) return {};
   if (!date) return { reason: 'noDate', mayBeTitle: !cents || cells.length < layout.width - 1 };
   // A comma that should have been in quotation marks has moved the cells after it.
@@ -52,7 +52,7 @@ export function* bankFileSteps(text) {
   const [rows, skipped] = [[], []];
   for (const [place, record] of records.entries()) {
     if (place % ROWS_IN_A_STEP === 0) yield place / records.length;
-    const { row, reason, mayBeTitle } = readRecord(record, layout);
+    const { row, reason, mayBeTitle } = readRecord(record, layout, (offset) => cellsOf(records[place + offset]));
     if (row) rows.push(row);
     else if (reason && !(mayBeTitle && rows.length === 0)) {
       skipped.push({ line: record.line, reason, text: record.text.trim().slice(0, SHOWN_LENGTH) });

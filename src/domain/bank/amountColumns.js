@@ -27,12 +27,25 @@ function mayBePayments(column) {
   return !says(column, 'label') && (hasCents(column) || !column.filled.some((cell) => /^0\d|^\d{6}/.test(cell)));
 }
 
-/** The share of rows by whose size `balance` moves, in a file that runs either way. */
-function shareExplained(balance, sizes) {
-  const steps = sizes.slice(1).map((_, row) => Math.abs(centsAt(balance, row + 1) - centsAt(balance, row)));
-  const fits = (offset) => countOf(steps, (step, row) => step > 0 && step === sizes[row + offset]);
-  return Math.max(fits(0), fits(1)) / Math.max(1, steps.length);
+/** How far `balance` moves at each row, if the row before it in time is `earlier` places away. */
+const movesOf = (balance, earlier) =>
+  balance.cells.map((_, row) =>
+    balance.amounts[row + earlier] ? centsAt(balance, row) - centsAt(balance, row + earlier) : 0,
+  );
+
+/** `{balance, earlier, moves}` for a column that mostly moves by the size of these payments, if there is one. */
+function findBalance(columns, payments, sizes) {
+  const others = columns.filter((column) => column.holds === 'numbers' && !payments.includes(column));
+  const tried = others.flatMap((balance) =>
+    [-1, 1].map((earlier) => ({ balance, earlier, moves: movesOf(balance, earlier) })),
+  );
+  const fitsOf = ({ moves }) => countOf(moves, (move, row) => move !== 0 && Math.abs(move) === sizes[row]);
+  const best = bestOf(tried, fitsOf);
+  return best && fitsOf(best) > (sizes.length - 1) / 2 ? best : undefined;
 }
+
+const sizesOf = (payments) =>
+  payments[0].cells.map((_, row) => Math.abs(sumOf(payments, (column) => centsAt(column, row))));
 
 /** One column, or two that take turns. */
 function choosePaymentColumns(columns) {
@@ -44,9 +57,8 @@ function choosePaymentColumns(columns) {
   const choices = possible.flatMap((column) => [[column], ...pairs.filter(([first]) => first === column)]);
 
   function scoreOf(choice) {
-    const sizes = choice[0].cells.map((_, row) => Math.abs(sumOf(choice, (column) => centsAt(column, row))));
-    const others = columns.filter((column) => column.holds === 'numbers' && !choice.includes(column));
-    const isExplained = others.some((balance) => shareExplained(balance, sizes) > 0.5);
+    const sizes = sizesOf(choice);
+    const isExplained = Boolean(findBalance(columns, choice, sizes));
     const coverage = countOf(sizes, Boolean) / sizes.length;
     const isFull = coverage > 0.8;
     const hasBothSigns = choice.length > 1 || (isSigned(choice[0]) && isMostlyNegative(choice[0]));
@@ -62,10 +74,19 @@ function choosePaymentColumns(columns) {
   return bestOf(withPartner, ({ coverage }) => coverage)?.choice;
 }
 
-/** A column that held nothing in the sample may yet be the other half of a pair. */
+/** A column that held no amount in the sample may yet be the other half of a pair. */
 function withEmptyPartner([column, partner], columns) {
   const wanted = (says(column, 'out') && 'in') || (says(column, 'in') && 'out');
-  const other = partner ?? columns.find((each) => wanted && each.holds === 'nothing' && says(each, wanted));
+  const other =
+    partner ??
+    columns.find(
+      (each) =>
+        wanted &&
+        each !== column &&
+        says(each, wanted) &&
+        !says(each, 'label') &&
+        !(says(each, 'in') && says(each, 'out')),
+    );
   return other ? [column, other] : [column];
 }
 
@@ -94,6 +115,19 @@ function signOfMoneyOut(column, columns, hints) {
   return hasBalance || countOf(column.amounts, (amount) => amount?.cents < 0) * 3 >= column.filled.length ? -1 : 1;
 }
 
+/** For amounts with no sign. It gives 1 for money out, -1 for money in, and 0 where the balance doesn't say. */
+function balanceReader(column, columns, hints) {
+  const { balance, earlier, moves } = findBalance(columns, [column], sizesOf([column])) ?? {};
+  if (!balance) return () => 0;
+  // A card's balance rises with spending. One row is not enough to say so, since it may be a refund.
+  const outSign = agreement(hints, (row) => moves[row]) > 1 ? 1 : -1;
+  const balanceIn = (cells) => readAmount(cells[balance.place] ?? '')?.cents;
+  return (cents, cells, cellsBeside) => {
+    const move = balanceIn(cells) - balanceIn(cellsBeside(earlier));
+    return Math.abs(move) === cents ? Math.sign(move) * outSign : 0;
+  };
+}
+
 function singleReader(column, columns, hints, hintOf) {
   const sides = columns.find(
     ({ holds, filled }) => holds === 'text' && countOf(filled, sideSaidBy) > filled.length * 0.8,
@@ -101,20 +135,24 @@ function singleReader(column, columns, hints, hintOf) {
   const marks = new Set(column.amounts.map((amount) => amount?.side).filter(Boolean));
   const outSign = isSigned(column) && signOfMoneyOut(column, columns, hints);
   const unmarked = marks.size === 1 && (marks.has('in') ? 'out' : 'in');
+  const byBalance = balanceReader(column, columns, hints);
 
-  return (cells) => {
+  return (cells, cellsBeside) => {
     const cell = cells[column.place] ?? '';
     const amount = readAmount(cell);
     if (!amount) return isBlank(cell) ? 0 : NaN;
     if (!amount.side && (outSign || amount.isSigned)) return amount.cents * (outSign || -1);
-    const side = amount.side ?? sideSaidBy(cells[sides?.place]) ?? (unmarked || (hintOf(cells) < 0 ? 'in' : 'out'));
-    return Math.abs(amount.cents) * (side === 'in' ? -1 : 1);
+    const size = Math.abs(amount.cents);
+    const side = amount.side ?? sideSaidBy(cells[sides?.place]) ?? unmarked;
+    if (side) return side === 'in' ? -size : size;
+    return size * (byBalance(size, cells, cellsBeside) || hintOf(cells) || 1);
   };
 }
 
 /**
- * `{readCents, heading}`, or null if no column holds payments. `readCents(cells)` gives money out above zero, and NaN
- * for what can't be read. `hintOf(cells)` is 1 where a row's words mean money out, -1 for money in, and otherwise 0.
+ * `{readCents, heading}`, or null if no column holds payments. `readCents(cells, cellsBeside)` gives money out above
+ * zero, and NaN for what can't be read. `cellsBeside(offset)` gives a neighbouring row.
+ * `hintOf(cells)` is 1 where a row's words mean money out, -1 for money in, and otherwise 0.
  */
 export function findAmounts({ columns, payments }, hintOf) {
   if (!columns.some(mayBePayments)) return null;

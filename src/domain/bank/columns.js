@@ -4,7 +4,7 @@ import { bareCell, dayReader, isBlank, readAmount } from './cells.js';
 
 const MOSTLY = 0.6;
 
-export const cellsOf = (record) => record.cells?.map(bareCell) ?? [];
+export const cellsOf = (record) => record?.cells?.map(bareCell) ?? [];
 
 export const bestOf = (items, scoreOf) => sortedBy(items, (item) => -scoreOf(item))[0];
 

@@ -7,7 +7,7 @@ const INCOME = /\b(salary|wages?|payroll|direct credit|inter-bank credit|income|
 const CARD_PURCHASE = /\b(purchase|eftpos|pos|visa|card xx)|^[a-z]+ ?\*/i;
 const BILL = /\b(bpay|direct debit|automatic drawing)\b/i;
 const TRANSFER =
-  /\b(transfers?(?! station)|tfr|tfer|xfer|trf|osko|payid|npp|pay anyone|round[ -]?up|top-?up from|internet (withdrawal|deposit))\b|^(to|from) (savings?|saver|linked|account|acc\b|x*\d)/i;
+  /\b(transfers?(?! station)|tfr|tfer|xfer|trf|osko|payid|npp|pay anyone|(sent|received) money|round[ -]?up|top-?up from|internet (withdrawal|deposit))\b|^(to|from) (savings?|saver|linked|account|acc\b|x*\d)/i;
 const CARD_REPAYMENT =
   /\bpayment\W+(received|thank)|\bthank ?you\b.*\bpayment|\bcredit card (re)?payment|\b(bpay|payment to|direct debit)\b.*\b(amex|american express|credit card|cards)\b/i;
 const CASH = /\b(atm|cash (withdrawal|out|advance|deposit)|wdl branch)\b/i;
@@ -36,7 +36,13 @@ const chargeOf = (text) =>
 /** 1 where the words mean money out, -1 for money in, and otherwise 0. */
 export function directionOf({ description, payee, type }) {
   const text = `${description} ${type}`;
-  if (REFUND.test(text) || INCOME.test(text) || /\b(received|thank you|transfer from)\b/i.test(text)) return -1;
+  if (
+    REFUND.test(text) ||
+    INCOME.test(text) ||
+    /\b(received|thank ?you|transfer from)\b/i.test(text) ||
+    /^credit$/i.test(type)
+  )
+    return -1;
   return CARD_PURCHASE.test(text) || BILL.test(text) || merchantOf(payee || description).chain ? 1 : 0;
 }
 

@@ -34,7 +34,7 @@ const BANK_WORDS = new RegExp(
     /(?:retail|online|overseas|foreign|international|recurring|internet|mobile|phone|miscellaneous|inter-bank)(?= (?:purchase|payment|bpay|debit|credit|banking|transaction|bill))/,
     /purchase|debit|credit(?! union| corp)|deposit|withdrawal|wdl|dep|refund(?:ed)?|return(?! and)|reversal|authori[sz]ation(?: only)?|pending/,
     /direct (?:debit|credit|entry)|automatic drawing|payment(?: by authority)?|pymt|bill payment|bpay|(?:anz )?(?:[me]-)?banking/,
-    /anz(?= (?:internet|mobile))|transaction|osko|payid|payto|npp|(?:fast )?transfer|pay\/salary|salary|wages?|payroll|to|from|at|by|with cash ?out/,
+    /anz(?= (?:internet|mobile))|(?:card )?transaction(?: of\s+aud issued by)?|osko|payid|payto|npp|(?:fast )?transfer|pay\/salary|salary|wages?|payroll|to|from|at|by|with cash ?out/,
   ])})(?=$|[\\s\\-:/]))+`,
   'i',
 );
