@@ -18,6 +18,7 @@ const TIMES = ['00:00-01:00', '05:00-06:00', '06:00-07:00', '07:00-17:00', '17:0
 /** `agrees()` is the user's answer when a changed rule would change worked shifts. */
 export function payWeekSteps(random, firstDay, agrees) {
   let [id, roleId, seriesId] = [];
+  const unasked = new Set();
   const someDay = () => addDays(firstDay, random.between(0, 9));
 
   function someCard(from) {
@@ -46,6 +47,7 @@ export function payWeekSteps(random, firstDay, agrees) {
 
   const changeTerms = (patchOf) => async (device) => {
     const company = patchOf(await device.read(rowById, 'companies', id));
+    for (const shift of await device.read(selectRows, 'shifts', 'WHERE deleted_at IS NOT NULL')) unasked.add(shift.id);
     await device.write(saveTermsChange, { company }, { repriceWorked: agrees() });
   };
 
@@ -59,6 +61,8 @@ export function payWeekSteps(random, firstDay, agrees) {
     });
 
   return {
+    /** Nobody was asked about a shift that was deleted at the time, so it comes back on the terms that it had. */
+    missedAChange: (shift) => unasked.has(shift.id),
     async setUp(device) {
       [roleId, seriesId] = [device.newId(), device.newId()];
       id = await addCompany(device, {

@@ -2,11 +2,13 @@ import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { awardCard } from '../../domain/awards.js';
 import { FIRST_DAY } from '../../domain/days.js';
+import { heldBy } from '../../domain/invoices/heldWork.js';
 import { withRule } from '../../domain/rateRules.js';
 import { termsOf } from '../../domain/schedule/terms.js';
 import { paySoFar, rateNow } from '../../domain/schedule/timer.js';
+import { describeInvoice } from '../../services/invoices/describe.js';
 import { RATES, addCompany, addShift } from '../../testing/examples.js';
-import { addDraft, sendByHand } from '../../testing/invoiceSteps.js';
+import { addDraft, sendByHand, shown } from '../../testing/invoiceSteps.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
 import { assertPaidAfresh, payWeekSteps } from '../../testing/payWeekSteps.js';
 import { seededRandom } from '../../testing/random.js';
@@ -44,13 +46,14 @@ async function setUp(card) {
 
 it('stores what pricing each week afresh gives, after every edit', async () => {
   for (let seed = 1; seed <= 12; seed += 1) {
-    const [device, random] = [await openNodeDevice({ at: '2027-01-06T08:00:00+11:00' }), seededRandom(seed)];
+    const random = seededRandom(seed);
+    const device = await openNodeDevice({ at: '2027-01-06T08:00:00+11:00', newId: random.uuid });
     const steps = payWeekSteps(random, '2027-01-20', () => true);
     await steps.setUp(device);
     for (let step = 0; step < 30; step += 1) {
       await random.oneOf(steps.actions)(device);
       const [[company], shifts] = [await device.read(selectRows, 'companies'), await device.read(selectRows, 'shifts')];
-      assertPaidAfresh(shifts, company, { keepsOwnTerms: () => false });
+      assertPaidAfresh(shifts, company, { keepsOwnTerms: steps.missedAChange });
     }
   }
 });
@@ -129,6 +132,27 @@ it('splits History and the CSV by every kind of line, with a top-up as no hours'
   const csv = Object.values(await device.read(entriesCsv, { period: WEEK })).join();
   assert.match(csv, /Overtime hours,Overtime pay,Top-up pay,Allowances and extras pay,How the pay adds up/);
   assert.match(csv, /1 h 24 min overtime × \$47.39 \(Overtime, after 7 h 36 min in one day\)/);
+});
+
+it('invoices each line with its reason, and can rebuild the shift from the invoice', async () => {
+  const { device, id, work } = await setUp(CLEANER);
+  await device.write(saveProfile, { name: 'Mai Tran', state: 'NSW' });
+  const shiftId = await work(11, { startTime: '05:00', endTime: '06:00', extras: [{ name: 'Meal', cents: 1000 }] });
+  const invoice = await shown(device, await addDraft(device, id, [shiftId]));
+  const rowsOf = (toggles) =>
+    describeInvoice({ ...invoice, ...toggles }).rows.map(({ cells, notes }) =>
+      [cells.description, cells.hours, cells.amount, notes.at(-1)].join(' | '),
+    );
+  assert.deepEqual(rowsOf({}), [
+    'Shift, early or late rate | 1 h | $37.91 | The shift starts between 6:00 pm and 6:00 am',
+    'Same shift, top-up rate | 1 h | $37.91 | A shift is paid for at least 2 h',
+    'Meal |  | $10.00 | Extra for this shift',
+  ]);
+  assert.deepEqual(rowsOf({ show_rates: false }), ['Shift | 1 h | $85.82 | 5:00 am – 6:00 am']);
+
+  const shift = await device.read(rowById, 'shifts', shiftId);
+  const edited = { ...shift, extras: [], pay_lines: [], pay_cents: 0, paid_min: 0 };
+  assert.deepEqual({ ...edited, ...heldBy(invoice, edited) }, shift);
 });
 
 it("counts the day's earlier shifts on the timer", async () => {

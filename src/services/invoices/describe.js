@@ -72,7 +72,7 @@ function rowsOf(invoice) {
       notes: present([
         place === 0 && hours && line.start && line.end && formatTimes(line.start, line.end),
         place === 0 && hours && line.unpaid_min && text.unpaidBreak(formatMinutes(line.unpaid_min)),
-        whyText(line, words.pay.whyOnAnyDay),
+        hours && whyText(line, words.pay.whyOnAnyDay),
         place === 0 && locations && line.location && oneLine(line.location),
         place === 0 && invoice.gst && !isRegisteredOn(invoice.gst, line.date) && words.invoicePage.lineWithoutGst,
       ]),

@@ -1,7 +1,6 @@
 // One run of a story on three devices, against the real server. The seed fixes every step, id and clock.
 import assert from 'node:assert/strict';
 import { mock } from 'node:test';
-import { v4 } from 'uuid';
 import { selectRows } from '../../data/database/rows.js';
 import { settleSchedule } from '../../data/schedule/settle.js';
 import { deviceDay } from '../../domain/days.js';
@@ -38,9 +37,8 @@ async function readEverything(db) {
 async function play(server, tell, random) {
   const session = await server.addAccount();
   const api = nodeApi(server.address, session);
-  const newId = () => v4({ random: Uint8Array.from({ length: 16 }, () => random.between(0, 255)) });
   const devices = [];
-  const addDevice = async () => devices.push(await openNodeDevice({ newId }));
+  const addDevice = async () => devices.push(await openNodeDevice({ newId: random.uuid }));
   while (devices.length < 3) await addDevice();
   async function syncAll() {
     for (const device of devices) await syncRecords(device, api);

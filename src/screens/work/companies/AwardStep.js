@@ -6,7 +6,7 @@ import { Card } from '../../../components/Card.js';
 import { pressWithSpace } from '../../../components/Chips.js';
 import { ChipsField } from '../../../components/form/choiceFields.js';
 import { Icon } from '../../../components/Icon.js';
-import { Row } from '../../../components/layout.js';
+import { Row, Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { Touchable } from '../../../components/plain.js';
@@ -36,17 +36,21 @@ function Picture({ award, isChosen, onPress }) {
       role="radio"
       aria-label={words.awards.names[award]}
       aria-checked={isChosen}
+      borderless
       onPress={onPress}
       onKeyDown={pressWithSpace(onPress)}
       style={[styles.picture, box]}
     >
-      <Icon name={PICTURES[award]} size={40} color={isChosen ? colors.onSecondaryContainer : colors.primary} />
-      <Row gap="none">
-        {isChosen && <Icon name="check" size={16} color={colors.onSecondaryContainer} />}
-        <Text variant="labelLarge" tone={isChosen ? 'onSecondaryContainer' : 'onSurface'}>
-          {words.awards.names[award]}
-        </Text>
-      </Row>
+      <Stack gap="xs" style={styles.content}>
+        {' '}
+        <Icon name={PICTURES[award]} size={40} color={isChosen ? colors.onSecondaryContainer : colors.primary} />
+        <Row gap="none">
+          {isChosen && <Icon name="check" size={16} color={colors.onSecondaryContainer} />}
+          <Text variant="labelLarge" tone={isChosen ? 'onSecondaryContainer' : 'onSurface'}>
+            {words.awards.names[award]}
+          </Text>
+        </Row>
+      </Stack>
     </Touchable>
   );
 }
@@ -123,13 +127,6 @@ export function AwardStep({ card, startsOpen = false }) {
 }
 
 const styles = StyleSheet.create({
-  picture: {
-    minWidth: 102,
-    alignItems: 'center',
-    gap: SPACE.xs,
-    paddingVertical: SPACE.sm,
-    paddingHorizontal: SPACE.xs,
-    borderWidth: 1,
-    borderRadius: RADIUS.md,
-  },
+  picture: { minWidth: 102, borderWidth: 1, borderRadius: RADIUS.md },
+  content: { alignItems: 'center', paddingVertical: SPACE.sm, paddingHorizontal: SPACE.xs },
 });

@@ -50,6 +50,7 @@ export function CardFields({ title, company, base, day, ways = [], hasRoles, ope
   const values = readForm(RATES_ALONE, texts);
   const card = values && cardFromForm(values, base, company);
   const weekdayCents = how === 'percent' ? card?.weekday : readRate(texts.weekday).value;
+  const isHalfTyped = texts.weekday.length === 1;
   const usesAward = how === 'each' && Boolean(award && employment);
   const fromAward =
     usesAward && weekdayCents !== undefined ? awardCard({ ...(values ?? { award, employment }), weekdayCents }) : null;
@@ -75,7 +76,7 @@ export function CardFields({ title, company, base, day, ways = [], hasRoles, ope
           <SwitchField name="raisesRoles" icon="account-star-outline" label={text.raisesRoles} />
         )}
         <MinimumWageNote
-          weekdayCents={weekdayCents}
+          weekdayCents={isHalfTyped ? undefined : weekdayCents}
           day={day}
           company={usesAward ? { ...company, employment } : company}
         />
