@@ -5,8 +5,6 @@ import { DAY_KINDS } from './pay/kinds.js';
 
 /** @typedef {{from: string, weekday: number, saturday: ?number, sunday: ?number, holiday: ?number}} RateCard */
 
-export const RATE_KINDS = DAY_KINDS;
-
 /** Rounded half up to the cent. Whole numbers throughout, since 117.5% of $30.20 must not come to 3548.4999. */
 export const percentOf = (rateCents, percent) =>
   Math.floor((Math.round(rateCents * 100) * Math.round(percent * 100) + 500_000) / 1_000_000);
