@@ -40,7 +40,7 @@ export function shiftFromDraft(draft, company, existing) {
   const same = (...keys) => Boolean(before) && dequal(pick(before, keys), pick(draft, keys));
   const keepsTimes = same('companyId', 'worked', ...TIME_KEYS);
   const shift = keepsTimes ? existing : withNewTimes(draft, zoneFor(company, existing), existing);
-  const planChanged = !same('siteId', 'roleId') || (!keepsTimes && !draft.worked);
+  const planChanged = !same('siteId', 'roleId', 'extras') || (!keepsTimes && !draft.worked);
   return {
     ...shift,
     company_id: company.id,
