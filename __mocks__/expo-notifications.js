@@ -7,7 +7,14 @@ export { SchedulableTriggerInputTypes } from '../node_modules/expo-notifications
 
 const IOS_LIMIT = 64;
 
-const fresh = () => ({ permission: 'granted', answer: 'granted', pending: new Map(), shown: [], prompts: 0 });
+const fresh = () => ({
+  permission: 'granted',
+  answer: 'granted',
+  pending: new Map(),
+  shown: [],
+  prompts: 0,
+  allowsExactAlarms: true,
+});
 const channels = new Set();
 
 /** What tests set and read. `answer` is what the user will say to the prompt. */
@@ -41,7 +48,7 @@ export async function scheduleNotificationAsync({ identifier, content, trigger: 
   else if (Platform.OS === 'ios' && Math.floor(trigger.timestamp / 1000) * 1000 <= Date.now()) {
     throw new Error('time interval must be greater than 0');
   } else if (trigger.timestamp > Date.now() && (Platform.OS !== 'ios' || phone.pending.size < IOS_LIMIT)) {
-    phone.pending.set(identifier, { identifier, content, trigger });
+    phone.pending.set(identifier, { identifier, content, trigger, isExact: phone.allowsExactAlarms });
   }
   return identifier;
 }

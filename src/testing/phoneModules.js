@@ -30,6 +30,11 @@ jest.mock('expo-crypto', () => {
   return { randomUUID, getRandomValues: randomFillSync };
 });
 
+jest.mock('expo-intent-launcher', () => ({
+  ActivityAction: { REQUEST_SCHEDULE_EXACT_ALARM: 'android.settings.REQUEST_SCHEDULE_EXACT_ALARM' },
+  startActivityAsync: jest.fn(async () => ({ resultCode: -1 })),
+}));
+
 jest.mock('react-native-safe-area-context', () => require('react-native-safe-area-context/jest/mock').default);
 
 // There is no signal, unless a test gives the server's replies.

@@ -11,9 +11,16 @@ import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
 import { updatePhoneCalendar } from '../../stores/calendarSync.js';
 import { dismissDue, useDueReminders } from '../../stores/reminders/inApp.js';
-import { allowReminders, closeOffer, useReminderPermission } from '../../stores/reminders/permission.js';
+import {
+  allowExactAlarms,
+  allowReminders,
+  closeOffer,
+  useReminderPermission,
+} from '../../stores/reminders/permission.js';
 import { afterChanges } from '../afterChanges.js';
 import { startReminders } from './upkeep.js';
+
+const ACCEPT = { reminders: allowReminders, onTime: allowExactAlarms };
 
 function useUpkeep() {
   useEffect(() => {
@@ -40,7 +47,7 @@ function Strip({ children }) {
 export function Reminders() {
   const text = words.reminders;
   const message = useDueReminders(({ due }) => due[due.length - 1]);
-  const isOffering = useReminderPermission((state) => state.isOffering);
+  const offer = useReminderPermission((state) => state.offer);
   useUpkeep();
 
   if (message) {
@@ -52,12 +59,12 @@ export function Reminders() {
     );
   }
   return (
-    isOffering && (
+    offer && (
       <Strip>
-        <ListRow icon="bell-outline" title={text.offer} />
+        <ListRow icon="bell-outline" title={text.offers[offer].question} />
         <Row wrap style={styles.choices}>
-          <ActionButton label={text.offerNo} icon="close" onPress={closeOffer} />
-          <ActionButton look="filled" label={text.offerYes} icon="check" onPress={allowReminders} />
+          <ActionButton label={text.offerNo} icon="close" onPress={() => closeOffer(offer)} />
+          <ActionButton look="filled" label={text.offers[offer].yes} icon="check" onPress={ACCEPT[offer]} />
         </Row>
       </Strip>
     )

@@ -14,7 +14,7 @@ import { describeReminder } from './describeReminder.js';
 
 const HOUR_MS = 3_600_000;
 
-const align = createAligner(notifier);
+let align = createAligner(notifier);
 const inTurn = takingTurns();
 
 async function bringIntoLine() {
@@ -48,13 +48,19 @@ export function startReminders(connection) {
   }
 
   const refresh = () => inTurn(update).catch(report);
+
+  function followPermission(now, before) {
+    // An alarm stays as inexact as when it was set, and a new aligner sets each one again.
+    const mayBeExact = now.alarmVisits > before.alarmVisits;
+    if (mayBeExact) align = createAligner(notifier);
+    if (mayBeExact || (before.permission && now.permission !== before.permission)) refresh();
+  }
+
   const hourly = setInterval(refresh, HOUR_MS);
   const stops = [
     afterChanges(connection, refresh),
     onDueInApp(showDue),
-    useReminderPermission.subscribe(
-      (now, before) => before.permission && now.permission !== before.permission && refresh(),
-    ),
+    useReminderPermission.subscribe(followPermission),
   ];
 
   return () => {

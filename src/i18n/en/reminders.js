@@ -17,8 +17,15 @@ export const words = {
     offOnWeb: 'Notifications are blocked in this browser. Reminders show only on this page.',
     allow: 'Allow notifications',
     openSettings: 'Open phone settings',
-    offer: 'Do you want a reminder before work, and when a bill is due?',
-    offerYes: 'Yes, remind me',
+    offers: {
+      reminders: { question: 'Do you want a reminder before work, and when a bill is due?', yes: 'Yes, remind me' },
+      onTime: {
+        question: 'Your phone can show reminders late. To get them on time, turn on “Alarms & reminders”.',
+        yes: 'Turn it on',
+      },
+    },
+    onTime: 'Reminders on time',
+    onTimeHint: 'Keep “Alarms & reminders” on in your phone’s settings',
     offerNo: 'Not now',
     dismiss: 'Close reminder',
     workTitle: { shift: (payer) => `Shift at ${payer}`, job: (payer, title) => `${title} for ${payer}` },

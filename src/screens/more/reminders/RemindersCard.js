@@ -2,6 +2,7 @@ import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { Chips } from '../../../components/Chips.js';
 import { FieldFrame } from '../../../components/form/FieldFrame.js';
+import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { SwitchRow } from '../../../components/SwitchRow.js';
 import { write } from '../../../data/live.js';
@@ -12,7 +13,13 @@ import { useRead } from '../../../hooks/useRead.js';
 import { formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { notifyError } from '../../../services/toast.js';
-import { allowReminders, showsOnlyInApp, useReminderPermission } from '../../../stores/reminders/permission.js';
+import {
+  allowExactAlarms,
+  allowReminders,
+  needsExactAlarms,
+  showsOnlyInApp,
+  useReminderPermission,
+} from '../../../stores/reminders/permission.js';
 import { useUpdateAlert } from '../../../stores/reminders/updateAlert.js';
 import { CalendarSyncCard } from './CalendarSyncCard.js';
 import { PermissionNotice } from './PermissionNotice.js';
@@ -47,6 +54,10 @@ function PermissionBanner() {
         {permission === 'blocked' && <Notice tone="warning" icon="bell-off-outline" text={text.offOnWeb} />}
       </>
     );
+  }
+  if (permission === 'granted' && needsExactAlarms()) {
+    const open = () => allowExactAlarms().catch(notifyError);
+    return <ListRow flush icon="alarm" title={text.onTime} subtitle={text.onTimeHint} onPress={open} />;
   }
   if (!permission || permission === 'granted') return null;
   return (

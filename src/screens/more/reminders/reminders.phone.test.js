@@ -1,5 +1,7 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
+import { startActivityAsync } from 'expo-intent-launcher';
 import { getAllScheduledNotificationsAsync, phone } from 'expo-notifications';
+import { Platform } from 'react-native';
 import { writePreference } from '../../../data/preferences/preferences.js';
 import { saveProfile } from '../../../data/profile.js';
 import { deleteShifts, saveShift } from '../../../data/schedule/shifts.js';
@@ -10,6 +12,7 @@ import { addCompany, addShift } from '../../../testing/examples.js';
 import { openPhoneApp, press } from '../../../testing/phoneApp.js';
 import { addRow } from '../../../testing/placeExamples.js';
 
+jest.mock('expo-constants', () => ({ expoConfig: require('../../../../app.json').expo }));
 jest.mock('../../../services/api.js', () => require('../../../testing/cannedApi.js'));
 jest.mock('../../../services/reminders/appVersion.js', () => ({ installedVersion: () => '1.9.0' }));
 
@@ -72,6 +75,25 @@ it('asks for permission only once there is a reason, and the user has said yes',
   await press(/Yes, remind me/);
   expect([phone.prompts, (await pending()).length]).toEqual([1, 1]);
   expect(screen.queryByText(/Notifications are off/)).toBeNull();
+});
+
+it('asks once for exact alarms on Android 14, and then sets each alarm again', async () => {
+  const version = jest.spyOn(Platform, 'Version', 'get').mockReturnValue(34);
+  const areExact = () => [...phone.pending.values()].map(({ isExact }) => isExact);
+  await openWithShift({ permission: 'undetermined', allowsExactAlarms: false });
+  await press(/Yes, remind me/);
+  if (Platform.OS === 'android') {
+    expect(areExact()).toEqual([false]);
+    startActivityAsync.mockImplementation(async () => void (phone.allowsExactAlarms = true));
+    await press(/Turn it on/);
+    await settle();
+    expect(areExact()).toEqual([true]);
+    await press(/Reminders on time/);
+    const call = ['android.settings.REQUEST_SCHEDULE_EXACT_ALARM', { data: 'package:app.shiftinvoicetracker' }];
+    expect(startActivityAsync.mock.calls).toEqual([call, call]);
+  } else expect(screen.queryByText('Reminders on time')).toBeNull();
+  expect(screen.queryByText('Turn it on')).toBeNull();
+  version.mockRestore();
 });
 
 it('shows the banner when permission is denied', async () => {

@@ -1,0 +1,3 @@
+export const needsExactAlarms = () => false;
+
+export async function askForExactAlarms() {}
