@@ -13,8 +13,17 @@ function holdLock(options) {
   });
 }
 
+function isBlocked() {
+  try {
+    return !sessionStorage;
+  } catch {
+    return true;
+  }
+}
+
 export async function claimStorage() {
   if (!window.isSecureContext) return 'needsHttps';
+  if (isBlocked()) return 'blocked';
   if (!navigator.locks || !navigator.storage?.getDirectory) return 'unsupported';
   if (sessionStorage.getItem(STEPPED_ASIDE)) return 'otherTab';
 
@@ -31,7 +40,14 @@ export async function claimStorage() {
   return 'granted';
 }
 
+/** Private windows in Firefox and Safari have no files, and say so with these two errors. */
+export const findFileProblem = () =>
+  navigator.storage.getDirectory().then(
+    () => null,
+    ({ name }) => (['SecurityError', 'UnknownError'].includes(name) ? 'privateWindow' : null),
+  );
+
 export function startAgain() {
-  sessionStorage.removeItem(STEPPED_ASIDE);
+  if (!isBlocked()) sessionStorage.removeItem(STEPPED_ASIDE);
   window.location.reload();
 }

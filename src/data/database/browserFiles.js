@@ -19,9 +19,22 @@ function reportingFull(write) {
   }
 }
 
+/** Before Safari 16.4 and Chrome 108, these calls gave promises, which SQLite would not wait for. */
+function hasSynchronousFiles() {
+  const handles = globalThis.FileSystemSyncAccessHandle?.prototype;
+  try {
+    // With no file behind it, the old call rejects and the new one throws.
+    handles?.getSize().catch(() => {});
+    return false;
+  } catch {
+    return true;
+  }
+}
+
 export class AccessHandlePoolVFS extends Pool {
   /** After a reload, a worker that was busy outlives its page by a second or two, and still holds the files. */
   static async create(name, module) {
+    if (!hasSynchronousFiles()) throw new DOMException('Files are not synchronous here.', 'NotSupportedError');
     const failed = [];
     for (;;) {
       const pool = new AccessHandlePoolVFS(name, module);

@@ -176,7 +176,17 @@ export const words = {
     },
     unsupported: {
       title: 'This browser cannot keep your work',
-      message: 'Use a newer browser, and not a private window.',
+      message: 'Use a new version of Chrome, Safari, Firefox or Edge. An iPhone needs iOS 16.4 or later.',
+    },
+    privateWindow: {
+      title: 'A private window cannot keep your work',
+      message: 'Open this address in a normal window. If this is a normal window, turn on your browser’s history.',
+      action: 'Try again',
+    },
+    blocked: {
+      title: 'This browser is set to save nothing',
+      message: 'In your browser’s settings, allow cookies and site data for this address.',
+      action: 'Try again',
     },
     full: {
       title: 'This device is full',

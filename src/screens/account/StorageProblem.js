@@ -6,6 +6,8 @@ const ICONS = {
   otherTab: 'tab',
   needsHttps: 'lock-alert-outline',
   unsupported: 'web-off',
+  privateWindow: 'incognito',
+  blocked: 'cookie-off-outline',
   full: 'harddisk-remove',
   failed: 'database-alert-outline',
 };

@@ -1,13 +1,13 @@
 // Who is signed in. signIn.js and signOut.js have the ways in and out.
 import { create } from 'zustand';
-import { claimStorage, startAgain } from '../../data/database/access.js';
+import { claimStorage, findFileProblem, startAgain } from '../../data/database/access.js';
 import { keepWeekFor } from '../../data/keptWeek.js';
 import { openDatabase, read } from '../../data/live.js';
 import { readPreference, writePreference } from '../../data/preferences/preferences.js';
 import { readProfile } from '../../data/profile.js';
 
 /**
- * `storage` is null while the app starts, then what `claimStorage` gave, 'full' or 'failed'.
+ * `storage` is null while the app starts, then what `claimStorage` or `findFileProblem` gave, 'full' or 'failed'.
  * `account` is null when signed out, else `{id, email, hasProfile, emailProblem}`. It has `firstEmail` if the address
  * has changed since signing in, and `isDeleted` while a deleted account's copy waits to be exported and erased.
  * `link` is a sign-in link's token: just used if someone is signed in, and waiting to be used if not.
@@ -37,6 +37,13 @@ export async function noticeProfile() {
   if (hasProfile && currentAccount()?.id === id) setAccount({ ...currentAccount(), hasProfile: true });
 }
 
+/** What `storage` becomes after the database failed to open with this error, or undefined if it names no cause. */
+export function storageProblemIn(error) {
+  if (error.code === 'storageFull') return 'full';
+  // Only the words survive the trip from SQLite's worker.
+  if (error.message.includes('NotSupportedError')) return 'unsupported';
+}
+
 export async function startSession() {
   try {
     const storage = await claimStorage();
@@ -45,9 +52,12 @@ export async function startSession() {
     keepWeekFor(account?.id ?? null);
     useSessionStore.setState({ storage, account });
     await opened;
+    // Nobody should make an account, and only then hear that it can't be kept here.
+    const problem = storage === 'granted' && !account && (await findFileProblem());
+    if (problem) useSessionStore.setState({ storage: problem });
   } catch (error) {
     console.error(error);
-    useSessionStore.setState({ storage: error.code === 'storageFull' ? 'full' : 'failed' });
+    useSessionStore.setState({ storage: storageProblemIn(error) ?? 'failed' });
   }
 }
 

@@ -9,13 +9,14 @@ import {
 } from '../../services/account/knownAccounts.js';
 import { tokensOf } from '../../services/account/tokens.js';
 import { postOpenly } from '../../services/server.js';
-import { setAccount, useSessionStore } from './session.js';
+import { setAccount, storageProblemIn, useSessionStore } from './session.js';
 
 async function enter(url, credentials) {
   const { user, emailProblem, deviceProof, ...tokens } = await postOpenly(url, credentials);
   await openDatabase(user.id).catch((error) => {
     console.error(error);
-    if (error.code === 'storageFull') useSessionStore.setState({ storage: 'full' });
+    const storage = storageProblemIn(error);
+    if (storage) useSessionStore.setState({ storage });
     throw new Refusal('noRoomForAccount');
   });
   rememberAccount(user);
