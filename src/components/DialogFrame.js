@@ -1,16 +1,18 @@
-import { Modal, ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import { RADIUS, SPACE } from '../constants/theme.js';
 import { useTheme } from '../hooks/useTheme.js';
+import { Overlay } from './Overlay.js';
 import { View } from './plain.js';
 import { Text } from './Text.js';
 
-/** A titled dialog. React Native's Modal holds the keyboard's focus, which Paper's does not. `snug` is for wide content. */
+/** A titled dialog. `snug` is for wide content. */
 export function DialogFrame({ title, onClose, snug, maxWidth = 440, children }) {
   const { colors } = useTheme();
   return (
-    <Modal transparent statusBarTranslucent aria-label={title} onRequestClose={() => onClose()}>
+    <Overlay label={title} onClose={() => onClose()}>
       <View style={[styles.backdrop, snug && styles.snugBackdrop, { backgroundColor: colors.backdrop }]}>
         <ScrollView
+          keyboardShouldPersistTaps="handled"
           style={[styles.dialog, { maxWidth, backgroundColor: colors.surface }]}
           contentContainerStyle={[styles.content, snug && styles.snugContent]}
         >
@@ -20,7 +22,7 @@ export function DialogFrame({ title, onClose, snug, maxWidth = 440, children }) 
           {children}
         </ScrollView>
       </View>
-    </Modal>
+    </Overlay>
   );
 }
 

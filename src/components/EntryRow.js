@@ -1,8 +1,8 @@
 import { StyleSheet } from 'react-native';
+import { deviceOffsetAt } from '../domain/days.js';
 import { offsetOf } from '../domain/zones.js';
 import { formatDay, formatMinutes, formatMoney, formatTime, formatTimes, formatZone } from '../i18n/format.js';
 import { words } from '../i18n/index.js';
-import { deviceOffsetAt } from '../services/device.js';
 import { Stack } from './layout.js';
 import { ListRow } from './ListRow.js';
 import { Tag } from './Notice.js';

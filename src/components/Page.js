@@ -37,7 +37,7 @@ export function Page({ title, root, wide, scroll = true, lead, action, top, foot
   const isOverTabBar = navigation.getState()?.type === 'tab';
   return (
     <View style={[styles.fill, frame, !isOverTabBar && { paddingBottom: insets.bottom }]}>
-      <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={insets.top} style={styles.page}>
+      <KeyboardAvoidingView behavior="padding" style={styles.page}>
         <View style={[styles.header, wide && styles.wide]}>
           <View style={styles.side}>
             {root ? lead : <IconButton label={words.common.back} icon="arrow-left" onPress={navigation.goBack} />}

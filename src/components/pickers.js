@@ -3,7 +3,7 @@ import { useCallback, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Calendar, TimePicker as Clock, enGB, registerTranslation } from 'react-native-paper-dates';
 import { SPACE, WIDTH } from '../constants/theme.js';
-import { FIRST_DAY, LAST_DAY, deviceDate, deviceDay, minutesOfTime, timeOfMinutes } from '../domain/days.js';
+import { FIRST_DAY, LAST_DAY, dayOfDate, deviceDate, minutesOfTime, timeOfMinutes } from '../domain/days.js';
 import { words } from '../i18n/index.js';
 import { ActionButton } from './ActionButton.js';
 import { DialogFrame } from './DialogFrame.js';
@@ -37,7 +37,7 @@ const Month = (props) => (
 export function DayPicker({ day, onPick, ...dialog }) {
   return (
     <PickerDialog {...dialog}>
-      <Month mode="single" date={deviceDate(day)} onChange={({ date }) => onPick(deviceDay(date))} />
+      <Month mode="single" date={deviceDate(day)} onChange={({ date }) => onPick(dayOfDate(date))} />
     </PickerDialog>
   );
 }

@@ -27,14 +27,31 @@ export function isDay(text) {
   return Number.isInteger(number) && dayFromNumber(number) === text;
 }
 
-/** The day that a Date, or a count of milliseconds, falls on for this device. */
-export const deviceDay = (date) => lightFormat(date, 'yyyy-MM-dd');
+let readOffset = (instant) => 0 - new Date(instant).getTimezoneOffset();
 
-/** Noon of the day on this device, for date-fns and the date picker. */
+/** For an engine whose Date keeps the zone that it started in. */
+export function takeDeviceOffsetsFrom(offsetAtInstant) {
+  readOffset = offsetAtInstant;
+}
+
+/** How many minutes this device's clock is ahead of UTC at that instant. */
+export const deviceOffsetAt = (instant) => readOffset(instant);
+
+/** What this device's clock shows at an instant, as 'YYYY-MM-DD HH:mm'. */
+export function deviceClock(instant) {
+  const shown = new Date(new Date(instant).getTime() + deviceOffsetAt(instant) * MINUTE_MS);
+  return shown.toISOString().slice(0, 16).replace('T', ' ');
+}
+
+/** The day that an instant falls on for this device. */
+export const deviceDay = (instant) => deviceClock(instant).slice(0, 10);
+
+/** Noon of the day as a Date, for date-fns and the date picker. It is no instant: `dayOfDate` turns it back. */
 export const deviceDate = (day) => new Date(`${day}T12:00:00`);
+export const dayOfDate = (date) => lightFormat(date, 'yyyy-MM-dd');
 
 /** A day that the month lacks becomes its last day. */
-export const addMonths = (day, count) => deviceDay(addMonthsToDate(deviceDate(day), count));
+export const addMonths = (day, count) => dayOfDate(addMonthsToDate(deviceDate(day), count));
 
 export const twoDigits = (number) => String(number).padStart(2, '0');
 export const minutesOfTime = (time) => Number(time.slice(0, 2)) * 60 + Number(time.slice(3, 5));

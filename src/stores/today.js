@@ -1,6 +1,7 @@
 import { create } from 'zustand';
 import { refreshForNewDay } from '../data/live.js';
 import { deviceDay } from '../domain/days.js';
+import { followTimeZone } from '../services/followTimeZone.js';
 
 export const useTodayStore = create(() => ({ today: deviceDay(Date.now()) }));
 
@@ -8,6 +9,7 @@ export const useTodayStore = create(() => ({ today: deviceDay(Date.now()) }));
 export const useToday = () => useTodayStore((state) => state.today);
 
 export function checkToday() {
+  followTimeZone();
   const today = deviceDay(Date.now());
   if (today === useTodayStore.getState().today) return;
   refreshForNewDay();

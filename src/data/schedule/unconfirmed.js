@@ -1,6 +1,5 @@
 // Work whose time has passed, and that is still only scheduled.
-import { lightFormat } from 'date-fns/lightFormat';
-import { addDays, deviceDay } from '../../domain/days.js';
+import { addDays, deviceClock, deviceDay } from '../../domain/days.js';
 import { SHOWN } from './shiftRows.js';
 
 /** The Calendar's count stops here, so that it takes no longer with thousands. */
@@ -17,7 +16,7 @@ export function unconfirmedAt(now) {
     SELECT 'job', id, date, price_cents, start, "end" FROM jobs
     WHERE status = 'scheduled' AND date <= ? AND deleted_at IS NULL AND +client_id IN (SELECT id FROM clients)
       AND iif("end" < start, date(date, '+1 day'), date) || ' ' || coalesce("end", '24:00') <= ?`;
-  return { sql, params: [addDays(today, 1), now / 1000, today, lightFormat(now, 'yyyy-MM-dd HH:mm')] };
+  return { sql, params: [addDays(today, 1), now / 1000, today, deviceClock(now)] };
 }
 
 export async function countUnconfirmed(db, now) {

@@ -12,6 +12,8 @@ export async function makePdf(description) {
     height,
     // iOS takes its margins from here, and Android from the page's style.
     margins: { top: margin, right: margin, bottom: margin, left: margin },
+    // Otherwise Android scales the text by the phone's font size.
+    textZoom: 100,
     base64: true,
   });
   // The file holds bank numbers.

@@ -28,6 +28,7 @@ it('makes an invoice, prints and shares it, and marks it as sent', async () => {
   await press(/Save PDF/);
   await waitFor(() => expect(handOverFile).toHaveBeenCalled());
   expect(printToFileAsync.mock.calls[0][0].html).toMatch(/Acme Cleaning.*\$30\.00\/h/s);
+  expect(printToFileAsync.mock.calls[0][0].textZoom).toBe(100);
   expect(handOverFile).toHaveBeenCalledWith({
     name: 'INV-2027-0001.pdf',
     mimeType: 'application/pdf',

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { Modal } from 'react-native';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { Card } from '../../../components/Card.js';
 import { Form, SubmitButton, useSubmit } from '../../../components/form/Form.js';
+import { Overlay } from '../../../components/Overlay.js';
 import { Page } from '../../../components/Page.js';
 import { Text } from '../../../components/Text.js';
 import { passwordForm } from '../../../domain/forms/account.js';
@@ -25,7 +25,7 @@ function PasswordPrompt({ answer }) {
   }
 
   return (
-    <Modal statusBarTranslucent aria-label={text.title} onRequestClose={() => answer(false)}>
+    <Overlay label={text.title} onClose={() => answer(false)}>
       <Page root title={text.title}>
         <Form form={form} submit={submitting.submit}>
           <Card>
@@ -37,7 +37,7 @@ function PasswordPrompt({ answer }) {
         </Form>
         <ActionButton label={words.common.goBack} icon="arrow-left" onPress={() => answer(false)} />
       </Page>
-    </Modal>
+    </Overlay>
   );
 }
 
