@@ -92,6 +92,8 @@ export default [
       'no-restricted-syntax': ['error', WORDS_AT_IMPORT],
     },
   },
+  // These tests also run on Hermes.
+  { files: ['src/domain/**/*.test.js'], rules: { 'no-restricted-properties': ['error', ...NOT_ON_PHONES] } },
   ...LAYERS.flatMap(layerRules),
   {
     files: ['server/**'],

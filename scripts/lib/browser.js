@@ -4,13 +4,14 @@ import { TOOLS, runNode } from './run.js';
 
 const NAMES = ['chromium', 'chromium-browser', 'google-chrome', 'google-chrome-stable'];
 
-/** CHROMIUM_PATH, or a browser on PATH. Undefined means Playwright's own. */
-const executablePath =
-  process.env.CHROMIUM_PATH ??
+export const findProgram = (names) =>
   (process.env.PATH ?? '')
     .split(delimiter)
-    .flatMap((folder) => NAMES.map((name) => join(folder, name)))
+    .flatMap((folder) => names.map((name) => join(folder, name)))
     .find(existsSync);
+
+/** CHROMIUM_PATH, or a browser on PATH. Undefined means Playwright's own. */
+const executablePath = process.env.CHROMIUM_PATH ?? findProgram(NAMES);
 
 /** Test browsers reach loopback only. `insecure.test` is loopback under a name that browsers don't trust. */
 export const LAUNCH_OPTIONS = {

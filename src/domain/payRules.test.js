@@ -63,7 +63,7 @@ function laidEndToEnd(steps, firstDay) {
     const spans = pauses.map(([after, minutes]) => ({ start: iso(start + after), end: iso(start + after + minutes) }));
     return { ...rest, start: iso(start), end: iso(end), pauses: spans };
   });
-  return shifts.toSorted((a, b) => a.order - b.order);
+  return [...shifts].sort((a, b) => a.order - b.order);
 }
 
 // Around both clock changes, a change of cards, and whole and part holidays.

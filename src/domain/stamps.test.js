@@ -27,7 +27,7 @@ it('merges lists to the same row in any order, with repeats and with whole-list 
         const whole = { values: { rates }, stamps: { rates: nextStamp(undefined, RANK.user, 2 + place) } };
         return isWhole ? whole : edit(rates, now);
       });
-      assert.deepEqual(mergeAll([...changes.toReversed(), ...changes]), mergeAll(changes));
+      assert.deepEqual(mergeAll([...[...changes].reverse(), ...changes]), mergeAll(changes));
     }),
     { seed: 1, numRuns: 500 },
   );

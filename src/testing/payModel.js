@@ -118,7 +118,7 @@ export function payByTheMinute(inputs) {
     const { day, weekday } = clockAt(from, inputs.timeZone);
     return { ...shift, from, to, cards, day, weekday, card: cardFor(cards, day), lines: [] };
   });
-  const [inOrder, counts] = [shifts.toSorted((a, b) => a.from - b.from || a.to - b.to), new Map()];
+  const [inOrder, counts] = [[...shifts].sort((a, b) => a.from - b.from || a.to - b.to), new Map()];
   for (const shift of inOrder) payHours(shift, counts, inputs);
   const paid = inOrder.filter((shift) => shift.paidMinutes > 0);
   payRuns(paid, counts);

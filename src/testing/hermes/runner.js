@@ -1,0 +1,24 @@
+// As much of node:test as the domain's tests use.
+const tests = [];
+const groups = [];
+
+export function describe(name, declare) {
+  groups.push(name);
+  declare();
+  groups.pop();
+}
+
+export const it = (name, test) => tests.push({ name: [...groups, name].join(': '), test });
+
+export async function run() {
+  let failed = 0;
+  for (const { name, test } of tests) {
+    try {
+      await test();
+    } catch (error) {
+      failed += 1;
+      console.log(`✖ ${name}\n${error.stack}\n${error.cause?.stack ?? ''}`);
+    }
+  }
+  console.log(`${tests.length - failed} passed, ${failed} failed`);
+}
