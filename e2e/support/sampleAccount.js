@@ -1,51 +1,11 @@
 import { readFileSync } from 'node:fs';
 import { SAMPLE_SIGN_IN, makeSampleAccount } from '../../scripts/sample/account.js';
+import { screenAddresses } from '../../src/testing/screenAddresses.js';
 import { NOW, expect, workerAt } from './fixtures.js';
 
 // Read as text, since the table imports every screen.
 const ROUTE_TABLE = readFileSync(new URL('../../src/navigation/routes.js', import.meta.url), 'utf8');
-const ROUTES = [...ROUTE_TABLE.matchAll(/(\w+): \{\s*path: '([^']*)'/g)];
-
-const SHORT = "payslips WHERE gross_cents < fair_pay ->> 'leastCents'";
-
-const FIRST_IDS = {
-  company: 'companies',
-  role: "(SELECT roles ->> '$[0].id' AS id FROM companies)",
-  client: 'clients',
-  expense: 'expenses',
-  invoice: 'invoices',
-  payslip: SHORT,
-  shortCompany: `(SELECT company_id AS id FROM ${SHORT})`,
-  shortPeriod: `(SELECT first_day || '_' || last_day AS id FROM ${SHORT})`,
-  repeat: 'expense_repeats',
-  shift: "shifts WHERE status = 'completed' AND invoice_id IS NULL",
-};
-
-/** For each route with required params, or with more than one face, the addresses that show it. */
-const addressesWith = (id) => ({
-  Work: ['work', 'work?view=clients', 'work?view=history', 'work?view=history&by=period'],
-  Expenses: ['expenses', 'expenses?view=trips'],
-  NumberEditor: ['private-numbers/tfn', 'private-numbers/bank'],
-  RepeatEditor: [`recurring-expense/${id.repeat}`],
-  AddReceipt: [`add-receipt/${id.expense}`],
-  Receipt: [`receipt/${id.expense}`],
-  Invoice: [`invoice/${id.invoice}`],
-  StopShift: [`timer/stop/${id.shift}`],
-  ClientDetail: [`client/${id.client}`],
-  WorkDetail: [`history/${id.shift}`],
-  TaxTableEditor: ['tax/2026-27/table'],
-  SiteEditor: [`company/${id.company}/site`],
-  DayDetails: ['day/2027-01-06', 'day/2027-01-10'],
-  CompanyDetail: [`company/${id.company}`],
-  RatesEditor: [`company/${id.company}/rates`, `company/${id.company}/rates?from=2000-01-01&award=1`],
-  RuleEditor: ['timeRate', 'overtime'].map((kind) => `company/${id.company}/rule/${kind}?from=2000-01-01`),
-  Role: [`company/${id.company}/role/${id.role}`],
-  RoleEditor: [`company/${id.company}/edit-role`],
-  PayCycle: [`company/${id.company}/pay-periods`],
-  BackPayment: [`back-pay/${id.payslip}`],
-  PayCheck: ['check-pay', `check-pay?payer=${id.shortCompany}&period=${id.shortPeriod}`],
-  HolidayEditor: ['holidays/NSW/new'],
-});
+const ROUTES = [...ROUTE_TABLE.matchAll(/(\w+): \{\s*path: '([^']*)'/g)].map((match) => match.slice(1));
 
 /** Signs in to a sample year. Gives the worker, and the address of every screen. */
 export async function signInToSample(page, server, errors) {
@@ -55,12 +15,5 @@ export async function signInToSample(page, server, errors) {
   await worker.signIn();
   await expect(worker.group('Week total')).toBeVisible();
 
-  const ids = {};
-  for (const [name, rows] of Object.entries(FIRST_IDS)) {
-    ids[name] = (await device.read((db) => db.first(`SELECT id FROM ${rows}`)))?.id;
-  }
-  const special = addressesWith(ids);
-  const paths = ROUTES.flatMap(([, name, path]) => special[name] ?? [path.replace('/:id?', '')]);
-  expect(paths.filter((path) => path.includes(':'))).toEqual([]);
-  return { worker, addresses: paths.map((path) => `/${path}`) };
+  return { worker, addresses: await screenAddresses(device, ROUTES) };
 }

@@ -58,7 +58,6 @@ function ProfileForm({ profile }) {
         }
         second={
           <>
-            {' '}
             <Card title={text.onInvoices} icon="file-document-outline">
               <AbnField />
               <TextField name="business_name" label={text.businessName} icon="domain" autoCapitalize="words" />
