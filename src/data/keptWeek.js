@@ -4,6 +4,7 @@ import { buildName } from './buildName.js';
 import { readGoalOfWeek } from './coach/goals.js';
 import { readPreference, writePreference } from './preferences/preferences.js';
 import { readCalendar } from './schedule/calendar.js';
+import { orStorageFull } from './storageFull.js';
 
 const KEY = 'week';
 
@@ -12,13 +13,12 @@ let [owner, kept] = [null, null];
 
 function keep(next) {
   if (!kept && !next) return;
-  // A copy that can't be stored, as on a full disk, must not leave an older one behind.
-  writePreference(KEY, (kept = null));
   try {
-    if (next) writePreference(KEY, next);
+    writePreference(KEY, next);
     kept = next;
-  } catch {
-    // The Calendar then waits for the database.
+  } catch (error) {
+    // A full phone can't even erase it. One that stays is still true, since the write that would outdate it fails here.
+    if (!next) throw orStorageFull(error);
   }
 }
 

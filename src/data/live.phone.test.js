@@ -5,7 +5,7 @@ import { addCompany, addShift } from '../testing/examples.js';
 import { readTotals } from './database/totals.js';
 import { readClients } from './jobs/clients.js';
 import { keepWeekFor, keptWeek, readWeek } from './keptWeek.js';
-import { closeDatabase, openDatabase, prefetch, refreshForNewDay, write } from './live.js';
+import { closeDatabase, openDatabase, prefetch, readShared, refreshForNewDay, write } from './live.js';
 import { saveProfile } from './profile.js';
 
 const MONDAY = '2027-01-04';
@@ -66,6 +66,22 @@ it('erases the kept week before a write to its tables commits, and for any other
   await prefetch(readWeek, MONDAY);
   expect(keptWeek(MONDAY).totals.totalCents).toBe(24000);
   keepWeekFor(randomUUID());
+  keepWeekFor(accountId);
+  expect(keptWeek(MONDAY)).toBeUndefined();
+});
+
+it('reads the week on a full phone, and lets no write outdate the kept one', async () => {
+  const company = await addCompany(device);
+  await prefetch(readWeek, MONDAY);
+  const full = jest.spyOn(require('expo-sqlite/kv-store'), 'setItemSync').mockImplementation(() => {
+    throw new Error('Error code 13: database or disk is full');
+  });
+  refreshForNewDay();
+  expect((await readShared(readWeek, MONDAY)).totals.totalCents).toBe(0);
+  await expect(addShift(device, company, '2027-01-07')).rejects.toMatchObject({ code: 'storageFull' });
+
+  full.mockRestore();
+  await addShift(device, company, '2027-01-07');
   keepWeekFor(accountId);
   expect(keptWeek(MONDAY)).toBeUndefined();
 });
