@@ -12,12 +12,14 @@ import { useDailyUpkeep } from './useDailyUpkeep.js';
 import { useInvoiceCollisions } from './useInvoiceCollisions.js';
 import { usePayChanges } from './usePayChanges.js';
 import { useProfileTheme } from './useProfileTheme.js';
+import { useRecoveredPhoto } from './useRecoveredPhoto.js';
 import { useTimerQuestions } from './useTimerQuestions.js';
 
 function Upkeep() {
   useDailyUpkeep();
   useProfileTheme();
   useTimerQuestions();
+  useRecoveredPhoto();
   useInvoiceCollisions();
   usePayChanges();
   // So that the next opening has this week at hand, whichever screen the last change was made on.

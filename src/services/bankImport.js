@@ -10,12 +10,15 @@ import { runInSteps } from './inSteps.js';
 // Phones and banks give a CSV file many types, and a narrower list would hide some. The reader refuses the rest.
 const BANK_FILE = { type: '*/*', maxBytes: MAX_BANK_FILE_BYTES, tooBig: `bankTooBig:${MAX_BANK_FILE_MB}` };
 
+// On iOS, a file's own `text()` fails on one byte that is not UTF-8, as in an "É" saved by Excel.
+const textOf = async (file) => new TextDecoder().decode(await file.arrayBuffer());
+
 /**
  * Lets the user choose a bank's file, and gives its plan with `choices`, `days`, `rowCount` and `skipped`.
  * Null if they back out. `onProgress(share)` is called once there is a file.
  */
 export async function openBankFile(today, onProgress) {
-  const text = await pickFile(BANK_FILE, (file) => file.text());
+  const text = await pickFile(BANK_FILE, textOf);
   if (text === null) return null;
   onProgress(0);
   const { rows, skipped, error } = await runInSteps(bankFileSteps(text), (share) => onProgress(share * 0.7));

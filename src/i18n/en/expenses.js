@@ -105,6 +105,7 @@ const receipts = {
   camera: 'Take photo',
   library: 'Choose photo',
   pdf: 'Choose PDF',
+  recovered: 'Your photo is here. Tap Save to keep it.',
   openPdf: 'Open PDF',
   pdfFile: 'receipt',
   add: 'Add the receipt',

@@ -3,7 +3,7 @@ import { Refusal } from '../../domain/refusal.js';
 import { readPicked } from './readPicked.js';
 
 /**
- * Lets the user choose a file, and gives `read(file)`, or null if they back out. The file has a Blob's `size`, `text`
+ * Lets the user choose a file, and gives `read(file)`, or null if they back out. The file has a Blob's `size`
  * and `arrayBuffer`. One over `maxBytes` is refused with the code `tooBig`, before any of it is read.
  */
 export async function pickFile({ type, maxBytes, tooBig }, read) {

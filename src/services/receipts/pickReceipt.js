@@ -23,7 +23,7 @@ async function takePhoto() {
   return (await launchCameraAsync().catch(refuseWith('cameraFailed'))).assets?.[0];
 }
 
-async function asSmallJpeg(asset) {
+export async function asSmallJpeg(asset) {
   if (!asset) return null;
   if (asset.fileSize > MAX_PHOTO_BYTES) throw new Refusal(PHOTO_TOO_BIG);
   const photo = await openPhoto(asset).catch(refuseWith('receiptNotImage'));

@@ -9,19 +9,32 @@ import { newId } from '../device.js';
 import { handOverFile } from '../handOverFile.js';
 import { api } from '../server.js';
 import { fetchReceipt } from '../sync/receipts.js';
-import { pickReceipt } from './pickReceipt.js';
+import { keepingDraft, takeInterrupted } from './interruption.js';
+import { asSmallJpeg, pickReceipt } from './pickReceipt.js';
 import { deleteReceipt, readReceipt, receiptAddress, writeReceipt } from './receiptFiles.js';
 
 /** Receipts wait here until their expense is saved, so a form that is left leaves no file behind. */
 const unsaved = new Map();
 
-/** Gives the name of a new receipt from the 'camera', the 'library' or a 'pdf', or null if the user backs out. */
-export async function chooseReceipt(source) {
-  const receipt = await pickReceipt(source);
-  if (!receipt) return null;
+function hold(receipt) {
   const name = `${newId()}.${receipt.extension}`;
   unsaved.set(name, receipt);
   return name;
+}
+
+/**
+ * Gives the name of a new receipt from the 'camera', the 'library' or a 'pdf', or null if the user backs out.
+ * `draft` is `{name, params, typed}`: the route of the form that it is for, and the fields changed in that form.
+ */
+export async function chooseReceipt(source, draft) {
+  const receipt = await keepingDraft(draft, () => pickReceipt(source));
+  return receipt && hold(receipt);
+}
+
+/** The draft that was open when Android ended the app, with its photo among what was `typed`. Otherwise null. */
+export async function recoverDraft() {
+  const { draft, asset } = (await takeInterrupted()) ?? {};
+  return draft ? { ...draft, typed: { ...draft.typed, receipt_path: hold(await asSmallJpeg(asset)) } } : null;
 }
 
 async function keepReceipt(name) {

@@ -1,15 +1,21 @@
-import { screen } from '@testing-library/react-native';
+import { render, screen } from '@testing-library/react-native';
 import { getDocumentAsync } from 'expo-document-picker';
 import { File, Paths } from 'expo-file-system';
-import { launchCameraAsync, requestCameraPermissionsAsync } from 'expo-image-picker';
+import { getPendingResultAsync, launchCameraAsync, requestCameraPermissionsAsync } from 'expo-image-picker';
+import { App } from '../../../../App.js';
 import { readReceipt } from '../../../services/receipts/receiptFiles.js';
+import { recoverDraft } from '../../../services/receipts/receipts.js';
 import { useSessionStore } from '../../../stores/session/session.js';
 import { bankFileOf } from '../../../testing/bankFiles.js';
 import { addExpense, expenseLines } from '../../../testing/expenseExamples.js';
 import { openPhoneApp, press, type } from '../../../testing/phoneApp.js';
 
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }));
-jest.mock('expo-image-picker', () => ({ launchCameraAsync: jest.fn(), requestCameraPermissionsAsync: jest.fn() }));
+jest.mock('expo-image-picker', () => ({
+  getPendingResultAsync: jest.fn(),
+  launchCameraAsync: jest.fn(),
+  requestCameraPermissionsAsync: jest.fn(),
+}));
 
 // The "JPEG" that this writes holds the size that it was asked for.
 jest.mock('expo-image-manipulator', () => {
@@ -64,9 +70,30 @@ it("adds a missing receipt from the camera, scaled down, to the account's own fo
   expect(await readReceipt('another-account', receipt_path)).toBeNull();
 });
 
+it('comes back to the form with its photo, after Android ended the app for the camera', async () => {
+  requestCameraPermissionsAsync.mockResolvedValue({ granted: true });
+  launchCameraAsync.mockReturnValue(new Promise(() => {}));
+  const device = await openAnalysis();
+  await press(/Add expense/);
+  await type({ Description: 'Boots', Amount: '89' });
+  await press('Uniform', 'radio');
+  await press(/Take photo/);
+  screen.unmount();
+
+  getPendingResultAsync.mockResolvedValue({ canceled: false, assets: [{ uri: 'file:///photo.jpg' }] });
+  render(<App />);
+  await screen.findByRole('button', { name: /Open receipt/ });
+  await press(/^\W*Save$/);
+  const saved = await device.read((db) => db.first('SELECT * FROM expenses'));
+  expect(saved).toMatchObject({ description: 'Boots', amount_cents: 8900, category: 'uniform' });
+  expect(await readReceipt(useSessionStore.getState().account.id, saved.receipt_path)).not.toBeNull();
+  expect(await recoverDraft()).toBeNull();
+});
+
 it('imports a bank file, and deletes the picker’s copy of it', async () => {
   const copy = new File(Paths.cache, 'export.csv');
-  copy.write(bankFileOf([['2027-01-04', 6245, 'BP CONNECT 4471 LIVERPOOL']]));
+  copy.write(Buffer.from(bankFileOf([['2027-01-04', 6245, 'BP CAFÉ 4471 LIVERPOOL']]), 'latin1'));
+  jest.spyOn(File.prototype, 'text').mockRejectedValue(new Error('The text encoding of the file can’t be determined.'));
   getDocumentAsync.mockResolvedValue({ canceled: false, assets: [{ uri: copy.uri }] });
   const device = await openPhoneApp();
   await press(/Money/, 'tab');

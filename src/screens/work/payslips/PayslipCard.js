@@ -8,6 +8,7 @@ import { Stack } from '../../../components/layout.js';
 import { readHours } from '../../../domain/typed.js';
 import { formatAmount, formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { useRecoveredDraft } from '../../../stores/recoveredDraft.js';
 import { ReceiptCard } from '../../money/expenses/editor/ReceiptCard.js';
 import { PayVerdict, SuperVerdict } from './PayVerdict.js';
 
@@ -26,7 +27,7 @@ export function PayslipCard({ found, company, check, superCents }) {
   const [text, more] = [words.payCheck, words.payslips];
   const { getValues } = useFormContext();
   const [showsMore, setShowsMore] = useState(() =>
-    getValues(['tax_cents', 'super_cents', 'receipt_path']).some(Boolean),
+    [...getValues(['tax_cents', 'super_cents', 'receipt_path']), useRecoveredDraft.getState().draft].some(Boolean),
   );
   return (
     <>

@@ -26,7 +26,7 @@ export function AddReceiptScreen({ navigation, route }) {
       {expense && !expense.deleted_at ? (
         <Card>
           <ExpenseRow flush expense={expense} />
-          <ReceiptButtons onChosen={attach} />
+          <ReceiptButtons draftNow={() => ({ name: 'ExpenseEditor', params: route.params })} onChosen={attach} />
         </Card>
       ) : (
         <Notice text={errorText('gone')} />

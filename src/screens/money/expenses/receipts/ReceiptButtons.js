@@ -9,13 +9,16 @@ import { messageFor } from '../../../../services/toast.js';
 
 const SOURCES = { camera: 'camera-outline', library: 'image-outline', pdf: 'file-pdf-box' };
 
-/** Takes a photo or chooses a file, and passes its name to `onChosen`. A refusal shows under the buttons. */
-export function ReceiptButtons({ onChosen }) {
+/**
+ * Takes a photo or chooses a file, and passes its name to `onChosen`. A refusal shows under the buttons.
+ * `draftNow()` gives the draft for `chooseReceipt`.
+ */
+export function ReceiptButtons({ draftNow, onChosen }) {
   const [problem, setProblem] = useState(null);
 
   async function choose(source) {
     setProblem(null);
-    const name = await chooseReceipt(source).catch((error) => setProblem(messageFor(error)));
+    const name = await chooseReceipt(source, draftNow()).catch((error) => setProblem(messageFor(error)));
     if (name) await onChosen(name);
   }
 
