@@ -24,6 +24,7 @@ async function bundle(tests) {
     mainFields: ['react-native', 'browser', 'module', 'main'],
     define: { 'import.meta.url': '"file:///"' },
     alias: {
+      'fast-check': `${STAND_INS}/fewerRuns.js`,
       'node:assert/strict': `${STAND_INS}/assert.js`,
       'node:crypto': `${STAND_INS}/system.js`,
       'node:fs': `${STAND_INS}/system.js`,

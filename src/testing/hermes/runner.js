@@ -13,8 +13,10 @@ export const it = (name, test) => tests.push({ name: [...groups, name].join(': '
 export async function run() {
   let failed = 0;
   for (const { name, test } of tests) {
+    const started = Date.now();
     try {
-      await test();
+      await test({ diagnostic: console.log });
+      console.log(`✔ ${name} (${Date.now() - started} ms)`);
     } catch (error) {
       failed += 1;
       console.log(`✖ ${name}\n${error.stack}\n${error.cause?.stack ?? ''}`);
