@@ -2,6 +2,7 @@ import * as Calendar from 'expo-calendar/legacy';
 import { Platform } from 'react-native';
 import { LIGHT_THEME } from '../../constants/theme.js';
 import { addDays, addMonths } from '../../domain/days.js';
+import { findLocalTime } from '../../domain/zones.js';
 import { words } from '../../i18n/index.js';
 import { permissionFrom } from '../permission.js';
 
@@ -42,10 +43,12 @@ async function makeCalendar(title) {
   return makeIn(await homesForCalendar());
 }
 
+const dateAt = (day, time, timeZone) => new Date(findLocalTime(day, time, timeZone).instant);
+
 /** Android counts a whole day from midnight to midnight in UTC, and iOS by the phone's own clock. */
-const wholeDay = (day) =>
+const wholeDay = (day, timeZone) =>
   isIos
-    ? { startDate: new Date(`${day}T00:00:00`), endDate: new Date(`${day}T23:59:59`) }
+    ? { startDate: dateAt(day, '00:00', timeZone), endDate: dateAt(day, '23:59', timeZone) }
     : { startDate: new Date(day), endDate: new Date(addDays(day, 1)), timeZone: 'UTC' };
 
 /** Every field, each time: iOS blanks one that an update leaves out. */
@@ -54,7 +57,7 @@ const detailsOf = ({ id, title, day, start, end, timeZone, location, notes }) =>
   location,
   notes: `${notes}\n\nRef: ${id}`.trim(),
   allDay: start === null,
-  ...(start === null ? wholeDay(day) : { startDate: new Date(start), endDate: new Date(end), timeZone }),
+  ...(start === null ? wholeDay(day, timeZone) : { startDate: new Date(start), endDate: new Date(end), timeZone }),
 });
 
 // Android's ids are small numbers. They can come to mean someone else's calendar or event, as after moving to a
