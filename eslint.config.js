@@ -15,6 +15,7 @@ const LAYERS = [
   ['data'],
   ['i18n', 'constants'],
   ['domain'],
+  ['languages'],
 ];
 const TESTS = ['**/*.test.js', 'src/testing/**'];
 
@@ -98,6 +99,9 @@ export default [
   {
     files: ['server/**'],
     ignores: TESTS,
-    rules: forbid({ regex: '/src/(?!domain/)', message: 'From src/, the server imports only the domain.' }),
+    rules: forbid({
+      regex: '/src/(?!domain/|i18n/|languages/)',
+      message: 'From src/, the server imports only the domain and the words.',
+    }),
   },
 ];

@@ -1,3 +1,4 @@
+import './src/services/pluralRules.js';
 import { registerRootComponent } from 'expo';
 import { App } from './App.js';
 import { keepTapsOnTarget } from './src/services/taps/taps.js';

@@ -22,7 +22,7 @@ const GISTS = {
 };
 
 /** Facts, most worth doing first. Each has `yearlyCents`, what taking the step could keep. */
-export function expenseSteps({ findings }, { steps }) {
+export function expenseSteps({ findings }, { steps, facts }) {
   const named = findings.map((finding, place) => ({ ...finding, item: itemAlias(place) }));
   return mostWorthFirst(named).map((finding, place, all) => {
     const topicOf = ({ purpose, kind }) => purpose ?? kind;
@@ -31,7 +31,7 @@ export function expenseSteps({ findings }, { steps }) {
     return {
       id: earlier > 0 ? `${topic}_${earlier + 1}` : topic,
       gist: GISTS[topic](finding),
-      text: `**${steps[topic].action(finding)}**`,
+      text: `**${steps[topic].action({ ...finding, category: facts.categories[finding.category] })}**`,
       tip: steps[topic].tip,
       yearlyCents: yearlyWorthOf(finding),
     };

@@ -3,7 +3,7 @@ import { returnAllowance, takeAllowance } from '../allowances.js';
 import { parse, refusal } from '../http.js';
 import { stepsFromModel } from './advice.js';
 import { BRIEFS } from './briefs.js';
-import { LANGUAGES } from './languages/index.js';
+import { COACH_LANGUAGES } from './languages.js';
 import { openModel } from './model.js';
 import { mayAskModel } from './modelLimits.js';
 import { withinWordLimit } from './reply.js';
@@ -21,7 +21,7 @@ export async function coachRoutes(app) {
 
   async function answer(name, body, request) {
     if (coachFails) throw refusal(503, 'coachUnavailable');
-    const language = LANGUAGES[body.language];
+    const language = COACH_LANGUAGES[body.language];
     const brief = BRIEFS[name](body, language);
     const usesModel = model && brief.facts.length > 0 && (await mayAskModel(app.db, request));
     const chosen = usesModel ? await stepsFromModel(model, brief, language, llm.deadlineMs) : brief.builtIn;

@@ -87,7 +87,7 @@ export function spending({ weeks, categories }, say) {
       say.spent(spent, WEEKS),
       earned >= spent && say.spentShare(Math.round((spent * 100) / earned), earned, earned - spent),
       earned > 0 && earned < spent && say.overspent(spent - earned, earned),
-      say.biggestCategory(category, cents),
+      say.biggestCategory(say.categories[category], cents),
     ],
   );
 }
@@ -95,7 +95,9 @@ export function spending({ weeks, categories }, say) {
 export const everyCategory = ({ categories }, say) =>
   categories
     .filter(({ cents }) => cents > 0)
-    .map(({ category, cents }) => fact(category, `Spending on ${category}.`, [say.category(category, cents, WEEKS)]));
+    .map(({ category, cents }) =>
+      fact(category, `Spending on ${category}.`, [say.category(say.categories[category], cents, WEEKS)]),
+    );
 
 /** An amount in the question, written with its dollar sign, beside the reader's pay. */
 export function askedPrice(body, say) {

@@ -9,6 +9,6 @@ export function periodText(period) {
   const months = wholeMonthsIn(period);
   if (months === 0) return formatDayRange(from, to);
   return months === 1
-    ? formatDayAs(from, 'MMMM yyyy')
-    : [from, to].map((day) => formatDayAs(day, 'MMM yyyy')).join(' – ');
+    ? formatDayAs(from, 'month')
+    : [from, to].map((day) => formatDayAs(day, 'shortMonth')).join(' – ');
 }

@@ -16,7 +16,7 @@ import { financialYearOf } from '../../domain/financialYear.js';
 import { goalOfWeek } from '../../domain/goals.js';
 import { centsPerHour } from '../../domain/history/summary.js';
 import { derivedId } from '../../domain/ids.js';
-import { words } from '../../i18n/index.js';
+import { languageCode, words } from '../../i18n/index.js';
 import { rowsById } from '../database/rows.js';
 import { readEarnedBy, readSummaryBy, readTotals } from '../database/totals.js';
 import { readPayerNames } from '../expenses/findings.js';
@@ -43,7 +43,7 @@ async function readSums(db) {
     readTotals(db, { from: monday, to: period.to }),
   ]);
   const totals = {
-    language: words.coach.language,
+    language: languageCode(),
     weeks: weekFacts(earned, spent, today),
     categories: categoryFacts(byCategory),
     hourCents,

@@ -14,7 +14,7 @@ export async function deductionsCsv(db, financialYear) {
     readTrips(db, days),
     readDeductions(db, financialYear),
   ]);
-  const [text, names, { yes, no }] = [words.tax.csv, words.expenses.categories, words.history.csv];
+  const [text, names, { yes, no }] = [words.deductionsCsv, words.expenses.categories, words.workCsv];
   const totalRow = (name, cents) => ['', name, '', '', '', formatAmount(cents)];
   const expenseRow = ({ date, category, description, receipt_path, work_percent, cents }) => [
     date,

@@ -9,7 +9,7 @@ import { words } from '../../i18n/index.js';
 import { paySumText } from '../../i18n/payText.js';
 import { readHistory, readWorkList } from './history.js';
 
-const headings = () => words.history.csv;
+const headings = () => words.workCsv;
 
 const hours = (minutes) => (minutes / 60).toFixed(2);
 

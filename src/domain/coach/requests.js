@@ -1,5 +1,6 @@
 // Everything that may leave for the coach. The objects are strict, and only typed chat holds free text.
 import * as v from 'valibot';
+import { LANGUAGE_CODES } from '../../languages/index.js';
 import { RULE_LINE_KINDS } from '../pay/kinds.js';
 import { CATEGORIES, RECURRENCES } from '../records/expenses.js';
 import { count, text } from '../records/fields.js';
@@ -10,9 +11,6 @@ export const MAX_FINDINGS = 5;
 export const MAX_PAYERS = 10;
 export const MAX_EARLIER_TURNS = 3;
 export const MAX_SENT_TEXT = 3000;
-
-/** The languages that the coach answers in. Each has its file in server/coach/languages. */
-export const COACH_LANGUAGES = ['en'];
 
 const total = count(1e13);
 // Refunds can take spending below zero.
@@ -45,7 +43,7 @@ const finding = v.variant(
 );
 
 const totals = {
-  language: v.optional(v.picklist(COACH_LANGUAGES), 'en'),
+  language: v.optional(v.picklist(LANGUAGE_CODES), 'en'),
   weeks: listOf({ weeksAgo: count(WEEKS - 1), earnedCents: total, minutes: total, spentCents: net }, WEEKS),
   categories: listOf({ category, cents: net }, CATEGORIES.length),
   hourCents: v.nullable(total),

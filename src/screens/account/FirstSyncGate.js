@@ -31,7 +31,7 @@ function PullProgress({ done, total }) {
         <View style={{ width: `${(100 * done) / total}%`, backgroundColor: colors.primary }} />
       </View>
       <Text quiet centred>
-        {text.count(done, total)}
+        {text.count(Math.floor((100 * done) / total), total)}
       </Text>
     </>
   );

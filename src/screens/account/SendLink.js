@@ -3,6 +3,7 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { Stack } from '../../components/layout.js';
 import { Notice } from '../../components/Notice.js';
 import { Text } from '../../components/Text.js';
+import { LINK_MINUTES } from '../../domain/signInLink.js';
 import { words } from '../../i18n/index.js';
 import { messageFor, notify } from '../../services/toast.js';
 import { useSessionStore } from '../../stores/session/session.js';
@@ -22,7 +23,7 @@ export function SendLink({ hint, look = 'tonal', addressOf = ownAddress }) {
       await sendLink({ email });
       // On a small screen, the notice may be out of sight.
       notify(words.link.sentShort);
-      setOutcome({ tone: 'good', text: words.link.sent(email.trim()) });
+      setOutcome({ tone: 'good', text: words.link.sent(email.trim(), LINK_MINUTES) });
     } catch (error) {
       setOutcome({ tone: 'error', text: error.code === 'mailNotSetUp' ? words.link.askOperator : messageFor(error) });
     }

@@ -12,10 +12,7 @@ import { words } from '../../i18n/index.js';
 export function ClockChangeNote({ shift, company, holidayRows }) {
   if (!crossesClockChange(shift)) return null;
   const text = words.pay;
-  const change = text.clocksChange(
-    formatDay(shift.date),
-    clockChangeMinutes(spanOf(shift)) > 0 ? text.forward : text.back,
-  );
+  const change = text.clocksChange(formatDay(shift.date), clockChangeMinutes(spanOf(shift)) > 0);
   if (company.pays_by_clock !== null) {
     return (
       <Notice icon="clock-alert-outline" text={`${change} ${text.companyPays(company.name, company.pays_by_clock)}`} />

@@ -101,7 +101,7 @@ export function DayColumn({ day, isToday, holiday, daysOff, entries }) {
     >
       <View style={styles.content}>
         <Small style={[styles.weekday, { color: colors.onSurfaceVariant }]}>
-          {words.common.weekdays[weekdayOf(day) - 1]}
+          {words.format.shortWeekdays[weekdayOf(day) - 1]}
         </Small>
         <View style={[styles.number, isToday && { backgroundColor: colors.primary }]}>
           <Small style={[styles.numberText, { color: isToday ? colors.onPrimary : colors.onSurface }]}>

@@ -1,6 +1,7 @@
 import { read, write } from '../../data/live.js';
 import { planCopies, saveCopies, undoCopies } from '../../data/schedule/copies.js';
 import { addDays } from '../../domain/days.js';
+import { formatList } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
@@ -13,7 +14,8 @@ async function save(copies, skippedCount = 0) {
   await write(saveCopies, copies);
   const text = words.copying;
   const [shifts, jobs] = ['company_id', 'client_id'].map((payer) => copies.filter((copy) => copy[payer]).length);
-  notify(text.copied(shifts, jobs, skippedCount), { undo: () => write(undoCopies, copies) });
+  const work = formatList([shifts > 0 && words.counts.shifts(shifts), jobs > 0 && words.counts.jobs(jobs)], 'pair');
+  notify(text.copied(work, skippedCount), { undo: () => write(undoCopies, copies) });
 }
 
 export async function copyToDays({ record }, days) {

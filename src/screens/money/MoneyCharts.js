@@ -13,7 +13,7 @@ export function TrendCard({ weeks }) {
   const text = words.money;
   const points = weeks.map(({ from, to, cents }) => ({
     label: formatDayRange(from, to),
-    tick: formatDayAs(from, 'd MMM'),
+    tick: formatDayAs(from, 'dayMonth'),
     cents,
   }));
   const best = lastOf(sortedBy(points, (point) => point.cents));
@@ -48,7 +48,7 @@ function Balance({ balance }) {
   const text = words.money;
   const points = balance.map(({ day, cents }) => ({
     label: formatDate(day),
-    tick: formatDayAs(day, 'd MMM yyyy'),
+    tick: formatDayAs(day, 'dayMonthYear'),
     cents,
   }));
   const [lowest] = sortedBy(points, (point) => point.cents);

@@ -25,7 +25,7 @@ import { whyText } from '../../i18n/payText.js';
 
 const COLUMNS = ['date', 'description', 'hours', 'rate', 'amount'];
 
-export const dayText = (day) => formatDayAs(day, 'd MMM yyyy');
+export const dayText = (day) => formatDayAs(day, 'dayMonthYear');
 const present = (items) => items.filter(Boolean);
 const oneLine = (typed) => typed.replace(/[\s\p{Cc}]+/gu, ' ').trim();
 

@@ -47,9 +47,8 @@ function ShortSum({ shift }) {
   if (isPlain(shift.pay_lines)) return <PayBreakdown shift={shift} />;
   return (
     <Text>
-      {words.pay.paidWith(
-        formatMinutes(shift.paid_min),
-        ruleKindsIn(shift.pay_lines).map((kind) => words.history.kinds[kind]),
+      {[formatMinutes(shift.paid_min), ...ruleKindsIn(shift.pay_lines).map((kind) => words.history.kinds[kind])].join(
+        ' · ',
       )}
     </Text>
   );

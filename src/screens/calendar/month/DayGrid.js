@@ -15,7 +15,7 @@ export function DayGrid({ period, renderDay, ...props }) {
   return (
     <View style={styles.grid} {...props}>
       <View aria-hidden style={styles.week}>
-        {words.common.weekdays.map((name) => (
+        {words.format.shortWeekdays.map((name) => (
           <GridText key={name} style={[styles.cell, styles.weekday, { color: colors.onSurfaceVariant }]}>
             {name}
           </GridText>

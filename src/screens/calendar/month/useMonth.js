@@ -17,5 +17,5 @@ export function useMonth(firstShown) {
 
   const onStep = (months) => setFrom((shown) => dayOr(addMonths(shown, months), shown));
   const steps = { earlier: words.month.earlier, later: words.month.later, onStep };
-  return { month, banner: { title: formatDayAs(month?.from ?? from, 'MMMM yyyy'), steps } };
+  return { month, banner: { title: formatDayAs(month?.from ?? from, 'month'), steps } };
 }

@@ -73,7 +73,7 @@ export function RepeatFields({ mode, blockButtons }) {
           name="weekdays"
           label={text.weekdays}
           icon="calendar-week"
-          options={words.common.weekdays.map((label, place) => ({ value: place + 1, label }))}
+          options={words.format.shortWeekdays.map((label, place) => ({ value: place + 1, label }))}
           onChosen={() => setFollowsDate(false)}
         />
       )}

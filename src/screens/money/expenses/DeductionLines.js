@@ -8,7 +8,7 @@ export function CarClaimNotices({ car }) {
   const text = words.trips;
   return (
     <>
-      {car.claimedMetres < car.metres && <Notice text={text.capped(car)} />}
+      {car.claimedMetres < car.metres && <Notice text={text.capped(car.mostKm * 1000)} />}
       {car.replacedCents > 0 && <Notice text={text.replaces(car.replacedCents)} />}
       {car.replacedCents > car.cents && <Notice tone="warning" text={text.costsAreMore} />}
     </>

@@ -24,7 +24,7 @@ const PAGE_SIZE = 40;
 function InvoiceRow({ invoice, onPress }) {
   const text = words.invoices;
   const isOwed = invoice.status === 'sent';
-  const day = formatDayAs(isOwed ? invoice.due : invoice.issued, 'd MMM yyyy');
+  const day = formatDayAs(isOwed ? invoice.due : invoice.issued, 'dayMonthYear');
   const amount = (
     <Stack gap="xs" style={styles.amount}>
       <Text variant="titleMedium" bold style={invoice.status === 'void' && styles.struck}>

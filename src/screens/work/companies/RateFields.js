@@ -62,7 +62,7 @@ export function RateFields({ weekdayCents }) {
           name={kind}
           weekdayCents={weekdayCents}
           label={field(kinds[kind])}
-          hint={ifEmpty(blank[kind])}
+          hint={ifEmpty(blank[kind].toLowerCase())}
         />
       ))}
     </FieldRow>

@@ -28,7 +28,7 @@ const HoursField = (props) => (
 
 function TimeRateFields({ weekdayCents }) {
   const text = words.rateRules.fields;
-  const days = EVERY_DAY.map((value) => ({ value, label: words.common.weekdays[value - 1] }));
+  const days = EVERY_DAY.map((value) => ({ value, label: words.format.shortWeekdays[value - 1] }));
   return (
     <>
       <RateField name="rateCents" label={text.rate} hint={words.rateChanges.orPercent} weekdayCents={weekdayCents} />

@@ -14,7 +14,7 @@ function timeRateText(rule) {
   const text = words.rateRules;
   return {
     title: text.timeRate[coverageOf(rule)](formatMoney(rateCents), formatTime(from), formatTime(to)),
-    subtitle: days.length % 7 === 0 ? text.everyDay : days.map((day) => words.common.weekdays[day - 1]).join(', '),
+    subtitle: days.length % 7 === 0 ? text.everyDay : days.map((day) => words.format.shortWeekdays[day - 1]).join(', '),
   };
 }
 

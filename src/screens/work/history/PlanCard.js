@@ -10,7 +10,7 @@ import { words } from '../../../i18n/index.js';
 /** A time on another day than the shift's own also names its weekday. */
 function timeText(zoned, date) {
   const day = localDayOf(zoned);
-  return `${formatTime(localTimeOf(zoned))}${day === date ? '' : formatDayAs(day, ' EEE')}`;
+  return `${formatTime(localTimeOf(zoned))}${day === date ? '' : ` ${formatDayAs(day, 'shortWeekday')}`}`;
 }
 
 const timeRows = () => [

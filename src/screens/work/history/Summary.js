@@ -6,10 +6,15 @@ import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
 import { SPLIT_KINDS, centsPerHour, notInvoicedCents } from '../../../domain/history/summary.js';
 import { useTheme } from '../../../hooks/useTheme.js';
-import { formatMinutes, formatMoney } from '../../../i18n/format.js';
+import { formatList, formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
-export const countText = (summary) => words.history.count(summary.shiftCount, summary.jobCount, summary.leaveCount);
+export const countText = ({ shiftCount, jobCount, leaveCount }) =>
+  formatList([
+    shiftCount > 0 && words.counts.shifts(shiftCount),
+    jobCount > 0 && words.counts.jobs(jobCount),
+    leaveCount > 0 && words.counts.leaveDays(leaveCount),
+  ]);
 
 /** Null when none of the work is on an invoice, as for anyone who is paid by payslip. */
 export function invoicedText(summary) {

@@ -7,7 +7,7 @@ import { Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { entryOfShift } from '../../../domain/entries.js';
-import { formatMoney } from '../../../i18n/format.js';
+import { formatList, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
 const MOST_SHIFTS = 6;
@@ -15,7 +15,13 @@ const MOST_SHIFTS = 6;
 function causeText({ cause, kinds, name, rateCents, count, shiftIds }) {
   const text = words.payCheck;
   if (shiftIds) return text.shiftCauses[cause](count, shiftIds.length);
-  if (kinds) return text.weekdayRate(kinds.map((kind) => words.pay.kinds[kind]));
+  if (kinds)
+    return text.weekdayRate(
+      formatList(
+        kinds.map((kind) => words.pay.kinds[kind]),
+        'pair',
+      ),
+    );
   if (name) return text.oneAllowance(name);
   return rateCents ? text.oneTimeRate(formatMoney(rateCents)) : text.causes[cause];
 }

@@ -25,7 +25,7 @@ import { thisPeriodText } from './PayCycleCard.js';
 
 function CycleNotice({ cycle, today }) {
   const firstDay = payPeriodAround(cycle, today).from;
-  const week = payWeekStartOf(cycle) && words.payCycle.weekStarts(formatDayAs(firstDay, 'EEEE'));
+  const week = payWeekStartOf(cycle) && words.payCycle.weekStarts(formatDayAs(firstDay, 'weekday'));
   return <Notice text={[thisPeriodText(cycle, today), week].filter(Boolean).join('\n')} />;
 }
 

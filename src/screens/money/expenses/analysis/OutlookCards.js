@@ -19,7 +19,7 @@ function Verdict({ bills, projectedCents, leftCents }) {
   const text = words.spending;
   if (bills.length === 0) return <Text quiet>{text.noBills}</Text>;
   if (projectedCents === 0) return <Text quiet>{text.noPay}</Text>;
-  return <Notice tone={leftCents < 0 ? 'warning' : 'good'} text={text.left(leftCents)} />;
+  return <Notice tone={leftCents < 0 ? 'warning' : 'good'} text={text.left(Math.abs(leftCents), leftCents < 0)} />;
 }
 
 /** What recurring costs come to in a year, and the bills that are coming beside the pay that is. */

@@ -10,6 +10,9 @@ import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
 import { Cost } from './Cost.js';
 
+const changeText = (cents, weeks) =>
+  words.spending.change(Math.abs(cents), weeks, ['down', 'same', 'up'][Math.sign(cents) + 1]);
+
 const PERIODS = WEEKS_TO_COMPARE.map((value) => ({ value, label: words.spending.weeks(value) }));
 
 /** Spending by category against the period before, and what it comes to for each hour worked. */
@@ -34,7 +37,7 @@ export function SpendingCards({ today }) {
           <Text variant="bodyLarge" bold>
             {text.total(cents, spending.now)}
           </Text>
-          <Text quiet>{firstDay ? text.startsLate(firstDay) : text.change(spending.changeCents, weeks)}</Text>
+          <Text quiet>{firstDay ? text.startsLate(firstDay) : changeText(spending.changeCents, weeks)}</Text>
         </Stack>
         <CompareBars label={text.title} rows={rows} legend={legend} />
       </Card>

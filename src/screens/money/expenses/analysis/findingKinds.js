@@ -55,7 +55,7 @@ function duplicateAction(card, navigate) {
 function seeByMonth({ expenses }, navigate) {
   const { category, date } = expenses.at(-1);
   return {
-    label: words.findings.seeCategory(words.expenses.categories[category]),
+    label: words.findings.seeCategory(words.expenses.categories[category].toLowerCase()),
     icon: 'format-list-bulleted',
     onPress: () => navigate('Expenses', { category, month: date.slice(0, 7) }),
   };
@@ -167,7 +167,10 @@ export function wordsOf({ finding, expenses, listedCents, payer }) {
     listedCents,
     firstCents: expenses[0].amount_cents,
     count: expenses.length,
-    dates: expenses.map((expense) => expense.date),
+    firstDay: expenses[0].date,
+    lastDay: expenses.at(-1).date,
+    weeks: Math.round(finding.days / 7),
+    isTrimmed: listedCents !== finding.spentCents,
     timesAYear: TIMES_A_YEAR[finding.recurrence],
   };
   return { title: title(facts), seen: seen(facts), amount, sum: sum(facts) };

@@ -18,7 +18,13 @@ function RepeatPreview({ expense }) {
   return (
     <>
       {plan.isTwin && <Notice tone="warning" text={text.twin} />}
-      {plan.missed.length > 0 && <Notice tone="warning" icon="history" text={text.addsMissed(plan.missed)} />}
+      {plan.missed.length > 0 && (
+        <Notice
+          tone="warning"
+          icon="history"
+          text={text.addsMissed(plan.missed.length, { from: plan.missed[0], to: plan.missed.at(-1) })}
+        />
+      )}
       <Notice icon="calendar-arrow-right" text={text.willAdd(expense.amount_cents, plan.nextDue)} />
     </>
   );

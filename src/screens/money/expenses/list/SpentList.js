@@ -51,7 +51,7 @@ function Totals({ list, onStep }) {
   ];
   return (
     <PeriodBanner
-      title={list.isSearch ? text.found(list.count) : formatDayAs(list.month, 'MMMM yyyy')}
+      title={list.isSearch ? text.found(list.count) : formatDayAs(list.month, 'month')}
       steps={!list.isSearch && { earlier: text.monthBefore, later: text.monthAfter, onStep }}
     >
       <Tiles tiles={tiles} />
