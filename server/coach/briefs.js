@@ -9,7 +9,7 @@
  * @property {string} [question]
  * @property {{question: string}[]} [earlier]
  */
-import { sumOf } from '../../src/domain/collections.js';
+import { sortedBy, sumOf } from '../../src/domain/collections.js';
 import { minutesToEarn } from '../../src/domain/expenses/analysis.js';
 import { expenseSteps } from './expenseSteps.js';
 import * as facts from './workFacts.js';
@@ -54,7 +54,8 @@ function insights(body, language) {
   ]);
   return {
     task: 'Choose the most useful patterns in their work.',
-    facts: found,
+    // A small model takes the first, so those with something to do lead.
+    facts: sortedBy(found, ({ tip }) => !tip),
     most: 3,
     builtIn: found,
     layOut: (chosen) => chosen.map((fact) => `- ${withTip(fact)}`).join('\n'),
@@ -90,12 +91,13 @@ function chat(body, language) {
   const { question, earlier } = body;
   const asked = Object.keys(TOPICS).flatMap((name) => (language.keywords[name].test(question) ? TOPICS[name] : []));
   const answer = factsOf(body, language, asked);
-  // A small model leans to the first facts, so the likeliest lead.
-  const offered = new Set([...asked, facts.offTopic, ...Object.values(TOPICS).flat(), facts.everyCategory]);
+  // A small model chooses badly among many facts, so where the keywords find some, it gets only those.
+  const likely = [...asked, ...(asked.includes(facts.spending) ? [facts.everyCategory] : [])];
+  const offered = answer.length > 0 ? likely : [...Object.values(TOPICS).flat(), facts.everyCategory, facts.offTopic];
   const overview = [...(asked.length === 0 ? [facts.offTopic] : []), facts.earnings, facts.goal];
   return {
     task: 'Choose the fact that answers the question.',
-    facts: factsOf(body, language, [...offered]),
+    facts: factsOf(body, language, offered),
     most: 2,
     question,
     earlier,

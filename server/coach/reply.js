@@ -25,14 +25,16 @@ function jsonIn(raw) {
   }
 }
 
-function tipOf(written, language) {
+function tipOf(written, { gist = '' }, language) {
   const tip = written
     .replace(/[*_\p{Cf}]/gu, '')
     .replace(/\s+/g, ' ')
     .trim();
-  const isRefused = [FIGURE, MARKUP, ...Object.values(language.refused)].some((rule) =>
-    rule.test(tip.normalize('NFKC')),
-  );
+  // The number in "Company 2" is no figure, where the fact is about that company.
+  const checked = tip
+    .normalize('NFKC')
+    .replace(/(Company|Client) \d+/g, (alias) => (gist.includes(`${alias} `) ? '' : alias));
+  const isRefused = [FIGURE, MARKUP, ...Object.values(language.refused)].some((rule) => rule.test(checked));
   return isRefused || EXAMPLE_TIPS.includes(tip) || !/\p{L}/u.test(tip) || tip.length > MAX_TIP ? null : tip;
 }
 
@@ -46,7 +48,7 @@ export function readSteps(raw, { facts, most }, language) {
   const tips = new Map();
   for (const step of reply.output.steps) {
     const fact = facts.find(({ id }) => id === step.fact);
-    if (fact && !tips.has(fact) && tips.size < most) tips.set(fact, tipOf(step.tip, language));
+    if (fact && !tips.has(fact) && tips.size < most) tips.set(fact, tipOf(step.tip, fact, language));
   }
   return [...tips.values()].some(Boolean) ? [...tips].map(([fact, tip]) => ({ ...fact, tip: tip ?? fact.tip })) : null;
 }

@@ -59,3 +59,14 @@ it('leaves off whole lines past 300 words', () => {
   assert.equal(withinWordLimit(line.repeat(60)), line.repeat(42).trim());
   assert.equal(withinWordLimit(line), line);
 });
+
+it('offers only the facts that a question’s words point to, and lets a tip name only its own payer', () => {
+  const { body } = coachRequests().find((request) => request.body.question?.includes('Company 2'));
+  const brief = BRIEFS.chat(body, en);
+  assert.deepEqual(
+    brief.facts.map(({ id }) => id),
+    ['Company 2'],
+  );
+  assert.ok(readSteps(choosing({ 'Company 2': 'Thank Company 2.' }), brief, en));
+  assert.equal(readSteps(choosing({ 'Company 2': 'Thank Company 1.' }), brief, en), null);
+});
