@@ -22,3 +22,9 @@ export function groupBy(items, keyOf) {
 
 export const chunksOf = (items, size) =>
   Array.from({ length: Math.ceil(items.length / size) }, (_, place) => items.slice(place * size, (place + 1) * size));
+
+export const lastOf = (items) => items[items.length - 1];
+
+export const idsOf = (rows) => rows.map(({ id }) => id);
+
+export const centsOf = (rows) => sumOf(rows, ({ cents }) => cents);

@@ -16,7 +16,8 @@ export const daysBetween = (from, to) => dayNumber(to) - dayNumber(from);
 
 /** 1 for Monday to 7 for Sunday. */
 export const weekdayOf = (day) => new Date(day).getUTCDay() || 7;
-export const mondayOf = (day) => addDays(day, 1 - weekdayOf(day));
+export const weekStartOf = (day, firstWeekday) => addDays(day, -((weekdayOf(day) - firstWeekday + 7) % 7));
+export const mondayOf = (day) => weekStartOf(day, 1);
 export const daysOfWeek = (monday) => [0, 1, 2, 3, 4, 5, 6].map((offset) => addDays(monday, offset));
 
 export const earlierOf = (a, b) => (a < b ? a : b);

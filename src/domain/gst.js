@@ -1,7 +1,7 @@
 // GST on ABN work. docs/tax.md gives the rules.
 import { groupBy, sumOf } from './collections.js';
 import { GST_PERCENT } from './data/taxYears.js';
-import { percentOf } from './tax.js';
+import { percentOf } from './rates.js';
 
 /** How a company pays. A client is always ABN work. */
 export const WORK_TYPES = ['wages', 'abn'];

@@ -1,5 +1,5 @@
 // The tax estimate. docs/tax.md gives the rules.
-import { sortedBy, sumOf } from './collections.js';
+import { centsOf, sortedBy } from './collections.js';
 import {
   LEVY,
   LOW_INCOME_OFFSET,
@@ -8,6 +8,7 @@ import {
   WORKING_HOLIDAY,
   WORKING_OFFSET,
 } from './data/taxYears.js';
+import { percentOf } from './rates.js';
 
 /** @typedef {{fromCents: number, percent: number}} Bracket Its rate applies above `fromCents`, up to the next one. */
 
@@ -15,9 +16,6 @@ export const TAX_PRESETS = ['resident', 'workingHoliday'];
 export const MAX_BRACKETS = 12;
 
 const asBrackets = (pairs) => pairs.map(([dollars, percent]) => ({ fromCents: dollars * 100, percent }));
-
-/** Rounded half up to the cent, in whole numbers, so that no rate meets a binary fraction. */
-export const percentOf = (cents, percent) => Math.floor((cents * Math.round(percent * 100) + 5000) / 10_000);
 
 function firstYearOf(financialYear) {
   if (!/^\d{4}/.test(financialYear)) throw new RangeError(`Not a financial year like 2026-27: ${financialYear}`);
@@ -58,8 +56,6 @@ function bracketLines(taxableCents, brackets) {
       return { ...span, partCents, cents: percentOf(partCents, span.percent) };
     });
 }
-
-const centsOf = (lines) => sumOf(lines, (line) => line.cents);
 
 /** Tax by the brackets on income less deductions, plus the levy on all of it. `lines` has each bracket's part. */
 export function estimateTax({ financialYear, incomeCents, deductionsCents = 0, brackets }) {

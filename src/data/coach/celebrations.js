@@ -27,7 +27,7 @@ export const readWeekToCelebrate = async (db) =>
 export async function celebrateWeek(tx, describe) {
   const week = await readWeekToCelebrate(tx);
   if (!week) return null;
-  const [text, created_at] = [describe(week), new Date(tx.now()).toISOString()];
+  const [text, created_at] = [describe(week), tx.instant()];
   const message = { id: week.id, kind: 'motivation', role: 'assistant', text, created_at, deleted_at: null };
   const isFirst = !(await rowById(tx, 'coach_messages', week.id));
   await saveRow(tx, 'coach_messages', message, { automatic: isFirst });
@@ -38,6 +38,6 @@ export async function celebrateWeek(tx, describe) {
 export async function takeBackUnearned(tx) {
   for (const { id, isCelebrated, isReached } of await readGoalWeeks(tx)) {
     if (!isCelebrated || isReached) continue;
-    await saveRow(tx, 'coach_messages', { id, text: '', deleted_at: new Date(tx.now()).toISOString() });
+    await saveRow(tx, 'coach_messages', { id, text: '', deleted_at: tx.instant() });
   }
 }

@@ -11,6 +11,7 @@ import { readTableLinks } from './statements.js';
  * @property {(sql: string, params?: any[]) => Promise<object[]>} all runs one statement and gives its rows
  * @property {(sql: string, params?: any[]) => Promise<object | undefined>} first
  * @property {() => number} now
+ * @property {() => string} instant `now`, as a record holds it
  * @property {() => string} today
  * @property {() => string} newId
  */
@@ -45,6 +46,7 @@ export async function connect(driver, { now, newId, beforeWriting }) {
     all,
     first: async (...args) => (await all(...args))[0],
     now,
+    instant: () => new Date(now()).toISOString(),
     today: () => deviceDay(now()),
     newId,
   });

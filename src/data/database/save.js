@@ -61,6 +61,6 @@ const setDeletedAt = (tx, table, ids, deleted_at) =>
     ids.map((id) => ({ id, deleted_at })),
   );
 
-export const deleteRows = (tx, table, ids) => setDeletedAt(tx, table, ids, new Date(tx.now()).toISOString());
+export const deleteRows = (tx, table, ids) => setDeletedAt(tx, table, ids, tx.instant());
 
 export const restoreRows = (tx, table, ids) => setDeletedAt(tx, table, ids, null);

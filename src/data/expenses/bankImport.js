@@ -21,8 +21,6 @@ const [SUMMARY, UNDO] = ['last_bank_import', 'last_bank_import_undo'];
 const KNOWN_ROWS = `SELECT bank_id AS id FROM expenses WHERE bank_id ${IN_LIST}
   UNION SELECT id FROM expenses WHERE id ${IN_LIST} AND deleted_at IS NULL`;
 
-const deletedNow = (tx) => new Date(tx.now()).toISOString();
-
 /** What `planSteps` needs of the user's records, for a file that covers these days. */
 export async function readHeld(db, { from, to }) {
   const [rows, bills, choices] = await Promise.all([
@@ -77,7 +75,7 @@ export async function rememberChoices(tx, shops) {
   const choices = shops.map(({ id, choice }) => ({ ...choice, id, deleted_at: null }));
   for (const batch of chunksOf(choices, BATCH_ROWS)) await saveRows(tx, 'shop_choices', batch);
   const asItWas = (id) => pick(before.get(id), ['id', 'deleted_at', ...SHOP_CHOICE_FIELDS]);
-  return ids.map((id) => (before.has(id) ? asItWas(id) : { id, deleted_at: deletedNow(tx) }));
+  return ids.map((id) => (before.has(id) ? asItWas(id) : { id, deleted_at: tx.instant() }));
 }
 
 /**
@@ -103,7 +101,7 @@ export const readLastImport = (db) => readDeviceValue(db, SUMMARY);
 /** Unlike an expense that the user deleted, one that is taken back loses its `bank_id`, so it can be imported again. */
 export async function undoLastImport(tx) {
   const { addedIds = [], links = [], choices = [] } = (await readDeviceValue(tx, UNDO)) ?? {};
-  const deleted_at = deletedNow(tx);
+  const deleted_at = tx.instant();
   for (const ids of chunksOf(addedIds, BATCH_ROWS)) {
     const takenBack = ids.map((id) => ({ id, deleted_at, bank_id: null }));
     await saveRows(tx, 'expenses', takenBack, AUTOMATIC);

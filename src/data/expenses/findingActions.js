@@ -8,7 +8,7 @@ import { deleteRows, saveRow, saveRows } from '../database/save.js';
 import { readRunningRepeats } from './bills.js';
 import { changeRepeat, planRepeat, startRepeat } from './repeats.js';
 
-const deletion = (tx) => ({ deleted_at: new Date(tx.now()).toISOString() });
+const deletion = (tx) => ({ deleted_at: tx.instant() });
 
 /** The finding's entries, oldest first. One may have been deleted since the card was drawn. */
 async function entriesOf(tx, ids) {

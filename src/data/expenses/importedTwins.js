@@ -14,7 +14,7 @@ export async function dropImportedTwins(tx, pulled) {
        AND typed.deleted_at IS NULL AND imported.deleted_at IS NULL AND imported.receipt_path IS NULL`,
     [JSON.stringify(bankIds)],
   );
-  const deleted_at = new Date(tx.now()).toISOString();
+  const deleted_at = tx.instant();
   const takenBack = twins.map(({ id }) => ({ id, deleted_at, bank_id: null }));
   await saveRows(tx, 'expenses', takenBack, { automatic: true });
 }

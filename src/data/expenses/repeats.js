@@ -100,7 +100,7 @@ export async function changeRepeat(tx, id, fields) {
 
 export async function stopRepeat(tx, id) {
   const { repeat, from } = await readyToChange(tx, id);
-  const deleted_at = new Date(tx.now()).toISOString();
+  const deleted_at = tx.instant();
   await saveAndSettle(tx, { id, deleted_at, changes: withStopFrom(repeat.changes, from) });
 }
 

@@ -42,7 +42,7 @@ async function makeMissing(tx, repeat, from) {
 /** Gives the generated entries as they then are. */
 async function correctMade(tx, repeat, from, days) {
   const rows = await selectRows(tx, 'expenses', 'WHERE repeat_id = ? AND date >= ?', [repeat.id, from]);
-  const now = new Date(tx.now()).toISOString();
+  const now = tx.instant();
   const pairs = rows.filter(isGenerated).map((entry) => [entry, correctionOf(repeat, entry, days, now)]);
   const patches = pairs.flatMap(([{ id }, fields]) => (Object.keys(fields).length > 0 ? { id, ...fields } : []));
   await saveRows(tx, 'expenses', patches, AUTOMATIC);

@@ -46,7 +46,7 @@ const spendNumberOf = (tx, draft) =>
     ...draft,
     ...withLines([]),
     id: tx.newId(),
-    deleted_at: new Date(tx.now()).toISOString(),
+    deleted_at: tx.instant(),
   });
 
 /** Takes work off `invoice`. What the invoice that it clashes with also lists goes to that one, as it bills it. */
@@ -103,7 +103,7 @@ export async function saveDraft(tx, { workIds, typedJobs = [], ...fields }) {
     sender,
     payer,
     status: 'draft',
-    created_at: existing?.created_at ?? new Date(tx.now()).toISOString(),
+    created_at: existing?.created_at ?? tx.instant(),
     former_number: null,
     lost_work: 0,
   });

@@ -1,4 +1,4 @@
-import { indexById } from '../../domain/collections.js';
+import { idsOf, indexById } from '../../domain/collections.js';
 import { earlierOf } from '../../domain/days.js';
 import { planRoster } from '../../domain/roster/plan.js';
 import { covers } from '../../domain/schedule/daysOff.js';
@@ -11,8 +11,6 @@ import { settleSchedule } from './settle.js';
 import { shownShifts } from './shiftRows.js';
 import { deleteShifts } from './shifts.js';
 import { readPriced, saveShifts, setShiftsDeleted } from './shiftWrites.js';
-
-const idsOf = (rows) => rows.map(({ id }) => id);
 
 /**
  * What saving a `readRoster` answer would do: `planRoster`'s `days`, whose items have their pay and `clashes`, with

@@ -1,4 +1,5 @@
 // Making, changing and ending a series of shifts or of jobs.
+import { idsOf } from '../../domain/collections.js';
 import { LAST_DAY, addDays } from '../../domain/days.js';
 import { editedFrom, withoutOwnEdits } from '../../domain/schedule/series.js';
 import { seriesFromDraft } from '../../domain/schedule/seriesDraft.js';
@@ -18,8 +19,6 @@ export async function readEditedWork(db, seriesId, from) {
   const series = await readSeries(db, seriesId);
   return series ? editedFrom(await rowsReaching(db, series, from), from) : [];
 }
-
-const idsOf = (rows) => rows.map(({ id }) => id);
 
 /** `dropEditsOf` names the work whose own edits the user agreed to lose. `stored` is the series as it was. */
 async function applyRules(tx, series, days, dropEditsOf, stored) {

@@ -69,7 +69,7 @@ export async function saveShifts(tx, patches, options = {}) {
 export const setShiftsDeleted = (tx, ids, isDeleted) =>
   saveShifts(
     tx,
-    ids.map((id) => ({ id, deleted_at: isDeleted ? new Date(tx.now()).toISOString() : null })),
+    ids.map((id) => ({ id, deleted_at: isDeleted ? tx.instant() : null })),
   );
 
 /** Brings the pay of all that a change on these days can reach into line. It writes nothing where it already is. */

@@ -1,5 +1,5 @@
 // From a bank file's rows to the questions for the user. The long parts are generators, which yield between steps.
-import { groupBy, pick, sortedBy, sumOf } from '../collections.js';
+import { centsOf, groupBy, pick, sortedBy, sumOf } from '../collections.js';
 import { addDays, earlierOf, laterOf } from '../days.js';
 import { derivedId } from '../ids.js';
 import { SHOP_CHOICE_FIELDS } from '../records/expenses.js';
@@ -11,8 +11,6 @@ const ITEMS_IN_A_STEP = 200;
 
 /** How long after a purchase its refund is still recognised. */
 export const REFUND_DAYS = 90;
-
-const centsOf = (rows) => sumOf(rows, (row) => row.cents);
 
 function* mapInSteps(items, change) {
   const changed = [];

@@ -1,13 +1,11 @@
 // What a financial year's expenses and trips come to as deductions.
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { centsOf, groupBy, sortedBy } from '../collections.js';
 import { CAR_RATES } from '../data/carRates.js';
 
 /** What the rate for each kilometre stands in for. Tolls and parking are travel, and are claimed as well. */
 export const CAR_CATEGORIES = ['fuel', 'vehicle', 'insurance'];
 
 export const isCarCost = ({ category, for_car }) => Boolean(for_car) && CAR_CATEGORIES.includes(category);
-
-const centsOf = (rows) => sumOf(rows, (row) => row.cents);
 
 /** `metres` were driven in the year, and `claimedMetres` are those under the cap. */
 export function carClaim(financialYear, metres) {

@@ -1,11 +1,12 @@
 // Compares a payslip with the shifts that it should pay. docs/payslips.md gives the rules.
+import { centsOf } from '../collections.js';
 import { SUPER_RATES } from '../data/taxYears.js';
 import { centsFor } from '../pay.js';
 import { isHourly } from '../pay/kinds.js';
-import { percentOf } from '../tax.js';
+import { percentOf } from '../rates.js';
 import { explanationsOf } from './explanations.js';
 import { OVERTIME_APART, possibleMistakes } from './mistakes.js';
-import { byRate, centsOf, hoursFit, minutesOf, roundings } from './payLines.js';
+import { byRate, hoursFit, minutesOf, roundings } from './payLines.js';
 import { payrollOf } from './payroll.js';
 import { paidShiftsOf } from './work.js';
 

@@ -1,7 +1,7 @@
 // Finds the mistakes, alone or two together, that would give a payslip's gross pay.
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { centsOf, groupBy, sortedBy, sumOf } from '../collections.js';
 import { canBothBeMade } from './mistakes.js';
-import { centsOf, hoursFit, minutesOf, roundingRoom, roundings } from './payLines.js';
+import { hoursFit, minutesOf, roundingRoom, roundings } from './payLines.js';
 
 export const MOST_EXPLANATIONS = 5;
 

@@ -1,12 +1,11 @@
 // Sums of pay lines, and the ways that a payroll may round them.
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { centsOf, groupBy, sortedBy, sumOf } from '../collections.js';
 import { centsFor } from '../pay.js';
 import { PAY_KINDS, isHourly, workedMinutesOf } from '../pay/kinds.js';
 
 // A payslip writes hours with two decimals, which can be up to a minute out over several lines.
 const SAME_HOURS_WITHIN_MINUTES = 1;
 
-export const centsOf = (lines) => sumOf(lines, (line) => line.cents);
 export const minutesOf = (lines) => sumOf(lines, workedMinutesOf);
 
 /** One line for each kind and rate, and one for each allowance. */

@@ -1,10 +1,10 @@
 // Pays a period as an employer's payroll might: with mistakes, and with untimed breaks taken at some time of day.
 import { dequal } from 'dequal/lite';
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { centsOf, groupBy, sortedBy, sumOf } from '../collections.js';
 import { MINUTE_MS } from '../days.js';
 import { priceShifts } from '../pay.js';
 import { minuteOf } from '../zones.js';
-import { byRate, centsOf, roundingRoom, roundings } from './payLines.js';
+import { byRate, roundingRoom, roundings } from './payLines.js';
 
 /**
  * @typedef {object} Work

@@ -1,12 +1,10 @@
-import { addDays, weekdayOf } from '../days.js';
+import { weekStartOf } from '../days.js';
 import { inputOf, termsOfShift } from '../schedule/shiftPay.js';
 
 const PRICED_STATUSES = ['completed', 'scheduled', 'cancelled'];
 
-const weekOf = (day, weekStartsOn) => addDays(day, -((weekdayOf(day) - weekStartsOn + 7) % 7));
-
 /** The days whose shifts a check needs: overtime goes by the hours before them in the first pay week. */
-export const daysToCheck = ({ from, to }, terms) => ({ from: weekOf(from, terms.weekStartsOn), to });
+export const daysToCheck = ({ from, to }, terms) => ({ from: weekStartOf(from, terms.weekStartsOn), to });
 
 /**
  * One company's shifts of `daysToCheck`, as the check takes them.
@@ -18,7 +16,7 @@ export const periodWork = (shifts, terms, period, isEarned) =>
     shift,
     input: PRICED_STATUSES.includes(shift.status) ? inputOf(shift, termsOfShift(shift, terms)) : null,
     cards: terms.ratesFor(shift.role_id),
-    week: weekOf(shift.date, terms.weekStartsOn),
+    week: weekStartOf(shift.date, terms.weekStartsOn),
     isPaid: isEarned(shift),
     isInPeriod: shift.date >= period.from,
   }));

@@ -1,15 +1,28 @@
 import * as v from 'valibot';
+import { AWARDS, EMPLOYMENTS } from '../awards.js';
 import { WORK_TYPES } from '../gst.js';
 import { CYCLE_INTERVALS } from '../payslips/cycle.js';
-import { AWARDS, EMPLOYMENTS } from '../awards.js';
 import { defineRecord } from './define.js';
-import { abn, address, colour, day, email, flag, id, maybe, name, phone, state, text, timeZone } from './fields.js';
+import {
+  abn,
+  address,
+  atMost,
+  colour,
+  day,
+  email,
+  flag,
+  id,
+  maybe,
+  name,
+  phone,
+  state,
+  text,
+  timeZone,
+} from './fields.js';
 import { rateCard } from './pay.js';
 
 const MAX_RATE_CARDS = 200;
 const MAX_ROLES = 30;
-
-const atMost = (item, most) => v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`));
 
 /** A removed role is only hidden, since its shifts still need its name and rates. */
 const role = v.object({ id, name, removed: flag() });

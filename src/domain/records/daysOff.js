@@ -1,12 +1,12 @@
 import * as v from 'valibot';
 import { defineRecord } from './define.js';
-import { day, id, maybe } from './fields.js';
+import { atMost, day, id, maybe } from './fields.js';
 
 const MAX_PAYERS = 500;
 
 export const DAYS_OFF_REASONS = ['holiday', 'sick', 'unpaid'];
 
-const payerIds = v.pipe(v.array(id), v.maxLength(MAX_PAYERS, `tooMany:${MAX_PAYERS}`));
+const payerIds = atMost(id, MAX_PAYERS);
 
 export const daysOff = defineRecord({
   fields: {

@@ -55,3 +55,5 @@ export const placeFields = {
   lng: maybe(v.pipe(v.number(), v.minValue(-180), v.maxValue(180))),
   approximate: flag(),
 };
+
+export const atMost = (item, most) => v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`));

@@ -9,6 +9,7 @@ import {
   MAX_NAME,
   abn,
   address,
+  atMost,
   count,
   day,
   email,
@@ -21,8 +22,8 @@ import {
   text,
   time,
 } from './fields.js';
-import { gstDays, profile } from './profile.js';
 import { why } from './pay.js';
+import { gstDays, profile } from './profile.js';
 
 /** The most shifts or jobs on one invoice. */
 export const MAX_WORK = 200;
@@ -76,7 +77,7 @@ export const printedFields = {
   show_totals: flag(true),
   sender,
   payer,
-  lines: v.pipe(v.array(line), v.maxLength(MAX_LINES, `tooMany:${MAX_LINES}`)),
+  lines: atMost(line, MAX_LINES),
   subtotal_cents: amount,
   // Null unless it is a tax invoice. `invoiceSums` gives its GST and total.
   gst: maybe(v.object({ ...gstDays, included: v.boolean() })),

@@ -4,14 +4,14 @@ import { DAY_MINUTES } from '../days.js';
 import { ALLOWANCE_PERIODS, PAY_KINDS, REASONS } from '../pay/kinds.js';
 import { MAX_RULES_OF_A_KIND } from '../rateRules.js';
 import { MAX_CENTS } from '../typed.js';
-import { cents, count, day, maybe, name, rate, time, weekday } from './fields.js';
+import { atMost, cents, count, day, maybe, name, rate, time, weekday } from './fields.js';
 
 export const MAX_EXTRAS = 10;
 export const MAX_PAY_LINES = 50;
 
 const minutes = count(DAY_MINUTES);
 const weekMinutes = count(7 * DAY_MINUTES);
-const few = (item, most = MAX_RULES_OF_A_KIND) => v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`));
+const few = (item, most = MAX_RULES_OF_A_KIND) => atMost(item, most);
 
 const timeRate = v.object({
   from: time,

@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { MAX_HOURS } from '../typed.js';
 import { defineRecord } from './define.js';
 import { receiptName } from './expenses.js';
-import { cents, count, day, id, maybe } from './fields.js';
+import { atMost, cents, count, day, id, maybe } from './fields.js';
 
 const MAX_BACK_PAYMENTS = 50;
 
@@ -24,10 +24,7 @@ export const payslip = defineRecord({
     receipt_path: maybe(receiptName),
     // `fairPay` when it was saved. While the work still comes to `cents`, a list need not read the shifts again.
     fair_pay: v.object({ cents: total, leastCents: total, mostCents: total }),
-    back_payments: v.optional(
-      v.pipe(v.array(backPayment), v.maxLength(MAX_BACK_PAYMENTS, `tooMany:${MAX_BACK_PAYMENTS}`)),
-      () => [],
-    ),
+    back_payments: v.optional(atMost(backPayment, MAX_BACK_PAYMENTS), () => []),
   },
   together: { period: ['company_id', 'first_day', 'last_day'] },
   lists: { back_payments: 'id' },

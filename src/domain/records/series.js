@@ -6,6 +6,7 @@ import { MAX_BLOCKS, cycleLength } from '../schedule/rotation.js';
 import { JOB_RULE_PARTS, RULE_PARTS } from '../schedule/rules.js';
 import { defineRecord } from './define.js';
 import {
+  atMost,
   cents,
   count,
   day,
@@ -29,10 +30,8 @@ export const INTERVALS = ['weekly', 'fortnightly', 'rotation'];
 /** What a series can do on a public holiday besides working it. */
 export const HOLIDAYS_OFF = ['unpaid', 'paid'];
 
-const listOf = (item, max) => v.pipe(v.array(item), v.maxLength(max, `tooMany:${max}`));
-
 export const cycle = v.pipe(
-  listOf(v.object({ on: v.pipe(count(MAX_CYCLE_DAYS), v.minValue(1)), off: count(MAX_CYCLE_DAYS) }), MAX_BLOCKS),
+  atMost(v.object({ on: v.pipe(count(MAX_CYCLE_DAYS), v.minValue(1)), off: count(MAX_CYCLE_DAYS) }), MAX_BLOCKS),
   v.check((blocks) => cycleLength(blocks) >= MIN_CYCLE_DAYS, 'cycleTooShort'),
   v.check((blocks) => cycleLength(blocks) <= MAX_CYCLE_DAYS, `cycleTooLong:${MAX_CYCLE_DAYS}`),
 );
@@ -41,7 +40,7 @@ export const cycle = v.pipe(
 const dayFields = {
   // A day in week one of the fortnight, or the first day of one of the rotation's cycles.
   anchor: day,
-  weekdays: listOf(weekday, 7),
+  weekdays: atMost(weekday, 7),
   interval: v.picklist(INTERVALS),
   cycle: v.nullish(cycle),
 };
@@ -53,7 +52,7 @@ const shiftFields = {
   split_start: v.nullish(time),
   split_end: v.nullish(time),
   // For each of a rotation's blocks after the first.
-  block_times: v.nullish(listOf(v.object({ startTime: time, endTime: time }), MAX_BLOCKS)),
+  block_times: v.nullish(atMost(v.object({ startTime: time, endTime: time }), MAX_BLOCKS)),
   time_zone: timeZone,
   break_min: count(DAY_MINUTES),
   site_id: maybe(id),
@@ -100,9 +99,9 @@ function defineSeries(payerField, ownFields, parts) {
     fields: {
       [payerField]: id,
       // As the series was made. Format 1 kept its later versions here too.
-      rules: v.pipe(listOf(whole(rule), MAX_RULES), v.minLength(1)),
-      changes: v.optional(listOf(whole(change), MAX_CHANGES), () => []),
-      stops: v.optional(listOf(stop, MAX_RULES), () => []),
+      rules: v.pipe(atMost(whole(rule), MAX_RULES), v.minLength(1)),
+      changes: v.optional(atMost(whole(change), MAX_CHANGES), () => []),
+      stops: v.optional(atMost(stop, MAX_RULES), () => []),
     },
     lists: { changes: 'key', stops: 'key' },
   });

@@ -5,7 +5,7 @@ import { isOnlyConfirmed, isWorked } from '../schedule/shift.js';
 import { spanProblem } from '../schedule/span.js';
 import { RANK } from '../stamps.js';
 import { defineRecord } from './define.js';
-import { count, day, flag, id, maybe, notes, timeZone, zonedInstant } from './fields.js';
+import { atMost, count, day, flag, id, maybe, notes, timeZone, zonedInstant } from './fields.js';
 import { MAX_EXTRAS, MAX_PAY_LINES, extra, pay, payLine, terms } from './pay.js';
 
 const MAX_PAUSES = 200;
@@ -13,7 +13,7 @@ const MAX_RECORDED = 50;
 
 const minutes = count(DAY_MINUTES);
 const pause = v.object({ start: zonedInstant, end: maybe(zonedInstant) });
-const listOf = (item, most) => v.optional(v.pipe(v.array(item), v.maxLength(most, `tooMany:${most}`)), () => []);
+const listOf = (item, most) => v.optional(atMost(item, most), () => []);
 
 const recordedTimes = v.pipe(
   v.object({

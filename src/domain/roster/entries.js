@@ -1,3 +1,5 @@
+import { lastOf } from '../collections.js';
+
 // Pairs each of a message's days with the times that belong to it.
 
 /**
@@ -19,7 +21,6 @@ const isValue = isOfType('range', 'time', 'off');
 const isBreak = isOfType('breakLength', 'breakTimes');
 const hasValue = ({ tokens }) => tokens.some(isValue);
 const isBare = ({ tokens }) => tokens.every(isOfType('to', 'comma', 'and', 'week', 'partOfDay'));
-const lastOf = (list) => list[list.length - 1];
 
 function sentencesOf(phrases) {
   const sentences = [[]];

@@ -1,7 +1,7 @@
 // One purchase that stands twice: the same thing and price, on the same day or nearly.
-import { groupBy, sumOf } from '../collections.js';
+import { groupBy, lastOf, sumOf } from '../collections.js';
 import { mayBeBill, rhythmOf } from './repeats.js';
-import { lastOf, runsOf } from './statistics.js';
+import { runsOf } from './statistics.js';
 
 const MAX_DAYS_APART = 3;
 // How many such pairs this person's habits may be expected to give by chance, for a pair to count.

@@ -1,13 +1,10 @@
 // Small amounts that add up, and costs that buy nothing.
-import { groupBy, sortedBy, sumOf } from '../collections.js';
+import { centsOf, groupBy, lastOf, sortedBy } from '../collections.js';
 import { PENALTIES } from './purposes.js';
-import { lastOf } from './statistics.js';
 
 const YEAR_DAYS = 365;
 const HABIT = { days: 182, fewest: 8, shortestDays: 26, quietDays: 45, leastCentsAYear: 50_000 };
 const LEAST_PENALTY_CENTS = 2000;
-
-const centsOf = (expenses) => sumOf(expenses, ({ cents }) => cents);
 
 const oldestFirst = (lists) => sortedBy(lists.flat(), ({ day }) => day);
 

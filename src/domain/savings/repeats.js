@@ -1,7 +1,7 @@
 // Charges that come again and again at a set price.
-import { groupBy } from '../collections.js';
+import { groupBy, lastOf } from '../collections.js';
 import { TIMES_A_YEAR } from '../expenses/repeats.js';
-import { lastOf, mean, median } from './statistics.js';
+import { mean, median } from './statistics.js';
 
 // Each date may drift two days, so a gap may be four off. Months differ in length besides.
 const RHYTHMS = {

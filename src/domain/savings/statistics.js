@@ -1,4 +1,4 @@
-import { sumOf } from '../collections.js';
+import { lastOf, sumOf } from '../collections.js';
 
 export const total = (numbers) => sumOf(numbers, Number);
 
@@ -13,8 +13,6 @@ export function variance(numbers) {
   const middle = mean(numbers);
   return sumOf(numbers, (number) => (number - middle) ** 2) / Math.max(1, numbers.length - 1);
 }
-
-export const lastOf = (list) => list[list.length - 1];
 
 /** Runs of expenses in which each is at most `days` after the one before. */
 export function runsOf(expenses, days) {

@@ -1,7 +1,7 @@
 // Paid leave: one row for each day on which a company pays for shifts that stood down.
 import { dequal } from 'dequal/lite';
 import { groupBy, indexById, sumOf } from '../collections.js';
-import { addDays, weekdayOf } from '../days.js';
+import { weekStartOf, weekdayOf } from '../days.js';
 import { derivedId } from '../ids.js';
 import { centsFor } from '../pay.js';
 import { cardOn } from '../rates.js';
@@ -37,7 +37,7 @@ export function leaveFor(stoodDown, daysOff, termsFor) {
     const { company_id, date, time_zone } = first;
     const terms = termsFor(company_id);
     const card = cardOn(terms.ratesFor(first.role_id), date);
-    const week = `${company_id} ${addDays(date, -((weekdayOf(date) - terms.weekStartsOn + 7) % 7))}`;
+    const week = `${company_id} ${weekStartOf(date, terms.weekStartsOn)}`;
     const earlier = minutesInWeek.get(week) ?? 0;
     const minutes = Math.min(sumOf(shifts, usualMinutes), mostOrdinaryMinutes(card, date, earlier));
     if (minutes <= 0) return [];

@@ -3,11 +3,9 @@ import { BalanceLine } from '../../components/charts/BalanceLine.js';
 import { CompareBars } from '../../components/charts/CompareBars.js';
 import { TrendColumns } from '../../components/charts/TrendColumns.js';
 import { Text } from '../../components/Text.js';
-import { sortedBy } from '../../domain/collections.js';
+import { lastOf, sortedBy } from '../../domain/collections.js';
 import { formatDate, formatDayAs, formatDayRange, formatMoney } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-
-const lastOf = (points) => points[points.length - 1];
 
 export function TrendCard({ weeks }) {
   const text = words.money;

@@ -22,6 +22,7 @@ import {
   restoreDaysOff,
   saveDaysOff,
 } from '../../../data/schedule/daysOff.js';
+import { idsOf } from '../../../domain/collections.js';
 import { dayOr } from '../../../domain/days.js';
 import { daysOffForm } from '../../../domain/forms/daysOff.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
@@ -36,8 +37,6 @@ import { notify } from '../../../services/toast.js';
 import { useToday } from '../../../stores/today.js';
 
 const REASON_ICONS = { holiday: 'beach', sick: 'thermometer', unpaid: 'currency-usd-off' };
-
-const idsOf = (payers) => payers.map(({ id }) => id);
 
 /** The last day follows the first for as long as they are the same. */
 function DayFields() {
