@@ -42,7 +42,6 @@ function Picture({ award, isChosen, onPress }) {
       style={[styles.picture, box]}
     >
       <Stack gap="xs" style={styles.content}>
-        {' '}
         <Icon name={PICTURES[award]} size={40} color={isChosen ? colors.onSecondaryContainer : colors.primary} />
         <Row gap="none">
           {isChosen && <Icon name="check" size={16} color={colors.onSecondaryContainer} />}
