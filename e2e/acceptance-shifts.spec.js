@@ -22,7 +22,7 @@ test('check 2: Saturday 9 to 5 with a 30 minute break pays $300.00', async ({ wo
   await worker.tap('End at 5:00 pm?');
   await expect(worker.group('Pay')).toContainText('7 h 30 min Saturday × $40.00 = $300.00');
   await worker.button('Save').dblclick();
-  await expect(worker.group('Projected')).toContainText('$300.00');
+  await expect(worker.group('Planned')).toContainText('$300.00');
 
   await worker.showWeek('2027-01-09');
   await worker.day('Saturday 9 January').click();

@@ -62,9 +62,9 @@ withModel(
     await worker.tap('Analyse expenses');
     await expect(worker.group('Takeaway and coffee add up')).toContainText('You paid 30 times');
     await expect(worker.text('Tips by AI')).toBeVisible();
-    await worker.tap(/^Optus/, worker.group('Bills that come back'));
-    await worker.tap('Mark as recurring');
-    await expect(worker.button('Mark as recurring')).toBeHidden();
+    await worker.tap(/^Optus/, worker.group('Bills that repeat'));
+    await worker.tap('Mark as repeating');
+    await expect(worker.button('Mark as repeating')).toBeHidden();
     await page.goto('/expenses?view=recurring');
     await expect(worker.button(/^Optus/)).toContainText(/Due Fri 15 Jan 2027.*50% work/);
     await page.goto('/tax');

@@ -31,7 +31,7 @@ test('new rates leave earlier shifts alone, and a correction asks before it chan
   await expect(worker.group('From the start')).toContainText('$31.00');
   await worker.showWeek('2027-01-06');
   await expect(worker.group('Earned')).toContainText('$240.00');
-  await expect(worker.group('Projected')).toContainText('$528.00');
+  await expect(worker.group('Planned')).toContainText('$528.00');
 });
 
 test('holidays are switched off and added from the list', async ({ worker }) => {

@@ -19,7 +19,7 @@ test('a driver’s analysis opens on the three things most worth doing, within t
   expect(y + height).toBeLessThan(2 * page.viewportSize().height);
   await expect(worker.button('Remove the duplicate')).toBeHidden();
   await expect(worker.group('Your plan')).toContainText(/Buy takeaway half as often.*could keep up to/s);
-  await expect(worker.group('Bills that come back')).toContainText(/NRMA.*Optus/);
+  await expect(worker.group('Bills that repeat')).toContainText(/NRMA.*Optus/);
   expect(await seriousFaults(page)).toEqual([]);
   await worker.tap('See City Couriers');
   await expect(page).toHaveURL(/company\//);
@@ -51,14 +51,14 @@ test('from adding expenses with a receipt to acting on each finding', async ({ w
   await expect(duplicate).toBeHidden();
 
   await worker.tap(/^Telstra/);
-  await expect(worker.group('Bills that come back')).toContainText('$45.00 × 12 payments = $540.00');
-  await worker.tap('Mark as recurring');
+  await expect(worker.group('Bills that repeat')).toContainText('$45.00 × 12 payments = $540.00');
+  await worker.tap('Mark as repeating');
   await worker.openTab('Spending');
   await expect(worker.group('Spending by category')).toContainText(
     /Tools\$210.00.*Phone\$45.004 weeks before: \$45.00/,
   );
   await expect(worker.group('Cost per hour worked')).toContainText('$255.00 ÷ 8 h worked = $31.88');
-  await expect(worker.group('Recurring costs')).toContainText(/\$540.00.*18 h of your work/);
+  await expect(worker.group('Repeating expenses')).toContainText(/\$540.00.*18 h of your work/);
   await expect(worker.group('The next 30 days')).toContainText(/\$195.00 is left.*Telstra.*Due Wed 20 Jan 2027/);
   expect(await seriousFaults(page)).toEqual([]);
   await worker.openTab('Savings');
@@ -69,8 +69,10 @@ test('from adding expenses with a receipt to acting on each finding', async ({ w
   await choosePhoto(worker);
   await expect(worker.text('1 thing to check')).toBeVisible();
 
-  await expect(worker.group('3 expenses to check for tax')).toContainText('Check whether you can claim this.');
-  await openDetails(worker, '3 expenses to check for tax');
+  await expect(worker.group('Can you claim these 3 expenses on tax?')).toContainText(
+    'Check whether you can claim this.',
+  );
+  await openDetails(worker, 'Can you claim these 3 expenses on tax?');
   await worker.tap('Mark deductible: Telstra, Tue 20 Oct 2026');
   await worker.tap('Mark all 2 deductible');
   await expect(worker.group('3 receipts missing')).toContainText('$135.00');
@@ -111,7 +113,7 @@ test('a year of expenses: a rise in fuel, a high amount and a dearer bill are ea
   await worker.save();
   await worker.tap('Use $65.00 from now on');
   await worker.openTab('Spending');
-  await expect(worker.group('Recurring costs')).toContainText('$780.00');
+  await expect(worker.group('Repeating expenses')).toContainText('$780.00');
   await worker.openTab('Savings');
 
   await worker.tap('See fuel by month');

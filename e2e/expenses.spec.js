@@ -99,7 +99,7 @@ test('a monthly bill enters itself while the app is closed, until it is stopped'
   await expect(worker.text(/^Next: \$45.00 on Wed 31 Mar 2027/)).toBeVisible();
   await worker.tap('Delete expense');
 
-  await worker.openTab('Recurring');
+  await worker.openTab('Repeating');
   await row(worker, /^Telstra/).click();
   await worker.fill({ Amount: '50' });
   await worker.save();
@@ -108,7 +108,7 @@ test('a monthly bill enters itself while the app is closed, until it is stopped'
   await worker.comeBackAt('2027-04-02T08:00:00+11:00');
   await row(worker, /^Telstra.*Due Fri 30 Apr/).click();
   await worker.tap('Stop repeating');
-  await expect(worker.text('No recurring expenses')).toBeVisible();
+  await expect(worker.text('No repeating expenses')).toBeVisible();
   await worker.openTab('By month');
   await worker.find('searchbox', 'Search').fill('telstra');
   await expect(worker.text('3 expenses in all months')).toBeVisible();
@@ -119,7 +119,7 @@ test('nothing in the future is spent unless the user says so', async ({ worker }
   await openExpenses(worker);
   await addExpenseFromList(worker, { Description: 'Gloves', Amount: '18' });
   await addExpenseFromList(worker, { Description: 'Telstra', Amount: '45', Date: '31 Jan' }, { repeat: 'Monthly' });
-  await expect(worker.text('Saved in Recurring. First payment: Sun 31 Jan 2027')).toBeVisible();
+  await expect(worker.text('Saved in Repeating. First payment: Sun 31 Jan 2027')).toBeVisible();
   await expect(worker.group('Spent')).toContainText('$18.00');
 
   await worker.tap('Add expense');

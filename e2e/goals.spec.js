@@ -10,7 +10,7 @@ test('check 10: a $1000 goal and $500 of completed shifts show 50%', async ({ wo
   await worker.addShift({ Date: '4 Jan' });
   await worker.addShift({ Date: '5 Jan' });
   await worker.addShift({ Date: '8 Jan' });
-  await expect(worker.group('Projected')).toContainText('$250.00');
+  await expect(worker.group('Planned')).toContainText('$250.00');
   await expect(bar(worker)).toHaveAttribute('aria-valuenow', '50');
   await expect(worker.text('50% of your $1,000.00 goal')).toBeVisible();
 

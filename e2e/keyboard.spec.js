@@ -26,7 +26,7 @@ test('a company, a series and a worked shift need only the keyboard', async ({ w
   await reach(worker.find('radio', 'Weekly'), { press: 'Space' });
   await reach(worker.find('checkbox', 'Fri'), { press: 'Space' });
   await reach(worker.button('Save'), { press: 'Enter' });
-  await expect(worker.group('Projected')).toContainText('$240.00');
+  await expect(worker.group('Planned')).toContainText('$240.00');
 
   await reach(worker.day('Friday 8 January'), { press: 'Enter' });
   await reach(worker.button('Delete'), { press: 'Enter' });

@@ -40,7 +40,7 @@ test('future work is earned only when the user says so, and the Calendar keeps u
   await worker.fill({ Date: '8/1' });
   await worker.tap('Save');
   await worker.tap('Save as planned');
-  await expect(worker.page.locator('[aria-label="Projected"]')).toContainText('$240.00');
+  await expect(worker.page.locator('[aria-label="Planned"]')).toContainText('$240.00');
 });
 
 test('bringing back a cancelled shift warns of the one that took its place', async ({ worker }) => {
@@ -55,7 +55,7 @@ test('bringing back a cancelled shift warns of the one that took its place', asy
   await worker.tap('Bring back');
   await expect(worker.page.getByRole('dialog').last()).toContainText('1:00 pm – 6:00 pm');
   await worker.tap('Bring back anyway');
-  await expect(worker.page.locator('[aria-label="Projected"]')).toContainText('$390.00');
+  await expect(worker.page.locator('[aria-label="Planned"]')).toContainText('$390.00');
 });
 
 test('a job is asked about when it is priced by the hour, doubled or done early', async ({ worker }) => {
@@ -72,7 +72,7 @@ test('a job is asked about when it is priced by the hour, doubled or done early'
   await worker.tap('Save as planned');
   await expect(worker.find('heading', 'You have other work at this time')).toBeVisible();
   await worker.tap('Save anyway');
-  await expect(worker.group('Projected')).toContainText('$260.00');
+  await expect(worker.group('Planned')).toContainText('$260.00');
 });
 
 test('two devices time one shift differently: both ask, and one answer settles it', async ({
@@ -83,7 +83,7 @@ test('two devices time one shift differently: both ask, and one answer settles i
   await worker.addShift({ Start: '9 am', End: '5 pm' });
   await waitUntilSynced(worker);
   const other = await signInElsewhere(openOtherDevice);
-  await expect(other.group('Projected')).toContainText('$240.00');
+  await expect(other.group('Planned')).toContainText('$240.00');
   for (const [device, end] of [
     [worker, '20:00'],
     [other, '18:00'],

@@ -133,7 +133,7 @@ test('past shifts gather under “Did you work these?”', async ({ worker }) =>
   await expect(worker.text('2 to check, worth $480.00')).toBeVisible();
   await worker.tap('Back');
   await expect(worker.group('Earned')).toContainText('$360.00');
-  await expect(worker.group('Projected')).toContainText('$480.00');
+  await expect(worker.group('Planned')).toContainText('$480.00');
 });
 
 test('two devices each start a shift offline: the user says which runs, and the other is kept', async ({

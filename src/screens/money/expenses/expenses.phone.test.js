@@ -53,7 +53,7 @@ it('saves an expense when the camera is refused', async () => {
   await press(/Take photo/);
   expect(screen.getByText(/The camera is off for this app/)).toBeOnTheScreen();
   await press(/Save/);
-  expect(await screen.findByLabelText('1 expense to check for tax')).toHaveTextContent(/\$89.00/);
+  expect(await screen.findByLabelText('Can you claim this expense on tax?')).toHaveTextContent(/\$89.00/);
 });
 
 it("adds a missing receipt from the camera, scaled down, to the account's own folder", async () => {

@@ -47,7 +47,7 @@ it('lists a client beside the companies, and marks its invoiced job', async () =
   await press(/Work/, 'tab');
   await press(/History/, 'tab');
   await press(/Company$/, 'tab');
-  expect(screen.getByText('$250.00 invoiced, $90.00 not yet')).toBeOnTheScreen();
+  expect(screen.getByText('$250.00 invoiced, $90.00 not invoiced')).toBeOnTheScreen();
   await press(/Mrs Lee/);
   expect(screen.getByRole('button', { name: /Mon 4 Jan 2027/ })).toHaveTextContent(/Invoiced/);
   await press(/Mon 4 Jan 2027/);
