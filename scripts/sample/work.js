@@ -1,12 +1,15 @@
 // A cleaner with two employers and a few private clients: seven shifts in most weeks.
 import { saveRows } from '../../src/data/database/save.js';
+import { saveDaysOff } from '../../src/data/schedule/daysOff.js';
 import { saveSeries } from '../../src/data/schedule/series.js';
 import { shiftsBetween } from '../../src/data/schedule/shiftRows.js';
 import { saveShifts } from '../../src/data/schedule/shiftWrites.js';
+import { countPastLeave } from '../../src/data/schedule/standingDown.js';
+import { awardCard } from '../../src/domain/awards.js';
 import { PAYER_COLOURS } from '../../src/domain/colours.js';
-import { FIRST_DAY, addDays, mondayOf } from '../../src/domain/days.js';
+import { FIRST_DAY, addDays, addMonths, mondayOf } from '../../src/domain/days.js';
 import { withCardsOf } from '../../src/domain/rateChanges.js';
-import { asWorked } from '../../src/domain/schedule/shift.js';
+import { asWorked, isStillScheduled } from '../../src/domain/schedule/shift.js';
 import { zonedInstant } from '../../src/domain/zones.js';
 import { shiftDraft } from '../../src/testing/examples.js';
 import { addSampleInvoices } from './invoices.js';
@@ -21,37 +24,47 @@ const JOBS = [
   ['Spring clean', 26_000],
 ];
 
+function dayRatesCard(weekday) {
+  const times = (loading) => Math.round(weekday * loading);
+  return { weekday, saturday: times(1.4), sunday: times(1.8), holiday: times(2.2) };
+}
+
+const cleaningCard = (weekdayCents) =>
+  awardCard({ award: 'cleaning', employment: 'partTime', weekdayCents, minimumMinutes: 180 });
+
 /** Today's rates, and lower ones before each 1 July back to `from`. */
-function risingRates(weekdayCents, from, today) {
+function risingRates(weekdayCents, from, today, cardFor = dayRatesCard) {
   const julys = [];
   for (let year = Number(today.slice(0, 4)); `${year}-07-01` > from; year -= 1) {
     if (`${year}-07-01` <= today) julys.push(`${year}-07-01`);
   }
-  return [...julys, FIRST_DAY].map((day, yearsAgo) => {
-    const times = (loading) => Math.round((weekdayCents * loading) / YEARLY_RISE ** yearsAgo);
-    return { from: day, weekday: times(1), saturday: times(1.4), sunday: times(1.8), holiday: times(2.2) };
-  });
+  return [...julys, FIRST_DAY].map((day, yearsAgo) => ({
+    from: day,
+    ...cardFor(Math.round(weekdayCents / YEARLY_RISE ** yearsAgo)),
+  }));
 }
 
 async function addEmployers(tx, from) {
-  const company = (name, colour, weekdayCents, fields) => ({
+  const company = (name, colour, rates, fields) => ({
     id: tx.newId(),
     name,
     colour,
-    rates: risingRates(weekdayCents, from, tx.today()),
+    rates,
     state: 'NSW',
     time_zone: 'Australia/Sydney',
     pays_by_clock: false,
     ...fields,
   });
-  const offices = company('Harbour Offices', PAYER_COLOURS.blue, 3231, {
+  const offices = company('Harbour Offices', PAYER_COLOURS.blue, risingRates(3231, from, tx.today()), {
     email: 'accounts@harbour.example',
     address: '20 Example Street, Sydney NSW',
     work_type: 'abn',
   });
-  const hospital = company('Westside Hospital', PAYER_COLOURS.green, 3460, {
+  const hospitalRates = risingRates(3460, from, tx.today(), cleaningCard);
+  const hospital = company('Westside Hospital', PAYER_COLOURS.green, hospitalRates, {
     email: 'payroll@westside.example',
     work_type: 'wages',
+    employment: 'partTime',
     pay_cycle: { interval: 'fortnightly', last_day: addDays(from, 13) },
   });
   const role = { id: tx.newId(), name: 'Team leader' };
@@ -69,17 +82,27 @@ async function addEmployers(tx, from) {
   await saveRows(tx, 'sites', [site]);
   for (const [{ id }, fields] of [
     [offices, { weekdays: [1, 2, 3, 4], startTime: '06:00', endTime: '11:00', siteId: site.id }],
-    [hospital, { weekdays: [1, 3], startTime: '16:00', endTime: '20:00' }],
-    [hospital, { weekdays: [5], startTime: '22:00', endTime: '06:00', breakMinutes: 30 }],
+    [hospital, { repeat: 'rotation', cycle: [{ on: 2, off: 6 }], startTime: '16:00', endTime: '20:00' }],
+    [hospital, { weekdays: [5], startTime: '22:00', endTime: '07:00', breakMinutes: 30 }],
   ]) {
     await saveSeries(tx, tx.newId(), shiftDraft(id, from, { repeat: 'weekly', ...fields }));
   }
   return { offices, hospital };
 }
 
+/** A week's holiday every nine months, the next one soon. Only the hospital pays it. */
+async function addHolidays(tx, from, hospital) {
+  for (let day = addDays(tx.today(), 35); mondayOf(day) >= from; day = addMonths(day, -9)) {
+    const first_day = mondayOf(day);
+    const days = { first_day, last_day: addDays(first_day, 6) };
+    await saveDaysOff(tx, { id: tx.newId(), ...days, payer_ids: null, reason: 'holiday', paid_by: [hospital.id] });
+  }
+}
+
 /** Leaves the last two days for the user to confirm. */
 async function workTheShifts(tx, from, random) {
-  const shifts = (await shiftsBetween(tx, from, addDays(tx.today(), -3))).map((shift) => {
+  const past = await shiftsBetween(tx, from, addDays(tx.today(), -3));
+  const shifts = past.filter(isStillScheduled).map((shift) => {
     if (random.chance(0.03)) return { ...shift, status: 'cancelled' };
     const overtimeMs = random.chance(0.15) ? random.oneOf([15, 30, 45]) * 60_000 : 0;
     const end = zonedInstant(Date.parse(shift.planned_end) + overtimeMs, shift.time_zone);
@@ -117,8 +140,10 @@ async function addJobs(tx, from, random) {
 
 export async function addSampleWork(tx, from, random) {
   const { offices, hospital } = await addEmployers(tx, from);
+  await addHolidays(tx, from, hospital);
   await workTheShifts(tx, from, random);
   await addJobs(tx, from, random);
+  await countPastLeave(tx);
   await addSampleInvoices(tx, from, offices.id);
   await addSamplePayslips(tx, from, hospital);
 }

@@ -3,7 +3,7 @@ import { daysCoveredBy, planSteps, shopsOf } from '../domain/bank/importPlan.js'
 import { choiceFor } from '../domain/bank/shopChoices.js';
 import { readBankFile } from '../domain/bankFile.js';
 import { csvLines } from '../domain/csv.js';
-import { addDays, deviceDay } from '../domain/days.js';
+import { addDays } from '../domain/days.js';
 import { formatAmount } from '../i18n/format.js';
 import { runInSteps } from '../services/inSteps.js';
 import { seededRandom } from './random.js';
@@ -33,7 +33,7 @@ export function longBankFile(count, lastDay, perDay = 5) {
 export async function planImport(device, text) {
   const { rows } = readBankFile(text);
   const held = await device.read(readHeld, daysCoveredBy(rows));
-  const plan = await runInSteps(planSteps(rows, held, deviceDay(device.clock.now)));
+  const plan = await runInSteps(planSteps(rows, held, await device.read((db) => db.today())));
   return { ...plan, shops: shopsOf(plan.payments, held.choices) };
 }
 
