@@ -42,7 +42,10 @@ const NOT_ON_PHONES = [
 ];
 
 const WORDS_AT_IMPORT = {
-  selector: 'MemberExpression[object.name="words"]:not(:function MemberExpression)',
+  selector: [
+    'MemberExpression[object.name="words"]:not(:function MemberExpression)',
+    'CallExpression[callee.property.name="map"]:not(:function CallExpression) MemberExpression[object.name="words"]',
+  ].join(', '),
   message: 'Look words up while rendering, since the language can change.',
 };
 

@@ -1,6 +1,9 @@
 import { readFileSync } from 'node:fs';
 import { wordsFrom } from '../src/i18n/messages.js';
 import { formatCount } from '../src/i18n/numbers.js';
+import { firstOffered } from '../src/languages/index.js';
+
+export const languageOf = (request) => firstOffered(request.headers['accept-language']?.split(',') ?? []);
 
 /** One file of a language's folder. */
 export const readTexts = (code, part) =>

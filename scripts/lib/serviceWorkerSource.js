@@ -1,5 +1,5 @@
 // The web app's service worker. serviceWorker.js fills in the list of files, and writes workbox.js beside it.
-/* global workbox, HASHED_NAME, importScripts */
+/* global workbox, HASHED_NAME, LANGUAGE_FILES, importScripts */
 importScripts('workbox.js');
 
 const FILES = self.__WB_MANIFEST;
@@ -30,6 +30,34 @@ registerRoute(
   ),
 );
 addRoute();
+
+// Each language that this browser has used has a cache of its own. A new version fills those before it takes over.
+const cacheNameOf = (code) => `language-${code}`;
+
+async function keepLanguage(code) {
+  const cache = await caches.open(cacheNameOf(code));
+  if (!(await cache.match(LANGUAGE_FILES[code]))) await cache.add(LANGUAGE_FILES[code]);
+}
+
+async function dropOldFiles(code) {
+  const cache = await caches.open(cacheNameOf(code));
+  const old = (await cache.keys()).filter(({ url }) => !url.endsWith(LANGUAGE_FILES[code]));
+  await Promise.all(old.map((request) => cache.delete(request)));
+}
+
+const forUsedLanguages = (work) =>
+  Promise.all(Object.keys(LANGUAGE_FILES).map(async (code) => (await caches.has(cacheNameOf(code))) && work(code)));
+
+self.addEventListener('install', (event) => event.waitUntil(forUsedLanguages(keepLanguage)));
+self.addEventListener('activate', (event) => event.waitUntil(forUsedLanguages(dropOldFiles)));
+self.addEventListener('message', (event) => {
+  if (event.data?.type === 'KEEP_LANGUAGE' && LANGUAGE_FILES[event.data.code])
+    event.waitUntil(keepLanguage(event.data.code));
+});
+for (const [code, address] of Object.entries(LANGUAGE_FILES)) {
+  registerRoute(address, new workbox.strategies.CacheFirst({ cacheName: cacheNameOf(code) }));
+}
+
 registerRoute(HASHED_NAME, new workbox.strategies.CacheFirst({ cacheName: 'large-files' }));
 
 workbox.core.clientsClaim();

@@ -1,12 +1,13 @@
 import { newEmailForm, newPasswordForm, passwordForm, proofForm } from '../../src/domain/forms/account.js';
 import { callerOf, outsideCallerOf } from '../callers.js';
 import { parse, refusal } from '../http.js';
+import { languageOf } from '../languages.js';
 import { noteDeletion } from './fates.js';
 import { countUse, tryPassword } from './limits.js';
 import { cancelMailedLinks, isFreshFromLink, shutOutLinks } from './links.js';
 import { mailAddressChanged, mailConfirmation } from './mails.js';
 import { hashPassword } from './passwords.js';
-import { changeSession, NEXT_EPOCH, standingOf } from './sessions.js';
+import { NEXT_EPOCH, changeSession, standingOf } from './sessions.js';
 import { addressOf, findUser, usersAt } from './users.js';
 
 /** Matches the session's user, unless the session has been ended since this request began. */
@@ -94,7 +95,11 @@ export async function accountRoutes(app) {
     if (email === user.email) return {};
     await countUse(app.db, { addressChanges: user.id, accountsForCaller: outsideCallerOf(request) });
     await app.db.transaction().execute((tx) => setAddress(tx, request.session, email, outsideCallerOf(request)));
-    await Promise.all([mailConfirmation(app, email), user.confirmed_at && mailAddressChanged(app, user.email)]);
+    const language = languageOf(request);
+    await Promise.all([
+      mailConfirmation(app, email, language),
+      user.confirmed_at && mailAddressChanged(app, user.email, language),
+    ]);
     return {};
   });
 

@@ -1,9 +1,10 @@
 // A link is spent only by a POST, which a tap on its page sends. A mail scanner that opens the page spends nothing.
 import * as v from 'valibot';
 import { linkForm, passwordIfAny } from '../../src/domain/forms/account.js';
-import { appLinkOf, LINK_PATH, MAX_KNOWN_ACCOUNTS } from '../../src/domain/signInLink.js';
+import { LINK_PATH, MAX_KNOWN_ACCOUNTS, appLinkOf } from '../../src/domain/signInLink.js';
 import { callerOf, outsideCallerOf } from '../callers.js';
 import { parse, refusal } from '../http.js';
+import { languageOf } from '../languages.js';
 import { tryPassword } from './limits.js';
 import { readLink, spendLink } from './links.js';
 import { openAccount, startAccount, targetOf } from './linkTarget.js';
@@ -41,7 +42,7 @@ export async function linkRoutes(app) {
 
   // The reply is the same whether or not the address has an account.
   app.post('/auth/magic-link', async (request) => {
-    await mailSignInLink(app, parse(linkForm, request.body).email, callerOf(request));
+    await mailSignInLink(app, parse(linkForm, request.body).email, callerOf(request), languageOf(request));
     return {};
   });
 

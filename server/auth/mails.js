@@ -2,11 +2,13 @@
 import { setTimeout as wait } from 'node:timers/promises';
 import { Refusal } from '../../src/domain/refusal.js';
 import { LINK_MINUTES } from '../../src/domain/signInLink.js';
+import { LANGUAGE_CODES } from '../../src/languages/index.js';
+import { readWords } from '../languages.js';
 import { countUse, uncountUse } from './limits.js';
 import { LINK_LIFE_MS, LONG_LINK_LIFE_MS, makeLink } from './links.js';
 import { usersAt } from './users.js';
 
-const APP = 'Shift Invoice Tracker';
+const WORDS = Object.fromEntries(LANGUAGE_CODES.map((code) => [code, readWords(code, 'mails')]));
 const LONGEST_WAIT_MS = 3000;
 const NEVER_TRIED = ['mailNotSetUp', 'mailServerDown'];
 
@@ -26,14 +28,10 @@ async function sendLink(app, email, { caller, lifeMs, subject, before, after }) 
   }
 }
 
-export const mailSignInLink = (app, email, caller) =>
-  sendLink(app, email, {
-    caller,
-    lifeMs: LINK_LIFE_MS,
-    subject: `Your link for ${APP}`,
-    before: 'Open this link to sign in and confirm your e-mail:',
-    after: `It works once, for ${LINK_MINUTES} minutes. If you did not ask for it, ignore this e-mail.`,
-  });
+export function mailSignInLink(app, email, caller, language) {
+  const { subject, before, after } = WORDS[language].signIn;
+  return sendLink(app, email, { caller, lifeMs: LINK_LIFE_MS, subject, before, after: after(LINK_MINUTES) });
+}
 
 /** For a mail that the request doesn't depend on: a mail server that is slow or down neither fails it nor holds it long. */
 async function ifPossible(app, sendMail) {
@@ -42,20 +40,13 @@ async function ifPossible(app, sendMail) {
   await Promise.race([sending, wait(LONGEST_WAIT_MS, null, { ref: false })]);
 }
 
-export const mailConfirmation = (app, email) =>
-  ifPossible(app, () =>
-    sendLink(app, email, {
-      lifeMs: LONG_LINK_LIFE_MS,
-      subject: `Confirm your e-mail for ${APP}`,
-      before: 'Open this link to show that this e-mail is yours:',
-      after: 'It works once, for a day. If you did not make an account, ignore this e-mail.',
-    }),
-  );
+export const mailConfirmation = (app, email, language) =>
+  ifPossible(app, () => sendLink(app, email, { lifeMs: LONG_LINK_LIFE_MS, ...WORDS[language].confirm }));
 
-export const mailAddressChanged = (app, oldEmail) =>
-  ifPossible(app, () =>
-    send(app, oldEmail, `Your e-mail for ${APP} was changed`, [
-      'Your account uses another e-mail from today.',
-      'If you did not change it, open the app and change your password at once.',
-    ]),
-  );
+/** In English too, since whoever changed the address also chose the language. */
+export function mailAddressChanged(app, oldEmail, language) {
+  const texts = [...new Set([language, 'en'])].map((code) => WORDS[code].addressChanged);
+  const subject = texts.map((text) => text.subject).join(' / ');
+  const paragraphs = texts.flatMap(({ what, ifNotYou }) => [what, ifNotYou]);
+  return ifPossible(app, () => send(app, oldEmail, subject, paragraphs));
+}

@@ -3,6 +3,7 @@ import { registerForm, signInForm } from '../../src/domain/forms/account.js';
 import { MAX_KNOWN_ACCOUNTS } from '../../src/domain/signInLink.js';
 import { callerOf, outsideCallerOf } from '../callers.js';
 import { parse, refusal } from '../http.js';
+import { languageOf } from '../languages.js';
 import { accountRoutes } from './accountRoutes.js';
 import { keepClearingExpired } from './expiry.js';
 import { fateOf } from './fates.js';
@@ -38,7 +39,7 @@ export async function authRoutes(app) {
       await countUse(tx, { unconfirmedAccounts: 'all' });
       return added;
     });
-    await mailConfirmation(app, email);
+    await mailConfirmation(app, email, languageOf(request));
     return startSession(app, user);
   });
 

@@ -2,6 +2,7 @@ import { useEffect } from 'react';
 import { readWeek } from '../data/keptWeek.js';
 import { mondayOf } from '../domain/days.js';
 import { useRead } from '../hooks/useRead.js';
+import { useLanguage } from '../stores/language.js';
 import { watchForNewVersion } from '../stores/newVersion.js';
 import { followAccount } from '../stores/session/account.js';
 import { useToday } from '../stores/today.js';
@@ -37,12 +38,14 @@ export function Sync() {
 
 /** What runs for a signed-in user on every screen. It starts after the first screen has shown. */
 export function Background() {
+  // Starting reminders again sets each one in the new language.
+  const language = useLanguage();
   return (
     <>
       <Sync />
       <Upkeep />
       <Cheers />
-      <Reminders />
+      <Reminders key={language} />
     </>
   );
 }

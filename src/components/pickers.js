@@ -1,7 +1,7 @@
 // The date and time pickers, with days as 'YYYY-MM-DD' and times as 'HH:mm'.
 import { useCallback, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Calendar, TimePicker as Clock, enGB, registerTranslation } from 'react-native-paper-dates';
+import { Calendar, TimePicker as Clock, registerTranslation } from 'react-native-paper-dates';
 import { SPACE, WIDTH } from '../constants/theme.js';
 import { FIRST_DAY, LAST_DAY, dayOfDate, deviceDate, minutesOfTime, timeOfMinutes } from '../domain/days.js';
 import { words } from '../i18n/index.js';
@@ -10,8 +10,11 @@ import { DialogFrame } from './DialogFrame.js';
 import { Row } from './layout.js';
 import { View } from './plain.js';
 
-const LOCALE = 'en-AU';
-registerTranslation(LOCALE, enGB);
+/** Hands the language's words to the pickers, and gives the locale to ask for them by. */
+function pickerLocale() {
+  registerTranslation(words.pickers.locale, words.pickers);
+  return words.pickers.locale;
+}
 
 export function PickerDialog({ confirm, children, ...frame }) {
   return (
@@ -29,7 +32,7 @@ const YEARS = { startYear: Number(FIRST_DAY.slice(0, 4)), endYear: Number(LAST_D
 
 const Month = (props) => (
   <View style={styles.month}>
-    <Calendar locale={LOCALE} startWeekOnMonday {...YEARS} {...props} />
+    <Calendar locale={pickerLocale()} startWeekOnMonday {...YEARS} {...props} />
   </View>
 );
 
@@ -59,9 +62,9 @@ export function TimePicker({ time, onPick, ...dialog }) {
       <View style={styles.clock}>
         <Clock
           {...clock}
-          locale={LOCALE}
+          locale={pickerLocale()}
           inputType="picker"
-          use24HourClock={false}
+          use24HourClock={words.pickers.hoursOnClock === 24}
           onChange={change}
           onFocusInput={focus}
         />

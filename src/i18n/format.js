@@ -28,6 +28,9 @@ export function formatList(items, joiner = 'list') {
   return rest.reduce((text, item) => words.format[joiner](text, item), first);
 }
 
+/** The app saves an award's allowances and a bank's charges under English names. Any other name is the user's own. */
+export const savedNameText = (name) => (Object.hasOwn(words.savedNames, name) ? words.savedNames[name] : name);
+
 /** 'Australia/Broken_Hill' as 'Broken Hill'. */
 export const formatZone = (timeZone) => timeZone.split('/').pop().replace(/_/g, ' ');
 

@@ -1,13 +1,13 @@
 import { isByTheHour, minutesOfJob } from '../domain/jobs.js';
 import { isHourly } from '../domain/pay/kinds.js';
-import { formatChange, formatDay, formatMinutes, formatMoney, formatTime } from './format.js';
+import { formatChange, formatDay, formatMinutes, formatMoney, formatTime, savedNameText } from './format.js';
 import { words } from './index.js';
 
 /** '6 h Saturday × $40.00', or an allowance's name. */
 export const payLineText = (line) =>
   isHourly(line)
     ? words.pay.line(formatMinutes(line.minutes), words.pay.kinds[line.kind], formatMoney(line.rateCents))
-    : line.name;
+    : savedNameText(line.name);
 
 /** Why a line is there, or nothing for a day's usual rate. `reasons` has the wording. */
 export function whyText({ why }, reasons = words.pay.why) {
@@ -18,7 +18,9 @@ export function whyText({ why }, reasons = words.pay.why) {
 
 /** A line as a term of a sum. */
 export function payTermText(line) {
-  const term = isHourly(line) ? payLineText(line) : words.pay.namedAmount(line.name, formatMoney(line.cents));
+  const term = isHourly(line)
+    ? payLineText(line)
+    : words.pay.namedAmount(savedNameText(line.name), formatMoney(line.cents));
   return line.why ? words.pay.withReason(term, whyText(line, words.pay.whyOnAnyDay)) : term;
 }
 

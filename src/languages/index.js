@@ -7,3 +7,7 @@ export const LANGUAGES = {
 };
 
 export const LANGUAGE_CODES = Object.keys(LANGUAGES);
+
+/** The first language on offer among tags such as 'vi-VN', or English. */
+export const firstOffered = (tags) =>
+  tags.map((tag) => tag?.trim().toLowerCase().split(/[-_;]/)[0]).find((code) => LANGUAGE_CODES.includes(code)) ?? 'en';

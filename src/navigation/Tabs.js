@@ -3,6 +3,7 @@ import { useCallback, useMemo } from 'react';
 import { useIsWide } from '../hooks/useIsWide.js';
 import { TabContext } from '../hooks/useRead.js';
 import { RunningBar } from '../screens/calendar/timer/RunningBar.js';
+import { useLanguage } from '../stores/language.js';
 import { ROUTES } from './routes.js';
 import { ScreenFrame } from './ScreenFrame.js';
 import { TabBar } from './TabBar.js';
@@ -23,9 +24,11 @@ function TabFrame({ navigation, name, children }) {
     }
     return { isChosen, onChosen: (listener) => navigation.addListener('focus', listener) };
   }, [navigation, name]);
+  // The language is chosen in a tab, with no screen over it, so only the tabs have to be drawn afresh.
+  const language = useLanguage();
   return (
     <TabContext value={tab}>
-      <ScreenFrame>
+      <ScreenFrame key={language}>
         {children}
         <RunningBar />
       </ScreenFrame>
@@ -44,12 +47,14 @@ function Bar({ state, navigation }) {
     (name) => navigation.navigate(name, navigation.getState().routes.find((route) => route.name === name).params),
     [navigation],
   );
-  return <TabBar chosen={state.routes[state.index].name} onChoose={choose} />;
+  return <TabBar key={useLanguage()} chosen={state.routes[state.index].name} onChoose={choose} />;
 }
 
 const renderBar = (props) => <Bar {...props} />;
 
 export function Tabs() {
+  // For the titles.
+  useLanguage();
   const screenOptions = { headerShown: false, tabBarPosition: useIsWide() ? 'left' : 'bottom' };
   return (
     <Tab.Navigator backBehavior="history" tabBar={renderBar} screenLayout={frameTab} screenOptions={screenOptions}>

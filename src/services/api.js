@@ -25,10 +25,14 @@ function refusalFor(request, { response, code }) {
 
 /**
  * The server's client. Every failure is a Refusal, whose `status` is set only if the server itself answered.
- * @param {{baseURL: string, tokens: {read: Function, write: Function}, onSessionEnded: Function}} setup
+ * @param {{baseURL: string, tokens: {read: Function, write: Function}, onSessionEnded: Function, language?: Function}} setup
  */
-export function createApi({ baseURL, tokens, onSessionEnded }) {
+export function createApi({ baseURL, tokens, onSessionEnded, language = () => 'en' }) {
   const http = axios.create({ baseURL, timeout: TIMEOUT_MS });
+  http.interceptors.request.use((request) => {
+    request.headers.set('accept-language', language());
+    return request;
+  });
   let lastRefresh = null;
 
   /** A request that needs no sign-in. Takes axios's options and gives the reply's body, or `{bytes, fileBytes}`. */

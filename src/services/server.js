@@ -1,4 +1,5 @@
 import { openAccountId } from '../data/live.js';
+import { languageCode } from '../i18n/index.js';
 import { tokensOf } from './account/tokens.js';
 import { createApi } from './api.js';
 import { apiAddress } from './apiAddress.js';
@@ -13,7 +14,8 @@ export const whenSessionEnds = (handler) => void (endSession = handler);
 export function api() {
   const id = openAccountId();
   const onSessionEnded = () => endSession(id);
-  if (!clients.has(id)) clients.set(id, createApi({ baseURL: apiAddress(), tokens: tokensOf(id), onSessionEnded }));
+  if (!clients.has(id))
+    clients.set(id, createApi({ baseURL: apiAddress(), tokens: tokensOf(id), onSessionEnded, language: languageCode }));
   return clients.get(id);
 }
 

@@ -18,8 +18,8 @@ export const useCalendarSyncStore = create(() => ({ problem: null }));
 
 const inTurn = takingTurns();
 const setProblem = (problem) => useCalendarSyncStore.setState({ problem });
-// The calendar is found by its title, which therefore stays the same until signing out removes it.
-const calendarTitle = ({ firstEmail, email }) => words.calendarSync.calendarTitle(firstEmail ?? email);
+// The calendar is found by its title, which therefore stays the same, in English, until signing out removes it.
+const calendarTitle = ({ firstEmail, email }) => words.phoneCalendar.title(firstEmail ?? email);
 
 async function mirror(connection) {
   const account = currentAccount();

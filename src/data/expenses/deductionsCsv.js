@@ -2,18 +2,12 @@ import { csvFile } from '../../domain/csv.js';
 import { isCarCost } from '../../domain/expenses/deductions.js';
 import { daysOfFinancialYear } from '../../domain/financialYear.js';
 import { formatAmount } from '../../i18n/format.js';
-import { words } from '../../i18n/index.js';
+import { inEnglish, words } from '../../i18n/index.js';
 import { readDeductibleExpenses, readDeductions } from './spending.js';
 import { readTrips } from './trips.js';
 
 /** What a year claims, then the totals by category. Totals have a column of their own, so each column sums right. */
-export async function deductionsCsv(db, financialYear) {
-  const days = daysOfFinancialYear(financialYear);
-  const [expenses, trips, { categories, car, cents: total }] = await Promise.all([
-    readDeductibleExpenses(db, days),
-    readTrips(db, days),
-    readDeductions(db, financialYear),
-  ]);
+const deductionsTable = inEnglish((financialYear, expenses, trips, { categories, car, cents: total }) => {
   const [text, names, { yes, no }] = [words.deductionsCsv, words.expenses.categories, words.workCsv];
   const totalRow = (name, cents) => ['', name, '', '', '', formatAmount(cents)];
   const expenseRow = ({ date, category, description, receipt_path, work_percent, cents }) => [
@@ -39,4 +33,10 @@ export async function deductionsCsv(db, financialYear) {
     ...(car ? [totalRow(title, car.cents)] : []),
     totalRow(text.allCategories, total),
   ]);
+});
+
+export async function deductionsCsv(db, financialYear) {
+  const days = daysOfFinancialYear(financialYear);
+  const reads = [readDeductibleExpenses(db, days), readTrips(db, days), readDeductions(db, financialYear)];
+  return deductionsTable(financialYear, ...(await Promise.all(reads)));
 }

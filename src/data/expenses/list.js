@@ -2,6 +2,7 @@ import { addDays, addMonths } from '../../domain/days.js';
 import { looseText } from '../../domain/expenses/charges.js';
 import { CATEGORIES } from '../../domain/records/expenses.js';
 import { readMoney } from '../../domain/typed.js';
+import { savedNameText } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { IN_LIST } from '../database/rows.js';
 import { SPENT_SUMS } from './spending.js';
@@ -20,7 +21,7 @@ async function searchCondition(db, search) {
     `(description ${IN_LIST} OR category ${IN_LIST} OR abs(amount_cents) = ?)`,
     matching(
       rows.map((row) => row.description),
-      String,
+      (description) => `${description} ${savedNameText(description)}`,
     ),
     matching(CATEGORIES, (category) => words.expenses.categories[category]),
     readMoney(search).value ?? null,

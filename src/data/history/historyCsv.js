@@ -5,7 +5,7 @@ import { DAY_KINDS, isPlain } from '../../domain/pay/kinds.js';
 import { ALL_TIME, isSamePeriod } from '../../domain/periods.js';
 import { clockLength } from '../../domain/schedule/span.js';
 import { formatAmount } from '../../i18n/format.js';
-import { words } from '../../i18n/index.js';
+import { inEnglish, words } from '../../i18n/index.js';
 import { paySumText } from '../../i18n/payText.js';
 import { readHistory, readWorkList } from './history.js';
 
@@ -50,13 +50,14 @@ const groupColumns = (groups) => [
   [headings().invoicedPay, (group) => formatAmount(group.invoicedCents)],
 ];
 
-/** One row for each group that History shows. */
-export async function groupsCsv(db, view) {
-  const { groups } = await readHistory(db, view);
+const groupsTable = inEnglish((view, { groups }) => {
   const payer = [headings().payer, (group) => group.payer?.name];
   const naming = { payer: [payer], period: [payer, ...periodColumns()] }[view.by] ?? periodColumns();
   return table(headings().groupsFile[view.by], view, [...naming, ...groupColumns(groups)], groups);
-}
+});
+
+/** One row for each group that History shows. */
+export const groupsCsv = async (db, view) => groupsTable(view, await readHistory(db, view));
 
 function minutesOf({ kind, record, startTime, endTime }) {
   if (kind === 'shift') return record.paid_min;
@@ -82,8 +83,9 @@ const entryColumns = (entries) => [
   [words.common.notes, (entry) => entry.notes],
 ];
 
+const entriesTable = inEnglish((filter, { entries }) =>
+  table(headings().entriesFile, filter, entryColumns(entries), entries.reverse()),
+);
+
 /** One row for each shift and job of a HistoryFilter, earliest first. */
-export async function entriesCsv(db, filter) {
-  const { entries } = await readWorkList(db, filter);
-  return table(headings().entriesFile, filter, entryColumns(entries), entries.reverse());
-}
+export const entriesCsv = async (db, filter) => entriesTable(filter, await readWorkList(db, filter));

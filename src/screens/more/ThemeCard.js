@@ -7,7 +7,8 @@ import { notifyError } from '../../services/toast.js';
 import { showTheme, useThemeStore } from '../../stores/theme.js';
 
 const ICONS = { system: 'cellphone', light: 'white-balance-sunny', dark: 'weather-night' };
-const OPTIONS = Object.entries(ICONS).map(([value, icon]) => ({ value, icon, label: words.settings.themes[value] }));
+const themeOptions = () =>
+  Object.entries(ICONS).map(([value, icon]) => ({ value, icon, label: words.settings.themes[value] }));
 
 export function ThemeCard() {
   const choice = useThemeStore((state) => state.choice);
@@ -15,7 +16,7 @@ export function ThemeCard() {
     <Card title={words.settings.theme} icon="theme-light-dark">
       <Chips
         label={words.settings.theme}
-        options={OPTIONS}
+        options={themeOptions()}
         value={choice}
         onChange={(theme) => write(saveProfile, { theme }).then(() => showTheme(theme), notifyError)}
       />

@@ -6,7 +6,7 @@ import { linesByWork, totalOf } from '../../domain/invoices/lines.js';
 import { workedMinutesOf } from '../../domain/pay/kinds.js';
 import { groupedNumber } from '../../domain/privateNumbers.js';
 import { formatAbn, formatDate, formatDayAs, formatMinutes, formatMoney, formatTimes } from '../../i18n/format.js';
-import { words } from '../../i18n/index.js';
+import { inEnglish, words } from '../../i18n/index.js';
 import { whyText } from '../../i18n/payText.js';
 
 /**
@@ -118,7 +118,7 @@ function gstPartOf(invoice) {
  * @param {{bsb?: string, account?: string}} [bank] the opened bank numbers
  * @returns {Description}
  */
-export function describeInvoice(chosen, bank) {
+export const describeInvoice = inEnglish((chosen, bank) => {
   // A tax invoice must show its amounts.
   const invoice = chosen.gst ? { ...chosen, show_totals: true } : chosen;
   const gst = gstPartOf(invoice);
@@ -143,7 +143,7 @@ export function describeInvoice(chosen, bank) {
     payment: paymentOf(invoice, bank),
     footnote: gst.footnote,
   };
-}
+});
 
 /** The e-mail that carries the PDF. Bank numbers are in the PDF alone. */
 export function mailOf({ number, facts, total, parties: [sender] }) {

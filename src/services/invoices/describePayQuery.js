@@ -1,7 +1,7 @@
 // What a worker hands to an employer whose payslip was short. It is drawn as an invoice is.
 import { totalOf } from '../../domain/invoices/lines.js';
 import { formatDayRange, formatMoney } from '../../i18n/format.js';
-import { words } from '../../i18n/index.js';
+import { inEnglish, words } from '../../i18n/index.js';
 import { dayText, partyOf, tableOf } from './describe.js';
 
 /**
@@ -27,14 +27,14 @@ function paragraphsOf({ period, lines, paidCents, owedCents }) {
 }
 
 /** @param {PayQuery} query */
-export function payQueryMessage(query) {
+export const payQueryMessage = inEnglish((query) => {
   const text = words.toEmployer;
   const body = [...paragraphsOf(query), text.attached].join(' ');
   return [text.hello(query.company.contact_name), body, text.thanks(query.profile.name)].join('\n\n');
-}
+});
 
 /** @returns {import('./describe.js').Description} */
-export function describePayQuery(query) {
+export const describePayQuery = inEnglish((query) => {
   const { profile, company, period, lines, paidCents, owedCents } = query;
   const text = words.toEmployer;
   const backPayCents = totalOf(lines) - paidCents - owedCents;
@@ -60,4 +60,4 @@ export function describePayQuery(query) {
     payment: null,
     footnote: [...paragraphsOf(query), text.ownRecords].join(' '),
   };
-}
+});

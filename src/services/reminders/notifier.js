@@ -16,14 +16,15 @@ Notifications.setNotificationHandler({
   }),
 });
 
-let channel;
+let channel = {};
 
 /** Android shows no permission prompt until the app has a channel. On iOS this does nothing. */
-const makeChannel = () =>
-  (channel ??= Notifications.setNotificationChannelAsync(CHANNEL, {
-    name: words.reminders.title,
-    importance: Notifications.AndroidImportance.HIGH,
-  }));
+function makeChannel() {
+  const [name, importance] = [words.reminders.title, Notifications.AndroidImportance.HIGH];
+  if (channel.name !== name)
+    channel = { name, made: Notifications.setNotificationChannelAsync(CHANNEL, { name, importance }) };
+  return channel.made;
+}
 
 export const notifier = {
   async schedule(identifier, when, title, body) {

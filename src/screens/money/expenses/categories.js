@@ -1,4 +1,5 @@
 import { CATEGORIES } from '../../../domain/records/expenses.js';
+import { savedNameText } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
 export const CATEGORY_ICONS = {
@@ -29,4 +30,4 @@ export const USE_ICONS = {
 };
 
 /** What to call an expense, a repeat or a bill. */
-export const nameOf = ({ description, category }) => description || words.expenses.categories[category];
+export const nameOf = ({ description, category }) => savedNameText(description) || words.expenses.categories[category];

@@ -13,7 +13,8 @@ import { notify, notifyError } from '../../../services/toast.js';
 import { spanText } from './spanText.js';
 
 const ICONS = { resident: 'home-outline', workingHoliday: 'airplane' };
-const PRESET_OPTIONS = TAX_PRESETS.map((value) => ({ value, label: words.tax.presets[value], icon: ICONS[value] }));
+const presetOptions = () =>
+  TAX_PRESETS.map((value) => ({ value, label: words.tax.presets[value], icon: ICONS[value] }));
 
 export function TableCard({ financialYear, table }) {
   const text = words.tax;
@@ -28,7 +29,7 @@ export function TableCard({ financialYear, table }) {
     <Card title={text.table} icon="table">
       <Chips
         label={text.who}
-        options={PRESET_OPTIONS}
+        options={presetOptions()}
         value={table.preset}
         onChange={(preset) => preset !== table.preset && resetTo(preset).catch(notifyError)}
       />

@@ -1,5 +1,5 @@
 import { coverageOf } from '../../../domain/forms/rateRule.js';
-import { formatMinutes, formatMoney, formatTime } from '../../../i18n/format.js';
+import { formatMinutes, formatMoney, formatTime, savedNameText } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
 export const RULE_ICONS = {
@@ -36,7 +36,9 @@ const TEXTS = {
   timeRate: timeRateText,
   overtime: overtimeText,
   minimum: (minutes) => ({ title: words.rateRules.minimum(formatMinutes(minutes)) }),
-  allowance: ({ name, cents, per }) => ({ title: words.rateRules.allowance[per](name, formatMoney(cents)) }),
+  allowance: ({ name, cents, per }) => ({
+    title: words.rateRules.allowance[per](savedNameText(name), formatMoney(cents)),
+  }),
 };
 
 /** One of `rulesOf` as a row's icon, title and subtitle. */

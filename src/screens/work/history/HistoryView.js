@@ -28,11 +28,12 @@ const ICONS = {
   payer: 'domain',
   period: 'receipt-text-outline',
 };
-const GROUPING_OPTIONS = GROUPINGS.map((value) => ({
-  value,
-  label: words.history.groupings[value],
-  icon: ICONS[value],
-}));
+const groupingOptions = () =>
+  GROUPINGS.map((value) => ({
+    value,
+    label: words.history.groupings[value],
+    icon: ICONS[value],
+  }));
 
 async function askAndExport({ by, filter }) {
   const text = words.history;
@@ -104,7 +105,7 @@ export function HistoryView() {
       {showsFilter && <FilterCard filter={filter} payers={history.payers} onChange={setParams} />}
       <Segments
         label={text.groupBy}
-        options={GROUPING_OPTIONS}
+        options={groupingOptions()}
         value={by}
         onChange={(next) => setParams({ by: next })}
       />

@@ -7,7 +7,7 @@ import { Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { entryOfShift } from '../../../domain/entries.js';
-import { formatList, formatMoney } from '../../../i18n/format.js';
+import { formatList, formatMoney, savedNameText } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 
 const MOST_SHIFTS = 6;
@@ -22,7 +22,7 @@ function causeText({ cause, kinds, name, rateCents, count, shiftIds }) {
         'pair',
       ),
     );
-  if (name) return text.oneAllowance(name);
+  if (name) return text.oneAllowance(savedNameText(name));
   return rateCents ? text.oneTimeRate(formatMoney(rateCents)) : text.causes[cause];
 }
 

@@ -13,7 +13,7 @@ import { Cost } from './Cost.js';
 const changeText = (cents, weeks) =>
   words.spending.change(Math.abs(cents), weeks, ['down', 'same', 'up'][Math.sign(cents) + 1]);
 
-const PERIODS = WEEKS_TO_COMPARE.map((value) => ({ value, label: words.spending.weeks(value) }));
+const periodOptions = () => WEEKS_TO_COMPARE.map((value) => ({ value, label: words.spending.weeks(value) }));
 
 /** Spending by category against the period before, and what it comes to for each hour worked. */
 export function SpendingCards({ today }) {
@@ -32,7 +32,7 @@ export function SpendingCards({ today }) {
   return (
     <>
       <Card title={text.title} icon="chart-bar">
-        <Chips label={text.period} options={PERIODS} value={chosenWeeks} onChange={setWeeks} />
+        <Chips label={text.period} options={periodOptions()} value={chosenWeeks} onChange={setWeeks} />
         <Stack gap="none">
           <Text variant="bodyLarge" bold>
             {text.total(cents, spending.now)}
