@@ -22,7 +22,7 @@ export function startLanguage() {
   const code = firstOffered([readPreference('language'), ...deviceLanguages()]);
   const loading = LANGUAGES[code].load?.();
   if (!loading) return show(code);
-  loading.then(
+  return loading.then(
     (loaded) => show(code, loaded),
     () => show('en'),
   );

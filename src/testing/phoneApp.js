@@ -4,6 +4,7 @@ import { App } from '../../App.js';
 import { currentConnection } from '../data/live.js';
 import { writePreference } from '../data/preferences/preferences.js';
 import { saveProfile } from '../data/profile.js';
+import { startLanguage } from '../stores/language.js';
 import { startSession } from '../stores/session/session.js';
 import { checkToday } from '../stores/today.js';
 
@@ -17,7 +18,7 @@ export async function openPhoneApp({ signedIn = true, prepare } = {}) {
   jest.useFakeTimers({ now: new Date('2027-01-06T08:00:00+11:00') });
   checkToday();
   writePreference('account', signedIn ? { id: randomUUID(), email: 'worker@example.com', hasProfile: true } : null);
-  await startSession();
+  await Promise.all([startSession(), startLanguage()]);
   const device = signedIn && (await currentConnection());
   if (device) await device.write(saveProfile, { name: 'Mai Tran', state: 'NSW' });
   await prepare?.(device);
