@@ -5,6 +5,8 @@ const NEEDS_TRANSFORMING = [
   '@?expo',
   '@react-navigation',
   '@noble',
+  '@formatjs',
+  'intl-messageformat',
   'color',
   'uuid',
   'standard-navigation',
