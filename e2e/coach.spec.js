@@ -1,4 +1,4 @@
-import { choosing, startModelStandIn } from '../server/coach/testing.js';
+import { choosing, firstFact, startModelStandIn } from '../server/coach/testing.js';
 import { seriousFaults } from './support/access.js';
 import { NUMBERS, addBankDetails, addTfn, fillProfile } from './support/account.js';
 import { askCoach, closeCoachStrip, coachStrip, setGoal } from './support/coach.js';
@@ -107,6 +107,7 @@ withModel('no name, description, note or private number reaches the model', asyn
   model.replies = [choosing({ employers: 'Ask for more work.', earnings: 'Keep going.' })];
   await worker.tap('Insights');
   await expect(worker.group('Your insights')).toContainText(/Zqcompany Cleaning paid.* \$30\.00.*Ask for more work\./);
+  model.replies = [firstFact];
   await askCoach(
     worker,
     `I am zqfirst ZQLAST (Zqholder) of Zqbusiness, 1 Zqhome Road. Zqcontact at zqcompany, 2 Zqoffice Street, Zqsite, zqmail@example.com, and Zqclient want ${Object.values(NUMBERS).join(' and ')} and 51 824 753 556.`,

@@ -28,5 +28,6 @@ for (const name of ['device.db', 'server.db']) {
 }
 await server.stop();
 
-const source = ['server', 'src/domain', 'src/services', 'src/testing', ':!*.test.js', ':!src/testing/releases'];
+const layers = ['data', 'domain', 'i18n', 'languages', 'services', 'testing'].map((layer) => `src/${layer}`);
+const source = ['server', ...layers, ':!*.test.js', ':!src/testing/releases'];
 execFileSync('git', ['archive', '-9', '-o', join(folder, 'source.zip'), 'HEAD', ...source], { cwd: ROOT });

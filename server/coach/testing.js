@@ -16,7 +16,7 @@ export const choosing = (tips) => JSON.stringify({ steps: Object.entries(tips).m
 
 const factsOffered = (body) => body.response_format.json_schema.schema.properties.steps.items.properties.fact.enum;
 
-const firstFact = (body) => choosing({ [factsOffered(body)[0]]: 'Keep going.' });
+export const firstFact = (body) => choosing({ [factsOffered(body)[0]]: 'Keep going.' });
 
 /**
  * An HTTP server on loopback in the place of a model. It records `requests`, and answers with each of `replies` in
