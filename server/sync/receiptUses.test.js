@@ -3,10 +3,12 @@ import { randomUUID } from 'node:crypto';
 import { after, it } from 'node:test';
 import { saveRow } from '../../src/data/database/save.js';
 import { deleteExpense, restoreExpense, saveExpense } from '../../src/data/expenses/expenses.js';
+import { savePayslip } from '../../src/data/payslips/writing.js';
 import { saveProgress } from '../../src/data/sync/progress.js';
 import { MAX_RECEIPT_BYTES_PER_ACCOUNT } from '../../src/domain/syncLimits.js';
 import { tidyReceiptCopies } from '../../src/services/sync/receiptCopies.js';
 import { fetchReceipt, nextReceipt, uploadReceipt } from '../../src/services/sync/receipts.js';
+import { addCompany } from '../../src/testing/examples.js';
 import { unpackRelease } from '../../src/testing/releasedCode.js';
 import { twoDevices } from '../../src/testing/syncedDevices.js';
 import { createTestDatabase, startTestServer } from '../testing.js';
@@ -70,6 +72,20 @@ it('keeps a removed receipt that an offline device gave to another expense', asy
   await sync(web);
   await passDays(400);
   assert.deepEqual(await fetch(), PHOTO);
+});
+
+it('keeps a payslip’s photo as it does a receipt', async () => {
+  const { api, phone, web, sync } = await twoDevices(server);
+  const [name, period] = [newName(), { from: '2026-01-05', to: '2026-01-11' }];
+  await phone.write(
+    savePayslip,
+    { companyId: await addCompany(phone), period },
+    { gross_cents: 0, receipt_path: name },
+  );
+  await sync(phone);
+  await uploadReceipt(phone, api.signed, await phone.read(nextReceipt), PHOTO);
+  await passDays(400);
+  assert.deepEqual(await fetchReceipt(web, api.signed, name), PHOTO);
 });
 
 it('keeps a receipt while any expense has it', async () => {
