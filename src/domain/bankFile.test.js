@@ -104,6 +104,26 @@ for (const [name, text] of Object.entries(LAYOUTS)) {
   });
 }
 
+it('tells a card from an account by the amounts, where a balance has no telling words beside it', () => {
+  const names = ['WREN', 'OAK LANE', 'J SMITH', 'BLUE DOOR', 'NGUYEN', 'HILLTOP'];
+  function readWithBalance(amounts, cellOf = (dollars) => dollars) {
+    let balance = 900;
+    const line = (dollars, place) =>
+      `0${place + 1}/12/2026,${names[place]},${cellOf(dollars).toFixed(2)},${(balance += dollars).toFixed(2)}`;
+    const lines = ['Date,Description,Amount,Balance', ...amounts.map(line)];
+    return readBankFile(lines.join('\n')).rows.map(({ cents }) => cents / 100);
+  }
+  const card = [12.5, 64, 8.2, -500, 41, 230];
+  const turned = (amounts) => amounts.map((dollars) => -dollars);
+  const earnings = [-35, 380, 420, 260, -60, 510];
+  for (const cellOf of [undefined, Math.abs]) {
+    assert.deepEqual(readWithBalance(card, cellOf), card);
+    assert.deepEqual(readWithBalance(turned(card), cellOf), card);
+    assert.deepEqual(readWithBalance(earnings, cellOf), turned(earnings));
+  }
+  assert.deepEqual(readWithBalance([12.5, 64, 8.2, 41]), [12.5, 64, 8.2, 41]);
+});
+
 it('lists each line that it can’t use, with the reason, and loses no other', () => {
   const { rows, skipped } = readBankFile(
     [

@@ -11,6 +11,8 @@ const HEADINGS = {
     /balance|\bbal\b|running|foreign|original|transaction currency|\bfx\b|rate|\bfees?\b|commission|round|\bgst\b|limit/,
   label: /account|bsb|number|\bno\b|serial|\bref|receipt|\bid\b|cheque|code|card/,
 };
+const FEWEST_PURCHASES = 3;
+const MOST_USUAL_PURCHASE_CENTS = 15_000;
 const SIDES = { out: /^(d|dr|db|debit|out|withdrawal|money out)$/i, in: /^(c|cr|credit|in|deposit|money in)$/i };
 
 const sideSaidBy = (cell = '') => Object.keys(SIDES).find((side) => SIDES[side].test(cell));
@@ -107,12 +109,19 @@ function pairReader(pair, hints) {
   return (cells) => outSign * centsIn(cells[out.place]) - inSign * centsIn(cells[into.place]);
 }
 
+/** Spending is many small amounts. Earnings, and a card's repayments, are fewer and larger. */
+function risesAreSpending(amounts) {
+  const smallRises = countOf(amounts, (cents) => cents > 0 && cents <= MOST_USUAL_PURCHASE_CENTS);
+  return smallRises >= FEWEST_PURCHASES && smallRises > countOf(amounts, Boolean) / 2;
+}
+
 /** A card's statement shows purchases above zero, and an account's below. */
 function signOfMoneyOut(column, columns, hints) {
   const byWords = agreement(hints, (row) => centsAt(column, row));
   if (byWords !== 0) return Math.sign(byWords);
   const hasBalance = columns.some((other) => other !== column && other.holds === 'numbers' && hasCents(other));
-  return hasBalance || countOf(column.amounts, (amount) => amount?.cents < 0) * 3 >= column.filled.length ? -1 : 1;
+  if (hasBalance) return risesAreSpending(column.amounts.map((amount) => amount?.cents ?? 0)) ? 1 : -1;
+  return countOf(column.amounts, (amount) => amount?.cents < 0) * 3 >= column.filled.length ? -1 : 1;
 }
 
 /** For amounts with no sign. It gives 1 for money out, -1 for money in, and 0 where the balance doesn't say. */
@@ -120,7 +129,8 @@ function balanceReader(column, columns, hints) {
   const { balance, earlier, moves } = findBalance(columns, [column], sizesOf([column])) ?? {};
   if (!balance) return () => 0;
   // A card's balance rises with spending. One row is not enough to say so, since it may be a refund.
-  const outSign = agreement(hints, (row) => moves[row]) > 1 ? 1 : -1;
+  const byWords = agreement(hints, (row) => moves[row]);
+  const outSign = byWords > 1 || (byWords >= 0 && risesAreSpending(moves)) ? 1 : -1;
   const balanceIn = (cells) => readAmount(cells[balance.place] ?? '')?.cents;
   return (cents, cells, cellsBeside) => {
     const move = balanceIn(cells) - balanceIn(cellsBeside(earlier));
