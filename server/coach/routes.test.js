@@ -82,6 +82,14 @@ describe('with no model', () => {
     assert.equal((await (await builtIn.newUser())('expenses', refunded)).status, 200);
   });
 
+  it('takes what 1.0 sent: up to 30 findings, and each turn’s answer', async () => {
+    const ask = await builtIn.newUser();
+    const planFor = async (count) => outcome(await ask('expenses', { ...TOTALS, findings: Array(count).fill(RISE) }));
+    assert.equal(await planFor(30), await planFor(5));
+    const earlier = [{ question: 'Am I on track?', answer: 'Yes.' }];
+    assert.equal((await ask('chat', { ...BODIES.chat, earlier })).status, 200);
+  });
+
   it('refuses a stranger, and any field or text that is not an aggregate', async () => {
     assert.equal((await builtIn.call('POST', '/coach/expenses', { body: BODIES.expenses })).status, 401);
     const ask = await builtIn.newUser();
@@ -91,7 +99,7 @@ describe('with no model', () => {
       ['expenses', { findings: [{ ...RISE, key: 'price_rise/telco' }] }],
       ['expenses', { findings: [{ ...RISE, expenseIds: [] }] }],
       ['expenses', { findings: [{ ...RISE, category: 'Telco' }] }],
-      ['expenses', { findings: Array(6).fill(RISE) }],
+      ['expenses', { findings: Array(31).fill(RISE) }],
       ['expenses', { weeks: [{ ...TOTALS.weeks[0], note: 'hello' }] }],
       ['insights', { payers: [{ payer: 'Acme', cents: 1, hourCents: null }] }],
       ['shift', { shift: { cents: 1, minutes: 1, notes: 'hello' } }],

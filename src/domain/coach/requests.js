@@ -8,6 +8,7 @@ import { count, text } from '../records/fields.js';
 /** How far back the coach looks, counting this week. */
 export const WEEKS = 12;
 export const MAX_FINDINGS = 5;
+const MAX_FINDINGS_TAKEN = 30;
 export const MAX_PAYERS = 10;
 export const MAX_EARLIER_TURNS = 3;
 export const MAX_SENT_TEXT = 3000;
@@ -42,6 +43,13 @@ const finding = v.variant(
   ),
 );
 
+// Programs written for 1.0 send more findings, and each turn's answer. Neither reaches the model.
+const findings = v.pipe(
+  v.array(finding),
+  v.maxLength(MAX_FINDINGS_TAKEN),
+  v.transform((all) => all.slice(0, MAX_FINDINGS)),
+);
+
 const totals = {
   language: v.optional(v.picklist(LANGUAGE_CODES), 'en'),
   weeks: listOf({ weeksAgo: count(WEEKS - 1), earnedCents: total, minutes: total, spentCents: net }, WEEKS),
@@ -72,14 +80,14 @@ const said = v.pipe(text(MAX_SENT_TEXT), v.nonEmpty('required'));
 
 /** The body of `POST /coach/NAME`. */
 export const COACH_REQUESTS = {
-  expenses: v.strictObject({ ...totals, findings: v.pipe(v.array(finding), v.maxLength(MAX_FINDINGS)) }),
+  expenses: v.strictObject({ ...totals, findings }),
   insights: v.strictObject({ ...totals, ...patterns }),
   shift: v.strictObject({ ...totals, shift: v.strictObject({ cents: total, minutes: total, ruleParts }) }),
   chat: v.strictObject({
     ...totals,
     ...patterns,
     putAsideCents: v.optional(total),
-    earlier: listOf({ question: said }, MAX_EARLIER_TURNS),
+    earlier: listOf({ question: said, answer: v.optional(said) }, MAX_EARLIER_TURNS),
     question: said,
   }),
 };
