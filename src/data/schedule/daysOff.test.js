@@ -14,9 +14,10 @@ import {
   saveLeave,
   workAnyway,
 } from './daysOff.js';
-import { rollSeriesForward } from './settle.js';
+import { readPayChanges } from './payChanges.js';
+import { rollSeriesForward, settleSchedule } from './settle.js';
 import { markWorked } from './shifts.js';
-import { saveTermsChange } from './termsChanges.js';
+import { saveTermsChange, workedShiftsChangedBy } from './termsChanges.js';
 
 process.env.TZ = 'Australia/Sydney';
 
@@ -96,6 +97,47 @@ it('makes one day of leave from a split Sunday, which follows the series and the
   await changeSeries(device, id, START, { endTime: '13:00' });
   await device.write(saveTermsChange, { company: { id: companyId, rates: [{ ...RATES, weekday: 3500 }] } });
   assert.deepEqual(await shown(), ['17 leave 210']);
+});
+
+const amountsOf = (changes) => changes.map(({ shift, repriced }) => [shift.date, shift.pay_cents, repriced.pay_cents]);
+
+for (const [repriceWorked, earned] of [
+  [false, '11 leave 240'],
+  [true, '11 leave 280'],
+]) {
+  it(`asks before a new rate changes earned leave, and then has ${earned}`, async () => {
+    const { device, companyId, takeOff, shown, openOn } = await setUp();
+    await takeOff();
+    await openOn('2027-01-13');
+    const change = { company: { id: companyId, rates: [{ ...RATES, weekday: 3500 }] } };
+    assert.deepEqual(amountsOf(await device.read(workedShiftsChangedBy, change)), [[START, 24000, 28000]]);
+    await device.write(saveTermsChange, change, { repriceWorked });
+    await device.write(settleSchedule);
+    assert.deepEqual((await shown()).slice(0, 2), [earned, '13 leave 280']);
+    assert.deepEqual(await device.read(readPayChanges), []);
+  });
+}
+
+it('keeps earned leave that a new weekly limit would leave no hours for', async () => {
+  const { device, companyId, takeOff, shown, openOn } = await setUp();
+  await takeOff();
+  await openOn('2027-01-14');
+  const overtime = { dayMinutes: null, weekMinutes: 480, firstMinutes: 120, firstRateCents: 4500, thenRateCents: 6000 };
+  const change = { company: { id: companyId, rates: [{ ...RATES, overtime }] } };
+  assert.deepEqual(amountsOf(await device.read(workedShiftsChangedBy, change)), [['2027-01-13', 24000, 0]]);
+  await device.write(saveTermsChange, change);
+  assert.deepEqual((await shown()).slice(0, 2), ['11 leave 240', '13 leave 240']);
+});
+
+it('says what a change to the series did to earned leave', async () => {
+  const { device, id, takeOff, openOn } = await setUp();
+  await takeOff();
+  await openOn('2027-01-13');
+  await changeSeries(device, id, START, { endTime: '15:00' });
+  assert.deepEqual(
+    (await device.read(readPayChanges)).map(({ date, wasCents, cents }) => [date, wasCents, cents]),
+    [[START, 24000, 18000]],
+  );
 });
 
 it('keeps typed hours and pay until they are given up', async () => {

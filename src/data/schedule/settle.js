@@ -12,6 +12,7 @@ import { saveRow, saveRows } from '../database/save.js';
 import { readServerDay } from '../sync/progress.js';
 import { readDaysOff } from './daysOffRows.js';
 import { isOutOfUse, readPayBook, termsLookup } from './payBook.js';
+import { notePayChanges } from './payChanges.js';
 import { repriceFrom } from './shiftWrites.js';
 import { countPastLeave, settleStandingDown } from './standingDown.js';
 import { readAllSeries, storeOf } from './stores.js';
@@ -74,7 +75,9 @@ export async function followRules(tx, series, from) {
   const payer = series.company_id
     ? book.companies.find(({ id }) => id === series.company_id)
     : await rowById(tx, 'clients', series.client_id);
-  if (payer) await settleStandingDown(tx, earlierOf(from, await follow(series, payer, from)));
+  if (!payer) return;
+  const changedFrom = await follow(series, payer, from);
+  await notePayChanges(tx, await settleStandingDown(tx, earlierOf(from, changedFrom)));
 }
 
 /**

@@ -7,6 +7,7 @@ import { centsFor } from '../pay.js';
 import { cardOn } from '../rates.js';
 import { clockMinuteOf } from '../zones.js';
 import { covers, paysFor } from './daysOff.js';
+import { changesAmount } from './payWeek.js';
 import { planFields, spanOf } from './shift.js';
 
 const SATURDAY = 6;
@@ -28,26 +29,25 @@ function mostOrdinaryMinutes({ overtime }, date, earlierInWeek) {
   return Math.min(overtime?.dayMinutes ?? Infinity, (overtime?.weekMinutes ?? Infinity) - earlierInWeek);
 }
 
-/** The leave that is due for shifts that stood down, which are given in order. */
+/** The leave that is due for shifts that stood down, which are given in order. A day with no hours is `off_rule`. */
 export function leaveFor(stoodDown, daysOff, termsFor) {
   const paid = stoodDown.filter((shift) => termsFor(shift.company_id) && isPaid(shift, daysOff));
   const minutesInWeek = new Map();
-  return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].flatMap((shifts) => {
+  return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].map((shifts) => {
     const [first] = shifts;
     const { company_id, date, time_zone } = first;
     const terms = termsFor(company_id);
     const card = cardOn(terms.ratesFor(first.role_id), date);
     const week = `${company_id} ${weekStartOf(date, terms.weekStartsOn)}`;
     const earlier = minutesInWeek.get(week) ?? 0;
-    const minutes = Math.min(sumOf(shifts, usualMinutes), mostOrdinaryMinutes(card, date, earlier));
-    if (minutes <= 0) return [];
+    const minutes = Math.max(0, Math.min(sumOf(shifts, usualMinutes), mostOrdinaryMinutes(card, date, earlier)));
     minutesInWeek.set(week, earlier + minutes);
     return {
       id: derivedId('leave', company_id, date),
       company_id,
       ...planFields(spanOf(first), 0, time_zone),
       status: 'leave',
-      off_rule: false,
+      off_rule: minutes === 0,
       ...payOf({ rateCents: card.weekday, minutes, cents: centsFor(minutes, card.weekday) }),
     };
   });
@@ -55,10 +55,25 @@ export function leaveFor(stoodDown, daysOff, termsFor) {
 
 /** The writes that make the `stored` rows of leave those that are `due`. Hours and pay that the user typed stay. */
 export function writesForLeave(due, stored) {
-  const [dueById, storedById] = [due, stored].map(indexById);
-  const wanted = due.map((row) => (storedById.get(row.id)?.edited_alone ? { id: row.id, off_rule: false } : row));
-  const withdrawn = stored.filter(({ id }) => !dueById.has(id)).map(({ id }) => ({ id, off_rule: true }));
+  const storedById = indexById(stored);
+  const wanted = due
+    .map((row) => (storedById.get(row.id)?.edited_alone ? { id: row.id, off_rule: false } : row))
+    .filter((row) => !row.off_rule);
+  const wantedById = indexById(wanted);
+  const withdrawn = stored.filter(({ id }) => !wantedById.has(id)).map(({ id }) => ({ id, off_rule: true }));
   const isNews = (patch) =>
     Object.keys(patch).some((field) => !dequal(patch[field], storedById.get(patch.id)?.[field]));
   return [...wanted, ...withdrawn].filter(isNews);
+}
+
+/** PayChanges for the `stored` leave that was earned before `today`, and that these writes would pay differently. */
+export function earnedLeaveChanges(writes, stored, today) {
+  const patches = indexById(writes);
+  return stored
+    .filter(({ id, date, off_rule }) => date < today && !off_rule && patches.has(id))
+    .map((shift) => {
+      const patch = patches.get(shift.id);
+      return { shift, repriced: { ...shift, ...patch, ...(patch.off_rule && { pay_cents: 0 }) } };
+    })
+    .filter(changesAmount);
 }
