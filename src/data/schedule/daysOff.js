@@ -2,11 +2,12 @@ import { sortedBy, sumOf } from '../../domain/collections.js';
 import { earlierOf } from '../../domain/days.js';
 import { entriesFrom } from '../../domain/entries.js';
 import { covers, isStoodDown } from '../../domain/schedule/daysOff.js';
-import { leaveFor, typedLeavePay } from '../../domain/schedule/leave.js';
+import { typedLeavePay } from '../../domain/schedule/leave.js';
 import { rowById, rowsById, selectRows } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow } from '../database/save.js';
 import { readCompanies } from './companies.js';
 import { readDaysOff, stoodDownShifts } from './daysOffRows.js';
+import { readLeaveFor } from './leave.js';
 import { readTerms } from './payBook.js';
 import { settleSchedule } from './settle.js';
 import { shownShifts } from './shiftRows.js';
@@ -51,7 +52,8 @@ export async function previewDaysOff(db, daysOff) {
     readTerms(db),
   ]);
   const shifts = sortedBy([...newly, ...already.filter(isCovered(daysOff))], (shift) => shift.planned_start);
-  const leave = leaveFor(
+  const leave = await readLeaveFor(
+    db,
     shifts.map((shift) => ({ ...shift, stood_down: 'daysOff' })),
     [daysOff],
     termsFor,

@@ -16,7 +16,7 @@ import {
 } from './daysOff.js';
 import { readPayChanges } from './payChanges.js';
 import { rollSeriesForward, settleSchedule } from './settle.js';
-import { markWorked } from './shifts.js';
+import { deleteShifts, markWorked } from './shifts.js';
 import { saveTermsChange, workedShiftsChangedBy } from './termsChanges.js';
 
 process.env.TZ = 'Australia/Sydney';
@@ -172,6 +172,19 @@ it('pays no leave for a shift that is worked anyway', async () => {
   await device.write(workAnyway, (await device.read(readDayOff, START)).stoodDown[0].id);
   await takeOff({ reason: 'sick' });
   assert.deepEqual(await shown(), ['11 scheduled 240', '13 leave 240', ...SECOND_WEEK]);
+});
+
+it('pays no leave for hours that the same company’s shifts take up, until they are deleted', async () => {
+  const { device, companyId, daysOff, takeOff, shown } = await setUp();
+  await takeOff();
+  const wholeDay = await addShift(device, companyId, START);
+  await addShift(device, companyId, '2027-01-13', { startTime: '07:00', endTime: '12:00' });
+  await addShift(device, await addCompany(device, { name: 'Other' }), '2027-01-13', { startTime: '13:00' });
+  const others = ['13 leave 150', '13 scheduled 120', '13 scheduled 150', ...SECOND_WEEK];
+  assert.deepEqual((await shown()).sort(), ['11 scheduled 240', ...others]);
+  assert.equal((await device.read(previewDaysOff, daysOff)).leaveCents, 15000);
+  await device.write(deleteShifts, [wholeDay]);
+  assert.deepEqual((await shown()).sort(), ['11 leave 240', ...others]);
 });
 
 it('holds days off that lie beyond the window', async () => {

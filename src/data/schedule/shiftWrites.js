@@ -1,10 +1,13 @@
 // Every write of a shift comes through here, so stored pay is always what its pay week gives.
 import { indexById } from '../../domain/collections.js';
+import { addDays } from '../../domain/days.js';
 import { contextOf, daysOf, payAfter, reachOf } from '../../domain/schedule/payWeek.js';
 import { withTimesRecorded } from '../../domain/schedule/recordedTimes.js';
 import { payPatchOf } from '../../domain/schedule/shiftPay.js';
 import { rowsById } from '../database/rows.js';
 import { saveRows } from '../database/save.js';
+import { stoodDownShifts } from './daysOffRows.js';
+import { planLeave } from './leave.js';
 import { readPayBook, readTerms, termsLookup } from './payBook.js';
 import { notePayChanges } from './payChanges.js';
 import { readTiedShifts } from './shiftRows.js';
@@ -35,7 +38,7 @@ async function planWrite(db, patches, { atNewRates, ...known }) {
   const days = reachOf(daysOf(touched));
   const around = await readAround(db, days, { companyIds: companiesOf(touched), termsFor });
   const stored = [...indexById([...around, ...replaced]).values()];
-  return { before, ...payAfter({ written, stored, days, termsFor, atNewRates }) };
+  return { before, touched, ...payAfter({ written, stored, days, termsFor, atNewRates }) };
 }
 
 /** The shifts with the pay that saving them would give. Nothing is saved. */
@@ -51,6 +54,14 @@ async function saveFollowing(tx, { following, toTell }) {
   await notePayChanges(tx, toTell);
 }
 
+/** Work on a day off takes the place of its leave, and gives it back when it goes. */
+async function fitLeaveAround(tx, { from, to }) {
+  const nightBefore = addDays(from, -1);
+  if ((await stoodDownShifts(tx, nightBefore, addDays(to, 1))).length === 0) return;
+  const { writes, termsFor } = await planLeave(tx, nightBefore);
+  await saveShifts(tx, writes, { automatic: true, termsFor });
+}
+
 /**
  * `saveRows` for shifts, which need no pay: it prices them, and reprices the others in their weeks. Gives them as saved.
  * @param {object} [options] those of `saveRows`, and:
@@ -59,10 +70,11 @@ async function saveFollowing(tx, { following, toTell }) {
  */
 export async function saveShifts(tx, patches, options = {}) {
   if (patches.length === 0) return [];
-  const { before, toSave, ...effects } = await planWrite(tx, patches, options);
+  const { before, touched, toSave, ...effects } = await planWrite(tx, patches, options);
   const recorded = toSave.map((shift) => withTimesRecorded(before.get(shift.id), shift, tx.newId));
   await saveRows(tx, 'shifts', recorded, { ...options, existing: before });
   await saveFollowing(tx, effects);
+  if (!options.automatic) await fitLeaveAround(tx, daysOf(touched));
   return recorded;
 }
 

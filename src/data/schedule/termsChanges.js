@@ -6,11 +6,11 @@ import { changesAmount, contextOf, daysOf, payAfter, paysDifferently, reachOf } 
 import { firstDayTermsDiffer } from '../../domain/schedule/terms.js';
 import { deleteRows, saveRow } from '../database/save.js';
 import { REPRICEABLE, saveRepriced } from '../invoices/repricing.js';
+import { planLeave } from './leave.js';
 import { readPayBook, termsLookup } from './payBook.js';
 import { settleSchedule } from './settle.js';
 import { readPaidShifts } from './shiftRows.js';
 import { saveShifts } from './shiftWrites.js';
-import { planStandingDown } from './standingDown.js';
 
 /**
  * @typedef {object} TermsChange a patch for a company, or else one or both of the others
@@ -50,7 +50,7 @@ async function effectOnWorked(db, change) {
   const [stored, worked, { earnedChanges }] = await Promise.all([
     readPaidShifts(db, contextOf(reach), change.company && [change.company.id]),
     db.all(`SELECT id FROM shifts WHERE ${REPRICEABLE} AND date BETWEEN ? AND ?`, [reach.from, reach.to]),
-    planStandingDown(db, days.from, termsLookup(after)),
+    planLeave(db, days.from, termsLookup(after)),
   ]);
   const ids = indexById(worked);
   const written = stored.filter(({ id }) => ids.has(id));

@@ -7,8 +7,9 @@ import { centsFor } from '../pay.js';
 import { cardOn } from '../rates.js';
 import { clockMinuteOf } from '../zones.js';
 import { covers, paysFor } from './daysOff.js';
+import { daysAround } from './overlaps.js';
 import { changesAmount } from './payWeek.js';
-import { planFields, spanOf } from './shift.js';
+import { pausedIn, planFields, spanOf } from './shift.js';
 
 const SATURDAY = 6;
 
@@ -24,15 +25,25 @@ const isPaid = ({ stood_down, company_id, date }, daysOff) =>
 // By the clock, since a usual day has no clock change in it.
 const usualMinutes = (shift) => clockMinuteOf(shift.planned_end) - clockMinuteOf(shift.planned_start) - shift.break_min;
 
+/** Nobody is on leave while they work for the same company. */
+function minutesAway(shift, atWork) {
+  const spans = atWork.filter(({ company_id }) => company_id === shift.company_id).map(spanOf);
+  const ended = spans.filter(({ end }) => end);
+  return Math.max(0, usualMinutes(shift) - pausedIn(ended, spanOf(shift), clockMinuteOf));
+}
+
 function mostOrdinaryMinutes({ overtime }, date, earlierInWeek) {
   if (overtime?.allSaturday && weekdayOf(date) === SATURDAY) return 0;
   return Math.min(overtime?.dayMinutes ?? Infinity, (overtime?.weekMinutes ?? Infinity) - earlierInWeek);
 }
 
-/** The leave that is due for shifts that stood down, which are given in order. A day with no hours is `off_rule`. */
-export function leaveFor(stoodDown, daysOff, termsFor) {
+/**
+ * The leave that is due for shifts that stood down, which are given in order, less the time that the shifts `atWork`
+ * take up. A day with no hours is `off_rule`.
+ */
+export function leaveFor(stoodDown, { daysOff, atWork, termsFor }) {
   const paid = stoodDown.filter((shift) => termsFor(shift.company_id) && isPaid(shift, daysOff));
-  const minutesInWeek = new Map();
+  const [minutesInWeek, atWorkByDay] = [new Map(), groupBy(atWork, ({ date }) => date)];
   return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].map((shifts) => {
     const [first] = shifts;
     const { company_id, date, time_zone } = first;
@@ -40,7 +51,9 @@ export function leaveFor(stoodDown, daysOff, termsFor) {
     const card = cardOn(terms.ratesFor(first.role_id), date);
     const week = `${company_id} ${weekStartOf(date, terms.weekStartsOn)}`;
     const earlier = minutesInWeek.get(week) ?? 0;
-    const minutes = Math.max(0, Math.min(sumOf(shifts, usualMinutes), mostOrdinaryMinutes(card, date, earlier)));
+    const near = daysAround(date).flatMap((day) => atWorkByDay.get(day) ?? []);
+    const away = sumOf(shifts, (shift) => minutesAway(shift, near));
+    const minutes = Math.max(0, Math.min(away, mostOrdinaryMinutes(card, date, earlier)));
     minutesInWeek.set(week, earlier + minutes);
     return {
       id: derivedId('leave', company_id, date),
