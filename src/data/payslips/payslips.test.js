@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { linesOfShift } from '../../domain/invoices/lines.js';
-import { checkPay } from '../../domain/payslips/check.js';
+import { checkPay, expectedPay } from '../../domain/payslips/check.js';
 import { payslipIdOf } from '../../domain/payslips/ledger.js';
 import { paidShiftsOf } from '../../domain/payslips/work.js';
 import { describePayQuery, payQueryMessage } from '../../services/invoices/describePayQuery.js';
@@ -145,4 +145,19 @@ it('writes the employer a message and a page whose figures agree', async () => {
     [rows.length, ...[...sums, total].map(([, money]) => money)],
     [2, '$480.00', '$240.00', '$100.00', '$140.00'],
   );
+});
+
+it('counts leave among a payslip’s hours, and finds a missed rise in it', async () => {
+  const { device, companyId } = await setUp({ rates: [RATES, { ...RATES, from: '2027-01-12', weekday: 3200 }] });
+  await addShift(device, companyId, '2027-01-14');
+  const days = { first_day: '2027-01-14', last_day: '2027-01-14', payer_ids: null };
+  await device.write(saveDaysOff, { id: device.newId(), ...days, reason: 'sick', paid_by: [companyId] });
+  await device.write(rollSeriesForward);
+  const { work } = await device.read(readPayCheck, companyId, SECOND);
+  const { cents, minutes } = expectedPay(work);
+  assert.deepEqual([cents, minutes], [24_000 + 25_600 + 25_600, 24 * 60]);
+  for (const hours of [16, 24]) {
+    const { differenceMinutes, explanations } = checkPay(work, SECOND, { cents: 72_000, minutes: hours * 60 });
+    assert.deepEqual([differenceMinutes, explanations[0].causes], [0, [{ cause: 'oldRate' }]]);
+  }
 });

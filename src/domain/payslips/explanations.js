@@ -1,7 +1,7 @@
 // Finds the mistakes, alone or two together, that would give a payslip's gross pay.
 import { centsOf, groupBy, sortedBy, sumOf } from '../collections.js';
 import { canBothBeMade } from './mistakes.js';
-import { hoursFit, minutesOf, roundingRoom, roundings } from './payLines.js';
+import { hoursFit, hoursRoom, minutesOf, roundingRoom, roundings } from './payLines.js';
 
 export const MOST_EXPLANATIONS = 5;
 
@@ -93,8 +93,7 @@ export function explanationsOf(payslip, payroll, mistakes) {
     cents: payslip.cents - centsOf(lines),
     room: roundingRoom(lines) + breakRoom,
     minutes: (payslip.minutes ?? 0) - right.minutes,
-    minutesRoom:
-      payslip.minutes == null ? Infinity : 1 + sumOf(lines, (line) => (line.kind === 'minimum' ? line.minutes : 0)),
+    minutesRoom: payslip.minutes == null ? Infinity : 1 + Math.max(...hoursRoom(lines).map(Math.abs)),
   };
   const effects = mistakes.map((mistake) => effectOf(mistake, payroll, right)).filter(({ cents }) => cents !== 0);
   const singles = effects

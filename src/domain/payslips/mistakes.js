@@ -7,6 +7,7 @@ import { cardOn, sortedCards } from '../rates.js';
  * @typedef {object} Mistake
  * @property {string} cause
  * @property {string} [shiftId] the one shift that it is made on; otherwise it is made on all
+ * @property {boolean} [reachesLeave] it is also made on pay that no rule decides
  * @property {string[]} [kinds]
  * @property {string} [name] an allowance's
  * @property {(work: Work) => Work} [onWork]
@@ -34,12 +35,22 @@ function atWeekdayRate(kinds) {
   return (lines, work) => lines.map((line) => (kinds.includes(line.kind) ? plain(line, work) : line));
 }
 
+/** Leave at a rate that the user typed or kept stays as it is. */
+function leaveOn(rates, { shift, cards }) {
+  const [usual, rateCents] = [cards, rates].map((each) => cardOn(each, shift.date).weekday);
+  const repriced = (line) => ({ ...line, rateCents, cents: centsFor(line.minutes, rateCents) });
+  return { ...shift, pay_lines: shift.pay_lines.map((line) => (line.rateCents === usual ? repriced(line) : line)) };
+}
+
 /** The latest rise by `day` has not been entered. */
-const oldRates = (day) =>
-  withInput(({ rates }, { cards }) => {
-    const begun = sortedCards(cards).filter((card) => card.from <= day);
-    return { rates: begun.length > 1 ? begun.slice(0, -1) : rates };
-  });
+const oldRates = (day) => (work) => {
+  const rates = sortedCards(work.cards)
+    .filter((card) => card.from <= day)
+    .slice(0, -1);
+  if (rates.length === 0) return work;
+  if (work.input) return withInput(() => ({ rates }))(work);
+  return work.shift.status === 'leave' ? { ...work, shift: leaveOn(rates, work) } : work;
+};
 
 function mistakesOnAll(paid, lastDay) {
   const lines = paid.flatMap((work) => work.shift.pay_lines);
@@ -52,7 +63,7 @@ function mistakesOnAll(paid, lastDay) {
     }));
   return [
     // It swaps the cards, so it comes before the mistakes that change them.
-    paid.some(({ cards }) => cards.length > 1) && { cause: 'oldRate', onWork: oldRates(lastDay) },
+    paid.some(({ cards }) => cards.length > 1) && { cause: 'oldRate', reachesLeave: true, onWork: oldRates(lastDay) },
     linesOf('overtime').length > 0 && { cause: 'overtime', onWork: withCards(() => ({ overtime: null })) },
     timeRates.length > 0 && { cause: 'timeRate', onWork: noTimeRates() },
     ...(timeRates.length > 1 ? timeRates : []).map((rateCents) => ({

@@ -6,7 +6,16 @@ import { PAY_KINDS, isHourly, workedMinutesOf } from '../pay/kinds.js';
 // A payslip writes hours with two decimals, which can be up to a minute out over several lines.
 const SAME_HOURS_WITHIN_MINUTES = 1;
 
-export const minutesOf = (lines) => sumOf(lines, workedMinutesOf);
+const minutesOfKind = (lines, kind) => sumOf(lines, (line) => (line.kind === kind ? line.minutes : 0));
+
+/** The hours worked, and those of paid leave. */
+export const minutesOf = (lines) => sumOf(lines, workedMinutesOf) + minutesOfKind(lines, 'leave');
+
+/** What a payslip's hours may differ by: it may count a top-up among them, and may list leave apart. */
+export function hoursRoom(lines) {
+  const [topUp, leave] = ['minimum', 'leave'].map((kind) => minutesOfKind(lines, kind));
+  return [0, topUp, -leave, topUp - leave];
+}
 
 /** One line for each kind and rate, and one for each allowance. */
 export function byRate(lines) {
@@ -31,9 +40,7 @@ export function roundings(lines) {
 /** The most by which any rounding can move these lines' total: half a hundredth of an hour at each rate. */
 export const roundingRoom = (lines) => Math.ceil(sumOf(byRate(lines), (line) => (line.rateCents ?? 0) / 200));
 
-/** A payslip may or may not count a top-up among its hours. Hours that were not typed fit anything. */
+/** Hours that were not typed fit anything. */
 export const hoursFit = (lines, minutes) =>
   minutes == null ||
-  [minutesOf(lines), sumOf(lines, (line) => line.minutes ?? 0)].some(
-    (expected) => Math.abs(minutes - expected) <= SAME_HOURS_WITHIN_MINUTES,
-  );
+  hoursRoom(lines).some((room) => Math.abs(minutes - minutesOf(lines) - room) <= SAME_HOURS_WITHIN_MINUTES);

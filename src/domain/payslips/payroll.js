@@ -37,8 +37,8 @@ const breakHabits = (shiftIds) =>
 
 const takenOff = (lines) => lines.map((line) => ({ ...line, cents: -line.cents, minutes: -(line.minutes ?? 0) }));
 
-const isMadeOn = ({ shiftId, shiftIds }, { shift, input, isInPeriod }) =>
-  isInPeriod && (shiftId ? shiftId === shift.id : Boolean(input) && (shiftIds?.has(shift.id) ?? true));
+const isMadeOn = ({ shiftId, shiftIds, reachesLeave }, { shift, input, isInPeriod }) =>
+  isInPeriod && (shiftId ? shiftId === shift.id : Boolean(input || reachesLeave) && (shiftIds?.has(shift.id) ?? true));
 
 /** A day can be priced alone, once the week's earlier hours have come off the week's limit. */
 const withWeekUsed = (input, minutes) => ({
