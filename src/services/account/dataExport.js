@@ -41,10 +41,18 @@ async function* pagesOf(read, table) {
 /** A zip whose finished bytes wait in `parts` until they are taken. */
 function startZip() {
   const parts = [];
-  const zip = new Zip((error, bytes) => {
+  let onWhole;
+  const zip = new Zip((error, bytes, isLast) => {
     if (error) throw error;
     parts.push(bytes);
+    if (isLast) onWhole();
   });
+  // fflate gives out the files that waited behind an open one later, a microtask each.
+  const end = () =>
+    new Promise((resolve) => {
+      onWhole = resolve;
+      zip.end();
+    });
   function addFile(name, options) {
     const file = new ZipDeflate(name, options);
     zip.add(file);
@@ -52,7 +60,7 @@ function startZip() {
   }
   // As one piece, since each handing over is a trip to the browser's or the phone's storage.
   const takeBytes = () => concatBytes(...parts.splice(0));
-  return { addFile, takeBytes, end: () => zip.end() };
+  return { addFile, takeBytes, end };
 }
 
 const cellOf = (value) => (value !== null && typeof value === 'object' ? JSON.stringify(value) : value);
@@ -104,6 +112,6 @@ export async function* exportParts(connection, readReceipt) {
     const bytes = await readReceipt(name);
     if (bytes) zip.addFile(`receipts/${name}`, ALREADY_COMPRESSED).push(bytes, true);
   }
-  zip.end();
+  await zip.end();
   yield zip.takeBytes();
 }

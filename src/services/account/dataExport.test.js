@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { it } from 'node:test';
 import { strFromU8, unzipSync } from 'fflate';
+import { fillWithSample } from '../../../scripts/sample/account.js';
 import { deleteRows, saveRows } from '../../data/database/save.js';
 import { csvRows } from '../../domain/csv.js';
 import { RECORDS } from '../../domain/records/index.js';
@@ -73,4 +74,17 @@ it('lets a save in between its pages, and still shows one moment', async () => {
   const { json, csv } = await exportOf({ ...device, read });
   for (const exported of [json.expenses, csv('expenses')])
     assert.deepEqual(descriptionsIn(exported), descriptionsIn(renamed));
+});
+
+it('is a whole zip for an account that uses most tables, with or without a receipt', async () => {
+  const device = await openNodeDevice({ at: '2027-01-06T12:00:00+11:00' });
+  await device.write(fillWithSample, 0.25);
+  for (const receipts of [[], [expense('Fuel')]]) {
+    await device.write(saveRows, 'expenses', receipts);
+    const { files, json, csv } = await exportOf(device, async () => new Uint8Array([255, 216, 255]));
+    const used = Object.keys(json).filter((table) => json[table].length > 0);
+    for (const table of ['days_off', 'payslips', 'trips', 'shop_choices']) assert.ok(used.includes(table), table);
+    for (const table of used) assert.equal(csv(table).length, json[table].length, table);
+    assert.equal(Object.keys(files).length, 1 + used.length + receipts.length);
+  }
 });
