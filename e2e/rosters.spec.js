@@ -28,7 +28,9 @@ test('a guard’s rotation keeps its holiday week through a later “this and fu
 
   await worker.tap('Add');
   await worker.tap('Days off');
-  await worker.fill({ 'First day': '18 Jan', 'Last day': '24 Jan' });
+  await worker.fill({ 'First day': '18 Jan' });
+  await expect(worker.field('Last day')).toHaveValue('Mon 18 Jan 2027');
+  await worker.fill({ 'Last day': '24 Jan' });
   await worker.choose('Holiday');
   await worker.find('switch', 'Night Owl pays these days').click();
   await expect(worker.text('Paid leave: $1,440.00')).toBeVisible();

@@ -7,7 +7,7 @@ import { FirstCompany } from '../../../components/FirstCompany.js';
 import { ChipsField } from '../../../components/form/choiceFields.js';
 import { FieldRow } from '../../../components/form/FieldFrame.js';
 import { FormPage, useFormExit } from '../../../components/form/FormPage.js';
-import { DateField } from '../../../components/form/pickerFields.js';
+import { DateField, useDayReader } from '../../../components/form/pickerFields.js';
 import { GonePage } from '../../../components/GonePage.js';
 import { Row } from '../../../components/layout.js';
 import { Page } from '../../../components/Page.js';
@@ -38,13 +38,15 @@ import { useToday } from '../../../stores/today.js';
 
 const REASON_ICONS = { holiday: 'beach', sick: 'thermometer', unpaid: 'currency-usd-off' };
 
-/** The last day follows the first for as long as they are the same. */
+/** The last day follows the first while they are the same. It goes by days, or tidying the first would rewrite it. */
 function DayFields() {
   const { getValues, setValue } = useFormContext();
-  const first = useWatch({ name: 'first_day' });
+  const first = useDayReader('first_day')(useWatch({ name: 'first_day' })).value;
   const previous = useRef(first);
   useEffect(() => {
-    if (getValues('last_day') === previous.current) setValue('last_day', first);
+    if (!first || first === previous.current) return;
+    if (previous.current && getValues('last_day') === formatDate(previous.current))
+      setValue('last_day', formatDate(first));
     previous.current = first;
   }, [first, getValues, setValue]);
   return (
