@@ -71,7 +71,7 @@ const sumText = (entry) => (entry.kind === 'shift' ? paySumText(linesOf(entry), 
 const entryColumns = (entries) => [
   [headings().date, (entry) => entry.date],
   [headings().payer, (entry) => entry.payer.name],
-  [headings().work, (entry) => entry.title ?? headings().shift],
+  [headings().work, (entry) => entry.title ?? (entry.state === 'leave' ? words.history.kinds.leave : headings().shift)],
   [headings().start, (entry) => entry.startTime],
   [headings().end, (entry) => entry.endTime],
   [headings().unpaidBreak, ({ kind, record }) => (kind === 'shift' ? unpaidMinutes(record) : 0)],

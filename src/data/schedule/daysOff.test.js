@@ -4,6 +4,7 @@ import { ALL_TIME } from '../../domain/periods.js';
 import { RATES, addCompany, addShift } from '../../testing/examples.js';
 import { START, changeSeries, withSeries } from '../../testing/seriesExamples.js';
 import { readSummary, readTotals } from '../database/totals.js';
+import { entriesCsv } from '../history/historyCsv.js';
 import { readUnconfirmed, readUnconfirmedHolidays } from './confirming.js';
 import {
   previewDaysOff,
@@ -152,6 +153,16 @@ it('keeps typed hours and pay until they are given up', async () => {
   assert.equal((await on(START)).pay_cents, 18000);
 });
 
+it('sets typed leave aside while its whole day is worked', async () => {
+  const { device, companyId, takeOff, shown, on } = await setUp();
+  await takeOff();
+  await device.write(saveLeave, (await on(START)).id, { minutes: 456, cents: 26790 });
+  const shiftId = await addShift(device, companyId, START);
+  assert.deepEqual((await shown()).slice(0, 2), ['11 scheduled 240', '13 leave 240']);
+  await device.write(deleteShifts, [shiftId]);
+  assert.equal((await shown())[0], '11 leave 267.9');
+});
+
 it('counts leave as earned once past, as its own part and with no hours', async () => {
   const { device, takeOff, openOn } = await setUp();
   const earned = async () => (await device.read(readTotals, ALL_TIME)).earnedCents;
@@ -162,6 +173,7 @@ it('counts leave as earned once past, as its own part and with no hours', async 
   const { minutes, shiftCount, leaveCount, split } = await device.read(readSummary, ALL_TIME);
   assert.deepEqual([minutes, shiftCount, leaveCount, split], [0, 0, 2, [{ kind: 'leave', cents: 48000, minutes: 0 }]]);
   assert.equal((await device.read(readUnconfirmed, { limit: 9, timeZone: 'Australia/Sydney' })).count, 0);
+  assert.match((await device.read(entriesCsv, { period: ALL_TIME })).content, /2027-01-11,Acme Cleaning,Paid leave,/);
   await openOn('2027-01-06');
   assert.equal(await earned(), 0);
 });

@@ -39,12 +39,12 @@ function mostOrdinaryMinutes({ overtime }, date, earlierInWeek) {
 
 /**
  * The leave that is due for shifts that stood down, which are given in order, less the time that the shifts `atWork`
- * take up. A day with no hours is `off_rule`.
+ * take up. A day that the overtime limits leave no hours for is `off_rule`.
  */
 export function leaveFor(stoodDown, { daysOff, atWork, termsFor }) {
   const paid = stoodDown.filter((shift) => termsFor(shift.company_id) && isPaid(shift, daysOff));
   const [minutesInWeek, atWorkByDay] = [new Map(), groupBy(atWork, ({ date }) => date)];
-  return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].map((shifts) => {
+  return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].flatMap((shifts) => {
     const [first] = shifts;
     const { company_id, date, time_zone } = first;
     const terms = termsFor(company_id);
@@ -53,6 +53,7 @@ export function leaveFor(stoodDown, { daysOff, atWork, termsFor }) {
     const earlier = minutesInWeek.get(week) ?? 0;
     const near = daysAround(date).flatMap((day) => atWorkByDay.get(day) ?? []);
     const away = sumOf(shifts, (shift) => minutesAway(shift, near));
+    if (away === 0) return [];
     const minutes = Math.max(0, Math.min(away, mostOrdinaryMinutes(card, date, earlier)));
     minutesInWeek.set(week, earlier + minutes);
     return {
