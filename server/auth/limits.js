@@ -1,4 +1,4 @@
-// docs/accounts.md lists these. Right passwords are never counted, since many people can share one caller's address.
+// docs/server.md lists these. Right passwords are never counted, since many people can share one caller's address.
 import { hasAllowance, resetAllowance, returnAllowance, takeAllowance } from '../allowances.js';
 import { refusal } from '../http.js';
 import { isPassword } from './passwords.js';

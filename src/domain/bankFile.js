@@ -1,4 +1,4 @@
-// Reads a bank's CSV export, whatever its layout. docs/bank-files.md gives the rules.
+// Reads a bank's CSV export, whatever its layout. docs/reference/expenses.md gives the rules.
 import { cellsOf } from './bank/columns.js';
 import { findDelimiter, findLayout } from './bank/layout.js';
 import { meaningOf } from './bank/meaning.js';

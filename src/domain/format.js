@@ -1,6 +1,6 @@
 /**
  * The shape of synced records. Raise it when an older app would misread or undo what this one writes.
- * A format only adds to the one before: docs/sync.md says how.
+ * A format only adds to the one before: docs/reference/sync.md says how.
  */
 export const FORMAT = 2;
 

@@ -1,4 +1,4 @@
-// GST on ABN work. docs/tax.md gives the rules.
+// GST on ABN work. docs/reference/invoices-and-tax.md gives the rules.
 import { groupBy, sumOf } from './collections.js';
 import { GST_PERCENT } from './data/taxYears.js';
 import { percentOf } from './rates.js';

@@ -1,4 +1,4 @@
-// docs/pay.md and docs/pay-rules.md give the rules in words.
+// docs/reference/pay.md gives the rules in words.
 import { compare, sumOf } from './collections.js';
 import { onTheClock } from './pay/clockSpans.js';
 import { overtimeCounter } from './pay/overtime.js';

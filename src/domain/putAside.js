@@ -1,4 +1,4 @@
-// How much of the ABN money earned so far belongs to the tax office. docs/tax.md gives the rules.
+// How much of the ABN money earned so far belongs to the tax office: see docs/reference/invoices-and-tax.md.
 import { earlierOf, laterOf } from './days.js';
 import { daysOfFinancialYear } from './financialYear.js';
 import { lengthInDays } from './periods.js';

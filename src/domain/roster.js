@@ -1,4 +1,4 @@
-// Reads a roster as a boss would text it. docs/rosters.md lists what it understands.
+// Reads a roster as a boss would text it. docs/reference/pay.md lists what it understands.
 import { addDays, minutesOfTime } from './days.js';
 import { datedDay, dayReader, namesDate } from './roster/dates.js';
 import { entriesOf, has } from './roster/entries.js';

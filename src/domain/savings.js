@@ -49,7 +49,7 @@ function taxFindings(expenses, today) {
 }
 
 /**
- * What the expenses show that could save money, most valuable first. docs/savings.md gives each rule.
+ * What the expenses show that could save money, most valuable first. docs/reference/expenses.md gives each rule.
  * A refund is an expense below zero. An expense may also be `personal`, `fromBank`, or `isStopped` if its repeat was.
  * `key` names a finding for as long as it holds, and may contain the user's words.
  * @returns {{kind: string, key: string, category: ?string, expenseIds: string[], cents: number}[]}

@@ -1,4 +1,4 @@
-// Which of two writes to a field wins. docs/architecture.md explains the ranks.
+// Which of two writes to a field wins. docs/reference/sync.md explains the ranks.
 import { dequal } from 'dequal/lite';
 import { compare, pick, sortedBy } from './collections.js';
 

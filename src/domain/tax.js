@@ -1,4 +1,4 @@
-// The tax estimate. docs/tax.md gives the rules.
+// The tax estimate. docs/reference/invoices-and-tax.md gives the rules.
 import { centsOf, sortedBy } from './collections.js';
 import {
   LEVY,

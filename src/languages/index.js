@@ -1,5 +1,5 @@
 /**
- * The languages on offer, each a folder here: docs/languages.md says how to add one. English is always loaded, since
+ * The languages on offer, each a folder here: docs/reference/languages.md says how to add one. English is always loaded, since
  * invoices are written in it. `englishName` is what a language model is told.
  */
 export const LANGUAGES = {

@@ -1,4 +1,4 @@
-// Saves what the user chose from a bank's file, and takes it back. docs/bank-files.md gives the rules.
+// Saves what the user chose from a bank's file, and takes it back. docs/reference/expenses.md gives the rules.
 import { REFUND_DAYS } from '../../domain/bank/importPlan.js';
 import { DAYS_EARLY } from '../../domain/bank/matching.js';
 import { expenseFrom } from '../../domain/bank/shopChoices.js';

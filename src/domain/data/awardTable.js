@@ -1,4 +1,4 @@
-// Percentages of the base rate, as [permanent, casual]. docs/pay-rules.md says where they come from.
+// Percentages of the base rate, as [permanent, casual]. docs/untried.md says where they come from.
 const MONDAY_TO_FRIDAY = [1, 2, 3, 4, 5];
 
 const USUAL_DAYS = { weekday: [100, 125], saturday: [150, 175], sunday: [200, 225], holiday: [250, 275] };

@@ -1,4 +1,4 @@
-// What a car's work trips can be claimed at. docs/expenses.md says how sure each figure is.
+// What a car's work trips can be claimed at. docs/untried.md says how sure each figure is.
 
 /** By the calendar year in which the financial year begins. The last entry holds for later years. */
 export const CAR_RATES = [

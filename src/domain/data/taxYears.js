@@ -1,4 +1,4 @@
-// Australian income tax, in dollars and per cent. docs/tax.md says how sure each figure is.
+// Australian income tax, in dollars and per cent. docs/untried.md says how sure each figure is.
 
 /**
  * By the calendar year in which the financial year begins. The last entry holds for later years.

@@ -1,4 +1,4 @@
-// What happens when devices that could not see each other made invoices. docs/invoices.md gives the rules.
+// What happens when devices that could not see each other made invoices: see docs/reference/invoices-and-tax.md.
 import { pick } from '../collections.js';
 import { isDraft, nextNumber } from './invoice.js';
 import { printedFields } from '../records/invoices.js';

@@ -1,4 +1,4 @@
-// Compares a payslip with the shifts that it should pay. docs/payslips.md gives the rules.
+// Compares a payslip with the shifts that it should pay. docs/reference/pay.md gives the rules.
 import { centsOf } from '../collections.js';
 import { SUPER_RATES } from '../data/taxYears.js';
 import { centsFor } from '../pay.js';

@@ -1,4 +1,4 @@
-// Where each saved payslip stands, and what is still owed. docs/payslips.md gives the rules.
+// Where each saved payslip stands, and what is still owed. docs/reference/pay.md gives the rules.
 import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { derivedId } from '../ids.js';
 
