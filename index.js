@@ -7,6 +7,7 @@ import { startSession } from './src/stores/session/session.js';
 
 // Before React, so that the database opens while the first screen is drawn.
 startSession();
-startLanguage();
 keepTapsOnTarget();
 registerRootComponent(App);
+// After Expo has been loaded, which brings the means to load a later script.
+startLanguage();

@@ -1,3 +1,5 @@
+import { readWords } from '../server/languages.js';
+import { LANGUAGES, LANGUAGE_CODES } from '../src/languages/index.js';
 import { seriousFaults } from './support/access.js';
 import { expect, test } from './support/fixtures.js';
 import { signInToSample } from './support/sampleAccount.js';
@@ -63,6 +65,16 @@ async function clippedWhenDoubled(page) {
   return (await clipped(page)).map((problem) => `at 200% text, ${problem}`);
 }
 
+async function problemsOn(page, checks, name) {
+  await settled(page);
+  if (process.env.SCREENSHOTS) {
+    await page.screenshot({ path: `${process.env.SCREENSHOTS}/${name.replace(/[0-9a-f-]{36}|[^\w-]/g, '_')}.png` });
+  }
+  const problems = [];
+  for (const check of checks) problems.push(...(await check(page)));
+  return problems.map((problem) => `${name} ${problem}`);
+}
+
 for (const [colorScheme, width, checks] of [
   ['light', 390, [seriousFaults, clippedWhenDoubled]],
   ['dark', 320, [seriousFaults, clipped]],
@@ -73,14 +85,7 @@ for (const [colorScheme, width, checks] of [
     await page.emulateMedia({ colorScheme });
     await page.addInitScript(countOpenQueries);
     const problems = [];
-    async function examine(name) {
-      await settled(page);
-      if (process.env.SCREENSHOTS)
-        await page.screenshot({
-          path: `${process.env.SCREENSHOTS}/${width}-${name.replace(/[0-9a-f-]{36}|\W/g, '_')}.png`,
-        });
-      for (const check of checks) problems.push(...(await check(page)).map((problem) => `${name} ${problem}`));
-    }
+    const examine = async (name) => problems.push(...(await problemsOn(page, checks, `${width}-${name}`)));
 
     await page.goto('/');
     await examine('sign-in');
@@ -93,6 +98,47 @@ for (const [colorScheme, width, checks] of [
       await page.goto('/shift');
       await worker.tap(picker);
       await examine(picker);
+    }
+    expect(problems).toEqual([]);
+  });
+}
+
+// Contrast is axe's slowest rule, and is the same in every language.
+const faultsOfWords = (page) => seriousFaults(page, { 'color-contrast': { enabled: false } });
+
+/** Runs in the page. Goes to an address as the Back button does, which is much quicker than loading it. */
+function goWithinApp(address) {
+  history.pushState(null, '', address);
+  dispatchEvent(new PopStateEvent('popstate'));
+}
+
+for (const code of LANGUAGE_CODES.filter((each) => each !== 'en')) {
+  test(`every screen can be used in ${code}, at 320 px`, async ({ page, server }) => {
+    await page.setViewportSize({ width: 320, height: 844 });
+    await page.addInitScript(countOpenQueries);
+    const [words, problems] = [readWords(code, 'app'), []];
+    const choose = (each) => page.getByRole('radio', { name: LANGUAGES[each].name }).click();
+    const examine = async (name) =>
+      problems.push(...(await problemsOn(page, [faultsOfWords, clipped], `${code}-${name}`)));
+
+    await page.goto('/');
+    await choose(code);
+    await page.getByText(words.account.tagline).waitFor();
+    await examine('sign-in');
+    await choose('en');
+    const { worker, addresses } = await signInToSample(page, server, problems);
+    await worker.openTab('More');
+    await choose(code);
+    await worker.find('tab', words.tabs.More).waitFor();
+    for (const address of addresses) {
+      await page.evaluate(goWithinApp, address);
+      await examine(address);
+    }
+    await page.evaluate(goWithinApp, '/shift');
+    for (const field of ['start', 'date']) {
+      await worker.tap(words.form.pick(words.shift[field]));
+      await examine(`pick-${field}`);
+      await worker.tap(words.common.close);
     }
     expect(problems).toEqual([]);
   });

@@ -10,6 +10,13 @@
     <script>
       // Before the first paint, so that a dark theme never begins white.
       document.documentElement.dataset.theme = JSON.parse(localStorage.getItem('theme')) ?? 'system';
+      {
+        // The build lists each language's script here, so that it loads beside the app and not after it.
+        const LANGUAGE_FILES = {};
+        const href = LANGUAGE_FILES[JSON.parse(localStorage.getItem('language')) ?? navigator.language.split('-')[0]];
+        const link = Object.assign(document.createElement('link'), { rel: 'preload', as: 'script' });
+        if (href) document.head.append(Object.assign(link, { href }));
+      }
     </script>
     <style>
       html,

@@ -28,6 +28,8 @@ export async function buildIfNeeded({ quick = false } = {}) {
   const { writeIconSubset } = await import('./iconSubset.js');
   await writeIconSubset(icons);
   runNode([TOOLS.expo, 'export', '--platform', 'web', '--output-dir', 'dist'], { ...EXPO_ENV, ICON_SUBSET: icons });
+  const { listLanguagesInPage } = await import('./languageFiles.js');
+  listLanguagesInPage(WEB_ROOT);
   const { writeServiceWorker } = await import('./serviceWorker.js');
   await writeServiceWorker(WEB_ROOT);
   await precompress('dist', { quick });

@@ -1,4 +1,4 @@
-import { readFileSync, readdirSync } from 'node:fs';
+import { readFileSync, readdirSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { readTexts } from '../../server/languages.js';
 import { LANGUAGES, LANGUAGE_CODES } from '../../src/languages/index.js';
@@ -20,4 +20,11 @@ export function languageFilesIn(webRoot) {
   }
   const loadedLater = LANGUAGE_CODES.filter((code) => LANGUAGES[code].load);
   return Object.fromEntries(loadedLater.map((code) => [code, addressOf(code)]));
+}
+
+export const declareLanguageFiles = (webRoot) => `const LANGUAGE_FILES = ${JSON.stringify(languageFilesIn(webRoot))};`;
+
+export function listLanguagesInPage(webRoot) {
+  const page = join(webRoot, 'index.html');
+  writeFileSync(page, readFileSync(page, 'utf8').replace('const LANGUAGE_FILES = {};', declareLanguageFiles(webRoot)));
 }

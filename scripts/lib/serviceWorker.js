@@ -2,7 +2,7 @@ import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { injectManifest } from 'workbox-build';
 import { HASHED_NAME } from '../../server/web.js';
-import { LANGUAGE_SCRIPTS, languageFilesIn } from './languageFiles.js';
+import { LANGUAGE_SCRIPTS, declareLanguageFiles } from './languageFiles.js';
 import { ROOT } from './run.js';
 
 const MODULES = ['core', 'routing', 'strategies', 'precaching'];
@@ -24,10 +24,6 @@ export async function writeServiceWorker(webRoot) {
   });
   writeFileSync(
     join(webRoot, 'workbox.js'),
-    [
-      ...MODULES.map(codeOf),
-      `const HASHED_NAME = ${HASHED_NAME};`,
-      `const LANGUAGE_FILES = ${JSON.stringify(languageFilesIn(webRoot))};`,
-    ].join('\n'),
+    [...MODULES.map(codeOf), `const HASHED_NAME = ${HASHED_NAME};`, declareLanguageFiles(webRoot)].join('\n'),
   );
 }

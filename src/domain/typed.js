@@ -1,6 +1,7 @@
 // Reads what people really type. Each reader gives {value}, or {error} with a code from the table of words.
 import { sortedBy } from './collections.js';
-import { addDays, daysBetween, isDay, isDayInRange, timeOfMinutes, twoDigits } from './days.js';
+import { addDays, daysBetween, isDay, isDayInRange, minutesOfTime, timeOfMinutes, twoDigits } from './days.js';
+import { meaningsOf, withoutDayPart } from './typedWords.js';
 
 export const MAX_CENTS = 99_999_900;
 const MAX_TYPED_LENGTH = 60;
@@ -26,13 +27,22 @@ export function plainText(text) {
     .toLowerCase();
 }
 
+/** What `read` makes of the text as English, or else as another language. `kind` is as for `meaningsOf`. */
+const inAnyLanguage =
+  (kind, read) =>
+  (text, ...rest) =>
+    read(text, ...rest) ||
+    meaningsOf(text, kind)
+      .map((meaning) => meaning !== '' && read(meaning, ...rest))
+      .find(Boolean);
+
 /** Gives `read` plain text that is neither empty nor absurdly long. */
 const reader =
-  (unreadable, read) =>
+  (kind, unreadable, read) =>
   (text, ...rest) => {
     const plain = plainText(text);
     if (plain === '') return { error: 'required' };
-    return (plain.length <= MAX_TYPED_LENGTH && read(plain, ...rest)) || { error: unreadable };
+    return (plain.length <= MAX_TYPED_LENGTH && inAnyLanguage(kind, read)(plain, ...rest)) || { error: unreadable };
   };
 
 const CURRENCY_BEFORE = /^(aud ?\$?|au? ?\$|\$ ?a?) ?/;
@@ -56,7 +66,7 @@ const SIGN = /^(\D*?)[-+] ?(.*)$|^(\D*?)\((.*)\)$|^(.*\d) ?[-+]$/;
  * With `isTotal`, an amount for each hour is refused. With `isRate`, it may have four decimals. With `isSigned`, a
  * minus or brackets put it below zero.
  */
-export const readMoney = reader('moneyUnreadable', (text, { isTotal, isRate, isSigned } = {}) => {
+export const readMoney = reader('money', 'moneyUnreadable', (text, { isTotal, isRate, isSigned } = {}) => {
   if (isSigned && SIGN.test(text)) {
     const size = readMoney(text.replace(SIGN, '$1$2$3$4$5'), { isTotal, isRate });
     return size.error || text.includes('+') ? size : { value: 0 - size.value };
@@ -82,7 +92,7 @@ export const readTotal = (text) => readMoney(text, { isTotal: true });
 export const readSignedTotal = (text) => readMoney(text, { isTotal: true, isSigned: true });
 
 /** A distance in metres, from '24', '12,5 km' or '1,200'. */
-export const readKilometres = reader('kmUnreadable', (text) => {
+export const readKilometres = reader('distance', 'kmUnreadable', (text) => {
   const number = text.replace(/ ?(kms?|kilomet(re|er)s?)$/, '').replace(/^([1-9]\d?)[, ](\d{3})\b/, '$1$2');
   const metres = /^(\d+|\d*[.,]\d{1,2})$/.test(number) && Math.round(number.replace(',', '.') * 1000);
   return metres > 0 && { value: metres };
@@ -95,23 +105,39 @@ const NAMED_TIMES = new Map([
 const TIME =
   /^(\d{1,2}?)(?:(?: ?[:.,;hg] ?| )(\d{1,2})(?::\d{2})?|(\d{2}))? ?(?:h|hrs?|o'? ?clock)? ?(?:([ap])\.? ?m?\.?)?$/;
 
-export const readTime = reader('timeUnreadable', (text) => {
+// In '5h30p', the p is Vietnamese for minutes.
+const ENDS_IN_MINUTES = /[hg] ?\d+ ?p$/;
+
+function clockTime(text) {
   const named = NAMED_TIMES.get(text.replace(/ /g, ''));
   if (named) return { value: named };
   const [, hourText, separated, joined, half] = text.match(TIME) ?? [];
-  if (!hourText) return null;
+  if (!hourText || ENDS_IN_MINUTES.test(text)) return null;
   if (separated?.length === 1) return { error: 'timeAmbiguous' };
   const [hour, minute] = [Number(hourText), Number(separated ?? joined ?? 0)];
   if (minute > 59 || hour * 60 + minute > 24 * 60) return { error: 'timeImpossible' };
   if ((half === 'a' && hour > 12) || (half === 'p' && (hour === 0 || hour === 24))) return { error: 'timeImpossible' };
   const hourOfDay = half ? (hour % 12) + (half === 'p' ? 12 : 0) : hour;
   return { value: timeOfMinutes(hourOfDay * 60 + minute) };
-});
+}
+
+/** '5h sáng' or '晚上12点': of the two hours that the number can mean, the one in that part of the day. */
+function timeInDayPart(text) {
+  const { rest, hours } = withoutDayPart(text) ?? {};
+  const time = rest && inAnyLanguage('time', clockTime)(rest);
+  if (!time?.value) return time;
+  const [[first, last], minutes] = [hours, minutesOfTime(time.value)];
+  const isWithin = (each) => (Math.floor(each / 60) - first + 24) % 24 <= (last - first + 24) % 24;
+  const meant = (minutes < 13 * 60 ? [minutes, minutes + 12 * 60] : [minutes]).find(isWithin);
+  return meant === undefined ? { error: 'timeImpossible' } : { value: timeOfMinutes(meant) };
+}
+
+export const readTime = reader('time', 'timeUnreadable', (text) => clockTime(text) || timeInDayPart(text));
 
 const HOURS_AND_MINUTES = /^(?:(\d+(?:[.,]\d+)?|[.,]\d+) ?(?:h|hrs?|hours?|:) ?)?(?:(\d+) ?(?:m|mins?|minutes?|')?)?$/;
 
 /** A length of time in minutes, from '30', '30 min', '1h', '1.5 hours' or '1:15'. */
-export const readMinutes = reader('minutesUnreadable', (text) => {
+export const readMinutes = reader('length', 'minutesUnreadable', (text) => {
   const [matched, hours = '0', minutes = '0'] = text.match(HOURS_AND_MINUTES) ?? [];
   return matched && { value: Math.round(Number(hours.replace(',', '.')) * 60) + Number(minutes) };
 });
@@ -134,13 +160,13 @@ function dateParts(text) {
   const words = text
     .replace(WEEKDAY_NAME, '')
     .replace(/(\d)(st|nd|rd|th)\b/, '$1')
-    .replace(/\bof\b|[年月日]/g, ' ')
+    .replace(/\bof\b/g, ' ')
     .replace(/^(20\d\d)(0\d|1[0-2])(\d\d)$/, '$1-$2-$3')
     .replace(/^(\d\d)(\d\d)(\d\d|\d{4})$/, '$1-$2-$3');
   const parts = /^[a-z\d\s/.,'\\-]+$/.test(words) ? (words.match(/[a-z]+|\d+/g) ?? []) : [];
   if (parts.length < 2 || parts.length > 3) return [];
   if (/^\d{4}$/.test(parts[0])) return parts.length === 3 ? parts.reverse() : [];
-  const monthFirst = /^[a-z]/.test(parts[0]) || text.includes('月');
+  const monthFirst = /^[a-z]/.test(parts[0]);
   return monthFirst ? [parts[1], parts[0], parts[2]] : parts;
 }
 
@@ -161,7 +187,7 @@ const IS_AGAINST_LEAN = { past: (day, pivot) => day > pivot, future: (day, pivot
  * Dates are day first. One with no year takes the year that puts it nearest to `pivot`, which is `today` unless given.
  * With a `lean` of 'past' it is never after that day, and with 'future' never before it.
  */
-export const readDate = reader('dateUnreadable', (text, today, { lean, pivot = today } = {}) => {
+export const readDate = reader('date', 'dateUnreadable', (text, today, { lean, pivot = today } = {}) => {
   if (NAMED_DAYS.has(text)) return { value: addDays(today, NAMED_DAYS.get(text)) };
   const [day, monthText, year] = dateParts(text);
   const month = monthText ? monthNumber(monthText) : null;

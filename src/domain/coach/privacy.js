@@ -1,6 +1,7 @@
 // Takes saved names, descriptions and private numbers out of typed chat, and puts names back into a reply.
 import { sortedBy } from '../collections.js';
 import { plainText } from '../typed.js';
+import { TYPED_WORDS } from '../typedWords.js';
 import { isEveryday } from './everydayWords.js';
 
 export const HIDDEN_NAME = '[name]';
@@ -17,7 +18,14 @@ const DATE = /^[0-3]?\d\/[01]?\d\/20\d\d$/;
 const AFTER_A_LABEL = /\b(tfn|bsb|acc|acct|account)\W*((number|no|is)\W*)*$/i;
 const SHORTEST_PRIVATE_NUMBER = 6;
 const DIGIT_WORD = '(?:zero|oh|one|two|three|four|five|six|seven|eight|nine|double|triple)';
-const SPELT_DIGITS = new RegExp(`\\b${DIGIT_WORD}(?:[\\s,-]+${DIGIT_WORD}){${SHORTEST_PRIVATE_NUMBER - 1},}\\b`, 'gi');
+const AND_MORE = `{${SHORTEST_PRIVATE_NUMBER - 1},}`;
+const SPELT_DIGITS = new RegExp(
+  [
+    `\\b${DIGIT_WORD}(?:[\\s,-]+${DIGIT_WORD})${AND_MORE}\\b`,
+    ...TYPED_WORDS.map(({ digits }) => `(?:${digits.join('|')})(?:[\\s,-]*(?:${digits.join('|')}))${AND_MORE}`),
+  ].join('|'),
+  'gi',
+);
 const SHORTEST_MISSPELT = 5;
 
 const tidied = (text) =>

@@ -6,6 +6,7 @@ import { Card } from '../../components/Card.js';
 import { Form, SubmitButton, useSubmit } from '../../components/form/Form.js';
 import { EmailField } from '../../components/form/TextField.js';
 import { Icon } from '../../components/Icon.js';
+import { LanguageChoice } from '../../components/LanguageChoice.js';
 import { Notice } from '../../components/Notice.js';
 import { Page } from '../../components/Page.js';
 import { Text } from '../../components/Text.js';
@@ -14,6 +15,7 @@ import { registerForm, signInForm } from '../../domain/forms/account.js';
 import { useTheme } from '../../hooks/useTheme.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
+import { useLanguage } from '../../stores/language.js';
 import { useSessionStore } from '../../stores/session/session.js';
 import { register, signIn } from '../../stores/session/signIn.js';
 import { PasswordField } from './PasswordField.js';
@@ -25,6 +27,8 @@ export function SignInScreen() {
   const [isNew, setNew] = useState(Boolean(ended?.isLost));
   const form = useTypedForm(isNew ? registerForm : signInForm, { email: ended?.email ?? '', password: '' });
   const submitting = useSubmit(form, isNew ? register : signIn);
+  // Drawn again in a new language, with what was typed.
+  useLanguage();
   const text = words.account;
 
   async function typedAddress() {
@@ -45,6 +49,7 @@ export function SignInScreen() {
           {text.tagline}
         </Text>
       </LinearGradient>
+      <LanguageChoice />
       {ended && <Notice tone="warning" text={ended.isLost ? text.accountLost : text.sessionEnded} />}
       <Form form={form} submit={submitting.submit}>
         <Card title={isNew ? text.registerTitle : text.signIn} icon="account-outline">

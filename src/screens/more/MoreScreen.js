@@ -1,4 +1,5 @@
 import { Card } from '../../components/Card.js';
+import { LanguageChoice } from '../../components/LanguageChoice.js';
 import { Columns } from '../../components/layout.js';
 import { ListRow } from '../../components/ListRow.js';
 import { Page } from '../../components/Page.js';
@@ -14,6 +15,9 @@ export function MoreScreen({ navigation }) {
   const first = (
     <>
       <ProfileCard />
+      <Card title={words.language.title} icon="translate">
+        <LanguageChoice />
+      </Card>
       <Card tight>
         <ListRow
           icon="star-outline"

@@ -44,6 +44,17 @@ async function openWithShift(state, minVersion = '1.9.0') {
   return { device, shift };
 }
 
+it('sets its reminders again in a new language', async () => {
+  await openWithShift();
+  await press('Tiếng Việt', 'radio');
+  await settle();
+  const [[, title, body]] = await pending();
+  await press('English', 'radio');
+  await settle();
+  expect([title, body]).toEqual([expect.not.stringContaining('Shift'), 'T7 9/1, 9:00 sáng – 5:00 chiều\n1 Dock Rd']);
+  expect((await pending())[0][1]).toBe('Shift at Acme Cleaning');
+});
+
 it('follows edits, the lead time and deletion, with nothing stale', async () => {
   const { device, shift } = await openWithShift();
   expect(await pending()).toEqual([
