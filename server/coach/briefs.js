@@ -16,7 +16,8 @@ import * as facts from './workFacts.js';
 
 const PLAN_STEPS = 3;
 
-const factsOf = (body, language, topics) => topics.flatMap((topic) => topic(body, language.facts) ?? []);
+const factsOf = (body, language, topics) =>
+  topics.flatMap((topic) => topic(body, language.facts, language.keywords) ?? []);
 
 const joined = (separator, parts) => parts.filter(Boolean).join(separator);
 const withTip = ({ text, tip }) => joined(' ', [text, tip]);

@@ -70,3 +70,23 @@ it('offers only the facts that a question’s words point to, and lets a tip nam
   assert.ok(readSteps(choosing({ 'Company 2': 'Thank Company 2.' }), brief, en));
   assert.equal(readSteps(choosing({ 'Company 2': 'Thank Company 1.' }), brief, en), null);
 });
+
+it('reads a question’s price with a sign or in its language’s words, and no other number', () => {
+  const [{ body }] = coachRequests().filter((request) => request.body.question && request.body.hourCents);
+  const priceIn = (code, question) => {
+    const { facts } = BRIEFS.chat({ ...body, question }, COACH_LANGUAGES[code]);
+    return facts.find(({ id }) => id === 'price')?.text.match(/\$[\d,.]+\d/)[0];
+  };
+  for (const [code, question] of [
+    ['en', 'Can I afford 2 drills for $1,300?'],
+    ['en', 'Can I afford 2 drills for 1300 dollars?'],
+    ['vi', 'Tôi có nên mua máy khoan 1300$ không?'],
+    ['vi', 'Tôi có nên mua máy khoan 1300 đô không?'],
+    ['zh', '我能买1300刀的电钻吗'],
+    ['ne', 'म 1300 डलरको ड्रिल किन्न सक्छु?'],
+  ]) {
+    assert.equal(priceIn(code, question), '$1,300.00', question);
+  }
+  assert.equal(priceIn('en', 'Can I afford 2 drills?'), undefined);
+  assert.equal(priceIn('vi', 'Tôi có nên mua xe 1.300 đô không?'), undefined);
+});

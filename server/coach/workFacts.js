@@ -99,9 +99,13 @@ export const everyCategory = ({ categories }, say) =>
       fact(category, `Spending on ${category}.`, [say.category(say.categories[category], cents, WEEKS)]),
     );
 
-/** An amount in the question, written with its dollar sign, beside the reader's pay. */
-export function askedPrice(body, say) {
-  const { value: cents } = readMoney(/\$ ?\d+(,\d{3})*(\.\d\d)?(?![\w,.]\d|\w)/.exec(body.question)?.[0]);
+const AMOUNT = String.raw`\d+(?:,\d{3})*(?:\.\d\d)?`;
+
+/** An amount in the question, written with a dollar sign or a word for dollars, beside the reader's pay. */
+export function askedPrice(body, say, { dollars }) {
+  const [signed, named] = [String.raw`(?<=\$ ?)${AMOUNT}(?![\w,.]\d|\w)`, String.raw`(?<![\w,.])${AMOUNT}`];
+  const price = new RegExp(`${signed}|${named}(?= ?(?:\\$|${dollars.source}))`, 'iu');
+  const { value: cents } = readMoney(price.exec(body.question)?.[0]);
   if (!cents || !body.hourCents) return null;
   const left = averageWeekOf(body, (week) => week.earnedCents - week.spentCents);
   const verdict = left === null ? '' : ` It is ${cents > left ? 'more' : 'less'} than a week leaves them.`;
