@@ -52,12 +52,12 @@ test('a company with history is archived, and can be restored', async ({ worker 
   await worker.addCompany();
   for (const date of ['4/1', '8/1']) await worker.addShift({ Date: date });
   await openCompany(worker);
-  await worker.tap('Delete company');
+  await worker.tap('Archive company');
   await expect(worker.text('It has 1 future shift.')).toBeVisible();
   await worker.tap('Delete future shifts too');
   await worker.tap(/Acme Cleaning/, worker.group('Archived'));
   await worker.tap('Restore');
-  await expect(worker.button('Delete company')).toBeVisible();
+  await expect(worker.button('Archive company')).toBeVisible();
   await worker.showWeek('2027-01-06');
   await expect(worker.group('Week total')).toContainText('$240.00');
 });

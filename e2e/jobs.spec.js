@@ -38,7 +38,7 @@ test('time and location are edited in Day details, and a deleted job comes back'
   await worker.day('Wednesday 6 January').click();
   await expect(worker.group('Bea Long, 9:00 am – 5:00 pm')).toContainText('12 Smith St, Parramatta');
 
-  await worker.tap('Delete');
+  await worker.pickFromMenu('Delete');
   await expect(worker.text('No work on this day.')).toBeVisible();
   await worker.tap('Undo');
   await expect(worker.text('12 Smith St, Parramatta')).toBeVisible();
@@ -56,7 +56,7 @@ test('a past job waits for an answer, and its client is archived, not deleted', 
   await worker.openTab('Work');
   await worker.openTab('Clients');
   await worker.tap(/bea +long/i);
-  await worker.tap('Delete client');
+  await worker.tap('Archive client');
   await expect(worker.text('They have 1 future job.')).toBeVisible();
   await worker.tap('Delete future jobs too');
   await expect(worker.group('Archived')).toContainText('Bea Long');

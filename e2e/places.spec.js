@@ -74,8 +74,8 @@ test('a deleted site stays on its shifts, is not prefilled, and can be brought b
   await worker.showWeek('2027-01-06');
   await worker.addShift({ Date: '9/1' });
   await worker.day('Saturday 9 January').click();
-  await worker.tap('Navigate');
-  await expect(worker.text('No address yet.')).toBeVisible();
+  await expect(worker.button('Edit')).toBeVisible();
+  await expect(worker.button('Navigate')).toBeHidden();
   await worker.tap('Close');
   await worker.day('Friday 8 January').click();
   await expect(worker.text('Depot, 1 Dock Rd')).toBeVisible();

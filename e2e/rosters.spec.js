@@ -103,7 +103,7 @@ test('a weekly client by the hour gets a new rate from a later week', async ({ w
   await openFuture(worker, '2027-01-20', 'This and future jobs');
   await worker.fill({ 'Rate for one hour': '45' });
   await worker.save();
-  await worker.tap('Copy');
+  await worker.pickFromMenu('Copy');
   await expect(worker.find('checkbox', /^Wednesday 27 January.*Bea Long/)).toBeVisible();
   await worker.find('checkbox', /^Friday 22 January/).click();
   await worker.tap('Copy', worker.find('dialog', 'Copy to these days'));

@@ -1,8 +1,8 @@
 import { expect, test } from './support/fixtures.js';
 
-async function openFor(worker, day, action, which) {
+async function edit(worker, day, which) {
   await worker.page.goto(`/day/${day}`);
-  await worker.tap(action);
+  await worker.tap('Edit');
   await worker.tap(which);
 }
 
@@ -21,11 +21,11 @@ test.beforeEach(async ({ worker }) => {
 });
 
 test('“This and future” asks before it replaces the opened shift’s own note, times and date', async ({ worker }) => {
-  await openFor(worker, '2027-01-13', 'Edit', 'This shift');
+  await edit(worker, '2027-01-13', 'This shift');
   await worker.fill({ Date: '14 Jan', End: 'noon', Notes: 'Bring keys' });
   await worker.save();
 
-  await openFor(worker, '2027-01-14', 'Edit', 'This and future shifts');
+  await edit(worker, '2027-01-14', 'This and future shifts');
   await worker.fill({ End: '3pm' });
   await worker.tap('Save');
   await expect(worker.text('Thu 14 Jan, 9:00 am – 12:00 pm, Bring keys')).toBeVisible();
@@ -33,7 +33,7 @@ test('“This and future” asks before it replaces the opened shift’s own not
   await expect(worker.text('Shifts saved')).toBeVisible();
   await expectWeekTotals(worker, { '2027-01-13': '$90.00', '2027-01-20': '$180.00' });
 
-  await openFor(worker, '2027-01-06', 'Edit', 'This and future shifts');
+  await edit(worker, '2027-01-06', 'This and future shifts');
   const warning = worker.text('Saving here replaces that change.');
   await worker.fill({ Notes: 'Gate B' });
   await expect(warning).toBeHidden();
@@ -46,7 +46,9 @@ test('“This and future” asks before it replaces the opened shift’s own not
 });
 
 test('ending a series can be undone', async ({ worker }) => {
-  await openFor(worker, '2027-01-13', 'Delete', 'This and future shifts');
+  await worker.page.goto('/day/2027-01-13');
+  await worker.pickFromMenu('Delete');
+  await worker.tap('This and future shifts');
   await expect(worker.text('No work on this day.')).toBeVisible();
   await worker.tap('Undo');
   await expect(worker.button('Edit')).toBeVisible();

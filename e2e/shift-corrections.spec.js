@@ -47,7 +47,7 @@ test('bringing back a cancelled shift warns of the one that took its place', asy
   await worker.addCompany();
   await worker.addShift({ Date: '7/1', Start: '9 am', End: '5 pm' });
   await worker.day('Thursday 7 January').click();
-  await worker.tap('Cancel shift');
+  await worker.pickFromMenu('Cancel shift');
   await expect(worker.button('Bring back')).toBeVisible();
   await worker.showWeek('2027-01-07');
   await worker.addShift({ Date: '7/1', Start: '1 pm', End: '6 pm' });

@@ -87,14 +87,14 @@ test('dates and times can be picked, and weeks swiped or jumped to', async ({ wo
 test('a shift is copied, cancelled, deleted and brought back, and a week is copied once', async ({ worker, page }) => {
   await worker.addShift({ Date: '7/1' });
   await worker.day('Thursday 7 January').click();
-  await worker.tap('Copy');
+  await worker.pickFromMenu('Copy');
   await worker.find('checkbox', /^Saturday 9 January/).click();
   await worker.tap('Copy', worker.find('dialog', 'Copy to these days'));
   await expect(worker.text('1 shift copied')).toBeVisible();
-  await worker.tap('Delete');
+  await worker.pickFromMenu('Delete');
   await expect(worker.text('No work on this day.')).toBeVisible();
   await worker.tap('Undo');
-  await worker.tap('Cancel shift');
+  await worker.pickFromMenu('Cancel shift');
   await page.keyboard.press('Escape');
   await expect(worker.group('Week total')).toContainText('$320.00');
 
@@ -120,7 +120,7 @@ test('deleting future shifts asks about one that was changed by itself', async (
   await worker.save();
 
   await page.goto('/day/2027-01-13');
-  await worker.tap('Delete');
+  await worker.pickFromMenu('Delete');
   await worker.tap('This and future shifts');
   await worker.tap('Keep it');
   await expect(worker.text('No work on this day.')).toBeVisible();
@@ -143,7 +143,7 @@ test('“10” to “6” offers a night shift, and deleted future shifts stay d
   await worker.choose('Weekly');
   await worker.save();
   await page.goto('/day/2027-01-27');
-  await worker.tap('Delete');
+  await worker.pickFromMenu('Delete');
   await worker.tap('This and future shifts');
   await expect(worker.text('No work on this day.')).toBeVisible();
 

@@ -30,6 +30,12 @@ export class Worker {
     for (const [label, value] of Object.entries(values)) await this.field(label).fill(value);
   }
 
+  /** In Day details: picks from the menu of a shift or a job. */
+  async pickFromMenu(name, within) {
+    await this.tap('More', within);
+    await this.tap(name);
+  }
+
   /** Taps the button, and picks `file` as `setFiles` takes it. */
   async chooseFile(button, file) {
     const [chooser] = await Promise.all([this.page.waitForEvent('filechooser'), this.tap(button)]);

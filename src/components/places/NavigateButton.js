@@ -1,15 +1,18 @@
+import { destinationOf } from '../../domain/places/place.js';
 import { words } from '../../i18n/index.js';
-import { navigateTo } from '../../services/places/navigateTo.js';
+import { openDirections } from '../../services/places/directions.js';
 import { ActionButton } from '../ActionButton.js';
 
-/** Opens directions to `place`, which is `{address, lat, lng, approximate}`. Other props go to the button. */
+/** Opens directions to `place`, which is `{address, lat, lng, approximate}`, if it says where to go. Other props go to the button. */
 export function NavigateButton({ place, ...button }) {
+  const destination = destinationOf(place);
+  if (!destination) return null;
   return (
     <ActionButton
       look="outlined"
       label={words.places.navigate}
       icon="navigation-variant-outline"
-      onPress={() => navigateTo(place)}
+      onPress={() => openDirections(destination)}
       {...button}
     />
   );

@@ -12,17 +12,19 @@ export function ShiftPlace({ shift, company }) {
   const site = useRead(readSite, shift.site_id);
   if (shift.site_id && site === undefined) return null;
   const place = site ?? { address: company.address };
+  if (!placeName(place)) return null;
   return (
-    <>
-      {Boolean(placeName(place)) && (
-        <Row>
-          <Icon name="map-marker-outline" size={18} />
-          <Text quiet>{placeName(place)}</Text>
-        </Row>
-      )}
-      <NavigateButton place={place} style={styles.button} />
-    </>
+    <Row>
+      <Icon name="map-marker-outline" size={18} />
+      <Text quiet style={styles.name}>
+        {placeName(place)}
+      </Text>
+      <NavigateButton place={place} look="plain" style={styles.button} />
+    </Row>
   );
 }
 
-const styles = StyleSheet.create({ button: { alignSelf: 'flex-start' } });
+const styles = StyleSheet.create({
+  name: { flex: 1 },
+  button: { maxWidth: '60%' },
+});

@@ -14,7 +14,7 @@ export const isOverdue = (shift, now) => elapsedMinutes({ start: shift.actual_st
 
 const startsBefore = (a, b) => minuteOf(a.actual_start) < minuteOf(b.actual_start);
 
-const isOver = (shift, now) => minuteOf(shift.planned_end) <= minuteOf(now);
+export const isOver = (shift, now) => minuteOf(shift.planned_end) <= minuteOf(now);
 
 const isAboutNow = (shift, now) =>
   minuteOf(shift.planned_start) - EARLY_MINUTES <= minuteOf(now) && !isOver(shift, now);

@@ -74,7 +74,7 @@ export function DayDetailsScreen({ navigation, route }) {
           <AmountLine label={words.pay.dayTotal} amount={formatMoney(totalOfEntries(entries))} />
         </Card>
       )}
-      {entries.length === 0 && (
+      {entries.length + tails.length === 0 && (
         <Text quiet centred>
           {words.day.empty}
         </Text>

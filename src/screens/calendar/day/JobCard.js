@@ -1,9 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { ActionButton } from '../../../components/ActionButton.js';
 import { entryTimesText } from '../../../components/EntryRow.js';
 import { Icon } from '../../../components/Icon.js';
-import { Row, Stack } from '../../../components/layout.js';
+import { Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { NavigateButton } from '../../../components/places/NavigateButton.js';
 import { deleteJob, restoreJob, setJobsStatus } from '../../../data/jobs/jobs.js';
@@ -11,9 +10,9 @@ import { write } from '../../../data/live.js';
 import { words } from '../../../i18n/index.js';
 import { jobPriceText } from '../../../i18n/payText.js';
 import { notify } from '../../../services/toast.js';
-import { CopyButton } from '../month/CopyButton.js';
 import { askWhich, deleteFutureWork } from '../seriesQuestions.js';
 import { acceptsBringingBack, askHowToCountJob } from '../workQuestions.js';
+import { EntryActions } from './EntryActions.js';
 import { EntryCard, Fact } from './EntryCard.js';
 import { JobPartEditor } from './JobPartEditor.js';
 
@@ -26,13 +25,6 @@ const markScheduled = (job) => write(setJobsStatus, [job.id], 'scheduled');
 async function bringBack(job) {
   if (await acceptsBringingBack(job)) await markScheduled(job);
 }
-
-const mainButtonFor = (job) =>
-  ({
-    scheduled: { look: 'good', label: words.jobs.markDone, icon: 'check', onPress: () => markDone(job) },
-    done: { look: 'outlined', label: words.jobs.markNotDone, icon: 'undo', onPress: () => markScheduled(job) },
-    cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(job) },
-  })[job.status];
 
 async function remove(job) {
   const which = await askWhich(job, 'deleteWhich');
@@ -75,30 +67,25 @@ function JobActions({ entry }) {
     if (scope) navigation.navigate('JobEditor', { id: job.id, scope });
   }
 
+  const text = words.jobs;
+  const [isPlanned, isDone, isCancelled] = ['scheduled', 'done', 'cancelled'].map(
+    (status) => canChange && job.status === status,
+  );
+  const cancel = () => write(setJobsStatus, [job.id], 'cancelled');
   return (
-    <>
-      {canChange && <ActionButton {...mainButtonFor(job)} />}
-      <Row wrap spread gap="none">
-        <ActionButton label={words.common.edit} icon="pencil-outline" onPress={edit} />
-        <CopyButton entry={entry} />
-        {job.status === 'scheduled' && (
-          <ActionButton
-            label={words.day.cancel}
-            spoken={words.jobs.cancelJob}
-            icon="cancel"
-            onPress={() => write(setJobsStatus, [job.id], 'cancelled')}
-          />
-        )}
-        {canChange && (
-          <ActionButton
-            look="danger"
-            label={words.common.delete}
-            icon="trash-can-outline"
-            onPress={() => remove(job)}
-          />
-        )}
-      </Row>
-    </>
+    <EntryActions
+      entry={entry}
+      steps={[
+        isPlanned && { look: 'good', label: text.markDone, icon: 'check', onPress: () => markDone(job) },
+        isCancelled && { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(job) },
+      ]}
+      corrections={[
+        isDone && { label: text.markNotDone, icon: 'undo', onPress: () => markScheduled(job) },
+        isPlanned && { label: text.cancelJob, icon: 'cancel', onPress: cancel },
+      ]}
+      onEdit={edit}
+      onDelete={canChange && (() => remove(job))}
+    />
   );
 }
 

@@ -1,6 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
 import { ActionButton } from '../../../components/ActionButton.js';
-import { Row } from '../../../components/layout.js';
 import { write } from '../../../data/live.js';
 import {
   cancelShift,
@@ -13,14 +12,14 @@ import {
 import { startShift } from '../../../data/schedule/timer.js';
 import { MINUTE_MS } from '../../../domain/days.js';
 import { differsFromPlan, whenOfShift } from '../../../domain/schedule/shift.js';
-import { canStart } from '../../../domain/schedule/timer.js';
+import { canStart, isOver } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { words } from '../../../i18n/index.js';
 import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
-import { CopyButton } from '../month/CopyButton.js';
 import { askWhich, deleteFutureWork } from '../seriesQuestions.js';
 import { acceptsBringingBack, askHowToCount } from '../workQuestions.js';
+import { EntryActions } from './EntryActions.js';
 
 async function countAsWorked(shift) {
   if (await askHowToCount(whenOfShift(shift))) await write(markWorked, [shift.id]);
@@ -49,17 +48,11 @@ async function remove(shift) {
   if (which === 'future') await deleteFutureWork(shift);
 }
 
-const mainButtonFor = (shift) =>
-  ({
-    scheduled: { look: 'good', label: words.day.markWorked, icon: 'check', onPress: () => countAsWorked(shift) },
-    completed: { look: 'outlined', label: words.day.markNotWorked, icon: 'undo', onPress: () => undoWorked(shift) },
-    cancelled: { look: 'outlined', label: words.day.bringBack, icon: 'undo', onPress: () => bringBack(shift) },
-  })[shift.status];
-
 export function ShiftActions({ entry }) {
   const shift = entry.record;
   const navigation = useNavigation();
   const isStartable = useClock((now) => canStart(shift, now), MINUTE_MS);
+  const isPast = useClock((now) => canStart(shift, now) && isOver(shift, now), MINUTE_MS);
   const openTimer = () => navigation.navigate('ActiveShift');
   if (shift.status === 'active') {
     return <ActionButton look="filled" label={words.timer.open} icon="timer-outline" onPress={openTimer} />;
@@ -71,37 +64,35 @@ export function ShiftActions({ entry }) {
     if (scope) navigation.navigate('ShiftEditor', { id: shift.id, scope });
   }
 
+  const text = words.day;
+  const [isPlanned, isWorked, isCancelled] = ['scheduled', 'completed', 'cancelled'].map(
+    (status) => canChange && shift.status === status,
+  );
+  const start = isStartable && {
+    look: 'filled',
+    label: words.timer.startTimer,
+    icon: 'play',
+    onPress: () => write(startShift, shift.id).then(openTimer),
+  };
+  const count = isPlanned && {
+    look: 'good',
+    label: text.markWorked,
+    icon: 'check',
+    onPress: () => countAsWorked(shift),
+  };
   return (
-    <>
-      {isStartable && (
-        <ActionButton
-          look="filled"
-          label={words.timer.startTimer}
-          icon="play"
-          onPress={() => write(startShift, shift.id).then(openTimer)}
-        />
-      )}
-      {canChange && <ActionButton {...mainButtonFor(shift)} />}
-      <Row wrap spread gap="none">
-        {canChange && <ActionButton label={words.common.edit} icon="pencil-outline" onPress={edit} />}
-        <CopyButton entry={entry} />
-        {shift.status === 'scheduled' && (
-          <ActionButton
-            label={words.day.cancel}
-            spoken={words.day.cancelShift}
-            icon="cancel"
-            onPress={() => write(cancelShift, shift.id)}
-          />
-        )}
-        {canChange && (
-          <ActionButton
-            look="danger"
-            label={words.common.delete}
-            icon="trash-can-outline"
-            onPress={() => remove(shift)}
-          />
-        )}
-      </Row>
-    </>
+    <EntryActions
+      entry={entry}
+      steps={[
+        ...(isPast ? [count, start] : [start, count]),
+        isCancelled && { look: 'outlined', label: text.bringBack, icon: 'undo', onPress: () => bringBack(shift) },
+      ]}
+      corrections={[
+        isWorked && { label: text.markNotWorked, icon: 'undo', onPress: () => undoWorked(shift) },
+        isPlanned && { label: text.cancelShift, icon: 'cancel', onPress: () => write(cancelShift, shift.id) },
+      ]}
+      onEdit={canChange && edit}
+      onDelete={canChange && (() => remove(shift))}
+    />
   );
 }

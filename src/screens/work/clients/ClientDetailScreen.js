@@ -7,11 +7,10 @@ import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
 import { readClientUse, readClients, removeClient, restoreClient } from '../../../data/jobs/clients.js';
-import { read, write } from '../../../data/live.js';
+import { write } from '../../../data/live.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
-import { askHowToRemove } from '../askHowToRemove.js';
+import { RemovePayerButton } from '../RemovePayerButton.js';
 
 const details = () => [
   { field: 'phone', icon: 'phone-outline', subtitle: words.companies.phone },
@@ -26,14 +25,6 @@ export function ClientDetailScreen({ navigation, route }) {
   if (!clients) return null;
   const client = clients.find((each) => each.id === id);
   if (!client) return <GonePage title={text.one} />;
-
-  async function remove() {
-    const how = await askHowToRemove(client.name, await read(readClientUse, id), text);
-    if (!how) return;
-    await write(removeClient, id, how);
-    navigation.goBack();
-    notify(words.companies.removed(client.name));
-  }
 
   return (
     <Page title={text.one}>
@@ -74,7 +65,7 @@ export function ClientDetailScreen({ navigation, route }) {
             icon="file-document-outline"
             onPress={() => navigation.navigate('InvoiceBuilder', { payerId: id })}
           />
-          <ActionButton look="danger" label={text.delete} icon="trash-can-outline" onPress={remove} />
+          <RemovePayerButton payer={client} readUse={readClientUse} remove={removeClient} text={text} />
         </>
       )}
     </Page>

@@ -7,14 +7,13 @@ import { ListRow } from '../../../components/ListRow.js';
 import { Notice } from '../../../components/Notice.js';
 import { Page } from '../../../components/Page.js';
 import { PayerBadge } from '../../../components/PayerBadge.js';
-import { read, write } from '../../../data/live.js';
+import { write } from '../../../data/live.js';
 import { readCompanies, readCompanyUse, removeCompany, restoreCompany } from '../../../data/schedule/companies.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { formatAbn, formatZone } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
-import { askHowToRemove } from '../askHowToRemove.js';
 import { PayCycleCard } from '../payslips/PayCycleCard.js';
+import { RemovePayerButton } from '../RemovePayerButton.js';
 import { SitesCard } from '../sites/SitesCard.js';
 import { RatesCard } from './RatesCard.js';
 import { RolesCard } from './RolesCard.js';
@@ -56,14 +55,6 @@ export function CompanyDetailScreen({
   const company = companies.find((each) => each.id === id);
   if (!company) return <GonePage title={text.one} />;
 
-  async function remove() {
-    const how = await askHowToRemove(company.name, await read(readCompanyUse, id), text);
-    if (!how) return;
-    await write(removeCompany, id, how);
-    navigation.goBack();
-    notify(text.removed(company.name));
-  }
-
   return (
     <Page wide title={text.one}>
       {company.archived && (
@@ -93,7 +84,7 @@ export function CompanyDetailScreen({
         }
       />
       {!company.archived && (
-        <ActionButton look="danger" label={text.delete} icon="trash-can-outline" onPress={remove} />
+        <RemovePayerButton payer={company} readUse={readCompanyUse} remove={removeCompany} text={text} />
       )}
     </Page>
   );

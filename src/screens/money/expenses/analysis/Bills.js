@@ -38,7 +38,7 @@ function Bill({ card }) {
   );
 }
 
-/** Bills that come back and are not marked as recurring. Nothing is wrong with them, so they share one list. */
+/** Bills that come back and are not marked as repeating. Nothing is wrong with them, so they share one list. */
 export function Bills({ cards, cents, workMinutes }) {
   const text = words.findings;
   if (cards.length === 0) return null;
