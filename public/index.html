@@ -72,6 +72,7 @@
       }
       :where(.text) {
         box-sizing: border-box;
+        min-width: 0;
         white-space: pre-wrap;
         overflow-wrap: break-word;
       }

@@ -2,12 +2,12 @@ import { useEffect } from 'react';
 import { readWeek } from '../data/keptWeek.js';
 import { mondayOf } from '../domain/days.js';
 import { useRead } from '../hooks/useRead.js';
-import { useLanguage } from '../stores/language.js';
 import { watchForNewVersion } from '../stores/newVersion.js';
 import { followAccount } from '../stores/session/account.js';
 import { useToday } from '../stores/today.js';
-import { Cheers } from './coach/Cheers.js';
-import { Reminders } from './reminders/Reminders.js';
+import { useCheers } from './coach/useCheers.js';
+import { useReminderUpkeep } from './reminders/useReminderUpkeep.js';
+import { StackStrips } from './Strips.js';
 import { keepInSync } from './sync.js';
 import { useDailyUpkeep } from './useDailyUpkeep.js';
 import { useInvoiceCollisions } from './useInvoiceCollisions.js';
@@ -27,6 +27,8 @@ function Upkeep() {
   useRead(readWeek, mondayOf(useToday()));
   useEffect(followAccount, []);
   useEffect(watchForNewVersion, []);
+  useCheers();
+  useReminderUpkeep();
   return null;
 }
 
@@ -38,14 +40,11 @@ export function Sync() {
 
 /** What runs for a signed-in user on every screen. It starts after the first screen has shown. */
 export function Background() {
-  // Starting reminders again sets each one in the new language.
-  const language = useLanguage();
   return (
     <>
       <Sync />
       <Upkeep />
-      <Cheers />
-      <Reminders key={language} />
+      <StackStrips />
     </>
   );
 }

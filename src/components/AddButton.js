@@ -1,22 +1,23 @@
 import { StyleSheet } from 'react-native';
-import { SPACE } from '../constants/theme.js';
+import { SPACE, WIDTH } from '../constants/theme.js';
 import { useTheme } from '../hooks/useTheme.js';
 import { IconButton } from './ActionButton.js';
 import { View } from './plain.js';
 
-const SIZE = 56;
-
-/** The round + for a Page's `floating` slot. `children` stand above it, as its menu. */
-export function AddButton({ label, icon = 'plus', onPress, children }) {
+/**
+ * The round + for a Page's `floating` slot. It stands beside the title, where nothing scrolls under it, and `children`
+ * hang from it as its menu. `wide` is as for the Page.
+ */
+export function AddButton({ label, icon = 'plus', wide, onPress, children }) {
   const { colors } = useTheme();
   return (
-    <View style={styles.corner}>
+    <View style={[styles.corner, wide && styles.wide]}>
       <IconButton
         label={label}
         icon={icon}
         color={colors.onPrimary}
         onPress={onPress}
-        style={[styles.button, { backgroundColor: colors.primary }]}
+        style={{ backgroundColor: colors.primary }}
       />
       {children}
     </View>
@@ -26,12 +27,14 @@ export function AddButton({ label, icon = 'plus', onPress, children }) {
 const styles = StyleSheet.create({
   corner: {
     position: 'absolute',
-    right: SPACE.md,
-    bottom: SPACE.md,
-    flexDirection: 'column-reverse',
+    top: SPACE.xs,
+    alignSelf: 'center',
+    width: '100%',
+    maxWidth: WIDTH.form,
+    paddingHorizontal: 12,
     alignItems: 'flex-end',
-    gap: SPACE.sm,
+    gap: SPACE.xs,
     pointerEvents: 'box-none',
   },
-  button: { width: SIZE, height: SIZE, borderRadius: SIZE / 2, boxShadow: '0 2px 8px rgba(0, 0, 0, 0.3)' },
+  wide: { maxWidth: WIDTH.page },
 });

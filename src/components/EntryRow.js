@@ -44,7 +44,7 @@ export function EntryAmount({ entry }) {
 }
 
 /** One piece of work in a list: who, when and how much. */
-export function EntryRow({ entry, onPress }) {
+export function EntryRow({ entry, ...row }) {
   const subtitle = [entry.title, formatDay(entry.date), entryTimesText(entry)].filter(Boolean).join('\n');
   return (
     <ListRow
@@ -52,7 +52,7 @@ export function EntryRow({ entry, onPress }) {
       title={entry.payer.name}
       subtitle={subtitle}
       right={<EntryAmount entry={entry} />}
-      onPress={onPress}
+      {...row}
     />
   );
 }

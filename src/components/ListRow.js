@@ -20,8 +20,11 @@ export function RowWords({ icon, left, title, subtitle }) {
   );
 }
 
-/** An icon (or `left`), a title and a subtitle. With `onPress` it is a button, with a chevron unless it has a `right`. */
-export function ListRow({ right, onPress, flush, ...rowWords }) {
+/**
+ * An icon (or `left`), a title and a subtitle. With `onPress` it is a button that takes a `style`, with a chevron
+ * unless it has a `right`.
+ */
+export function ListRow({ right, onPress, flush, style, ...rowWords }) {
   const row = (
     <Row style={[styles.row, flush && styles.flush]}>
       <RowWords {...rowWords} />
@@ -29,7 +32,7 @@ export function ListRow({ right, onPress, flush, ...rowWords }) {
     </Row>
   );
   return onPress ? (
-    <Touchable role="button" onPress={firstTapOnly(onPress)}>
+    <Touchable role="button" onPress={firstTapOnly(onPress)} style={style}>
       {row}
     </Touchable>
   ) : (

@@ -8,10 +8,8 @@ import { IconButton } from './ActionButton.js';
 import { KeyboardAvoidingView, View } from './plain.js';
 import { Text } from './Text.js';
 
-const ROOM_FOR_ADD_BUTTON = 88;
-
 /** The content style for a list that does its own scrolling inside `<Page scroll={false}>`. */
-export const listContentStyle = ({ wide } = {}) => [styles.content, styles.clearOfAddButton, wide && styles.wide];
+export const listContentStyle = ({ wide } = {}) => [styles.content, wide && styles.wide];
 
 /**
  * A screen: a centred title over a column of cards.
@@ -22,7 +20,7 @@ export const listContentStyle = ({ wide } = {}) => [styles.content, styles.clear
  * @param {import('react').ReactNode} [props.action] after the title
  * @param {import('react').ReactNode} [props.top] under the title; doesn't scroll
  * @param {import('react').ReactNode} [props.footer] stays in view above the keyboard
- * @param {import('react').ReactNode} [props.floating] an AddButton
+ * @param {import('react').ReactNode} [props.floating] an AddButton, in place of `action`
  */
 export function Page({ title, root, wide, scroll = true, lead, action, top, footer, floating, children }) {
   const { colors } = useTheme();
@@ -38,7 +36,7 @@ export function Page({ title, root, wide, scroll = true, lead, action, top, foot
   return (
     <View style={[styles.fill, frame, !isOverTabBar && { paddingBottom: insets.bottom }]}>
       <KeyboardAvoidingView behavior="padding" style={styles.page}>
-        <View style={[styles.header, wide && styles.wide]}>
+        <View style={[styles.header, floating && styles.clearOfAddButton, wide && styles.wide]}>
           <View style={styles.side}>
             {root ? lead : <IconButton label={words.common.back} icon="arrow-left" onPress={navigation.goBack} />}
           </View>
@@ -49,10 +47,7 @@ export function Page({ title, root, wide, scroll = true, lead, action, top, foot
         </View>
         {top && <View style={[styles.top, wide && styles.wide]}>{top}</View>}
         {scroll ? (
-          <ScrollView
-            keyboardShouldPersistTaps="handled"
-            contentContainerStyle={[styles.content, floating && styles.clearOfAddButton, wide && styles.wide]}
-          >
+          <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={listContentStyle({ wide })}>
             {children}
           </ScrollView>
         ) : (
@@ -79,7 +74,7 @@ const styles = StyleSheet.create({
   end: { alignItems: 'flex-end' },
   top: { ...column, paddingHorizontal: 12, paddingBottom: SPACE.sm, gap: SPACE.sm },
   content: { ...column, paddingHorizontal: 12, paddingTop: SPACE.xs, paddingBottom: SPACE.lg, gap: SPACE.md },
-  clearOfAddButton: { paddingBottom: ROOM_FOR_ADD_BUTTON },
+  clearOfAddButton: { paddingHorizontal: 12 },
   wide: { maxWidth: WIDTH.page },
   footerBar: { borderTopWidth: 1 },
   footer: { ...column, paddingHorizontal: SPACE.md, paddingVertical: SPACE.sm, gap: SPACE.sm },

@@ -14,7 +14,7 @@ export function PayerBadge({ payer, size = 36 }) {
         bold
         tone="onPayer"
         allowFontScaling={false}
-        style={{ fontSize: Math.max(10, size * 0.38), letterSpacing: 0 }}
+        style={{ fontSize: Math.max(11, size * 0.38), letterSpacing: 0 }}
       >
         {initialsOf(payer.name)}
       </Text>

@@ -8,7 +8,7 @@ import { Touchable, View } from './plain.js';
 import { Text } from './Text.js';
 
 /**
- * The pale blue banner that names a period, over its Tiles.
+ * The pale blue banner that names a period, over its totals.
  * `steps` is `{earlier, later, onStep}` for arrows, and `pick` is `{label, onPress}` for a title that can be tapped.
  */
 export function PeriodBanner({ title, steps, pick, children }) {

@@ -6,7 +6,7 @@ import { Icon } from './Icon.js';
 import { Touchable, View } from './plain.js';
 import { Text } from './Text.js';
 
-/** Switches between the views of one screen. `options` are `{value, label, icon}`. */
+/** Switches between the views of one screen. `options` are `{value, label}`, and may have an `icon`. */
 export function Segments({ label, options, value, onChange }) {
   const { colors } = useTheme();
   return (
@@ -26,7 +26,7 @@ export function Segments({ label, options, value, onChange }) {
             style={[styles.segment, isChosen && { backgroundColor: colors.primaryContainer }]}
           >
             <View style={styles.content}>
-              <Icon name={option.icon} size={18} color={colors[tone]} />
+              {option.icon && <Icon name={option.icon} size={18} color={colors[tone]} />}
               <Text variant="labelLarge" bold={isChosen} tone={tone}>
                 {option.label}
               </Text>

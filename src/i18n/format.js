@@ -2,7 +2,7 @@
 import { words } from './index.js';
 import { dayText, lengthText, rangeText, timeText } from './timeText.js';
 
-export { formatAmount, formatChange, formatKm, formatMoney } from './numbers.js';
+export { formatAmount, formatChange, formatDollars, formatKm, formatMoney } from './numbers.js';
 
 export const formatMinutes = (minutes) => lengthText(words.format, minutes);
 
@@ -36,10 +36,9 @@ export const formatZone = (timeZone) => timeZone.split('/').pop().replace(/_/g, 
 
 export const formatAbn = (abn) => abn.replace(/^(\d{2})(\d{3})(\d{3})(\d{3})$/, '$1 $2 $3 $4');
 
+/** From the first two words, or the start of a single one. A mark such as & is no word, unless it is all there is. */
 export function initialsOf(name) {
-  const parts = name
-    .trim()
-    .split(/\s+/)
-    .map((word) => Array.from(word));
-  return (parts.length > 1 ? parts[0][0] + parts[1][0] : parts[0].slice(0, 2).join('')).toUpperCase();
+  const parts = name.match(/[\p{L}\p{N}]\S*/gu) ?? [name.trim()];
+  const [first, second] = parts.map((word) => Array.from(word));
+  return (second ? first[0] + second[0] : first.slice(0, 2).join('')).toUpperCase();
 }

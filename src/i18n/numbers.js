@@ -10,6 +10,9 @@ export function formatMoney(cents) {
   return `${cents < 0 ? '−' : ''}$${formatCount(dollars)}.${rest}`;
 }
 
+/** To the nearest dollar, for a narrow column. */
+export const formatDollars = (cents) => `$${formatCount(Math.round(cents / 100))}`;
+
 export const formatKm = (metres) =>
   `${formatCount(Math.floor(metres / 1000))}${String((metres % 1000) / 1000).slice(1)} km`;
 

@@ -1,5 +1,6 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useCallback, useMemo } from 'react';
+import { TabStrips } from '../background/Strips.js';
 import { useIsWide } from '../hooks/useIsWide.js';
 import { TabContext } from '../hooks/useRead.js';
 import { RunningBar } from '../screens/calendar/timer/RunningBar.js';
@@ -30,6 +31,7 @@ function TabFrame({ navigation, name, children }) {
     <TabContext value={tab}>
       <ScreenFrame key={language}>
         {children}
+        <TabStrips />
         <RunningBar />
       </ScreenFrame>
     </TabContext>

@@ -1,6 +1,4 @@
-import { useEffect } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from '../../components/ActionButton.js';
 import { SourceTag } from '../../components/coach/Reply.js';
 import { ReplyText } from '../../components/coach/ReplyText.js';
@@ -9,10 +7,8 @@ import { Row, Stack } from '../../components/layout.js';
 import { View } from '../../components/plain.js';
 import { Text } from '../../components/Text.js';
 import { SPACE, WIDTH } from '../../constants/theme.js';
-import { useCoachReply } from '../../hooks/useCoachReply.js';
 import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
-import { askAboutShift } from '../../services/coach.js';
 import { closeCheer, useCheerStore } from '../../stores/cheer.js';
 
 function Line({ icon, children }) {
@@ -27,11 +23,7 @@ function Line({ icon, children }) {
 }
 
 /** The fixed line shows at once, and the coach's own message takes its place if one comes. */
-function ShiftCheer({ shift }) {
-  const { run, reply, failure } = useCoachReply();
-  useEffect(() => {
-    run(() => askAboutShift(shift));
-  }, [run, shift]);
+function ShiftCheer({ reply, failure }) {
   return (
     <Line icon="heart-outline">
       <ReplyText text={reply?.text ?? words.coach.fixedLine} />
@@ -47,20 +39,17 @@ function ShiftCheer({ shift }) {
   );
 }
 
-/** It takes room of its own under the app, so it covers no button and leaves an open question alone. */
-export function CheerStrip() {
+export function CheerStrip({ edges }) {
   const { colors } = useTheme();
-  const { bottom, left, right } = useSafeAreaInsets();
-  const { shift, celebration } = useCheerStore();
+  const { shift, answer, celebration } = useCheerStore();
   if (!shift && !celebration) return null;
-  const frame = {
-    backgroundColor: colors.secondaryContainer,
-    paddingBottom: bottom,
-    paddingLeft: left,
-    paddingRight: right,
-  };
   return (
-    <View role="status" aria-label={words.coach.strip} aria-live="polite" style={[styles.strip, frame]}>
+    <View
+      role="status"
+      aria-label={words.coach.strip}
+      aria-live="polite"
+      style={[styles.strip, edges, { backgroundColor: colors.secondaryContainer }]}
+    >
       <Row gap="none" style={styles.row}>
         <ScrollView tabIndex={0} style={styles.lines} contentContainerStyle={styles.content}>
           {celebration && (
@@ -70,7 +59,7 @@ export function CheerStrip() {
               </Text>
             </Line>
           )}
-          {shift && <ShiftCheer key={shift.id} shift={shift} />}
+          {shift && <ShiftCheer {...answer} />}
         </ScrollView>
         <IconButton label={words.coach.closeStrip} icon="close" onPress={closeCheer} />
       </Row>

@@ -1,15 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { ActionButton } from '../../components/ActionButton.js';
+import { StyleSheet } from 'react-native';
 import { AddButton } from '../../components/AddButton.js';
+import { Card } from '../../components/Card.js';
+import { ListRow } from '../../components/ListRow.js';
 import { useHandedOverState } from '../../hooks/useHandedOverState.js';
 import { words } from '../../i18n/index.js';
 
 const choices = () => [
-  { route: 'ShiftEditor', label: words.calendar.addShift, icon: 'clock-outline' },
-  { route: 'JobEditor', label: words.jobs.one, icon: 'hammer-wrench' },
-  { route: 'PasteRoster', label: words.calendar.paste, icon: 'content-paste' },
-  { route: 'DaysOff', label: words.calendar.daysOff, icon: 'beach' },
+  { route: 'ShiftEditor', title: words.calendar.addShift, icon: 'clock-outline' },
+  { route: 'JobEditor', title: words.jobs.one, icon: 'hammer-wrench' },
+  { route: 'PasteRoster', title: words.calendar.paste, icon: 'content-paste' },
+  { route: 'DaysOff', title: words.calendar.daysOff, icon: 'beach' },
 ];
 
 export function AddMenu({ date }) {
@@ -18,14 +20,22 @@ export function AddMenu({ date }) {
   useEffect(() => navigation.addListener('blur', () => setOpen(false)), [navigation, setOpen]);
   return (
     <AddButton
+      wide
       label={isOpen ? words.common.close : words.common.add}
       icon={isOpen ? 'close' : 'plus'}
       onPress={() => setOpen(!isOpen)}
     >
-      {isOpen &&
-        choices().map(({ route, ...button }) => (
-          <ActionButton key={route} look="filled" {...button} onPress={() => navigation.navigate(route, { date })} />
-        ))}
+      {isOpen && (
+        <Card tight style={styles.menu}>
+          {choices().map(({ route, ...row }) => (
+            <ListRow key={route} {...row} onPress={() => navigation.navigate(route, { date })} />
+          ))}
+        </Card>
+      )}
     </AddButton>
   );
 }
+
+const styles = StyleSheet.create({
+  menu: { width: 280, maxWidth: '100%', boxShadow: '0 4px 24px rgba(0, 0, 0, 0.4)' },
+});

@@ -5,10 +5,17 @@ import { Icon } from '../../components/Icon.js';
 import { PlainText, Touchable, View } from '../../components/plain.js';
 import { RADIUS, SPACE } from '../../constants/theme.js';
 import { weekdayOf } from '../../domain/days.js';
-import { entriesEndingOn, entriesOn } from '../../domain/entries.js';
+import { entriesEndingOn, entriesOn, totalOfEntries } from '../../domain/entries.js';
 import { useIsWide } from '../../hooks/useIsWide.js';
 import { useTheme } from '../../hooks/useTheme.js';
-import { formatLongDate, formatMoney, formatShortTime, formatTime, initialsOf } from '../../i18n/format.js';
+import {
+  formatDollars,
+  formatLongDate,
+  formatMoney,
+  formatShortTime,
+  formatTime,
+  initialsOf,
+} from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 
 const MARKS = { worked: 'check', active: 'play', cancelled: 'cancel', leave: 'beach' };
@@ -16,21 +23,8 @@ const MARKS = { worked: 'check', active: 'play', cancelled: 'cancel', leave: 'be
 // Seven columns leave no room for large text. The list under the grid says it all at full size.
 const Small = (props) => <PlainText maxFontSizeMultiplier={1.15} {...props} />;
 
-/** A line for each time. With a smaller am or pm, '10:30am' fits a seventh of 320 px. */
-function narrowTime(time, line) {
-  const parts = time.match(/^(\d+:\d+)([ap]m)$/);
-  return [
-    line > 0 && '\n',
-    parts
-      ? [
-          parts[1],
-          <Small key={line} style={styles.half}>
-            {parts[2]}
-          </Small>,
-        ]
-      : time,
-  ];
-}
+/** A line for each time. Where '10:30am' doesn't fit, it breaks after the minutes. */
+const narrowTimes = (times) => times.join('\n').replace(/:\d\d(?=\S)/g, '$&\u200B');
 
 /** Worked blocks are solid and planned ones tinted. */
 export function blockColours({ payer, state }, { colors, dark }) {
@@ -57,10 +51,7 @@ function Block({ entry, isTail, isWide }) {
       <Small numberOfLines={2} style={[text, styles.bold]}>
         {isWide ? payer.name : initialsOf(payer.name)}
       </Small>
-      {times.length > 0 && (
-        <Small style={text}>{isWide ? times.join(isTail ? ' ' : ' – ') : times.map(narrowTime)}</Small>
-      )}
-      {isWide && !isTail && <Small style={[text, styles.bold]}>{formatMoney(entry.cents)}</Small>}
+      {times.length > 0 && <Small style={text}>{isWide ? times.join(isTail ? ' ' : ' – ') : narrowTimes(times)}</Small>}
       {mark && <Icon name={mark} size={14} color={color} />}
     </View>
   );
@@ -87,6 +78,7 @@ export function DayColumn({ day, isToday, holiday, daysOff, entries }) {
   const navigation = useNavigation();
   const isWide = useIsWide();
   const [tails, own] = [entriesEndingOn(entries, day), entriesOn(entries, day)];
+  const cents = totalOfEntries(own);
   return (
     <Touchable
       role="button"
@@ -130,6 +122,11 @@ export function DayColumn({ day, isToday, holiday, daysOff, entries }) {
         {own.map((entry) => (
           <Block key={entry.id} entry={entry} isWide={isWide} />
         ))}
+        {cents > 0 && (
+          <Small style={[styles.pay, isWide && styles.widePay, { color: colors.onSurface }]}>
+            {isWide ? formatMoney(cents) : formatDollars(cents)}
+          </Small>
+        )}
       </View>
     </Touchable>
   );
@@ -137,8 +134,8 @@ export function DayColumn({ day, isToday, holiday, daysOff, entries }) {
 
 const styles = StyleSheet.create({
   column: { flex: 1, minHeight: 140, borderRadius: RADIUS.md - 2 },
-  wideColumn: { minHeight: 240, paddingHorizontal: SPACE.xs },
-  content: { gap: 3, paddingVertical: SPACE.sm, paddingHorizontal: 1 },
+  wideColumn: { minHeight: 200, paddingHorizontal: SPACE.xs },
+  content: { flexGrow: 1, gap: 3, paddingVertical: SPACE.sm, paddingHorizontal: 1 },
   weekday: { fontSize: 12, fontWeight: '500', textAlign: 'center' },
   number: {
     width: 30,
@@ -152,8 +149,9 @@ const styles = StyleSheet.create({
   holiday: { alignItems: 'center' },
   block: { borderRadius: RADIUS.sm, borderTopWidth: 4, paddingVertical: 3, alignItems: 'center' },
   wideBlock: { padding: SPACE.sm, alignItems: 'flex-start', gap: 2 },
-  text: { fontSize: 11, lineHeight: 14, letterSpacing: -0.4, textAlign: 'center' },
-  half: { fontSize: 9 },
+  text: { fontSize: 11, lineHeight: 14, letterSpacing: -0.5, textAlign: 'center' },
+  pay: { marginTop: 'auto', paddingTop: 2, fontSize: 12, lineHeight: 16, fontWeight: '700', textAlign: 'center' },
+  widePay: { fontSize: 15, lineHeight: 24 },
   wideText: { fontSize: 13, lineHeight: 17, maxWidth: '100%' },
   bold: { fontWeight: '700', letterSpacing: 0 },
   struck: { textDecorationLine: 'line-through' },

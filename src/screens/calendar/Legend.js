@@ -4,22 +4,27 @@ import { PayerBadge } from '../../components/PayerBadge.js';
 import { Text } from '../../components/Text.js';
 import { SPACE } from '../../constants/theme.js';
 
-/** Whose colour is whose. */
-export function Legend({ label, payers }) {
-  if (payers.length === 0) return null;
+/** The foot of a grid: whose colour is whose. `children` are buttons that lead to other days. */
+export function Legend({ label, payers, children }) {
   return (
-    <Row wrap role="list" aria-label={label} style={styles.legend}>
-      {payers.map((payer) => (
-        <Row key={payer.id} gap="xs" role="listitem" style={styles.payer}>
-          <PayerBadge payer={payer} size={24} />
-          <Text>{payer.name}</Text>
+    <Row wrap gap="none" style={styles.foot}>
+      {payers.length > 0 && (
+        <Row wrap gap="xs" role="list" aria-label={label} style={styles.legend}>
+          {payers.map((payer) => (
+            <Row key={payer.id} gap="xs" role="listitem" style={styles.payer}>
+              <PayerBadge payer={payer} size={24} />
+              <Text>{payer.name}</Text>
+            </Row>
+          ))}
         </Row>
-      ))}
+      )}
+      {children}
     </Row>
   );
 }
 
 const styles = StyleSheet.create({
-  legend: { padding: SPACE.sm, columnGap: SPACE.md },
+  foot: { justifyContent: 'flex-end' },
+  legend: { flexGrow: 1, flexBasis: 170, padding: SPACE.sm, columnGap: SPACE.md },
   payer: { maxWidth: '100%' },
 });

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo } from 'react';
 import { View } from 'react-native';
+import { LeadTotal } from '../../components/LeadTotal.js';
 import { PeriodBanner } from '../../components/PeriodBanner.js';
-import { Tiles } from '../../components/Tiles.js';
 import { addDays } from '../../domain/days.js';
 import { useSwipe } from '../../hooks/useSwipe.js';
 import { formatDayRange, formatMoney } from '../../i18n/format.js';
@@ -12,12 +12,11 @@ import { WeekGrid } from './WeekGrid.js';
 
 export function Totals({ totals: { earnedCents, projectedCents, totalCents }, label }) {
   const text = words.calendar;
-  const tiles = [
-    { label: text.earned, value: formatMoney(earnedCents), icon: 'check', tone: 'secondary' },
-    { label: text.projected, value: formatMoney(projectedCents), icon: 'clock-outline', tone: 'tertiary' },
-    { label, value: formatMoney(totalCents), icon: 'cash' },
+  const parts = [
+    { label: text.earned, value: formatMoney(earnedCents), tone: 'secondary' },
+    { label: text.projected, value: formatMoney(projectedCents), tone: 'tertiary' },
   ];
-  return <Tiles tiles={tiles} />;
+  return <LeadTotal label={label} value={formatMoney(totalCents)} parts={parts} />;
 }
 
 export const Week = memo(function Week({ week, today, onStep }) {

@@ -2,7 +2,6 @@ import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
 import { ActionButton } from '../../components/ActionButton.js';
 import { Card } from '../../components/Card.js';
-import { Row, Stack } from '../../components/layout.js';
 import { View } from '../../components/plain.js';
 import { daysOfWeek } from '../../domain/days.js';
 import { payersOn } from '../../domain/entries.js';
@@ -14,7 +13,9 @@ export function WeekGrid({ week, today }) {
   const days = daysOfWeek(week.from);
   const payers = payersOn(week.entries, days);
   const navigation = useNavigation();
-  const showMonth = () => navigation.navigate('Month', { day: days.includes(today) ? today : week.from });
+  const hasToday = days.includes(today);
+  const showToday = () => navigation.setParams({ week: undefined });
+  const showMonth = () => navigation.navigate('Month', { day: hasToday ? today : week.from });
   return (
     <Card style={styles.card}>
       <View role="group" aria-label={words.calendar.grid} style={styles.days}>
@@ -29,12 +30,10 @@ export function WeekGrid({ week, today }) {
           />
         ))}
       </View>
-      <Row gap="none">
-        <Stack grow>
-          <Legend label={words.calendar.legend} payers={payers} />
-        </Stack>
+      <Legend label={words.calendar.legend} payers={payers}>
+        {!hasToday && <ActionButton label={words.common.today} icon="calendar-today" onPress={showToday} />}
         <ActionButton label={words.calendar.month} icon="calendar-month-outline" onPress={showMonth} />
-      </Row>
+      </Legend>
     </Card>
   );
 }

@@ -1,5 +1,4 @@
 import { useCallback, useEffect, useRef } from 'react';
-import { ActionButton } from '../../components/ActionButton.js';
 import { Page } from '../../components/Page.js';
 import { SyncMark } from '../../components/SyncMark.js';
 import { keptWeek, readWeek } from '../../data/keptWeek.js';
@@ -41,20 +40,12 @@ export function WeekPage({ navigation, route, Details }) {
     return afterDrawing(() => [-7, 7].forEach((days) => prefetch(readWeek, addDays(week.from, days))));
   }, [week]);
 
-  const todayButton = !isThisWeek && (
-    <ActionButton
-      label={words.common.today}
-      icon="calendar-today"
-      onPress={() => navigation.setParams({ week: undefined })}
-    />
-  );
   return (
     <Page
       root
       wide
       title={words.tabs.Calendar}
       lead={<SyncMark />}
-      action={todayButton}
       floating={<AddMenu date={isThisWeek ? today : monday} />}
     >
       <EmailReminder />

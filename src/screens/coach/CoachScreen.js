@@ -1,8 +1,9 @@
 import { StyleSheet } from 'react-native';
 import { ActionButton } from '../../components/ActionButton.js';
 import { ReplyStatus } from '../../components/coach/Reply.js';
-import { Columns, Row } from '../../components/layout.js';
+import { Row } from '../../components/layout.js';
 import { Page } from '../../components/Page.js';
+import { Text } from '../../components/Text.js';
 import { readWeekGoal } from '../../data/coach/goals.js';
 import { mondayOf } from '../../domain/days.js';
 import { useCoachReply } from '../../hooks/useCoachReply.js';
@@ -12,45 +13,39 @@ import { askForInsights, askQuestion } from '../../services/coach.js';
 import { useToday } from '../../stores/today.js';
 import { Conversation } from './Conversation.js';
 import { GoalBanner } from './GoalBanner.js';
-import { QuestionCard } from './QuestionCard.js';
+import { QuestionField } from './QuestionField.js';
 
 export function CoachScreen({ navigation }) {
   const { run, isAsking, failure } = useCoachReply();
   const goal = useRead(readWeekGoal, mondayOf(useToday()));
   const text = words.coach;
-  // The banner's height depends on the goal, and buttons that were drawn before it would jump.
-  if (!goal) return <Page root wide title={words.tabs.Coach} />;
-  const asking = (
-    <>
-      <GoalBanner {...goal} />
-      <Row wrap>
-        <ActionButton
-          look="filled"
-          label={text.analyse}
-          icon="piggy-bank-outline"
-          onPress={() => navigation.navigate('ExpenseAnalysis')}
-          style={styles.grow}
-        />
-        <ActionButton
-          look="outlined"
-          label={text.insights}
-          icon="chart-line"
-          onPress={() => run(askForInsights)}
-          style={styles.grow}
-        />
-      </Row>
-      <QuestionCard onAsk={(question) => run(() => askQuestion(question))} />
-    </>
-  );
-  const answers = (
-    <>
-      <ReplyStatus isAsking={isAsking} failure={failure} />
-      <Conversation />
-    </>
-  );
+  // The banner's height depends on the goal, and what was drawn before it would jump.
+  if (!goal) return <Page root title={words.tabs.Coach} />;
+  const field = <QuestionField onAsk={(question) => run(() => askQuestion(question))} />;
   return (
-    <Page root wide title={words.tabs.Coach}>
-      <Columns first={asking} second={answers} />
+    <Page root title={words.tabs.Coach} scroll={false} top={<GoalBanner {...goal} />} footer={field}>
+      <Conversation isAsking={isAsking}>
+        <ReplyStatus isAsking={isAsking} failure={failure} />
+        <Row wrap>
+          <ActionButton
+            look="filled"
+            label={text.analyse}
+            icon="piggy-bank-outline"
+            onPress={() => navigation.navigate('ExpenseAnalysis')}
+            style={styles.grow}
+          />
+          <ActionButton
+            look="outlined"
+            label={text.insights}
+            icon="chart-line"
+            onPress={() => run(askForInsights)}
+            style={styles.grow}
+          />
+        </Row>
+        <Text variant="bodySmall" quiet centred>
+          {text.privacy}
+        </Text>
+      </Conversation>
     </Page>
   );
 }

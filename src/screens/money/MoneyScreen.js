@@ -40,7 +40,9 @@ export function MoneyScreen({ navigation, route }) {
   // On a phone these two charts begin below the fold, so the rest is drawn first.
   const lower = useDeferredValue(overview);
 
-  const addExpense = <AddButton label={words.money.addExpense} onPress={() => navigation.navigate('ExpenseEditor')} />;
+  const addExpense = (
+    <AddButton wide label={words.money.addExpense} onPress={() => navigation.navigate('ExpenseEditor')} />
+  );
   return (
     <Page root wide title={words.tabs.Money} floating={addExpense}>
       {overview && (

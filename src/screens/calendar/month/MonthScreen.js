@@ -31,12 +31,7 @@ export function MonthScreen({ navigation, route }) {
   const day = !month || (month.from <= today && today <= month.to) ? today : month.from;
   const showWeek = () => navigation.popTo('Tabs', { screen: 'Calendar', params: { week: day } });
   return (
-    <Page
-      wide
-      title={text.title}
-      action={<ActionButton label={text.week} icon="calendar-week" onPress={showWeek} />}
-      floating={<AddMenu date={day} />}
-    >
+    <Page wide title={text.title} floating={<AddMenu date={day} />}>
       {month && (
         <>
           <PeriodBanner {...banner}>
@@ -45,7 +40,9 @@ export function MonthScreen({ navigation, route }) {
           <View {...swipe}>
             <Card style={styles.card}>
               <MonthDays month={month} onPress={(pressed) => navigation.navigate('DayDetails', { day: pressed })} />
-              <Legend label={text.legend} payers={month.payers} />
+              <Legend label={text.legend} payers={month.payers}>
+                <ActionButton label={text.week} icon="calendar-week" onPress={showWeek} />
+              </Legend>
             </Card>
           </View>
           {month.to > windowEnd(today, today) && (

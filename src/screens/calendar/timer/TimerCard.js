@@ -53,12 +53,12 @@ function contentFor({ running: [running], next, companies }, navigation) {
 }
 
 /** Start for the next shift or for any company, then Pause and Stop. A timer in trouble is left to the RunningBar. */
-export function TimerCard({ today }) {
+export function TimerCard({ today, style }) {
   const content = contentFor(today, useNavigation());
   const isOverdue = useIsOverdue(today.running[0]?.record);
   if (!content || isOverdue || today.running.length > 1) return null;
   return (
-    <Card role="group" aria-label={words.timer.title} style={styles.card}>
+    <Card role="group" aria-label={words.timer.title} style={[styles.card, style]}>
       <Row gap="md">
         <StateButton {...content.main} />
         <Stack grow gap="none">

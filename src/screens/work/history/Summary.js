@@ -1,9 +1,9 @@
 // The ways that History draws a row of sums.
 import { StyleSheet } from 'react-native';
 import { Row, Stack } from '../../../components/layout.js';
+import { LeadTotal } from '../../../components/LeadTotal.js';
 import { View } from '../../../components/plain.js';
 import { Text } from '../../../components/Text.js';
-import { Tiles } from '../../../components/Tiles.js';
 import { SPLIT_KINDS, centsPerHour, notInvoicedCents } from '../../../domain/history/summary.js';
 import { useTheme } from '../../../hooks/useTheme.js';
 import { formatList, formatMinutes, formatMoney } from '../../../i18n/format.js';
@@ -24,25 +24,24 @@ export function invoicedText(summary) {
   return rest === 0 ? text.allInvoiced : text.partInvoiced(formatMoney(summary.invoicedCents), formatMoney(rest));
 }
 
-export function SummaryTiles({ summary }) {
+export function SummaryTotal({ summary }) {
   const text = words.history;
   const perHour = centsPerHour(summary);
+  const parts = [
+    { label: text.hours, value: formatMinutes(summary.minutes) },
+    { label: text.perHour, value: perHour === null ? '–' : formatMoney(perHour) },
+  ];
+  return <LeadTotal label={text.earned} value={formatMoney(summary.cents)} tone="secondary" parts={parts} />;
+}
+
+export function SummaryCaption({ summary }) {
   const caption = [countText(summary), invoicedText(summary)].filter(Boolean).join(' · ');
   return (
-    <>
-      <Tiles
-        tiles={[
-          { label: text.earned, value: formatMoney(summary.cents), icon: 'check', tone: 'secondary' },
-          { label: text.hours, value: formatMinutes(summary.minutes), icon: 'clock-outline' },
-          { label: text.perHour, value: perHour === null ? '–' : formatMoney(perHour), icon: 'cash' },
-        ]}
-      />
-      {Boolean(caption) && (
-        <Text centred tone="onPrimaryContainer">
-          {caption}
-        </Text>
-      )}
-    </>
+    Boolean(caption) && (
+      <Text centred tone="onPrimaryContainer">
+        {caption}
+      </Text>
+    )
   );
 }
 

@@ -15,7 +15,7 @@ import { words } from '../../../i18n/index.js';
 import { handOverFile } from '../../../services/handOverFile.js';
 import { useToday } from '../../../stores/today.js';
 import { filterFromParams, paramsOfFilter } from './filterParams.js';
-import { Split, SummaryTiles } from './Summary.js';
+import { Split, SummaryCaption, SummaryTotal } from './Summary.js';
 import { WorkRow } from './WorkRow.js';
 
 const renderEntry = ({ item }) => (
@@ -40,7 +40,8 @@ export function WorkListScreen({ navigation, route }) {
   const header = (
     <Stack>
       <PeriodPicker period={filter.period} onChange={(period) => navigation.setParams({ period })}>
-        <SummaryTiles summary={summary} />
+        <SummaryTotal summary={summary} />
+        <SummaryCaption summary={summary} />
       </PeriodPicker>
       {filter.search && <Notice tone="quiet" icon="magnify" text={text.searched(filter.search)} />}
       {entries.length > 0 && (

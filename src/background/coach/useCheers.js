@@ -1,13 +1,23 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
-import { closeCheer } from '../../stores/cheer.js';
+import { askAboutShift } from '../../services/coach.js';
+import { messageFor } from '../../services/toast.js';
+import { closeCheer, showAnswer, useCheerStore } from '../../stores/cheer.js';
 import { keepCelebrating } from './celebrations.js';
-import { CheerStrip } from './CheerStrip.js';
 
-export function Cheers() {
+export function useCheers() {
   useEffect(keepCelebrating, []);
 
-  // It makes way for any screen that the user opens next.
+  const shift = useCheerStore((state) => state.shift);
+  useEffect(() => {
+    if (!shift) return;
+    askAboutShift(shift).then(
+      (reply) => showAnswer(shift, { reply }),
+      (error) => showAnswer(shift, { failure: messageFor(error) }),
+    );
+  }, [shift]);
+
+  // The strip makes way for any screen that the user opens next.
   const navigation = useNavigation();
   useEffect(() => {
     let depth = navigation.getState()?.routes.length;
@@ -19,6 +29,4 @@ export function Cheers() {
 
   // The next person to sign in must not see this one's message.
   useEffect(() => closeCheer, []);
-
-  return <CheerStrip />;
 }

@@ -1,6 +1,5 @@
 import { Keyboard } from 'react-native';
 import { IconButton } from '../../components/ActionButton.js';
-import { Card } from '../../components/Card.js';
 import { Form, useSubmit } from '../../components/form/Form.js';
 import { TextField } from '../../components/form/TextField.js';
 import { questionForm } from '../../domain/forms/coach.js';
@@ -9,7 +8,7 @@ import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
 
 /** `onAsk(question)` gives the answer. With none, the question stays in the field. */
-export function QuestionCard({ onAsk }) {
+export function QuestionField({ onAsk }) {
   const { colors } = useTheme();
   const text = words.coach;
   const form = useTypedForm(questionForm, { question: '' });
@@ -20,17 +19,14 @@ export function QuestionCard({ onAsk }) {
   });
   return (
     <Form form={form} submit={submit}>
-      <Card>
-        <TextField
-          name="question"
-          label={text.question}
-          icon="chat-outline"
-          placeholder={text.example}
-          hint={text.privacy}
-          enterKeyHint="send"
-          button={<IconButton label={text.send} icon="send" color={colors.primary} onPress={submit} />}
-        />
-      </Card>
+      <TextField
+        name="question"
+        label={text.question}
+        icon="chat-outline"
+        placeholder={text.example}
+        enterKeyHint="send"
+        button={<IconButton label={text.send} icon="send" color={colors.primary} onPress={submit} />}
+      />
     </Form>
   );
 }

@@ -1,15 +1,11 @@
-import { useEffect } from 'react';
 import { StyleSheet } from 'react-native';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { ActionButton, IconButton } from '../../components/ActionButton.js';
 import { Row } from '../../components/layout.js';
 import { ListRow } from '../../components/ListRow.js';
 import { View } from '../../components/plain.js';
 import { SPACE, WIDTH } from '../../constants/theme.js';
-import { currentConnection } from '../../data/live.js';
 import { useTheme } from '../../hooks/useTheme.js';
 import { words } from '../../i18n/index.js';
-import { updatePhoneCalendar } from '../../stores/calendarSync.js';
 import { dismissDue, useDueReminders } from '../../stores/reminders/inApp.js';
 import {
   allowExactAlarms,
@@ -17,50 +13,35 @@ import {
   closeOffer,
   useReminderPermission,
 } from '../../stores/reminders/permission.js';
-import { afterChanges } from '../afterChanges.js';
-import { startReminders } from './upkeep.js';
 
 const ACCEPT = { reminders: allowReminders, onTime: allowExactAlarms };
 
-function useUpkeep() {
-  useEffect(() => {
-    const started = currentConnection().then((connection) => [
-      startReminders(connection),
-      afterChanges(connection, () => updatePhoneCalendar(connection)),
-    ]);
-    return () => void started.then((stops) => stops.forEach((stop) => stop()));
-  }, []);
-}
-
-/** A strip under the screen, where it covers nothing and waits to be read. */
-function Strip({ children }) {
+function Strip({ edges, children }) {
   const { colors } = useTheme();
-  const { bottom } = useSafeAreaInsets();
   return (
-    <View role="alert" style={{ backgroundColor: colors.primaryContainer, paddingBottom: bottom }}>
+    <View role="alert" style={[edges, { backgroundColor: colors.primaryContainer }]}>
       <View style={styles.column}>{children}</View>
     </View>
   );
 }
 
-/** Keeps reminders and the phone's calendar in line. It shows a reminder that is due, or the offer to have them. */
-export function Reminders() {
+/** A reminder that is due, or the offer to have them. */
+export function ReminderStrip({ edges }) {
   const text = words.reminders;
   const message = useDueReminders(({ due }) => due[due.length - 1]);
   const offer = useReminderPermission((state) => state.offer);
-  useUpkeep();
 
   if (message) {
     const close = <IconButton label={text.dismiss} icon="close" onPress={() => dismissDue(message.id)} />;
     return (
-      <Strip>
+      <Strip edges={edges}>
         <ListRow icon="bell-ring-outline" title={message.title} subtitle={message.body} right={close} />
       </Strip>
     );
   }
   return (
     offer && (
-      <Strip>
+      <Strip edges={edges}>
         <ListRow icon="bell-outline" title={text.offers[offer].question} />
         <Row wrap style={styles.choices}>
           <ActionButton label={text.offerNo} icon="close" onPress={() => closeOffer(offer)} />
