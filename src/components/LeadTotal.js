@@ -9,8 +9,8 @@ import { Text } from './Text.js';
 export function LeadTotal({ label, value, tone = 'primary', parts }) {
   const { colors } = useTheme();
   return (
-    <Row wrap spread style={[styles.frame, { backgroundColor: colors.surface }]}>
-      <View role="group" aria-label={label} style={styles.fitted}>
+    <Row wrap style={[styles.frame, { backgroundColor: colors.surface }]}>
+      <View role="group" aria-label={label} style={styles.lead}>
         <Text variant="headlineMedium" bold tone={tone}>
           {value}
         </Text>
@@ -18,7 +18,7 @@ export function LeadTotal({ label, value, tone = 'primary', parts }) {
           {label}
         </Text>
       </View>
-      <Stack gap="xs" style={styles.fitted}>
+      <Stack gap="xs" style={styles.parts}>
         {parts.map((part) => (
           <Row key={part.label} spread role="group" aria-label={part.label}>
             <Text variant="labelMedium" quiet>
@@ -36,5 +36,7 @@ export function LeadTotal({ label, value, tone = 'primary', parts }) {
 
 const styles = StyleSheet.create({
   frame: { borderRadius: RADIUS.md, paddingHorizontal: 12, paddingVertical: SPACE.sm },
-  fitted: { maxWidth: '100%' },
+  lead: { maxWidth: '100%', flexGrow: 100 },
+  // They stretch only when they have a line to themselves.
+  parts: { maxWidth: '100%', flexGrow: 1 },
 });

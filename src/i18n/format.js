@@ -36,9 +36,12 @@ export const formatZone = (timeZone) => timeZone.split('/').pop().replace(/_/g, 
 
 export const formatAbn = (abn) => abn.replace(/^(\d{2})(\d{3})(\d{3})(\d{3})$/, '$1 $2 $3 $4');
 
+const MARKS = /[\s&+/|,()[\]"“”–—-]+/;
+
 /** From the first two words, or the start of a single one. A mark such as & is no word, unless it is all there is. */
 export function initialsOf(name) {
-  const parts = name.match(/[\p{L}\p{N}]\S*/gu) ?? [name.trim()];
+  const found = name.split(MARKS).filter(Boolean);
+  const parts = found.length > 0 ? found : [name.trim()];
   const [first, second] = parts.map((word) => Array.from(word));
   return (second ? first[0] + second[0] : first.slice(0, 2).join('')).toUpperCase();
 }

@@ -11,14 +11,16 @@ export function Legend({ label, payers, children }) {
       {payers.length > 0 && (
         <Row wrap gap="xs" role="list" aria-label={label} style={styles.legend}>
           {payers.map((payer) => (
-            <Row key={payer.id} gap="xs" role="listitem" style={styles.payer}>
+            <Row key={payer.id} gap="xs" role="listitem" style={styles.fitted}>
               <PayerBadge payer={payer} size={24} />
               <Text>{payer.name}</Text>
             </Row>
           ))}
         </Row>
       )}
-      {children}
+      <Row wrap gap="none" style={styles.fitted}>
+        {children}
+      </Row>
     </Row>
   );
 }
@@ -26,5 +28,5 @@ export function Legend({ label, payers, children }) {
 const styles = StyleSheet.create({
   foot: { justifyContent: 'flex-end' },
   legend: { flexGrow: 1, flexBasis: 170, padding: SPACE.sm, columnGap: SPACE.md },
-  payer: { maxWidth: '100%' },
+  fitted: { maxWidth: '100%' },
 });

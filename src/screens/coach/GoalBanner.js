@@ -33,6 +33,6 @@ export function GoalBanner({ goalCents, earnedCents }) {
 }
 
 const styles = StyleSheet.create({
-  banner: { borderRadius: RADIUS.md, padding: SPACE.xs, paddingLeft: 12 },
+  banner: { borderRadius: RADIUS.md, padding: SPACE.sm, paddingRight: 0 },
   set: { maxWidth: '50%' },
 });

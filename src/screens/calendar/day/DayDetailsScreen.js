@@ -1,11 +1,13 @@
+import { StyleSheet } from 'react-native';
 import { ActionButton } from '../../../components/ActionButton.js';
 import { AmountLine } from '../../../components/AmountLine.js';
 import { Card } from '../../../components/Card.js';
 import { HolidaySwitch } from '../../../components/HolidaySwitch.js';
-import { Row } from '../../../components/layout.js';
+import { Row, Stack } from '../../../components/layout.js';
 import { ListRow } from '../../../components/ListRow.js';
 import { Sheet } from '../../../components/Sheet.js';
 import { Text } from '../../../components/Text.js';
+import { SPACE } from '../../../constants/theme.js';
 import { readWeek } from '../../../data/keptWeek.js';
 import { dayOr, mondayOf } from '../../../domain/days.js';
 import { entriesEndingOn, entriesOn, totalOfEntries } from '../../../domain/entries.js';
@@ -70,9 +72,9 @@ export function DayDetailsScreen({ navigation, route }) {
         ),
       )}
       {entries.length > 1 && (
-        <Card>
+        <Stack style={styles.total}>
           <AmountLine label={words.pay.dayTotal} amount={formatMoney(totalOfEntries(entries))} />
-        </Card>
+        </Stack>
       )}
       {entries.length + tails.length === 0 && (
         <Text quiet centred>
@@ -84,14 +86,14 @@ export function DayDetailsScreen({ navigation, route }) {
           look="tonal"
           label={words.day.addShift}
           icon="plus"
-          style={GROW}
+          style={styles.grow}
           onPress={() => navigation.navigate('ShiftEditor', { date: day })}
         />
         <ActionButton
           look="tonal"
           label={words.jobs.add}
           icon="plus"
-          style={GROW}
+          style={styles.grow}
           onPress={() => navigation.navigate('JobEditor', { date: day })}
         />
       </Row>
@@ -103,4 +105,7 @@ export function DayDetailsScreen({ navigation, route }) {
   );
 }
 
-const GROW = { flexGrow: 1 };
+const styles = StyleSheet.create({
+  total: { paddingHorizontal: SPACE.md },
+  grow: { flexGrow: 1 },
+});

@@ -106,8 +106,8 @@ export function JobCard({ entry }) {
         <Fact icon="repeat" text={job.series_id && words.day.repeats} />
         <Fact icon="note-text-outline" text={entry.notes} />
         <Fact icon="lock-outline" text={job.invoice_id && words.day.invoiced} />
-        <NavigateButton place={job} />
       </Stack>
+      <NavigateButton place={job} />
       <JobActions entry={entry} />
     </EntryCard>
   );
