@@ -40,7 +40,6 @@ test('an imported address gives an exact pin, which goes when the address is ret
   await expect(worker.group('Places found')).toContainText('Geoscape Australia');
   await worker.tap('12 George St, Parramatta NSW 2150');
   await worker.save();
-  await expect(worker.group('Depot')).toContainText('Back gate, Sydney');
   expect(await destinationAfter(worker, 'Navigate to Depot')).toBe('-33.813000,151.001000');
 
   await worker.tap('Edit Depot');
@@ -122,6 +121,7 @@ test('after Use my location, another address is where Navigate goes, unless the 
   await worker.fill({ Address: 'Back gate, Sydney' });
   await worker.tap('Same place, keep my pin');
   await worker.save();
+  await expect(worker.group('Depot')).toContainText('Back gate, Sydney');
   expect(await destinationAfter(worker, 'Navigate to Depot')).toBe('-33.870000,151.210000');
 });
 

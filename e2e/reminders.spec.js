@@ -22,7 +22,7 @@ test('a reminder shows at the lead time while the app is open, and Settings says
 
   await worker.openTab('Calendar');
   await worker.day('Wednesday 6 January').click();
-  await worker.tap(/^Cancel/);
+  await worker.pickFromMenu('Cancel shift');
   await expect(worker.page.getByText('Shift at Acme Cleaning')).toBeHidden();
 });
 

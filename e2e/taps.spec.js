@@ -49,7 +49,7 @@ test('a double click deletes one message, and two clicks delete two', async ({ w
     await askCoach(worker, `Question ${count}`);
     await expect(worker.group('Chat')).toHaveCount(count);
   }
-  const newest = worker.button(/^Delete: Chat/).first();
+  const newest = worker.button(/^Delete: Chat/).last();
   await newest.dblclick({ delay: 100 });
   await expect(worker.group('Chat').first()).toContainText('Question 3');
   await newest.click();
