@@ -51,7 +51,7 @@ test('a double click deletes one message, and two clicks delete two', async ({ w
   }
   const newest = worker.button(/^Delete: Chat/).last();
   await newest.dblclick({ delay: 100 });
-  await expect(worker.group('Chat').first()).toContainText('Question 3');
+  await expect(worker.group('Chat').last()).toContainText('Question 3');
   await newest.click();
   await worker.button(/^Delete: Chat/, worker.group('Chat').filter({ hasText: 'Question 2' })).click();
   await expect(worker.group('Chat')).toHaveText([/Question 1/]);
