@@ -11,14 +11,23 @@ function lookFor(font, variant, color) {
   return looks.get(key);
 }
 
-/** Text on Material 3's type scale. `tone` names a theme colour such as 'primary', and `quiet` is for supporting words. */
-export function Text({ variant = 'bodyMedium', bold, quiet, centred, tone, style, ...props }) {
+/**
+ * Text on Material 3's type scale. `tone` names a theme colour such as 'primary', and `quiet` is for supporting words.
+ * `whole` is for an amount in a Row: the words beside it wrap, and it does not.
+ */
+export function Text({ variant = 'bodyMedium', bold, quiet, centred, whole, tone, style, ...props }) {
   const { colors, fonts } = useTheme();
   const look = lookFor(fonts[variant], variant, colors[tone ?? (quiet ? 'onSurfaceVariant' : 'onSurface')]);
-  return <PlainText style={[look, bold && styles.bold, centred && styles.centred, style]} {...props} />;
+  return (
+    <PlainText
+      style={[look, bold && styles.bold, centred && styles.centred, whole && styles.whole, style]}
+      {...props}
+    />
+  );
 }
 
 const styles = StyleSheet.create({
   bold: { fontWeight: '700' },
+  whole: { flexShrink: 0, maxWidth: '100%' },
   centred: { textAlign: 'center' },
 });

@@ -19,7 +19,7 @@ function Bars({ row, axis, legend }) {
     <View role="listitem" accessible style={styles.row}>
       <Row spread>
         <Text>{row.label}</Text>
-        <Text bold style={styles.amount}>
+        <Text bold whole>
           {formatMoney(row.cents)}
         </Text>
       </Row>
@@ -104,7 +104,6 @@ export function CompareBars({ label, rows, legend }) {
 
 const styles = StyleSheet.create({
   row: { gap: 2 },
-  amount: { flexShrink: 0 },
   firstTick: { flex: 1 },
   tick: { flex: 2, textAlign: 'center' },
   lastTick: { flex: 1, textAlign: 'right' },

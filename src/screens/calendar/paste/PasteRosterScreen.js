@@ -48,7 +48,7 @@ function Summary({ plan }) {
   return (
     <Row spread role="group" aria-label={words.pay.title} aria-live="polite">
       <Text>{words.paste.toSave(plan.adds.length, plan.removes.length)}</Text>
-      <Text variant="titleLarge" bold tone="secondary">
+      <Text variant="titleLarge" bold whole tone="secondary">
         {formatMoney(plan.cents)}
       </Text>
     </Row>

@@ -25,7 +25,7 @@ export function ChargeRow({ charge, cents = charge.amount_cents, detail, tags = 
         <Stack grow gap="none">
           <Row spread style={styles.top}>
             <Text variant="bodyLarge">{nameOf(charge)}</Text>
-            <Text variant="bodyLarge" bold style={styles.amount}>
+            <Text variant="bodyLarge" bold whole>
               {formatMoney(cents)}
             </Text>
           </Row>
@@ -68,6 +68,5 @@ const styles = StyleSheet.create({
   flush: { paddingHorizontal: 0, paddingVertical: SPACE.xs },
   disc: { width: DISC, height: DISC, borderRadius: DISC / 2, alignItems: 'center', justifyContent: 'center' },
   top: { alignItems: 'flex-start' },
-  amount: { flexShrink: 0 },
   detail: { marginRight: SPACE.xs },
 });

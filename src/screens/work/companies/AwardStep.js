@@ -26,6 +26,21 @@ const PICTURES = {
   storage: 'forklift',
 };
 
+/** What an award's starting point doesn't cover. It is long and hard to read, so it waits to be asked for. */
+function LeftOut() {
+  const [isOpen, setOpen] = useState(false);
+  return (
+    <>
+      <ActionButton
+        label={isOpen ? words.findings.hideDetails : words.findings.details}
+        icon={isOpen ? 'chevron-up' : 'chevron-down'}
+        onPress={() => setOpen(!isOpen)}
+      />
+      {isOpen && <Text quiet>{words.awards.leavesOut}</Text>}
+    </>
+  );
+}
+
 function Picture({ award, isChosen, onPress }) {
   const { colors } = useTheme();
   const box = isChosen
@@ -80,9 +95,7 @@ function JobFields({ award, card }) {
         <>
           <RuleRows card={card} />
           <Notice text={text.startingPoint(awardCodeOf(award))} />
-          <Text variant="bodySmall" quiet>
-            {text.leavesOut}
-          </Text>
+          <LeftOut />
         </>
       )}
     </>

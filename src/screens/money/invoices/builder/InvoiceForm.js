@@ -128,7 +128,7 @@ export function InvoiceForm({ payers, draft, start, initial }) {
       <Text variant="titleMedium">
         {sums.gstCents > 0 ? text.totalWithGst(formatMoney(sums.gstCents)) : text.total}
       </Text>
-      <Text variant="titleLarge" bold tone="primary">
+      <Text variant="titleLarge" bold whole tone="primary">
         {formatMoney(sums.totalCents)}
       </Text>
     </Row>
