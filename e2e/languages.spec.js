@@ -6,9 +6,23 @@ import { expect, test, workerAt } from './support/fixtures.js';
 import { PASSWORD } from './support/worker.js';
 
 const TYPED = {
-  vi: { locale: 'vi-VN', date: 'ngày 9 tháng 1', start: '5h sáng', end: '1h chiều', pause: '30 phút' },
-  zh: { locale: 'zh-CN', date: '1月9日', start: '上午5点', end: '下午一点', pause: '半小时' },
-  ne: { locale: 'ne-NP', date: '९ जनवरी', start: 'बिहान ५ बजे', end: 'दिउँसो १ बजे', pause: '३० मिनेट' },
+  vi: {
+    locale: 'vi-VN',
+    month: 'Tháng 1 2027',
+    date: 'ngày 9 tháng 1',
+    start: '5h sáng',
+    end: '1h chiều',
+    pause: '30 phút',
+  },
+  zh: { locale: 'zh-CN', month: '一月 2027', date: '1月9日', start: '上午5点', end: '下午一点', pause: '半小时' },
+  ne: {
+    locale: 'ne-NP',
+    month: 'जनवरी 2027',
+    date: '९ जनवरी',
+    start: 'बिहान ५ बजे',
+    end: 'दिउँसो १ बजे',
+    pause: '३० मिनेट',
+  },
 };
 
 for (const [code, typed] of Object.entries(TYPED)) {
@@ -41,6 +55,9 @@ for (const [code, typed] of Object.entries(TYPED)) {
       const { date, start, end, break: pause } = words.shift;
       await worker.fill({ [date]: typed.date, [start]: typed.start, [end]: typed.end, [pause]: typed.pause });
       await expect(worker.group(words.pay.title)).toContainText('$300.00');
+      await worker.tap(words.form.pick(date));
+      await expect(page.getByText(typed.month).first()).toBeVisible();
+      await worker.tap(words.common.close);
       await worker.choose(words.series.repeats.weekly);
       await worker.tap(words.common.save);
       await expect(worker.group(words.calendar.total)).toContainText('$300.00');

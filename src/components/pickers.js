@@ -1,20 +1,15 @@
 // The date and time pickers, with days as 'YYYY-MM-DD' and times as 'HH:mm'.
 import { useCallback, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Calendar, TimePicker as Clock, registerTranslation } from 'react-native-paper-dates';
+import { Calendar, TimePicker as Clock } from 'react-native-paper-dates';
 import { SPACE, WIDTH } from '../constants/theme.js';
 import { FIRST_DAY, LAST_DAY, dayOfDate, deviceDate, minutesOfTime, timeOfMinutes } from '../domain/days.js';
 import { words } from '../i18n/index.js';
 import { ActionButton } from './ActionButton.js';
 import { DialogFrame } from './DialogFrame.js';
 import { Row } from './layout.js';
+import { pickerLocale } from './pickerLocale.js';
 import { View } from './plain.js';
-
-/** Hands the language's words to the pickers, and gives the locale to ask for them by. */
-function pickerLocale() {
-  registerTranslation(words.pickers.locale, words.pickers);
-  return words.pickers.locale;
-}
 
 export function PickerDialog({ confirm, children, ...frame }) {
   return (
