@@ -4,9 +4,9 @@ import { words } from '../i18n/index.js';
 import { readKnownAccounts, rememberAccount } from '../services/account/knownAccounts.js';
 import { onReconnect } from '../services/network.js';
 import { postOpenly, whenSessionEnds } from '../services/server.js';
-import { notify } from '../services/toast.js';
 import { currentAccount, setAccount, useSessionStore } from '../stores/session/session.js';
 import { eraseAccount, leaveAccount } from '../stores/session/signOut.js';
+import { notify } from '../stores/toast.js';
 
 /** 'kept', 'deleted' or 'lost' for each, or nothing if the server can't be asked. */
 const fetchFates = (accounts) =>

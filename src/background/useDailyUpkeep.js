@@ -3,7 +3,7 @@ import { AppState } from 'react-native';
 import { enterDueExpenses } from '../data/expenses/settle.js';
 import { write } from '../data/live.js';
 import { rollSeriesForward } from '../data/schedule/settle.js';
-import { notifyError } from '../services/toast.js';
+import { notifyError } from '../stores/toast.js';
 import { checkToday, useToday } from '../stores/today.js';
 
 const CHECK_EVERY_MS = 30_000;

@@ -6,8 +6,8 @@ import { write } from '../data/live.js';
 import { useRead } from '../hooks/useRead.js';
 import { words } from '../i18n/index.js';
 import { collisionText } from '../screens/money/invoices/collisionText.js';
-import { notifyError } from '../services/toast.js';
 import { ask, useDialogStore } from '../stores/dialog.js';
+import { notifyError } from '../stores/toast.js';
 
 async function tell(collision, navigation) {
   const text = words.invoiceCollisions;

@@ -4,8 +4,8 @@ import { forgetPayChanges, readPayChanges } from '../data/schedule/payChanges.js
 import { useRead } from '../hooks/useRead.js';
 import { words } from '../i18n/index.js';
 import { payChangeText } from '../i18n/payText.js';
-import { notifyError } from '../services/toast.js';
 import { ask, useDialogStore } from '../stores/dialog.js';
+import { notifyError } from '../stores/toast.js';
 
 async function tell(changes) {
   const text = words.payChanges;

@@ -2,8 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { words } from '../i18n/index.js';
 import { recoverDraft } from '../services/receipts/receipts.js';
-import { notify, notifyError } from '../services/toast.js';
 import { useRecoveredDraft } from '../stores/recoveredDraft.js';
+import { notify, notifyError } from '../stores/toast.js';
 
 /** Goes back to the form, with its photo, if Android ended the app while the camera was open. */
 export function useRecoveredPhoto() {

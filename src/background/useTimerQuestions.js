@@ -6,8 +6,8 @@ import { useRead } from '../hooks/useRead.js';
 import { words } from '../i18n/index.js';
 import { useIsOverdue } from '../screens/calendar/timer/liveFigures.js';
 import { questionFor, whichTimes } from '../screens/calendar/timer/timerQuestions.js';
-import { notifyError } from '../services/toast.js';
 import { ask, useDialogStore } from '../stores/dialog.js';
+import { notifyError } from '../stores/toast.js';
 
 const SCREENS_THAT_ASK = ['ActiveShift', 'StopShift'];
 

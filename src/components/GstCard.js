@@ -5,7 +5,7 @@ import { GST_PERCENT } from '../domain/data/taxYears.js';
 import { WORK_TYPES } from '../domain/gst.js';
 import { useRead } from '../hooks/useRead.js';
 import { words } from '../i18n/index.js';
-import { notifyError } from '../services/toast.js';
+import { notifyError } from '../stores/toast.js';
 import { Card } from './Card.js';
 import { Chips } from './Chips.js';
 import { FieldFrame } from './form/FieldFrame.js';

@@ -5,7 +5,7 @@ import Toast from 'react-native-toast-message';
 import { RADIUS, SPACE, TOUCH_SIZE } from '../constants/theme.js';
 import { useTheme } from '../hooks/useTheme.js';
 import { words } from '../i18n/index.js';
-import { hideToast, useToastStore } from '../services/toast.js';
+import { hideToast, useToastStore } from '../stores/toast.js';
 import { ActionButton } from './ActionButton.js';
 import { Icon } from './Icon.js';
 import { Row } from './layout.js';

@@ -1,5 +1,5 @@
 import { useCallback, useState } from 'react';
-import { messageFor } from '../services/toast.js';
+import { messageFor } from '../stores/toast.js';
 
 /**
  * Follows requests to the coach, of which several may be on their way. `run(ask)` gives the saved message, or undefined

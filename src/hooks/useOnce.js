@@ -1,5 +1,5 @@
 import { useCallback, useLayoutEffect, useRef, useState } from 'react';
-import { notifyError } from '../services/toast.js';
+import { notifyError } from '../stores/toast.js';
 
 /**
  * Gives a lasting function that calls the latest `work` unless it is still running, and shows any error that it throws.

@@ -1,8 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { askAboutShift } from '../../services/coach.js';
-import { messageFor } from '../../services/toast.js';
 import { closeCheer, showAnswer, useCheerStore } from '../../stores/cheer.js';
+import { messageFor } from '../../stores/toast.js';
 import { keepCelebrating } from './celebrations.js';
 
 export function useCheers() {

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { FormProvider, useFormState } from 'react-hook-form';
 import { useSingleTap } from '../../hooks/useOnce.js';
 import { words } from '../../i18n/index.js';
-import { messageFor } from '../../services/toast.js';
+import { messageFor } from '../../stores/toast.js';
 import { ActionButton } from '../ActionButton.js';
 import { Notice } from '../Notice.js';
 import { DayReaderContext, SubmitContext } from './contexts.js';

@@ -5,7 +5,7 @@ import { pinOf } from '../../domain/forms/place.js';
 import { pinBeatsResult, pinStillFits } from '../../domain/places/place.js';
 import { words } from '../../i18n/index.js';
 import { findMyPin } from '../../services/places/position.js';
-import { messageFor } from '../../services/toast.js';
+import { messageFor } from '../../stores/toast.js';
 import { ActionButton } from '../ActionButton.js';
 import { TextField } from '../form/TextField.js';
 import { Row, Stack } from '../layout.js';

@@ -3,10 +3,10 @@ import { Card } from '../../components/Card.js';
 import { EmptyState } from '../../components/EmptyState.js';
 import { Page } from '../../components/Page.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
 import { useSessionStore } from '../../stores/session/session.js';
 import { signOutAndErase } from '../../stores/session/signOut.js';
+import { notify } from '../../stores/toast.js';
 import { ExportRow } from '../more/account/ExportRow.js';
 
 const DANGER = { icon: 'delete-forever-outline', look: 'danger' };

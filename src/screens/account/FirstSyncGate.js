@@ -10,10 +10,10 @@ import { RADIUS } from '../../constants/theme.js';
 import { useTheme } from '../../hooks/useTheme.js';
 import { errorText, words } from '../../i18n/index.js';
 import { syncNow } from '../../services/sync/accountSync.js';
-import { notifyError } from '../../services/toast.js';
 import { noticeProfile, useSessionStore } from '../../stores/session/session.js';
 import { signOut } from '../../stores/session/signOut.js';
 import { useSyncStatus } from '../../stores/syncStatus.js';
+import { notifyError } from '../../stores/toast.js';
 
 function PullProgress({ done, total }) {
   const text = words.firstSync;

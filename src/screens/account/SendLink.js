@@ -5,9 +5,9 @@ import { Notice } from '../../components/Notice.js';
 import { Text } from '../../components/Text.js';
 import { LINK_MINUTES } from '../../domain/signInLink.js';
 import { words } from '../../i18n/index.js';
-import { messageFor, notify } from '../../services/toast.js';
 import { useSessionStore } from '../../stores/session/session.js';
 import { sendLink } from '../../stores/session/signIn.js';
+import { messageFor, notify } from '../../stores/toast.js';
 
 const ownAddress = () => useSessionStore.getState().account.email;
 

@@ -10,10 +10,10 @@ import { proofForm } from '../../domain/forms/account.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { words } from '../../i18n/index.js';
 import { openPhoneApp } from '../../services/account/platform.js';
-import { messageFor } from '../../services/toast.js';
 import { askAndSignOut, confirmByLink } from '../../stores/session/account.js';
 import { useSessionStore } from '../../stores/session/session.js';
 import { fetchLink, signInByLink } from '../../stores/session/signIn.js';
+import { messageFor } from '../../stores/toast.js';
 import { PasswordField } from './PasswordField.js';
 import { useServerAnswer } from './useServerAnswer.js';
 

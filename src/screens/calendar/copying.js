@@ -3,8 +3,8 @@ import { planCopies, saveCopies, undoCopies } from '../../data/schedule/copies.j
 import { addDays } from '../../domain/days.js';
 import { formatList } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
+import { notify } from '../../stores/toast.js';
 import { acceptsPlan, workText } from './workQuestions.js';
 
 const copiesIn = (plan) => plan.flatMap(({ copy }) => copy ?? []);

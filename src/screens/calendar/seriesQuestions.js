@@ -9,8 +9,8 @@ import { draftOfSeries } from '../../domain/schedule/seriesDraft.js';
 import { formatDay } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { deviceTimeZone } from '../../services/device.js';
-import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
+import { notify } from '../../stores/toast.js';
 import { acceptsChecks } from './workQuestions.js';
 
 const wordsFor = (work) => (work.company_id ? words.series : { ...words.series, ...words.jobSeries });

@@ -10,8 +10,8 @@ import { localDayOf, localTimeOf } from '../../domain/zones.js';
 import { formatDate, formatDay, formatDayRange, formatMinutes, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 import { deviceTimeZone } from '../../services/device.js';
-import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
+import { notify } from '../../stores/toast.js';
 
 export const workText = (entry) =>
   [entry.payer.name, entry.title, formatDay(entry.date), entryTimesText(entry)].filter(Boolean).join(', ');

@@ -16,7 +16,7 @@ import { useRead } from '../../hooks/useRead.js';
 import { useTheme } from '../../hooks/useTheme.js';
 import { formatDate } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
+import { notify } from '../../stores/toast.js';
 
 const PAGE_SIZE = 5;
 

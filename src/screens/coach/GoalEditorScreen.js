@@ -11,7 +11,7 @@ import { useRead } from '../../hooks/useRead.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { formatAmount } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
+import { notify } from '../../stores/toast.js';
 import { useToday } from '../../stores/today.js';
 
 function GoalForm({ goalCents }) {

@@ -15,8 +15,8 @@ import { useRead } from '../../hooks/useRead.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { formatDate, formatDay, formatTime } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
+import { notify } from '../../stores/toast.js';
 import { useToday } from '../../stores/today.js';
 
 const describe = ({ name, from }) =>

@@ -12,7 +12,7 @@ import { useRead } from '../../hooks/useRead.js';
 import { useTypedForm } from '../../hooks/useTypedForm.js';
 import { formatMinutes } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
+import { notify } from '../../stores/toast.js';
 
 function LimitForm({ limit }) {
   const navigation = useNavigation();

@@ -3,8 +3,8 @@ import { Chips } from '../../components/Chips.js';
 import { write } from '../../data/live.js';
 import { saveProfile } from '../../data/profile.js';
 import { words } from '../../i18n/index.js';
-import { notifyError } from '../../services/toast.js';
 import { showTheme, useThemeStore } from '../../stores/theme.js';
+import { notifyError } from '../../stores/toast.js';
 
 const ICONS = { system: 'cellphone', light: 'white-balance-sunny', dark: 'weather-night' };
 const themeOptions = () =>

@@ -3,8 +3,8 @@ import { ActionButton } from '../../components/ActionButton.js';
 import { write } from '../../data/live.js';
 import { useRead } from '../../hooks/useRead.js';
 import { words } from '../../i18n/index.js';
-import { notify } from '../../services/toast.js';
 import { ask } from '../../stores/dialog.js';
+import { notify } from '../../stores/toast.js';
 
 function askHowToRemove(name, { hasHistory, futureCount }, text) {
   const { archiveTitle, deleteTitle, archive } = words.companies;

@@ -7,9 +7,9 @@ import { KEEPS_SIGNED_OUT_DATA } from '../../services/account/platform.js';
 import { tokensOf } from '../../services/account/tokens.js';
 import { deleteAccountReceipts } from '../../services/receipts/receiptFiles.js';
 import { postOpenly } from '../../services/server.js';
-import { hideToast } from '../../services/toast.js';
 import { clearCalendarOf } from '../calendarSync.js';
 import { useDialogStore } from '../dialog.js';
+import { hideToast } from '../toast.js';
 import { currentAccount, setAccount, useSessionStore } from './session.js';
 
 async function dropTokens(accountId) {

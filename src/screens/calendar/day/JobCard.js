@@ -9,7 +9,7 @@ import { deleteJob, restoreJob, setJobsStatus } from '../../../data/jobs/jobs.js
 import { write } from '../../../data/live.js';
 import { words } from '../../../i18n/index.js';
 import { jobPriceText } from '../../../i18n/payText.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 import { askWhich, deleteFutureWork } from '../seriesQuestions.js';
 import { acceptsBringingBack, askHowToCountJob } from '../workQuestions.js';
 import { EntryActions } from './EntryActions.js';

@@ -6,7 +6,7 @@ import { JOB_PART_FORMS } from '../../../domain/forms/job.js';
 import { withWholePlace } from '../../../domain/forms/place.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { notifyError } from '../../../services/toast.js';
+import { notifyError } from '../../../stores/toast.js';
 import { JobLocationField, JobPriceField, JobTimeFields, jobAsText } from '../jobs/jobFields.js';
 import { askAndSaveJob } from '../workQuestions.js';
 

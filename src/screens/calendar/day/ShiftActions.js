@@ -15,8 +15,8 @@ import { differsFromPlan, whenOfShift } from '../../../domain/schedule/shift.js'
 import { canStart, isOver } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
+import { notify } from '../../../stores/toast.js';
 import { askWhich, deleteFutureWork } from '../seriesQuestions.js';
 import { acceptsBringingBack, askHowToCount } from '../workQuestions.js';
 import { EntryActions } from './EntryActions.js';

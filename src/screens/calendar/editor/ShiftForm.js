@@ -12,7 +12,7 @@ import { whenOfShift } from '../../../domain/schedule/shift.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { newId } from '../../../services/device.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 import { useToday } from '../../../stores/today.js';
 import { askAndSaveSeries } from '../seriesQuestions.js';
 import { acceptsPlan, askHowToCount } from '../workQuestions.js';

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { PeriodBanner } from '../../../components/PeriodBanner.js';
 import { PickerDialog } from '../../../components/pickers.js';
 import { words } from '../../../i18n/index.js';
-import { notifyError } from '../../../services/toast.js';
+import { notifyError } from '../../../stores/toast.js';
 import { copyToDays } from '../copying.js';
 import { Legend } from '../Legend.js';
 import { MonthDays } from './MonthDays.js';

@@ -23,7 +23,7 @@ import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { formatMoney } from '../../../i18n/format.js';
 import { errorText, words } from '../../../i18n/index.js';
 import { deviceTimeZone } from '../../../services/device.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 import { useToday } from '../../../stores/today.js';
 import { lastUsedCompany } from '../editor/openingValues.js';
 import { acceptsPlan } from '../workQuestions.js';

@@ -22,8 +22,8 @@ import { useRead } from '../../../hooks/useRead.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { deviceTimeZone } from '../../../services/device.js';
-import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
+import { notify } from '../../../stores/toast.js';
 
 const PAGE = 30;
 const EDITORS = { shift: 'ShiftEditor', job: 'JobEditor' };

@@ -12,7 +12,7 @@ import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { errorText, words } from '../../../i18n/index.js';
 import { newId } from '../../../services/device.js';
 import { mailInvoice } from '../../../services/invoices/handOver.js';
-import { messageFor, notify } from '../../../services/toast.js';
+import { messageFor, notify } from '../../../stores/toast.js';
 import { MarkSentButton, SavePdfButton } from './buttons.js';
 
 /** What to say for each refusal that leaves it open whether the mail went. */

@@ -9,7 +9,7 @@ import { write } from '../../../data/live.js';
 import { saveTaxTable } from '../../../data/money/tax.js';
 import { TAX_PRESETS, bracketSpans, hasOwnTable } from '../../../domain/tax.js';
 import { words } from '../../../i18n/index.js';
-import { notify, notifyError } from '../../../services/toast.js';
+import { notify, notifyError } from '../../../stores/toast.js';
 import { spanText } from './spanText.js';
 
 const ICONS = { resident: 'home-outline', workingHoliday: 'airplane' };

@@ -5,9 +5,9 @@ import { Text } from '../../../components/Text.js';
 import { newEmailForm } from '../../../domain/forms/account.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
 import { changeEmail } from '../../../stores/session/account.js';
 import { useSessionStore } from '../../../stores/session/session.js';
+import { notify } from '../../../stores/toast.js';
 import { ProofCard } from './ProofCard.js';
 
 export function ChangeEmailScreen() {

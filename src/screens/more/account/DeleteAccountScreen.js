@@ -6,9 +6,9 @@ import { Page } from '../../../components/Page.js';
 import { proofForm } from '../../../domain/forms/account.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
 import { ask } from '../../../stores/dialog.js';
 import { deleteAccount } from '../../../stores/session/account.js';
+import { notify } from '../../../stores/toast.js';
 import { ExportRow } from './ExportRow.js';
 import { ProofCard } from './ProofCard.js';
 

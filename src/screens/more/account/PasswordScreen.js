@@ -4,8 +4,8 @@ import { Notice } from '../../../components/Notice.js';
 import { newPasswordForm } from '../../../domain/forms/account.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
 import { changePassword } from '../../../stores/session/account.js';
+import { notify } from '../../../stores/toast.js';
 import { PasswordField } from '../../account/PasswordField.js';
 import { ProofCard } from './ProofCard.js';
 

@@ -8,7 +8,6 @@ import { saveProfile } from '../../../data/profile.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
 import { readCalendarId } from '../../../services/deviceCalendar/mirror.js';
-import { notify, notifyError } from '../../../services/toast.js';
 import {
   downloadCalendarFile,
   hasPhoneCalendar,
@@ -17,6 +16,7 @@ import {
   useCalendarSyncStore,
 } from '../../../stores/calendarSync.js';
 import { ask } from '../../../stores/dialog.js';
+import { notify, notifyError } from '../../../stores/toast.js';
 import { PermissionNotice } from './PermissionNotice.js';
 
 async function removeEvents() {

@@ -12,7 +12,6 @@ import { DAY_MINUTES } from '../../../domain/days.js';
 import { useRead } from '../../../hooks/useRead.js';
 import { formatMinutes } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { notifyError } from '../../../services/toast.js';
 import {
   allowExactAlarms,
   allowReminders,
@@ -21,6 +20,7 @@ import {
   useReminderPermission,
 } from '../../../stores/reminders/permission.js';
 import { useUpdateAlert } from '../../../stores/reminders/updateAlert.js';
+import { notifyError } from '../../../stores/toast.js';
 import { CalendarSyncCard } from './CalendarSyncCard.js';
 import { PermissionNotice } from './PermissionNotice.js';
 

@@ -7,7 +7,7 @@ import { PayerBadge } from '../../../components/PayerBadge.js';
 import { write } from '../../../data/live.js';
 import { setRoleRemoved } from '../../../data/schedule/companies.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 import { RatesCard } from './RatesCard.js';
 import { useRatesOwner } from './useRatesOwner.js';
 

@@ -11,7 +11,7 @@ import { describePayQuery, payQueryMessage } from '../../../services/invoices/de
 import { handOverPdf } from '../../../services/invoices/handOver.js';
 import { makePdf } from '../../../services/invoices/pdf.js';
 import { shareText } from '../../../services/shareText.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 
 /** One tap hands over the PDF of the period's shifts, and shows the message that goes with it. */
 export function AskEmployer({ work, facts }) {

@@ -9,7 +9,7 @@ import { addBackPayment, removeBackPayment } from '../../../data/payslips/writin
 import { backPayOffers, standingOf } from '../../../domain/payslips/ledger.js';
 import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 import { AskEmployer } from './AskEmployer.js';
 import { daysText } from './standing.js';
 

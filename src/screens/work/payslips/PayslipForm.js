@@ -13,7 +13,7 @@ import { ownCentsOf, payslipIdOf } from '../../../domain/payslips/ledger.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { writeWithReceipt } from '../../../services/receipts/receipts.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 import { BackPayOffers, ShortCard } from './BackPay.js';
 import { ExpectedCard } from './ExpectedCard.js';
 import { PayCauses } from './PayCauses.js';

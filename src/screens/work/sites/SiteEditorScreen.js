@@ -14,7 +14,7 @@ import { useRead } from '../../../hooks/useRead.js';
 import { useTypedForm } from '../../../hooks/useTypedForm.js';
 import { words } from '../../../i18n/index.js';
 import { newId } from '../../../services/device.js';
-import { notify } from '../../../services/toast.js';
+import { notify } from '../../../stores/toast.js';
 
 function SiteForm({ company, site, onDelete }) {
   const text = words.sites;

@@ -11,7 +11,7 @@ import { write } from '../../../../data/live.js';
 import { sortedBy } from '../../../../domain/collections.js';
 import { TIMES_A_YEAR } from '../../../../domain/expenses/repeats.js';
 import { words } from '../../../../i18n/index.js';
-import { notify } from '../../../../services/toast.js';
+import { notify } from '../../../../stores/toast.js';
 import { nameOf } from '../categories.js';
 
 const report = (message, { undo }) => notify(message, { undo: () => write(undoAction, undo) });

@@ -8,7 +8,7 @@ import { saveImport } from '../../../../data/expenses/bankImport.js';
 import { write } from '../../../../data/live.js';
 import { words } from '../../../../i18n/index.js';
 import { openBankFile } from '../../../../services/bankImport.js';
-import { messageFor } from '../../../../services/toast.js';
+import { messageFor } from '../../../../stores/toast.js';
 import { useToday } from '../../../../stores/today.js';
 import { LastImportCard } from './LastImportCard.js';
 import { Progress, useProgress } from './Progress.js';

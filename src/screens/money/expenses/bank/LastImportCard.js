@@ -6,8 +6,8 @@ import { readLastImport, undoLastImport } from '../../../../data/expenses/bankIm
 import { write } from '../../../../data/live.js';
 import { useRead } from '../../../../hooks/useRead.js';
 import { words } from '../../../../i18n/index.js';
-import { notify } from '../../../../services/toast.js';
 import { ask } from '../../../../stores/dialog.js';
+import { notify } from '../../../../stores/toast.js';
 
 function agreesToUndo() {
   const { undoQuestion, undoMessage, undo } = words.bankFiles;

@@ -14,7 +14,7 @@ import { useRead } from '../../../../hooks/useRead.js';
 import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
-import { notify } from '../../../../services/toast.js';
+import { notify } from '../../../../stores/toast.js';
 import { useToday } from '../../../../stores/today.js';
 import { AmountField, DescriptionField, IntervalField, RemindField, chargeAsText } from './chargeFields.js';
 import { PurposeFields } from './PurposeFields.js';

@@ -5,7 +5,7 @@ import { readExpense } from '../../../../data/expenses/expenses.js';
 import { useRead } from '../../../../hooks/useRead.js';
 import { errorText, words } from '../../../../i18n/index.js';
 import { saveExpenseWithReceipt } from '../../../../services/receipts/receipts.js';
-import { notify } from '../../../../services/toast.js';
+import { notify } from '../../../../stores/toast.js';
 import { ExpenseRow } from '../ChargeRow.js';
 import { ReceiptButtons } from './ReceiptButtons.js';
 

@@ -5,7 +5,7 @@ import { Row } from '../../../../components/layout.js';
 import { Notice } from '../../../../components/Notice.js';
 import { words } from '../../../../i18n/index.js';
 import { chooseReceipt } from '../../../../services/receipts/receipts.js';
-import { messageFor } from '../../../../services/toast.js';
+import { messageFor } from '../../../../stores/toast.js';
 
 const SOURCES = { camera: 'camera-outline', library: 'image-outline', pdf: 'file-pdf-box' };
 

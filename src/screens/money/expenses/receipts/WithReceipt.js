@@ -4,7 +4,7 @@ import { Notice } from '../../../../components/Notice.js';
 import { View } from '../../../../components/plain.js';
 import { words } from '../../../../i18n/index.js';
 import { findReceipt } from '../../../../services/receipts/receipts.js';
-import { messageFor } from '../../../../services/toast.js';
+import { messageFor } from '../../../../stores/toast.js';
 
 /** Shows `children(address)` once the receipt is on this device, and until then says why it isn't, in `noticeStyle`. */
 export function WithReceipt({ name, noticeStyle, children }) {

@@ -17,7 +17,7 @@ import { useTypedForm } from '../../../../hooks/useTypedForm.js';
 import { formatDate } from '../../../../i18n/format.js';
 import { words } from '../../../../i18n/index.js';
 import { newId } from '../../../../services/device.js';
-import { notify } from '../../../../services/toast.js';
+import { notify } from '../../../../stores/toast.js';
 import { useToday } from '../../../../stores/today.js';
 
 const kmText = (metres) => String(metres / 1000);
