@@ -8,7 +8,7 @@ import { clearShown, notifier, onDueInApp, showsOnlyInApp } from '../../services
 import { forgetDue, reviewDue, showDue } from '../../stores/reminders/inApp.js';
 import { canShowReminders, checkPermission, useReminderPermission } from '../../stores/reminders/permission.js';
 import { alertIfOutdated, useUpdateAlert } from '../../stores/reminders/updateAlert.js';
-import { useSessionStore } from '../../stores/session/session.js';
+import { currentAccount } from '../../stores/session/session.js';
 import { afterChanges } from '../afterChanges.js';
 import { describeReminder } from './describeReminder.js';
 
@@ -32,10 +32,10 @@ async function removeAll() {
   await clearShown();
 }
 
-/** Gives the way to stop, which removes them if the user has signed out. */
+/** Gives the way to stop, which removes them if the user has signed out or the account is deleted. */
 export function startReminders(connection) {
-  const accountId = useSessionStore.getState().account?.id;
-  const isSignedIn = () => useSessionStore.getState().account?.id === accountId;
+  const accountId = currentAccount()?.id;
+  const isSignedIn = () => currentAccount()?.id === accountId && !currentAccount()?.isDeleted;
   const report = (error) => isSignedIn() && console.error(error);
   let versionCheckedAt = 0;
 
