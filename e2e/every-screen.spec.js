@@ -3,6 +3,7 @@ import { LANGUAGES, LANGUAGE_CODES } from '../src/languages/index.js';
 import { seriousFaults } from './support/access.js';
 import { expect, test } from './support/fixtures.js';
 import { signInToSample } from './support/sampleAccount.js';
+import { countOpenQueries, settled } from './support/settled.js';
 
 test.setTimeout(900_000);
 
@@ -31,31 +32,6 @@ function clippedText() {
   return [...document.querySelectorAll('[dir=auto]:not([aria-hidden=true], [aria-hidden=true] *, input, textarea)')]
     .filter((node) => node.textContent && isClipped(node))
     .map((node) => `clipped: ${node.textContent.slice(0, 40)}`);
-}
-
-/** Runs in the page. Counts the questions that SQLite's worker has yet to answer. */
-function countOpenQueries() {
-  window.openQueries = 0;
-  window.Worker = class extends Worker {
-    postMessage(...message) {
-      window.openQueries += 1;
-      this.answered ??= () => (window.openQueries -= 1);
-      this.addEventListener('message', this.answered);
-      super.postMessage(...message);
-    }
-  };
-}
-
-/** Waits until the screen has drawn its data and stopped changing. */
-async function settled(page) {
-  await expect(page.locator(':is([role=heading], [aria-modal]):not([aria-hidden=true] *)').first()).toBeVisible();
-  let last;
-  async function isStill() {
-    const [before, text] = [last, await page.evaluate(() => window.openQueries === 0 && document.body.innerText)];
-    last = text;
-    return text && text === before;
-  }
-  await expect.poll(isStill, { intervals: [250] }).toBe(true);
 }
 
 const clipped = (page) => page.evaluate(clippedText);
