@@ -11,6 +11,8 @@ const SPENT = [
 ];
 
 it('claims kilometres at their own year’s rate, up to 5,000', () => {
+  assert.equal(carClaim('2021-22', 100_000).cents, 7200);
+  assert.equal(carClaim('2023-24', 100_000).cents, 8500);
   assert.equal(carClaim('2025-26', 100_000).cents, 8800);
   assert.equal(carClaim('2026-27', 12_500).cents, 1138);
   assert.equal(carClaim('2026-27', 7_200_000).cents, 455_000);
