@@ -13,10 +13,11 @@ export const valuesForPayer = (payer, today, { from, to } = {}) => ({
   ...payer.toggles,
 });
 
-/** For the payer that the address names, or else the one with the latest work to invoice. */
+/** For the payer that the address names, or else the one with the latest work to invoice. Wages come last. */
 export function newValues(payers, today, params) {
   const latestFirst = sortedBy(payers, (payer) => -Date.parse(payer.lastDay ?? '1970-01-01'));
-  const payer = payers.find(({ id }) => id === params.payerId) ?? latestFirst[0];
+  const [likeliest] = sortedBy(latestFirst, (payer) => payer.work_type === 'wages');
+  const payer = payers.find(({ id }) => id === params.payerId) ?? likeliest;
   return {
     ...valuesForPayer(payer, today, params),
     issued: formatDate(today),
