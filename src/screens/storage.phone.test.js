@@ -1,6 +1,7 @@
 import { render, screen } from '@testing-library/react-native';
 import { App } from '../../App.js';
 import { writePreference } from '../data/preferences/preferences.js';
+import { startLanguage } from '../stores/language.js';
 import { startSession } from '../stores/session/session.js';
 import { press } from '../testing/phoneApp.js';
 
@@ -10,7 +11,7 @@ it('says that the phone is full, and opens once there is room', async () => {
   const full = new Error('Error code 13: database or disk is full');
   jest.spyOn(require('expo-sqlite'), 'openDatabaseAsync').mockRejectedValueOnce(full);
   writePreference('account', { id: 'full', email: 'worker@example.com', hasProfile: true });
-  await startSession();
+  await Promise.all([startSession(), startLanguage()]);
   render(<App />);
   expect(await screen.findByText('This device is full')).toBeTruthy();
   await press('Try again');
