@@ -75,4 +75,4 @@ export async function planShift(browser) {
   await seesShift(browser);
 }
 
-export const seesShift = (browser) => sees(browser, /\$250\.00\s+\S+\s+Week total/);
+export const seesShift = (browser) => sees(browser, /\$250\.00\s+Week total/);
