@@ -18,7 +18,12 @@ export class Worker {
   group = (name) => this.find('group', name);
   tap = (name, within) => this.button(name, within).click();
   choose = (name) => this.find('radio', name).click();
-  openTab = (name) => this.find('tab', name).click();
+
+  /** A tap that is made while the app is still opening takes effect once it has opened. */
+  async openTab(name) {
+    await this.find('tab', name).click();
+    await this.page.getByRole('tab', { name, exact: true, selected: true }).waitFor();
+  }
 
   /** Text on the screen in front. Covered screens are still in the page. */
   text = (text) => this.page.getByText(text).and(this.page.locator(':not([aria-hidden=true] *)'));
