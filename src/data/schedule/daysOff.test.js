@@ -85,6 +85,29 @@ it('pays ordinary hours at the weekday rate, as the preview said', async () => {
   assert.deepEqual(await shown(), ['11 leave 240', '12 leave 240', '13 leave 240', '14 leave 240', '15 leave 180']);
 });
 
+it('leaves a day off only the ordinary hours that its pay week’s earlier work has left', async () => {
+  const { device, companyId, daysOff, takeOff, on, openOn } = await setUp({
+    weekdays: [1, 2, 3, 4, 5],
+    endTime: '19:00',
+  });
+  const overtime = { dayMinutes: 480, weekMinutes: 2280, firstMinutes: 120, firstRateCents: 4500, thenRateCents: 6000 };
+  await device.write(saveTermsChange, { company: { id: companyId, rates: [{ ...RATES, overtime }] } });
+  const friday = { first_day: '2027-01-15', last_day: '2027-01-15' };
+  assert.equal((await device.read(previewDaysOff, { ...daysOff, ...friday })).leaveCents, 6 * 3000);
+  await takeOff(friday);
+  await addShift(device, companyId, '2027-01-16');
+  assert.equal((await on('2027-01-15')).pay_cents, 6 * 3000);
+  await openOn('2027-01-16');
+  await device.write(deleteShifts, [(await on(START)).id]);
+  assert.equal((await on('2027-01-15')).pay_cents, 8 * 3000);
+  assert.deepEqual(
+    (await device.read(readPayChanges))
+      .filter(({ date }) => date === '2027-01-15')
+      .map(({ wasCents, cents }) => [wasCents, cents]),
+    [[18000, 24000]],
+  );
+});
+
 it('makes one day of leave from a split Sunday, which follows the series and the rate', async () => {
   const { device, id, companyId, takeOff, shown } = await setUp({
     weekdays: [7],

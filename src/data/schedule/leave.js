@@ -1,16 +1,15 @@
 // What the stored days of leave should become. Nothing here is saved.
 import { addDays } from '../../domain/days.js';
-import { earnedLeaveChanges, leaveFor, writesForLeave } from '../../domain/schedule/leave.js';
-import { daysAround } from '../../domain/schedule/overlaps.js';
+import { daysBearingOn, earnedLeaveChanges, leaveFor, writesForLeave } from '../../domain/schedule/leave.js';
 import { PAID_STATUSES } from '../../domain/schedule/shiftPay.js';
 import { IN_LIST, selectRows } from '../database/rows.js';
 import { readDaysOff, stoodDownShifts } from './daysOffRows.js';
 import { readTerms } from './payBook.js';
 import { shownShifts } from './shiftRows.js';
 
-/** `leaveFor` these shifts, beside the others that stand on their days. */
+/** `leaveFor` these shifts, beside the others that stand in their pay weeks. */
 export async function readLeaveFor(db, stoodDown, daysOff, termsFor) {
-  const days = [...new Set(stoodDown.flatMap(({ date }) => daysAround(date)))];
+  const days = [...new Set(stoodDown.flatMap(({ date }) => daysBearingOn(date)))];
   const lists = [days, PAID_STATUSES, stoodDown.map(({ id }) => id)].map((list) => JSON.stringify(list));
   const atWork = await shownShifts(db, `date ${IN_LIST} AND +status ${IN_LIST} AND +id NOT ${IN_LIST}`, lists);
   return leaveFor(stoodDown, { daysOff, atWork, termsFor });

@@ -1,6 +1,5 @@
 // Every write of a shift comes through here, so stored pay is always what its pay week gives.
 import { indexById } from '../../domain/collections.js';
-import { addDays } from '../../domain/days.js';
 import { contextOf, daysOf, payAfter, reachOf } from '../../domain/schedule/payWeek.js';
 import { withTimesRecorded } from '../../domain/schedule/recordedTimes.js';
 import { payPatchOf } from '../../domain/schedule/shiftPay.js';
@@ -54,12 +53,13 @@ async function saveFollowing(tx, { following, toTell }) {
   await notePayChanges(tx, toTell);
 }
 
-/** Work on a day off takes the place of its leave, and gives it back when it goes. */
-async function fitLeaveAround(tx, { from, to }) {
-  const nightBefore = addDays(from, -1);
-  if ((await stoodDownShifts(tx, nightBefore, addDays(to, 1))).length === 0) return;
-  const { writes, termsFor } = await planLeave(tx, nightBefore);
+/** Work takes the place of leave, on its own day or under its week's limit, and gives it back when it goes. */
+async function fitLeaveAround(tx, changedDays) {
+  const { from, to } = reachOf(changedDays);
+  if ((await stoodDownShifts(tx, from, to)).length === 0) return;
+  const { writes, termsFor, earnedChanges } = await planLeave(tx, from);
   await saveShifts(tx, writes, { automatic: true, termsFor });
+  await notePayChanges(tx, earnedChanges);
 }
 
 /**

@@ -1,7 +1,7 @@
 // Paid leave: one row for each day on which a company pays for shifts that stood down.
 import { dequal } from 'dequal/lite';
-import { groupBy, indexById, sumOf } from '../collections.js';
-import { weekStartOf, weekdayOf } from '../days.js';
+import { groupBy, indexById, lastOf, sumOf } from '../collections.js';
+import { addDays, daysOfWeek, weekStartOf, weekdayOf } from '../days.js';
 import { derivedId } from '../ids.js';
 import { centsFor } from '../pay.js';
 import { cardOn } from '../rates.js';
@@ -27,15 +27,25 @@ const usualMinutes = (shift) => clockMinuteOf(shift.planned_end) - clockMinuteOf
 
 /** Nobody is on leave while they work for the same company. */
 function minutesAway(shift, atWork) {
-  const spans = atWork.filter(({ company_id }) => company_id === shift.company_id).map(spanOf);
-  const ended = spans.filter(({ end }) => end);
+  const ended = atWork.map(spanOf).filter(({ end }) => end);
   return Math.max(0, usualMinutes(shift) - pausedIn(ended, spanOf(shift), clockMinuteOf));
 }
 
-function mostOrdinaryMinutes({ overtime }, date, earlierInWeek) {
-  if (overtime?.allSaturday && weekdayOf(date) === SATURDAY) return 0;
-  return Math.min(overtime?.dayMinutes ?? Infinity, (overtime?.weekMinutes ?? Infinity) - earlierInWeek);
+const dayLimit = ({ overtime }, date) =>
+  overtime?.allSaturday && weekdayOf(date) === SATURDAY ? 0 : (overtime?.dayMinutes ?? Infinity);
+
+/**
+ * The ordinary minutes that the limits leave for the last of `days`, which are a pay week so far. Later days don't
+ * count, since overtime is a week's last hours.
+ */
+function ordinaryMinutesLeft(card, days, minutesOn) {
+  const ordinaryOn = (day) => Math.min(minutesOn(day), dayLimit(card, day));
+  const leftInDay = dayLimit(card, lastOf(days)) - ordinaryOn(lastOf(days));
+  return Math.max(0, Math.min(leftInDay, (card.overtime?.weekMinutes ?? Infinity) - sumOf(days, ordinaryOn)));
 }
+
+/** The days whose work can bear on a day's leave: any pay week up to it, and the night after. */
+export const daysBearingOn = (date) => [-6, -5, -4, -3, -2, -1, 0, 1].map((days) => addDays(date, days));
 
 /**
  * The leave that is due for shifts that stood down, which are given in order, less the time that the shifts `atWork`
@@ -43,19 +53,21 @@ function mostOrdinaryMinutes({ overtime }, date, earlierInWeek) {
  */
 export function leaveFor(stoodDown, { daysOff, atWork, termsFor }) {
   const paid = stoodDown.filter((shift) => termsFor(shift.company_id) && isPaid(shift, daysOff));
-  const [minutesInWeek, atWorkByDay] = [new Map(), groupBy(atWork, ({ date }) => date)];
-  return [...groupBy(paid, ({ company_id, date }) => `${company_id} ${date}`).values()].flatMap((shifts) => {
+  const byCompanyAndDay = (shifts) => groupBy(shifts, ({ company_id, date }) => `${company_id} ${date}`);
+  const [leaveMinutes, atWorkByDay] = [new Map(), byCompanyAndDay(atWork)];
+  return [...byCompanyAndDay(paid)].flatMap(([key, shifts]) => {
     const [first] = shifts;
     const { company_id, date, time_zone } = first;
     const terms = termsFor(company_id);
     const card = cardOn(terms.ratesFor(first.role_id), date);
-    const week = `${company_id} ${weekStartOf(date, terms.weekStartsOn)}`;
-    const earlier = minutesInWeek.get(week) ?? 0;
-    const near = daysAround(date).flatMap((day) => atWorkByDay.get(day) ?? []);
-    const away = sumOf(shifts, (shift) => minutesAway(shift, near));
+    const workOn = (day) => atWorkByDay.get(`${company_id} ${day}`) ?? [];
+    const away = sumOf(shifts, (shift) => minutesAway(shift, daysAround(date).flatMap(workOn)));
     if (away === 0) return [];
-    const minutes = Math.max(0, Math.min(away, mostOrdinaryMinutes(card, date, earlier)));
-    minutesInWeek.set(week, earlier + minutes);
+    const weekSoFar = daysOfWeek(weekStartOf(date, terms.weekStartsOn)).filter((day) => day <= date);
+    const minutesOn = (day) =>
+      sumOf(workOn(day), (shift) => shift.paid_min) + (leaveMinutes.get(`${company_id} ${day}`) ?? 0);
+    const minutes = Math.min(away, ordinaryMinutesLeft(card, weekSoFar, minutesOn));
+    leaveMinutes.set(key, minutes);
     return {
       id: derivedId('leave', company_id, date),
       company_id,
