@@ -7,13 +7,15 @@ test('check 1: a new account adds its first company', async ({ worker }) => {
     'Weekday rate': '30',
     'Saturday rate': '40',
     'Sunday rate': '50',
-    'Holiday rate': '60',
+    'Public holiday rate': '60',
   });
   await worker.save();
   await expect(worker.text('Add your first company')).toBeHidden();
   await worker.openTab('Work');
   await worker.tap(/Acme Cleaning/);
-  await expect(worker.group('Pay for one hour')).toContainText('Weekday$30.00Saturday$40.00Sunday$50.00Holiday$60.00');
+  await expect(worker.group('Pay for one hour')).toContainText(
+    'Weekday$30.00Saturday$40.00Sunday$50.00Public holiday$60.00',
+  );
 });
 
 test('check 2: Saturday 9 to 5 with a 30 minute break pays $300.00', async ({ worker, page }) => {
@@ -40,7 +42,7 @@ test('check 3: a Sunday marked as a holiday pays the holiday rate', async ({ wor
   await worker.day('Sunday 10 January').click();
   await expect(worker.text('8 h Sunday × $50.00 = $400.00')).toBeVisible();
   await worker.find('switch', 'Public holiday in NSW').click();
-  await expect(worker.text('8 h holiday × $60.00 = $480.00')).toBeVisible();
+  await expect(worker.text('8 h public holiday × $60.00 = $480.00')).toBeVisible();
 });
 
 test('check 4: a Monday and Wednesday series runs 12 weeks, and "this and future" changes only later shifts', async ({

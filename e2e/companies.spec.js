@@ -40,7 +40,7 @@ test('holidays are switched off and added from the list', async ({ worker }) => 
   await worker.openTab('More');
   await worker.tap(/Public holidays/);
   await worker.find('switch', 'Australia Day').click();
-  await worker.tap('Add holiday');
+  await worker.tap('Add public holiday');
   await worker.fill({ Date: '27 Jan', 'Name (optional)': 'Show day', 'Starts at (optional)': '1pm' });
   await worker.save();
   await worker.showWeek('2027-01-26');
@@ -82,7 +82,7 @@ test('an added holiday is moved and deleted, and a part day asks before it repla
   await worker.addCompany();
   await worker.openTab('More');
   await worker.tap(/Public holidays/);
-  await worker.tap('Add holiday');
+  await worker.tap('Add public holiday');
   await worker.fill({ Date: '26 Jan', 'Name (optional)': 'Show day', 'Starts at (optional)': '1pm' });
   await worker.tap('Save');
   await expect(worker.text('Now: Australia Day, whole day')).toBeVisible();
@@ -94,7 +94,7 @@ test('an added holiday is moved and deleted, and a part day asks before it repla
 
   await worker.tap('Edit Show day, Wed 27 Jan');
   await worker.fill({ 'Name (optional)': 'Fair' });
-  await worker.tap('Delete holiday');
+  await worker.tap('Delete public holiday');
   await expect(worker.find('switch', 'Australia Day')).toBeVisible();
   await expect(worker.find('switch', 'Show day')).toBeHidden();
   await worker.tap('Undo');

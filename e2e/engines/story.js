@@ -64,7 +64,7 @@ export async function planShift(browser) {
   await tap(browser, 'Start');
   await tap(browser, 'Work', 'tab');
   await tap(browser, 'Add company');
-  const rates = ['Weekday', 'Saturday', 'Sunday', 'Holiday'].map((kind) => [`${kind} rate`, '31.25']);
+  const rates = ['Weekday', 'Saturday', 'Sunday', 'Public holiday'].map((kind) => [`${kind} rate`, '31.25']);
   await fill(browser, { 'Company name': 'Acme Cleaning', ...Object.fromEntries(rates) });
   await tap(browser, 'Save');
   await tap(browser, 'Calendar', 'tab');

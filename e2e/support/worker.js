@@ -3,7 +3,7 @@ import { expect } from '@playwright/test';
 
 export const PASSWORD = 'correct horse';
 
-const RATE_LABELS = ['Weekday rate', 'Saturday rate', 'Sunday rate', 'Holiday rate'];
+const RATE_LABELS = ['Weekday rate', 'Saturday rate', 'Sunday rate', 'Public holiday rate'];
 
 /** The steps that stories share, taken as a user takes them: by role and label. */
 export class Worker {

@@ -44,7 +44,7 @@ const partsOf = (ruleParts = [], say) =>
 export function extraPay({ ruleParts }, say) {
   const parts = partsOf(ruleParts, say);
   if (parts.length === 0) return null;
-  return fact('extra_pay', 'What overtime, early or late hours, top-ups and allowances paid them lately.', [
+  return fact('extra_pay', 'What overtime, special hours such as nights, top-ups and allowances paid them lately.', [
     say.extraPay(WEEKS),
     ...parts,
   ]);

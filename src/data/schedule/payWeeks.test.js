@@ -144,7 +144,7 @@ it('invoices each line with its reason, and can rebuild the shift from the invoi
       [cells.description, cells.hours, cells.amount, notes.at(-1)].join(' | '),
     );
   assert.deepEqual(rowsOf({}), [
-    'Shift, early or late rate | 1 h | $37.91 | The shift starts between 6:00 pm and 6:00 am',
+    'Shift, special hours rate | 1 h | $37.91 | The shift starts between 6:00 pm and 6:00 am',
     'Same shift, top-up rate | 1 h | $37.91 | A shift is paid for at least 2 h',
     'Meal |  | $10.00 | Extra for this shift',
   ]);
