@@ -5,15 +5,13 @@ import { DialogFrame } from './DialogFrame.js';
 import { Stack } from './layout.js';
 import { Text } from './Text.js';
 
-const MAX_LINES = 30;
-
 /** Shows the question given to `ask`. */
 export function DialogHost() {
   const { question, answer } = useDialogStore();
   if (!question) return null;
-  const { title, message, lines = [], choices, backLabel = words.common.goBack } = question;
-  const hidden = lines.length - MAX_LINES;
-  const shown = hidden > 0 ? [...lines.slice(0, MAX_LINES), words.common.andMore(hidden)] : lines;
+  const { title, message, lines = [], mostLines = 30, choices, backLabel = words.common.goBack } = question;
+  const hidden = lines.length - mostLines;
+  const shown = hidden > 0 ? [...lines.slice(0, mostLines), words.common.andMore(hidden)] : lines;
   return (
     <DialogFrame title={title} onClose={answer}>
       {Boolean(message) && <Text variant="bodyLarge">{message}</Text>}

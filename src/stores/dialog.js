@@ -5,6 +5,7 @@ import { create } from 'zustand';
  * @property {string} title
  * @property {string} [message]
  * @property {string[]} [lines] a list under the message
+ * @property {number} [mostLines] how many of them are shown
  * @property {{value: any, label: string, icon: string, look?: string}[]} choices
  * @property {string} [backLabel] the words on the button that chooses nothing
  */

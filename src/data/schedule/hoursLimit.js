@@ -14,18 +14,28 @@ function readWorkAround(db, mondays) {
   return readWorkOn(db, [...weeks].flatMap(daysOfWeek));
 }
 
-/** The fuller of the two fortnights that hold this week, with its `minutesLeft`. Null with no limit. */
-export async function readHoursLeft(db, monday) {
-  const limit = await readLimit(db);
-  return limit && fullestFortnight([monday], minutesByWeek(await readWorkAround(db, [monday])), limit);
-}
+const overlaid = (stored, unsaved) => [...indexById([...stored, ...unsaved]).values()];
 
-/** `{limit, fortnights}`, if saving these shifts and jobs would go over the limit. They replace those that `ignoring` names. */
-export async function findHoursOver(db, work, { ignoring = () => false } = {}) {
+/** The fuller of the two fortnights that hold this week, with its `minutesLeft`. Null with no limit. */
+export async function readHoursLeft(db, monday, unsaved = []) {
   const limit = await readLimit(db);
   if (!limit) return null;
+  return fullestFortnight([monday], minutesByWeek(overlaid(await readWorkAround(db, [monday]), unsaved)), limit);
+}
+
+/**
+ * `{limit, fortnights}`, if saving these shifts and jobs would go over the limit. They replace those that `ignoring`
+ * names. `withLaterWork()` gives a series' work further ahead, and is called only for someone with a limit.
+ */
+export async function findHoursOver(db, saved, { ignoring = () => false, withLaterWork = () => saved } = {}) {
+  const limit = await readLimit(db);
+  if (!limit) return null;
+  const work = withLaterWork();
   const before = await readWorkAround(db, [...new Set(work.map(({ date }) => mondayOf(date)))]);
-  const after = [...indexById([...before.filter((row) => !ignoring(row)), ...work]).values()];
+  const after = overlaid(
+    before.filter((row) => !ignoring(row)),
+    work,
+  );
   const fortnights = fortnightsPushedOver(minutesByWeek(before), minutesByWeek(after), limit);
   return fortnights.length > 0 ? { limit, fortnights } : null;
 }

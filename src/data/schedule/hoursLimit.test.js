@@ -1,10 +1,14 @@
 import assert from 'node:assert/strict';
 import { it } from 'node:test';
-import { copiesOf } from '../../testing/examples.js';
+import { withHoursSoFar } from '../../domain/schedule/timer.js';
+import { addShift, copiesOf, shiftDraft } from '../../testing/examples.js';
 import { START, jobSeriesDraft, withSeries } from '../../testing/seriesExamples.js';
 import { saveJobSeries } from '../jobs/jobs.js';
 import { saveProfile } from '../profile.js';
+import { readShiftEditor } from './editor.js';
 import { findHoursOver, readHoursLeft } from './hoursLimit.js';
+import { checkSeries } from './planChecks.js';
+import { quickStart, readRunning } from './timer.js';
 
 process.env.TZ = 'Australia/Sydney';
 
@@ -44,4 +48,28 @@ it('warns about each fortnight that a change takes further over, and about no ot
     [await overBy(await copiesOf(device, shift, ['2027-01-25'])), await overBy([shift])],
     [undefined, undefined],
   );
+});
+
+it('warns about a new series that passes the limit only after its first 12 weeks', async () => {
+  const { device, companyId } = await withLimit(48);
+  await addShift(device, companyId, '2027-09-11');
+  const editor = await device.read(readShiftEditor);
+  const draft = shiftDraft(companyId, START, { repeat: 'weekly', weekdays: [5] });
+  const request = { id: device.newId(), draft, payer: editor.companies[0], editor, dropEditsOf: [] };
+  const { hoursOver } = await device.read(checkSeries, request);
+  assert.deepEqual(
+    hoursOver.fortnights.map(({ from, minutes }) => [from, minutes / 60]),
+    [
+      ['2027-08-30', 56],
+      ['2027-09-06', 56],
+    ],
+  );
+});
+
+it('counts the hours so far of a timer with no plan', async () => {
+  const { device, companyId } = await withLimit(18);
+  await device.write(quickStart, companyId);
+  const [{ record }] = (await device.read(readRunning)).entries;
+  const threeHoursOn = withHoursSoFar(record, device.clock.now + 3 * 3_600_000);
+  assert.equal((await device.read(readHoursLeft, '2027-01-04', [threeHoursOn])).minutesLeft, -60);
 });

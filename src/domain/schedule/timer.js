@@ -101,6 +101,12 @@ export function stopped(shift, now) {
   return asWorked(resumed(shift, now), span, proposedBreak(shift, span));
 }
 
+/** A running shift with the hours that it will have at least: its plan's, or those so far once that has run out. */
+export function withHoursSoFar(shift, now) {
+  const { end } = spanOf(shift);
+  return end && minuteOf(end) > minuteOf(now) ? shift : stopped(shift, now);
+}
+
 /** What the timer has covered. For one that was left running, that is the longest that a shift can be. */
 export const timedSpan = (shift, now) =>
   shift.status === 'completed'

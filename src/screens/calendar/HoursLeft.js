@@ -4,9 +4,9 @@ import { useRead } from '../../hooks/useRead.js';
 import { formatDayRange, formatMinutes } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 
-/** What the user's limit on hours leaves for the week of `monday`. Nothing, if they have set none. */
-export function HoursLeft({ monday }) {
-  const fortnight = useRead(readHoursLeft, monday);
+/** What the user's limit on hours leaves for the week of `monday`, with any `unsaved` work. Nothing, if they have set none. */
+export function HoursLeft({ monday, unsaved }) {
+  const fortnight = useRead(readHoursLeft, monday, unsaved);
   if (!fortnight) return null;
   const { from, to, minutesLeft } = fortnight;
   const text = words.hoursLimit[minutesLeft < 0 ? 'over' : 'left'](

@@ -32,6 +32,7 @@ function askAboutHours(over, label = words.shift.saveAnyway) {
   const text = words.hoursLimit;
   return ask({
     title: text.overTitle(formatMinutes(over.limit)),
+    mostLines: 4,
     lines: over.fortnights.map(({ from, to, minutes }) =>
       text.overLine(formatDayRange(from, to), formatMinutes(minutes)),
     ),

@@ -15,7 +15,7 @@ import { useRead } from '../../../hooks/useRead.js';
 import { words } from '../../../i18n/index.js';
 import { askToUndoStart, pauseOrResume, timingText } from './controls.js';
 import { PaySoFar, TimeWorked, useIsOverdue, useTerms } from './liveFigures.js';
-import { LinesSoFar, RateNow } from './PayNow.js';
+import { HoursLeftNow, LinesSoFar, RateNow } from './PayNow.js';
 import { QuestionCard } from './QuestionCard.js';
 import { StateButton } from './StateButton.js';
 import { TimerCard, useTodaysWork } from './TimerCard.js';
@@ -63,6 +63,7 @@ function LiveShift({ entry, holidayRows, around, navigation }) {
           <RateNow shift={shift} payAround={payAround} />
         </Stack>
       </Card>
+      <HoursLeftNow shift={shift} />
       <Stack gap="md" style={styles.centred}>
         <StateButton large {...pauseOrResume(shift)} />
         <ActionButton look="filled" label={text.stop} icon="stop" onPress={stop} style={styles.stop} />

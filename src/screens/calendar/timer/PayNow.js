@@ -1,17 +1,18 @@
-// What the running shift pays at this minute, and why.
+// What the running shift pays at this minute and why, and what it leaves of a limit on hours.
 import { Card } from '../../../components/Card.js';
 import { Tag } from '../../../components/Notice.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
-import { MINUTE_MS } from '../../../domain/days.js';
+import { MINUTE_MS, mondayOf } from '../../../domain/days.js';
 import { isPlain } from '../../../domain/pay/kinds.js';
 import { withPay } from '../../../domain/schedule/shiftPay.js';
 import { MAX_SHIFT_MINUTES } from '../../../domain/schedule/span.js';
-import { paySoFar, rateNow } from '../../../domain/schedule/timer.js';
+import { paySoFar, rateNow, withHoursSoFar } from '../../../domain/schedule/timer.js';
 import { useClock } from '../../../hooks/useClock.js';
 import { formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { whyText } from '../../../i18n/payText.js';
+import { HoursLeft } from '../HoursLeft.js';
 
 const useMinute = () => useClock((now) => now, MINUTE_MS);
 
@@ -45,4 +46,8 @@ export function LinesSoFar({ shift, payAround }) {
       <PayBreakdown shift={withPay(shift, pay)} />
     </Card>
   );
+}
+
+export function HoursLeftNow({ shift }) {
+  return <HoursLeft monday={mondayOf(shift.date)} unsaved={[withHoursSoFar(shift, useMinute())]} />;
 }
