@@ -7,6 +7,7 @@ import { rowById, rowsById, selectRows } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow } from '../database/save.js';
 import { readCompanies } from './companies.js';
 import { readDaysOff, stoodDownShifts } from './daysOffRows.js';
+import { shownJobs } from './entries.js';
 import { readLeaveFor } from './leave.js';
 import { readTerms } from './payBook.js';
 import { settleSchedule } from './settle.js';
@@ -42,14 +43,24 @@ async function shiftsNewlyOff(db, before, after) {
   return planned.filter((shift) => isCovered(after)(shift) && !isCovered(before)(shift));
 }
 
-/** How many shifts these days off would hold, and what they would pay as leave. Nothing is saved. */
+/** A job that was booked or changed by itself is a promise to a client, so it doesn't stand down. */
+async function jobsThatStay(db, daysOff) {
+  const planned = await shownJobs(db, "+status = 'scheduled' AND date BETWEEN ? AND ?", [
+    daysOff.first_day,
+    daysOff.last_day,
+  ]);
+  return planned.filter((job) => isMadeByHand(job) || !covers(daysOff, job.client_id, job.date));
+}
+
+/** How many shifts these days off would hold, what they would pay as leave, and how many jobs stay. Nothing is saved. */
 export async function previewDaysOff(db, daysOff) {
   if (!daysOff) return null;
   const { id, first_day, last_day } = daysOff;
-  const [newly, already, termsFor] = await Promise.all([
+  const [newly, already, termsFor, jobs] = await Promise.all([
     shiftsNewlyOff(db, await rowById(db, 'days_off', id), daysOff),
     stoodDownShifts(db, first_day, last_day),
     readTerms(db),
+    jobsThatStay(db, daysOff),
   ]);
   const shifts = sortedBy([...newly, ...already.filter(isCovered(daysOff))], (shift) => shift.planned_start);
   const leave = await readLeaveFor(
@@ -58,7 +69,7 @@ export async function previewDaysOff(db, daysOff) {
     [daysOff],
     termsFor,
   );
-  return { shiftCount: shifts.length, leaveCents: sumOf(leave, (day) => day.pay_cents) };
+  return { shiftCount: shifts.length, leaveCents: sumOf(leave, (day) => day.pay_cents), jobCount: jobs.length };
 }
 
 const standDown = (tx, shifts) =>

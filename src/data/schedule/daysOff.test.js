@@ -2,9 +2,10 @@ import assert from 'node:assert/strict';
 import { it } from 'node:test';
 import { ALL_TIME } from '../../domain/periods.js';
 import { RATES, addCompany, addShift } from '../../testing/examples.js';
-import { START, changeSeries, withSeries } from '../../testing/seriesExamples.js';
+import { START, changeSeries, jobSeriesDraft, withSeries } from '../../testing/seriesExamples.js';
 import { readSummary, readTotals } from '../database/totals.js';
 import { entriesCsv } from '../history/historyCsv.js';
+import { saveJob, saveJobSeries } from '../jobs/jobs.js';
 import { readUnconfirmed, readUnconfirmedHolidays } from './confirming.js';
 import {
   previewDaysOff,
@@ -71,6 +72,13 @@ it('leaves alone a shift that is added on a day off, also through an edit and an
   assert.deepEqual(await shown(), ['14 scheduled 240', '20 scheduled 240']);
 });
 
+it('says how many jobs will stay, which are those that don’t repeat', async () => {
+  const { device, daysOff } = await setUp();
+  await device.write(saveJobSeries, device.newId(), jobSeriesDraft(START));
+  await device.write(saveJob, device.newId(), jobSeriesDraft('2027-01-12', { repeat: 'none' }));
+  assert.equal((await device.read(previewDaysOff, daysOff)).jobCount, 1);
+});
+
 it('pays ordinary hours at the weekday rate, as the preview said', async () => {
   const { device, companyId, daysOff, takeOff, shown } = await setUp({
     weekdays: [1, 2, 3, 4, 5, 6, 7],
@@ -80,7 +88,7 @@ it('pays ordinary hours at the weekday rate, as the preview said', async () => {
   const overtime = { dayMinutes: 480, weekMinutes: 2280, firstMinutes: 120, firstRateCents: 4500, thenRateCents: 6000 };
   const card = { ...RATES, overtime, allowances: [{ name: 'Travel', cents: 2000, per: 'day' }] };
   await device.write(saveTermsChange, { company: { id: companyId, rates: [card] } });
-  assert.deepEqual(await device.read(previewDaysOff, daysOff), { shiftCount: 7, leaveCents: 38 * 3000 });
+  assert.deepEqual(await device.read(previewDaysOff, daysOff), { shiftCount: 7, leaveCents: 38 * 3000, jobCount: 0 });
   await takeOff();
   assert.deepEqual(await shown(), ['11 leave 240', '12 leave 240', '13 leave 240', '14 leave 240', '15 leave 180']);
 });

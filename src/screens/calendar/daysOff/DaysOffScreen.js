@@ -90,6 +90,7 @@ function Effect({ recordOf, schema }) {
           {words.daysOff.leavePay(formatMoney(effect.leaveCents))}
         </Text>
       )}
+      {effect.jobCount > 0 && <Text tone="tertiary">{words.daysOff.jobsStay(effect.jobCount)}</Text>}
     </Row>
   );
 }
@@ -136,7 +137,7 @@ function DaysOffForm({ daysOff, companies, clients, date }) {
           name="payerIds"
           label={text.payers}
           icon="domain"
-          hint={clients.length > 0 && text.jobsStay}
+          hint={clients.length > 0 && text.repeatingJobs}
           options={payerOptions(payers)}
         />
       </Card>
