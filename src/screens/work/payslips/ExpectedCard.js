@@ -16,7 +16,7 @@ export function ExpectedCard({ found: { work, period, companyId, saved }, grossC
   const { navigate } = useNavigation();
   const { lines, cents, minutes, isRounded } = expectedPay(work);
   const count = paidShiftsOf(work).length;
-  const seeShifts = () => navigate('WorkList', paramsOfFilter({ period, payerId: companyId }));
+  const seeDays = () => navigate('WorkList', paramsOfFilter({ period, payerId: companyId }));
   return (
     <Card title={text.expected} icon="calculator-variant-outline">
       {count === 0 && <Text quiet>{text.noShifts}</Text>}
@@ -48,7 +48,7 @@ export function ExpectedCard({ found: { work, period, companyId, saved }, grossC
           />
         </>
       )}
-      {count > 0 && <ActionButton label={text.seeShifts(count)} icon="format-list-bulleted" onPress={seeShifts} />}
+      {count > 0 && <ActionButton label={text.seeDays} icon="format-list-bulleted" onPress={seeDays} />}
     </Card>
   );
 }
