@@ -5,6 +5,7 @@ import { Card } from '../../../components/Card.js';
 import { Row, Stack } from '../../../components/layout.js';
 import { PayBreakdown } from '../../../components/PayBreakdown.js';
 import { Text } from '../../../components/Text.js';
+import { groupBy } from '../../../domain/collections.js';
 import { addDays } from '../../../domain/days.js';
 import { readForm } from '../../../domain/forms/typedFields.js';
 import { isPlain, ruleKindsIn } from '../../../domain/pay/kinds.js';
@@ -13,7 +14,7 @@ import { crossesClockChange } from '../../../domain/schedule/shift.js';
 import { totalPayOf } from '../../../domain/schedule/shiftPay.js';
 import { termsOf } from '../../../domain/schedule/terms.js';
 import { usePayPreview } from '../../../hooks/usePayPreview.js';
-import { formatDate, formatDay, formatMinutes, formatMoney } from '../../../i18n/format.js';
+import { formatDate, formatDay, formatList, formatMinutes, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { useToday } from '../../../stores/today.js';
 import { ClockChangeNote } from '../ClockChangeNote.js';
@@ -77,6 +78,8 @@ export function PaySummary() {
   );
 }
 
+const paidAlike = (shifts) => [...groupBy(shifts, (shift) => JSON.stringify(shift.pay_lines)).values()];
+
 export function PayDetails({ editor }) {
   const { draft, shifts = [], toTell } = usePreview() ?? {};
   const oddNight = shifts.find(crossesClockChange);
@@ -99,10 +102,10 @@ export function PayDetails({ editor }) {
       <PayChangesNote changes={toTell} />
       {shifts.length > 0 && draft.repeat !== 'none' && (
         <Card title={words.series.firstShifts} icon="cash">
-          {shifts.slice(0, FIRST_DATES).map((shift) => (
-            <Stack key={shift.id} gap="none">
-              <Text bold>{formatDay(shift.date)}</Text>
-              <PayBreakdown shift={shift} />
+          {paidAlike(shifts.slice(0, FIRST_DATES)).map((alike) => (
+            <Stack key={alike[0].id} gap="none">
+              <Text bold>{formatList(alike.map(({ date }) => formatDay(date)))}</Text>
+              <PayBreakdown shift={alike[0]} />
             </Stack>
           ))}
           {(draft.until === null || shifts[shifts.length - 1].date < addDays(draft.until, -14)) && (
