@@ -38,7 +38,7 @@ function problemWith(text) {
 }
 
 /** `readBankFile` as a generator, which yields the share that is done, so that a screen can draw between its steps. */
-export function* bankFileSteps(text) {
+export function* bankFileSteps(text, { isTurned } = {}) {
   const problem = problemWith(text);
   if (problem) return { error: problem };
   const records = [];
@@ -46,7 +46,7 @@ export function* bankFileSteps(text) {
     records.push(...batch.filter((record) => /[^\s,;]/.test(record.text)));
     yield 0;
   }
-  const layout = findLayout(records);
+  const layout = findLayout(records, isTurned);
   if (layout.error) return layout;
 
   const [rows, skipped] = [[], []];
@@ -58,15 +58,16 @@ export function* bankFileSteps(text) {
       skipped.push({ line: record.line, reason, text: record.text.trim().slice(0, SHOWN_LENGTH) });
     }
   }
-  return { rows, skipped };
+  return { rows, skipped, ...(layout.isGuess && { guessed: rows[Math.floor(rows.length / 2)] }) };
 }
 
 /**
  * `{rows: [{date, cents, description, merchant, kind, isPending}], skipped: [{line, reason, text}]}`, or `{error}`.
- * Money out is above zero.
+ * Money out is above zero. If the file doesn't show which way that is, `guessed` is a row to ask the user about, and
+ * the option `isTurned` reads it the other way.
  */
-export function readBankFile(text) {
-  const steps = bankFileSteps(String(text ?? ''));
+export function readBankFile(text, options) {
+  const steps = bankFileSteps(String(text ?? ''), options);
   let step;
   do step = steps.next();
   while (!step.done);

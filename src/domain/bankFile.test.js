@@ -23,6 +23,7 @@ for (const [name, expected] of Object.entries(EXPECTED)) {
   it(`reads ${name}`, () => {
     assert.deepEqual(rowsOf(text), expected);
     assert.deepEqual(readBankFile(text).skipped, []);
+    assert.equal(readBankFile(text).guessed, undefined);
     assert.deepEqual(
       readBankFile(text)
         .rows.map((row) => row.kind.replace('credit', 'refund'))
@@ -104,24 +105,39 @@ for (const [name, text] of Object.entries(LAYOUTS)) {
   });
 }
 
-it('tells a card from an account by the amounts, where a balance has no telling words beside it', () => {
-  const names = ['WREN', 'OAK LANE', 'J SMITH', 'BLUE DOOR', 'NGUYEN', 'HILLTOP'];
-  function readWithBalance(amounts, cellOf = (dollars) => dollars) {
-    let balance = 900;
-    const line = (dollars, place) =>
-      `0${place + 1}/12/2026,${names[place]},${cellOf(dollars).toFixed(2)},${(balance += dollars).toFixed(2)}`;
-    const lines = ['Date,Description,Amount,Balance', ...amounts.map(line)];
-    return readBankFile(lines.join('\n')).rows.map(({ cents }) => cents / 100);
-  }
+const NO_TELLING_WORDS = ['WREN', 'OAK LANE', 'J SMITH', 'BLUE DOOR', 'NGUYEN', 'HILLTOP'];
+const turned = (amounts) => amounts.map((dollars) => -dollars);
+
+function readWithBalance(amounts, { names = NO_TELLING_WORDS, cellOf = (dollars) => dollars, isTurned } = {}) {
+  let balance = 900;
+  const line = (dollars, place) =>
+    `0${place + 1}/12/2026,${names[place]},${cellOf(dollars).toFixed(2)},${(balance += dollars).toFixed(2)}`;
+  const lines = ['Date,Description,Amount,Balance', ...amounts.map(line)];
+  const { rows, guessed } = readBankFile(lines.join('\n'), { isTurned });
+  return { out: rows.map(({ cents }) => cents / 100), isGuess: rows.includes(guessed) };
+}
+
+it('takes a balance that mostly rises for an account’s, says that it guessed, and reads a card’s when told', () => {
   const card = [12.5, 64, 8.2, -500, 41, 230];
-  const turned = (amounts) => amounts.map((dollars) => -dollars);
-  const earnings = [-35, 380, 420, 260, -60, 510];
   for (const cellOf of [undefined, Math.abs]) {
-    assert.deepEqual(readWithBalance(card, cellOf), card);
-    assert.deepEqual(readWithBalance(turned(card), cellOf), card);
-    assert.deepEqual(readWithBalance(earnings, cellOf), turned(earnings));
+    for (const earnings of [
+      [-35, 380, 420, 260, -60, 510],
+      [-35, 80, 45.3, 60, -200, 120],
+    ]) {
+      assert.deepEqual(readWithBalance(earnings, { cellOf }), { out: turned(earnings), isGuess: true });
+    }
+    assert.deepEqual(readWithBalance(card, { cellOf, isTurned: true }), { out: card, isGuess: true });
+    assert.deepEqual(readWithBalance(turned(card), { cellOf }), { out: card, isGuess: false });
   }
-  assert.deepEqual(readWithBalance([12.5, 64, 8.2, 41]), [12.5, 64, 8.2, 41]);
+});
+
+it('tells a card by its shops, but not by one that may be a refund, nor by those that pay their drivers', () => {
+  const amounts = [12.5, 64, 8.2, 41];
+  const read = (...names) => readWithBalance(amounts, { names });
+  assert.deepEqual(read('WREN', 'COLES', 'KFC', 'NGUYEN'), { out: amounts, isGuess: false });
+  assert.deepEqual(read('WREN', 'COLES', 'OAK', 'NGUYEN'), { out: turned(amounts), isGuess: true });
+  assert.deepEqual(read('UBER BV', 'DOORDASH', 'UBER BV', 'UBER BV'), { out: turned(amounts), isGuess: true });
+  assert.deepEqual(read('WREN', 'PAYMENT FROM COLES', 'OAK', 'UBER BV'), { out: turned(amounts), isGuess: false });
 });
 
 it('lists each line that it can’t use, with the reason, and loses no other', () => {

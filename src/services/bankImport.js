@@ -13,16 +13,28 @@ const BANK_FILE = { type: '*/*', maxBytes: MAX_BANK_FILE_BYTES, tooBig: `bankToo
 // On iOS, a file's own `text()` fails on one byte that is not UTF-8, as in an "É" saved by Excel.
 const textOf = async (file) => new TextDecoder().decode(await file.arrayBuffer());
 
+async function readRows(text, onProgress, askIfPaid) {
+  const readIt = (options) => runInSteps(bankFileSteps(text, options), (share) => onProgress(share * 0.7));
+  const file = await readIt();
+  if (file.error) throw new Refusal(file.error);
+  if (!file.guessed) return file;
+  const wasPaid = await askIfPaid(file.guessed);
+  if (wasPaid === undefined) return null;
+  return wasPaid === file.guessed.cents > 0 ? file : readIt({ isTurned: true });
+}
+
 /**
  * Lets the user choose a bank's file, and gives its plan with `choices`, `days`, `rowCount` and `skipped`.
- * Null if they back out. `onProgress(share)` is called once there is a file.
+ * Null if they back out. `onProgress(share)` is called once there is a file, and `askIfPaid(row)` only if the file
+ * doesn't show which way its money went.
  */
-export async function openBankFile(today, onProgress) {
+export async function openBankFile(today, onProgress, askIfPaid) {
   const text = await pickFile(BANK_FILE, textOf);
   if (text === null) return null;
   onProgress(0);
-  const { rows, skipped, error } = await runInSteps(bankFileSteps(text), (share) => onProgress(share * 0.7));
-  if (error) throw new Refusal(error);
+  const file = await readRows(text, onProgress, askIfPaid);
+  if (!file) return null;
+  const { rows, skipped } = file;
   const days = rows.length > 0 ? daysCoveredBy(rows) : { from: today, to: today };
   const held = await read(readHeld, days);
   const plan = await runInSteps(planSteps(rows, held, today), () => onProgress(0.85));

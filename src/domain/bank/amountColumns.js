@@ -8,11 +8,9 @@ const HEADINGS = {
   in: /credit|deposit|\bin$|\bin \(|inflow|incoming|received|\bcr\b/,
   amount: /amount|total|value|gross|\bamt\b|^aud$|^\$$/,
   other:
-    /balance|\bbal\b|running|foreign|original|transaction currency|\bfx\b|rate|\bfees?\b|commission|round|\bgst\b|limit/,
+    /balance|\bbal\b|running|foreign|original|transaction currency|\bfx\b|rate|(?<!after )\bfees?\b|commission|round|\bgst\b|limit/,
   label: /account|bsb|number|\bno\b|serial|\bref|receipt|\bid\b|cheque|code|card/,
 };
-const FEWEST_PURCHASES = 3;
-const MOST_USUAL_PURCHASE_CENTS = 15_000;
 const SIDES = { out: /^(d|dr|db|debit|out|withdrawal|money out)$/i, in: /^(c|cr|credit|in|deposit|money in)$/i };
 
 const sideSaidBy = (cell = '') => Object.keys(SIDES).find((side) => SIDES[side].test(cell));
@@ -109,65 +107,68 @@ function pairReader(pair, hints) {
   return (cells) => outSign * centsIn(cells[out.place]) - inSign * centsIn(cells[into.place]);
 }
 
-/** Spending is many small amounts. Earnings, and a card's repayments, are fewer and larger. */
-function risesAreSpending(amounts) {
-  const smallRises = countOf(amounts, (cents) => cents > 0 && cents <= MOST_USUAL_PURCHASE_CENTS);
-  return smallRises >= FEWEST_PURCHASES && smallRises > countOf(amounts, Boolean) / 2;
+/**
+ * `{outSign, isGuess}` for signed amounts, or a balance's moves. Spending lowers an account's, and may raise a card's.
+ * Small deposits look just like a card's purchases, so where most rise and the words don't say why, it is a guess.
+ */
+function findOutSign(figures, hints, hasBalance, isTurned) {
+  const byWords = agreement(hints, (row) => figures[row]);
+  // Nearly every file with a balance is an account's, and its one row that says otherwise may be a refund.
+  const saysCard = byWords > (hasBalance ? 1 : 0);
+  const falls = countOf(figures, (cents) => cents < 0);
+  if (saysCard || byWords < 0 || falls * 2 > countOf(figures, Boolean)) return { outSign: saysCard ? 1 : -1 };
+  const guess = hasBalance || falls * 3 >= figures.length ? -1 : 1;
+  return { outSign: isTurned ? -guess : guess, isGuess: true };
 }
 
-/** A card's statement shows purchases above zero, and an account's below. */
-function signOfMoneyOut(column, columns, hints) {
-  const byWords = agreement(hints, (row) => centsAt(column, row));
-  if (byWords !== 0) return Math.sign(byWords);
-  const hasBalance = columns.some((other) => other !== column && other.holds === 'numbers' && hasCents(other));
-  if (hasBalance) return risesAreSpending(column.amounts.map((amount) => amount?.cents ?? 0)) ? 1 : -1;
-  return countOf(column.amounts, (amount) => amount?.cents < 0) * 3 >= column.filled.length ? -1 : 1;
-}
-
-/** For amounts with no sign. It gives 1 for money out, -1 for money in, and 0 where the balance doesn't say. */
-function balanceReader(column, columns, hints) {
-  const { balance, earlier, moves } = findBalance(columns, [column], sizesOf([column])) ?? {};
-  if (!balance) return () => 0;
-  // A card's balance rises with spending. One row is not enough to say so, since it may be a refund.
-  const byWords = agreement(hints, (row) => moves[row]);
-  const outSign = byWords > 1 || (byWords >= 0 && risesAreSpending(moves)) ? 1 : -1;
+/** For amounts with no sign: 1 where the balance rose by `cents`, -1 where it fell, and 0 where it doesn't say. */
+function moveReader({ balance, earlier }) {
   const balanceIn = (cells) => readAmount(cells[balance.place] ?? '')?.cents;
   return (cents, cells, cellsBeside) => {
     const move = balanceIn(cells) - balanceIn(cellsBeside(earlier));
-    return Math.abs(move) === cents ? Math.sign(move) * outSign : 0;
+    return Math.abs(move) === cents ? Math.sign(move) : 0;
   };
 }
 
-function singleReader(column, columns, hints, hintOf) {
+function singleReader(column, columns, { hints, hintOf, isTurned }) {
   const sides = columns.find(
     ({ holds, filled }) => holds === 'text' && countOf(filled, sideSaidBy) > filled.length * 0.8,
   );
   const marks = new Set(column.amounts.map((amount) => amount?.side).filter(Boolean));
-  const outSign = isSigned(column) && signOfMoneyOut(column, columns, hints);
   const unmarked = marks.size === 1 && (marks.has('in') ? 'out' : 'in');
-  const byBalance = balanceReader(column, columns, hints);
+  const hasSigns = isSigned(column);
+  const followed = findBalance(columns, [column], sizesOf([column]));
+  const hasBalance = columns.some((other) => other !== column && other.holds === 'numbers' && hasCents(other));
+  const figures = hasSigns ? column.cells.map((_, row) => centsAt(column, row)) : followed?.moves;
+  const { outSign = -1, isGuess } = figures ? findOutSign(figures, hints, hasBalance, isTurned) : {};
+  const readMove = followed ? moveReader(followed) : () => 0;
+  const usualSign = followed?.moves.every((move) => move >= 0) ? outSign : 1;
 
-  return (cells, cellsBeside) => {
+  function readCents(cells, cellsBeside) {
     const cell = cells[column.place] ?? '';
     const amount = readAmount(cell);
     if (!amount) return isBlank(cell) ? 0 : NaN;
-    if (!amount.side && (outSign || amount.isSigned)) return amount.cents * (outSign || -1);
+    if (!amount.side && (hasSigns || amount.isSigned)) return amount.cents * outSign;
     const size = Math.abs(amount.cents);
     const side = amount.side ?? sideSaidBy(cells[sides?.place]) ?? unmarked;
     if (side) return side === 'in' ? -size : size;
-    return size * (byBalance(size, cells, cellsBeside) || hintOf(cells) || 1);
-  };
+    return size * (readMove(size, cells, cellsBeside) * outSign || hintOf(cells) || usualSign);
+  }
+  return { readCents, isGuess: isGuess && (hasSigns || (!sides && marks.size === 0)) };
 }
 
 /**
- * `{readCents, heading}`, or null if no column holds payments. `readCents(cells, cellsBeside)` gives money out above
- * zero, and NaN for what can't be read. `cellsBeside(offset)` gives a neighbouring row.
+ * `{readCents, isGuess, heading}`, or null if no column holds payments. `readCents(cells, cellsBeside)` gives money out
+ * above zero, and NaN for what can't be read. `cellsBeside(offset)` gives a neighbouring row.
  * `hintOf(cells)` is 1 where a row's words mean money out, -1 for money in, and otherwise 0.
  */
-export function findAmounts({ columns, payments }, hintOf) {
+export function findAmounts({ columns, payments }, hintOf, isTurned) {
   if (!columns.some(mayBePayments)) return null;
   const chosen = withEmptyPartner(choosePaymentColumns(columns), columns);
   const hints = payments.map(hintOf);
-  const readCents = chosen.length > 1 ? pairReader(chosen, hints) : singleReader(chosen[0], columns, hints, hintOf);
-  return { readCents, heading: chosen[0].heading };
+  const reader =
+    chosen.length > 1
+      ? { readCents: pairReader(chosen, hints) }
+      : singleReader(chosen[0], columns, { hints, hintOf, isTurned });
+  return { ...reader, heading: chosen[0].heading };
 }

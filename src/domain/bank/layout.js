@@ -73,7 +73,7 @@ function currencyPlace(columns, amountHeading) {
 }
 
 /** The readers of a row's cells, or `{error}`. */
-export function findLayout(records) {
+export function findLayout(records, isTurned) {
   const sample = sampleOf(records);
   const table = describeColumns(sample);
   const dates = table ? datePlaces(table.columns) : [];
@@ -86,7 +86,7 @@ export function findLayout(records) {
     type: places.types.map((place) => cells[place] ?? '').join(' '),
     status: cells[places.status] ?? '',
   });
-  const amounts = findAmounts(table, (cells) => directionOf(readTexts(cells)));
+  const amounts = findAmounts(table, (cells) => directionOf(readTexts(cells)), isTurned);
   if (!amounts) return { error: 'bankNoAmounts' };
   if (places.description === undefined) return { error: 'bankNoDescriptions' };
   const currency = currencyPlace(columns, amounts.heading);
@@ -95,6 +95,7 @@ export function findLayout(records) {
     isHeadings: (cells) => headings.length > 0 && headings.every((heading, place) => heading === cells[place]),
     readDate: (cells) => readDay(dates.map((place) => cells[place]).find(Boolean) ?? ''),
     readCents: amounts.readCents,
+    isGuess: amounts.isGuess,
     readTexts,
     isForeign: (cells) => /^(?!AUD)[A-Z]{3}$/.test(cells[currency] ?? ''),
   };

@@ -2,7 +2,8 @@
 import { isFine } from '../expenses/penalties.js';
 import { merchantOf } from './merchant.js';
 
-const REFUND = /\b(refund(ed)?|return|reversal|reversed|chargeback|(visa|card|eftpos) (debit )?(credit|deposit))\b/i;
+const REFUND =
+  /\b(refund(ed)?|return|reversal|reversed|chargeback|(visa|(?<!general )card|eftpos) (debit )?(credit|deposit))\b/i;
 const INCOME = /\b(salary|wages?|payroll|direct credit|inter-bank credit|income|centrelink|dividend|deposit)\b/i;
 const CARD_PURCHASE = /\b(purchase|eftpos|pos|visa|card xx)|^[a-z]+ ?\*/i;
 const BILL = /\b(bpay|direct debit|automatic drawing)\b/i;
@@ -11,13 +12,15 @@ const TRANSFER =
 const CARD_REPAYMENT =
   /\bpayment\W+(received|thank)|\bthank ?you\b.*\bpayment|\bcredit card (re)?payment|\b(bpay|payment to|direct debit)\b.*\b(amex|american express|credit card|cards)\b/i;
 const CASH = /\b(atm|cash (withdrawal|out|advance|deposit)|wdl branch)\b/i;
+const MONEY_IN = /\b(received|thank ?you|(transfer|payment|tfr|osko|payid) from)\b/i;
+const PAYS_WORKERS = /\b(uber|didi|doordash|menulog|amazon)\b/i;
 const INCLUDED_FEE = /\bincl(\.|udes|uding)? .*/i;
 const FINE = /infringe|\bpenalty|\b(parking|speeding|traffic|toll) fine|\bfines\b/i;
 const PENDING = /^(pending|authori[sz]ation only)\b|\bpos authori[sz]ation\b|\(pending\)/i;
 
 /** A bank's own charges, under one name each. The first that fits counts. */
 const CHARGES = [
-  ['Overseas fee', /\b(international|foreign|overseas|intl?|currency|conversion|fx)\b[a-z' -]{0,30}\bfee\b/i],
+  ['Overseas fee', /\b(international|foreign|overseas|intn?l?|currency|conversion|fx)\b[a-z' -]{0,30}\bfee\b/i],
   ['ATM fee', /\batm\b[a-z -]{0,24}\b(fee|charge)\b|\boperator fee\b/i],
   ['Late fee', /\b(late|missed)( payment)? (fee|charge)\b/i],
   ['Overdrawn fee', /\b(overdra\w+|over ?limit|honou?r) (\w+ )?(fee|charge)\b/i],
@@ -36,14 +39,10 @@ const chargeOf = (text) =>
 /** 1 where the words mean money out, -1 for money in, and otherwise 0. */
 export function directionOf({ description, payee, type }) {
   const text = `${description} ${type}`;
-  if (
-    REFUND.test(text) ||
-    INCOME.test(text) ||
-    /\b(received|thank ?you|transfer from)\b/i.test(text) ||
-    /^credit$/i.test(type)
-  )
-    return -1;
-  return CARD_PURCHASE.test(text) || BILL.test(text) || merchantOf(payee || description).chain ? 1 : 0;
+  if ([REFUND, INCOME, MONEY_IN].some((pattern) => pattern.test(text)) || /^credit$/i.test(type)) return -1;
+  if (CARD_PURCHASE.test(text) || BILL.test(text)) return 1;
+  const { chain } = merchantOf(payee || description);
+  return chain && !PAYS_WORKERS.test(chain.name) ? 1 : 0;
 }
 
 /**

@@ -8,6 +8,7 @@ import { saveImport } from '../../../../data/expenses/bankImport.js';
 import { write } from '../../../../data/live.js';
 import { words } from '../../../../i18n/index.js';
 import { openBankFile } from '../../../../services/bankImport.js';
+import { ask } from '../../../../stores/dialog.js';
 import { messageFor } from '../../../../stores/toast.js';
 import { useToday } from '../../../../stores/today.js';
 import { LastImportCard } from './LastImportCard.js';
@@ -15,6 +16,19 @@ import { Progress, useProgress } from './Progress.js';
 import { Review } from './Review.js';
 
 const STEP_ICONS = ['bank-outline', 'tray-arrow-down', 'gesture-tap'];
+
+function askIfPaid(row) {
+  const text = words.bankFiles;
+  return ask({
+    title: text.whichWay,
+    message: text.whichWayHint,
+    lines: [text.payment({ ...row, cents: Math.abs(row.cents) })],
+    choices: [
+      { value: true, label: text.paid, icon: 'cash-minus', look: 'tonal' },
+      { value: false, label: text.got, icon: 'cash-plus', look: 'tonal' },
+    ],
+  });
+}
 
 export function BankImportScreen() {
   const text = words.bankFiles;
@@ -26,7 +40,7 @@ export function BankImportScreen() {
 
   async function choose() {
     setProblem(null);
-    await withProgress((onProgress) => openBankFile(today, onProgress)).then(setPlan, (error) =>
+    await withProgress((onProgress) => openBankFile(today, onProgress, askIfPaid)).then(setPlan, (error) =>
       setProblem(messageFor(error)),
     );
   }
