@@ -92,6 +92,10 @@ Total,,"($1,235.00)",`,
 CARD_PAYMENT,Current,2026-12-03 18:01:11,2026-12-04 09:00:00,Bunnings Warehouse,-1250.50,0.00,AUD,COMPLETED,99.50
 CARD_REFUND,Current,2026-12-14 08:01:11,2026-12-15 09:00:00,Bunnings Warehouse,20.00,0.00,AUD,COMPLETED,119.50
 CARD_PAYMENT,Current,2026-12-15 08:01:11,2026-12-16 09:00:00,Corner Deli,-4.50,0.00,AUD,COMPLETED,115.00`,
+  'an amount after fees, and a direction': `Direction,Created on,Source fee amount,Source amount (after fees),Target name
+OUT,2026-12-03 10:22:01,0.00,1250.5,Bunnings
+IN,2026-12-14 10:22:01,,20.0,Bunnings
+OUT,2026-12-15 10:22:01,0.00,4.5,Corner Deli`,
   'universal time, and a minus behind': `when|who|how much
 2026-12-02T21:30:00Z|BUNNINGS 4170|1250.50-
 2026-12-14T01:00:00Z|BUNNINGS 4170|20.00

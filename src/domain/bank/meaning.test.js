@@ -15,6 +15,9 @@ const WORDINGS = [
   (shop, town) => `Visa Purchase                 08Dec ${shop.toLowerCase()} ${town}`,
   (shop, town) => `VISA PURCHASE   ${shop} ${town}      10/12 AU AUD`,
   (shop, town) => `${shop}    ${town}`,
+  (shop, town) => `EFTPOS ${shop}\\${town} AU`,
+  (shop, town) => `EFTPOS VISA AUD 16DEC26 123456 14:02:11 ${shop} ${town} AU ATMA896 20261216140211`,
+  (shop, town) => `Card transaction of 12.50 AUD issued by ${shop} ${town}`,
 ];
 
 const SHOPS = {
@@ -56,6 +59,9 @@ it('tells spending from wages, transfers and cash', () => {
     ['International Transaction Fee Value Date: 01/12/2026', 100, 'purchase Overseas fee'],
     ['NETFLIX.COM USD 9.00 incl. Foreign Transaction Fee AUD $0.40', 100, 'purchase Netflix'],
     ['SERVICE NSW INFRINGEMENT 1234567', 100, 'purchase Service NSW fine'],
+    ['INTNL TRANSACTION FEE', 100, 'purchase Overseas fee'],
+    ['Tfr Wdl BPAY Internet         16Dec20:01 To Telstra Corp Ltd 2000123456', 100, 'purchase Telstra'],
+    ['General Card Deposit', -100, 'income General Card Deposit'],
     ['MONTHLY ACCOUNT FEE', 100, 'purchase Account fee'],
     ['INTEREST CHARGED ON PURCHASES', 100, 'purchase Interest'],
     ['Credit Interest', -100, 'income Interest'],

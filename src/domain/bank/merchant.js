@@ -21,19 +21,19 @@ const DETAILS = new RegExp(
     /\b\d{1,4}[/-]\d\d(?:[/-]\d{2,4})?\b/,
     new RegExp(`\\b\\d{1,2} ?${MONTH}(?: ?20\\d\\d|\\d\\d:\\d\\d| ?\\d\\d\\b)?(?![a-z])`),
     /\b\d\d?:\d\d(?::\d\d)? ?(?:[ap]m)?/,
-    /\b(?:aud|usd|nzd|eur|gbp) ?[\d.,]+|\$?\b\d+\.\d\d\b/,
-    /#\d+|\b[a-z]{0,3}\d{3,}[a-z\d]*|\d{3,}[a-z\d]*|\b(?:[a-z]+\d+){2,}[a-z]*\b|\bx{2,}\d*\b/,
-    / - |,/,
+    /\b(?:aud|usd|nzd|eur|gbp) ?[\d.,]+(?![a-z\d])|\$?\b\d+\.\d\d\b/,
+    /#\d+|\b(?:atma|[a-z]{0,3})\d{3,}[a-z\d]*|\d{3,}[a-z\d]*|\b(?:[a-z]+\d+){2,}[a-z]*\b|\bx{2,}\d*\b/,
+    / - |,|\\/,
   ]),
   'gi',
 );
 
 const BANK_WORDS = new RegExp(
   `^(?:[\\s\\-:/*]|(?:${anyOf([
-    /visa|eftpos|pos|m\/?c|master ?card|(?:debit|credit) card|card(?= (?:purchase|payment|refund))|w\/d|paywave|contactless|tap (?:and|&) pay|(?:apple|google) pay/,
+    /visa|eftpos|pos|aud|m\/?c|master ?card|(?:debit|credit) card|card(?= (?:purchase|payment|refund))|w\/d|paywave|contactless|tap (?:and|&) pay|(?:apple|google) pay/,
     /(?:retail|online|overseas|foreign|international|recurring|internet|mobile|phone|miscellaneous|inter-bank)(?= (?:purchase|payment|bpay|debit|credit|banking|transaction|bill))/,
-    /purchase|debit|credit(?! union| corp)|deposit|withdrawal|wdl|dep|refund(?:ed)?|return(?! and)|reversal|authori[sz]ation(?: only)?|pending/,
-    /direct (?:debit|credit|entry)|automatic drawing|payment(?: by authority)?|pymt|bill payment|bpay|(?:anz )?(?:[me]-)?banking/,
+    /purchase|debit|credit(?! union| corp)|deposit|withdrawal|wdl|tfr|sct|dep|refund(?:ed)?|return(?! and)|reversal|authori[sz]ation(?: only)?|pending/,
+    /direct (?:debit|credit|entry)|automatic drawing|payment(?: by authority)?|pymt|bill payment|bpay(?: internet)?|(?:anz )?(?:[me]-)?banking/,
     /anz(?= (?:internet|mobile))|(?:card )?transaction(?: of\s+aud issued by)?|osko|payid|payto|npp|(?:fast )?transfer|pay\/salary|salary|wages?|payroll|to|from|at|by|with cash ?out/,
   ])})(?=$|[\\s\\-:/]))+`,
   'i',
