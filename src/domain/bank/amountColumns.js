@@ -8,7 +8,7 @@ const HEADINGS = {
   in: /credit|deposit|\bin$|\bin \(|inflow|incoming|received|\bcr\b/,
   amount: /amount|total|value|gross|\bamt\b|^aud$|^\$$/,
   other:
-    /balance|\bbal\b|running|foreign|original|transaction currency|\bfx\b|rate|(?<!after )\bfees?\b|commission|round|\bgst\b|limit/,
+    /balance|\bbal\b|running|foreign|original|target|transaction currency|\bfx\b|rate|(?<!after )\bfees?\b|commission|round|\bgst\b|limit/,
   label: /account|bsb|number|\bno\b|serial|\bref|receipt|\bid\b|cheque|code|card/,
 };
 const SIDES = { out: /^(d|dr|db|debit|out|withdrawal|money out)$/i, in: /^(c|cr|credit|in|deposit|money in)$/i };
