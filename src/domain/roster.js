@@ -9,6 +9,8 @@ import { clockLength } from './schedule/span.js';
 
 export const MAX_ROSTER_LENGTH = 10_000;
 
+const MAX_SPLIT_DAY_MINUTES = 18 * 60;
+
 const ofType = ({ tokens }, type) => tokens.filter((token) => token.type === type);
 
 /** "12-14 King St" beside real times is an address. */
@@ -66,12 +68,13 @@ function overlaps(a, b) {
   return startA < startB + clockLength(b.start, b.end) && startB < startA + clockLength(a.start, a.end);
 }
 
-/** The second half of "6-9 and 5-8" is the evening. */
+/** The second half of "6-9 and 5-8" is the evening, unless no day could be so long. */
 function laterTimes(range, partOfDay, earlier) {
   const times = timesOf(range, partOfDay);
   const isBefore = earlier && times.guessed && times.start < earlier.end && earlier.start < earlier.end;
   const inEvening = isBefore && timesOf(range, 'night');
-  return inEvening?.start >= earlier?.end ? inEvening : times;
+  const fits = inEvening?.start >= earlier?.end && clockLength(earlier.start, inEvening.end) <= MAX_SPLIT_DAY_MINUTES;
+  return fits ? inEvening : times;
 }
 
 /** An entry's shifts on one day, each as `{date, start, end, guessed}` or `{problem}`. */
@@ -98,23 +101,38 @@ function weeksOf({ tokens }) {
   );
 }
 
-/** Each entry that is part of the roster, with its `dates`. An exception takes its days from the entry before it. */
+/** The entries whose days this one may take: its week's for a correction, and the list before it for an exception. */
+function entriesChangedBy(entry, earlier) {
+  const cancelsOneShift = has(entry, 'cancelled') && has(entry, 'range');
+  if (entry.tokens.some((token) => token.isCorrection) && !cancelsOneShift) return earlier;
+  return entry.days.isException || has(entry, 'off') ? earlier.slice(-1).filter(({ dates }) => dates.length > 1) : [];
+}
+
+/** Takes the dates that `days` name out of these entries, and gives them. */
+function takeDates(days, entries) {
+  const isNamed = ({ date }) => date && namesDate(days.items, date);
+  const taken = entries.flatMap(({ dates }) => dates.filter(isNamed));
+  for (const entry of entries) entry.dates = entry.dates.filter((day) => !isNamed(day));
+  return taken;
+}
+
+/** Each entry that is part of the roster, with its `dates`. */
 function withDates(entries, today) {
   const reader = dayReader(today);
   const dated = [];
+  let weekBegins = 0;
   for (const entry of entries) {
     const { days } = entry;
     const months = days || entry.tokens.length > 4 ? [] : ofType(entry, 'month');
     [...weeksOf(entry), ...months].forEach(reader.goTo);
+    const beginsWeek = has(entry, 'week') || (days && (days.isNextWeek || isHeading(entry)));
+    if (beginsWeek && !days?.isException) weekBegins = dated.length;
     if (days && isHeading(entry) && !datedDay(days.items[0], today).date)
       dated.push({ ...entry, isMisread: true, dates: [] });
     else if (days && isHeading(entry)) reader.goTo({ firstDay: days.items[0] });
     else if (!days) dated.push({ ...entry, dates: [] });
     else if (!isTalk(entry) || days.isException) {
-      const before = dated[dated.length - 1];
-      const mayExcept = (days.isException || has(entry, 'off')) && before?.dates.length > 1;
-      const excepted = mayExcept ? before.dates.filter(({ date }) => date && namesDate(days.items, date)) : [];
-      if (excepted.length > 0) before.dates = before.dates.filter((day) => !excepted.includes(day));
+      const excepted = takeDates(days, entriesChangedBy(entry, dated.slice(weekBegins)));
       if (entry.endsNight || (days.isException && excepted.length === 0 && !has(entry, 'range'))) continue;
       const dates = excepted.length > 0 ? excepted : reader.read(days);
       const problem = entry.problem ?? (days.isException && excepted.length === 0 && 'unclear');
@@ -150,7 +168,7 @@ export function readRoster(text, today) {
   for (const entry of withDates(entriesOf(phrasesOf(tokensOf(message), today)), today)) {
     const problem = problemOf(entry);
     const partOfDay = entry.tokens.find((token) => token.isNightShift)?.partOfDay;
-    if (has(entry, 'off', 'cancelled') && !has(entry, 'range', 'time'))
+    if (has(entry, 'off', 'cancelled') && !has(entry, 'range', 'time') && !entry.problem)
       entry.dates.forEach(({ date }) => offDays.add(date));
     if (!entry.days) usualPartOfDay = partOfDay;
     const found = problem

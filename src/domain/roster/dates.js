@@ -94,7 +94,7 @@ export function dayReader(today) {
 
 /** Whether one of a 'days' token's items means this date, where the date's week is already known. */
 export const namesDate = (items, date) =>
-  items.some(({ weekday, dayOfMonth, through }) => {
-    if (dayOfMonth) return dayOfMonth === Number(date.slice(8));
+  items.some(({ weekday, dayOfMonth, month, through }) => {
+    if (dayOfMonth) return dayOfMonth === Number(date.slice(8)) && (!month || month === Number(date.slice(5, 7)));
     return (weekdayOf(date) - weekday + 7) % 7 <= ((through?.weekday ?? weekday) - weekday + 7) % 7;
   });

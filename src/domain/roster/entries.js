@@ -44,7 +44,7 @@ function withDaysFirst(tokens) {
         types.lastIndexOf('value'),
         Math.max(types.lastIndexOf('comma'), types.lastIndexOf('and')),
       ];
-      const cut = mark > value ? mark : types.length - Number(lastOf(types) === 'week');
+      const cut = mark > value ? mark : types.length - Number(lastOf(types) === 'week' && !token.isException);
       entries.push({ days: token, tokens: entry.tokens.splice(cut) });
     }
   }
@@ -72,8 +72,8 @@ function withTimesFirst(tokens) {
     (token) => isValue(token) && tokens.indexOf(token) < tokens.indexOf(last.days),
   );
   const { items } = last.days;
-  if (!hasValueAfter || !hasValueBefore || items.length === 1) return inOrder;
-  if (items.length > 2) return [...inOrder.slice(0, -1), { ...last, problem: 'unclear' }];
+  if (!hasValueAfter || !hasValueBefore || (items.length === 1 && inOrder.length === 1)) return inOrder;
+  if (items.length !== 2) return inOrder.map((entry) => ({ ...entry, problem: 'unclear' }));
   const isBefore = (token) => tokens.indexOf(token) < tokens.indexOf(last.days);
   const halves = [last.tokens.filter(isBefore), last.tokens.filter((token) => !isBefore(token))];
   return [
@@ -90,6 +90,9 @@ function withinSentence(entries) {
       first && second && (has(first, 'or') || second.tokens[0]?.type === 'or' || second.tokens[1]?.type === 'or');
     const isDoubted = entries.some((each) => has(each, 'doubt'));
     if (isChoice(before, entry) || isChoice(entry, after) || isDoubted) return { ...entry, problem: 'unclear' };
+    // "We are open Sat 9-5 and Sun 10-4" is an aside to its end.
+    const aside = place > 0 && entries[0].tokens.find(isOfType('aside', 'range'));
+    if (aside?.type === 'aside' && !has(entry, 'word')) return { ...entry, tokens: [aside, ...entry.tokens] };
     const followsTimes = before && has(before, 'range') && !hasValue(entry);
     if (followsTimes && entry.tokens.length > 0 && entry.tokens.every(isOfType('and', 'comma')) && has(entry, 'and'))
       return { ...entry, lacksTimes: true };
@@ -151,6 +154,12 @@ export function entriesOf(phrases) {
     )
       return;
     const isMore = open && hasValue(open);
+    // "Changed to 2-10" takes back the times above it, but doesn't say whose they are.
+    if (isMore && has({ tokens }, 'now')) {
+      open.problem = 'unclear';
+      open.tokens.push(...tokens);
+      return;
+    }
     // "Be there by 5:45" says more about a shift that is already whole.
     if (isMore && !has({ tokens }, 'range') && (has(open, 'range') || isProse)) return;
     if (!open || (isMore && (isProse || has(open, 'off')))) {

@@ -33,6 +33,12 @@ export function clockToken(text) {
   return { text, clock: { value: readTime(text).value, toldBy, isPadded: hour.length === 2 && Boolean(minute) } };
 }
 
+/** "10 at night" is 10 pm, and "2 at night" is 2 am. */
+function clockInWords(time, hour, partOfDay) {
+  const isAm = partOfDay === 'morning' || (partOfDay === 'night' && hour % 12 < 5);
+  return clockToken(`${time}${isAm ? 'am' : 'pm'}`);
+}
+
 const HOURS = '(?:1?\\d(?:\\.\\d+)? ?(?:hours?|hrs?)|\\d\\.\\d+ ?h)';
 const MINUTES = '\\d+ ?(?:minutes?|mins?|m)';
 
@@ -60,6 +66,11 @@ export const NUMBER_KINDS = [
   ['time', `(\\d\\d?\\.\\d)(?=${TO})`, clockToken],
   ['day', `(\\d\\d?)\\.([1-9])${NOT_A_TIME}`, dateToken],
   ['word', '202[1-46-9](?!\\d)'],
+  [
+    'time',
+    "((1[0-2]|\\d)(?:[:.]\\d\\d)?)(?: o'? ?clock)? (?:in the|at) (morning|afternoon|arvo|evening|night)(?![a-z])",
+    clockInWords,
+  ],
   ['time', '(12 ?(?:noon|midday|midnight))', clockToken],
   ['time', `((?:\\d\\d?(?:[:.;]\\d\\d?){0,2}|\\d{3,4}|\\d (?:00|15|30|45))${AM_OR_PM})${HALF_ENDS}`, clockToken],
   ['time', `(\\d\\d?[:;h]\\d\\d?|0\\d{3})(?::\\d\\d)?(?!\\d)(?: ?${anyOf('h|hrs?|hours')})?`, clockToken],

@@ -1,12 +1,13 @@
 // Pieces of regular expressions, for text that has been through `plainText`.
 
+// The long names allow for the usual slips of spelling.
 const WEEKDAYS = [
-  'mon(?:days?)?',
-  'tue(?:s|sdays?)?',
-  'wed(?:s|n|nes|(?:nes|ens|ns)days?)?',
-  'th(?:u|ur|urs|rs|ursdays?)',
-  'fri(?:days?)?',
-  'sat(?:[ue]rdays?)?',
+  'mon|m[ou]n+days?',
+  'tues?|t[ues]{2,4}days?',
+  'wed(?:s|n|nes)?|we[dnes]{1,5}days?',
+  'th(?:u|ur|urs|rs)|th[urse]{1,4}days?',
+  'fri|f[rie]{2,3}days?',
+  'sat|sat[tuera]{1,4}days?',
   'sun(?:days?)?',
 ];
 const MONTHS = `jan(?:uary)? feb(?:r?uary)? mar(?:ch)? apr(?:il)? may june? july? aug(?:ust)? sep(?:t|tember)?

@@ -18,7 +18,7 @@ const SMALL_TALK = anyOf(
 );
 
 const CANCELLED = anyOf(
-  'cancell?(?:ed|ing)?|called off|scrap|unavailable',
+  'unavailable',
   "(?:don'?t|do not|won'?t|no longer) (?:come|need (?:you|u|to (?:come|work))|work|go|be need(?:ed|ing))",
   "no need (?:to come|for (?:you|u))|can'?t (?:do|work|come|make)",
   '(?:not|no longer) (?:needed|required|working|available|rostered)',
@@ -27,9 +27,15 @@ const CANCELLED = anyOf(
 const DOUBT = anyOf(
   'for (?:the )?(?:next )?(?:\\d+|two|three|four) weeks',
   '(?:moved?|swap(?:ped)?|switch(?:ed)?)(?= (?:to|with|for) [a-z])|swap',
-  `last (?:week|${WEEKDAY})`,
+  `last (?:week|${WEEKDAY})|(?:you|u) (?:worked|did)`,
+  `is (?:doing|working|covering)(?= (?:on )?${WEEKDAY})`,
+  '(?:delivery|truck) (?:arrives|comes)|(?:party|bbq) is',
   '(?:half|quarter)(?: past| to)?(?= \\d)',
 );
+
+// Before times, two letters name a day, and so does one that begins a line and fits no other.
+const SHORTEST_DAYS = ['mo', 'tu', 'we', 'th', 'fr', 'sa', 'su'];
+const BEFORE_TIMES = `(?=:? \\d[\\d:./ ]{0,10}(?:[ap]m ?)?${TO})`;
 
 const named = (type, list, fields) => [type, anyOf(list), () => fields];
 const weekdaysFrom = (first, last) => [{ weekday: first, through: { weekday: last } }];
@@ -40,6 +46,11 @@ export const WORD_KINDS = [
   ['vague', `(?=[a-z. ]{3,10}\\d+-\\d)${NUMBERED_PLACE}`],
   ['word', NUMBERED_PLACE],
   ['day', `(${WEEKDAY})\\.?`, (name) => ({ weekday: weekdayNumber(name) })],
+  [
+    'day',
+    `(${SHORTEST_DAYS.join('|')}|^[mwf])${BEFORE_TIMES}`,
+    (name) => ({ weekday: SHORTEST_DAYS.findIndex((day) => day.startsWith(name)) + 1 }),
+  ],
   [
     'day',
     `(${MONTH})\\.? ?(?:the )?(\\d\\d?)(?:${ORDINAL}|${NOT_A_TIME})(?:${YEAR})?`,
@@ -60,12 +71,17 @@ export const WORD_KINDS = [
   named('weekOf', '(?:week|wk|fortnight) (?:of|starting|beginning|commencing|from)|w/[cb]|wc', { daysBack: 0 }),
   named('weekOf', '(?:week|wk) ending|w/e', { daysBack: 6 }),
   ['doubt', DOUBT],
+  named('cancelled', 'cancell?(?:ed|ing)?|called off|scrap', { isCorrection: true }),
   ['cancelled', CANCELLED],
   named('next', 'next|nxt'),
   ['time', `(${anyOf('noon|midday|midnight')})`, clockToken],
   named('end', '(?:finish(?:ing|es)?|end(?:ing|s)?|knock(?:ing)?[- ]?off|(?:clock|time) o(?:ut|ff))(?: time| by)?'),
+  named('end', '(?:out|done|home)(?: at| by)?(?= \\d)'),
   named('start', '(?:start(?:ing|s)?|begin(?:ning|s)?|commenc(?:e|ing)|(?:clock|time) [io]n)(?: time| from)?'),
-  named('off', '(?:days? )?off|rdo|no (?:work|shifts?)|rest day|(?:annual|sick|on) leave|closed|n/a|nil|x(?! ?\\d)'),
+  named(
+    'off',
+    '(?:days? )?off|[ar]do|a/l|no (?:work|shifts?)|rest day|(?:annual|sick|on) leave|closed|n/a|nil|x(?! ?\\d)',
+  ),
   named('except', 'except(?: for)?|excluding|apart from|but not|instead of|rather than|not|was'),
   named('word', 'paid (?:(?:lunch|meal|tea) )?break', { isPaidBreak: true }),
   named('break', '(?:unpaid )?(?:(?:lunch|meal|tea) )?break|(?:unpaid )?lunch|smoko'),
@@ -85,13 +101,14 @@ export const WORD_KINDS = [
   ),
   named('deadline', 'reply|confirm|me know|pay ?(?:day|slips?)|paid|timesheets?|due'),
   named('changed', 'changed? from'),
+  named('now', '(?:is|are) now|now(?= \\d)|changed? to|correction|make that', { isCorrection: true }),
   named('between', 'between|btw|btwn'),
   named('for', 'for'),
   named('from', 'from'),
   ['to', TO],
   named('and', 'and|then|plus|also|n'),
   named('or', 'or'),
-  named(null, 'the|on|this|at|of|coming|approx|about|around|ae[sd]t'),
+  named(null, 'the|on|this|at|of|coming|approx|about|around|stay|ae[sd]t'),
   ['word', "[a-z][a-z']*"],
 ];
 
@@ -101,4 +118,5 @@ export const MARK_KINDS = [
   ['comma', ',( ?)', (space) => ({ isTight: !space })],
   ['and', '[&/]|\\+(?!61|1\\))'],
   ['colon', '[:=]'],
+  ['cancelled', '[❌✖✗✘]'],
 ];
