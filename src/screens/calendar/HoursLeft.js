@@ -5,7 +5,7 @@ import { formatDayRange, formatMinutes } from '../../i18n/format.js';
 import { words } from '../../i18n/index.js';
 
 /** What the user's limit on hours leaves for the week of `monday`, with any `unsaved` work. Nothing, if they have set none. */
-export function HoursLeft({ monday, unsaved }) {
+export function HoursLeft({ monday, unsaved = [] }) {
   const fortnight = useRead(readHoursLeft, monday, unsaved);
   if (!fortnight) return null;
   const { from, to, minutesLeft } = fortnight;
