@@ -32,7 +32,7 @@ function LeftOut() {
   return (
     <>
       <ActionButton
-        label={isOpen ? words.findings.hideDetails : words.findings.details}
+        label={isOpen ? words.findings.hideDetails : words.awards.showLeftOut}
         icon={isOpen ? 'chevron-up' : 'chevron-down'}
         onPress={() => setOpen(!isOpen)}
       />
