@@ -13,6 +13,14 @@ export const gstInside = (cents) => Math.round((cents * GST_PERCENT) / (100 + GS
 export const isRegisteredOn = (registration, day) =>
   Boolean(registration) && day >= registration.from && (!registration.until || day <= registration.until);
 
+const QUARTER_ENDS = ['09-30', '12-31', '03-31', '06-30'];
+
+/** The last days of the BAS quarters in a financial year's days that are over, since registering. */
+export const quartersOver = ({ from, to }, registration, today) =>
+  QUARTER_ENDS.map((end, place) => `${(place < 2 ? from : to).slice(0, 4)}-${end}`).filter(
+    (day) => day >= registration.from && day < today,
+  );
+
 export const isAbnWork = (payerType, payer) => payerType === 'client' || payer.work_type === 'abn';
 
 /** What a draft records of GST: `{from, until, included}`, or null for a plain invoice. */

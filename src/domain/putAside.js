@@ -17,7 +17,7 @@ function daysOf(financialYear, firstWorkDay, today) {
 }
 
 /**
- * The tax that ABN profit adds on top of wages, for the share earned so far, plus the GST collected.
+ * The tax that ABN profit adds on top of wages, for the share earned so far, plus the GST that is still to pay.
  * Every deduction comes off the ABN income, since an employer withholds as if there were none.
  * @param {object} figures
  * @param {{preset: string, brackets: object[]}} figures.table
@@ -33,6 +33,7 @@ export function putAside({
   abnCents,
   deductionsCents,
   gstCents,
+  gstPaidCents = 0,
 }) {
   const { days, yearDays } = daysOf(financialYear, firstWorkDay, today);
   const profitCents = Math.max(0, abnCents - deductionsCents);
@@ -50,6 +51,6 @@ export function putAside({
     yearProfitCents,
     addedTaxCents,
     taxCents,
-    cents: taxCents + gstCents,
+    cents: taxCents + gstCents - gstPaidCents,
   };
 }

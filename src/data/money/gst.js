@@ -1,5 +1,5 @@
-import { indexById } from '../../domain/collections.js';
-import { gstOnWork } from '../../domain/gst.js';
+import { indexById, sumOf } from '../../domain/collections.js';
+import { gstOnWork, quartersOver } from '../../domain/gst.js';
 import { PAYER_KINDS } from '../../domain/invoices/invoice.js';
 import { Refusal } from '../../domain/refusal.js';
 import { saveRow } from '../database/save.js';
@@ -42,6 +42,18 @@ export async function readGstBy(db, by, period) {
     key: row.key,
     ...gstOnWork({ ...row, invoiceGst: JSON.parse(row.gst), payer: payers.get(row.payer_id) }, registration),
   }));
+}
+
+/**
+ * `{quarters, paidTo, paidCents}` for a financial year's days: the quarters that are over, the last of them whose BAS
+ * is paid, and the GST on the work up to then.
+ */
+export async function readBas(db, days) {
+  const { gst, gst_paid_to: lastPaid } = (await readProfile(db)) ?? {};
+  const quarters = gst ? quartersOver(days, gst, db.today()) : [];
+  const paidTo = quarters.filter((day) => lastPaid && day <= lastPaid).pop() ?? null;
+  const paid = paidTo ? await readGstBy(db, 'payer', { from: days.from, to: paidTo }) : [];
+  return { quarters, paidTo, paidCents: sumOf(paid, (row) => row.includedCents + row.addedCents) };
 }
 
 /** The payer, for a user who is registered for GST. Nobody else is asked or told anything. */

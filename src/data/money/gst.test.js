@@ -91,6 +91,20 @@ it('leaves a sent invoice plain when registration is dated before it, and finds 
   assert.deepEqual(await tax(), { incomeCents: 50_000, gstCents: 5000 });
 });
 
+it('stops putting GST aside once its quarter’s BAS is paid, in that year and the years before', async () => {
+  const { device, job } = await setUp({ from: '2026-05-01', until: null });
+  for (const date of ['2026-06-30', '2026-09-30', '2026-10-01', '2027-01-06']) await job(date, 10_000);
+  const asideIn = async (year) => (await device.read(readTaxYear, year)).putAside.cents;
+  async function paidTo(day) {
+    await device.write(saveProfileWithGst, { gst_paid_to: day });
+    return [await asideIn('2025-26'), await asideIn('2026-27')];
+  }
+  assert.deepEqual((await device.read(readTaxYear, '2026-27')).bas.quarters, ['2026-09-30', '2026-12-31']);
+  assert.deepEqual(await paidTo(null), [1000, 3000]);
+  assert.deepEqual(await paidTo('2026-12-31'), [0, 1000]);
+  assert.deepEqual(await paidTo('2026-09-30'), [0, 2000]);
+});
+
 it('puts nothing aside until a company is wages or ABN work, and no GST on wages', async () => {
   const { device, page } = await setUp();
   const company = { id: await addCompany(device), kind: 'company' };

@@ -11,7 +11,7 @@ import { saveRow } from '../database/save.js';
 import { readEarnedBy, workedSource } from '../database/totals.js';
 import { readDeductions } from '../expenses/spending.js';
 import { readPayers } from '../history/history.js';
-import { readGstBy } from './gst.js';
+import { readBas, readGstBy } from './gst.js';
 
 const tableId = (financialYear) => derivedId('tax-table', financialYear);
 
@@ -63,11 +63,12 @@ async function readIncome(db, days) {
 /** All that the tax screens show for a year. `putAside` is null until each of its companies is wages or ABN work. */
 export async function readTaxYear(db, financialYear) {
   const [days, today] = [daysOfFinancialYear(financialYear), db.today()];
-  const [income, deductions, table, paid, firstWorkDay] = await Promise.all([
+  const [income, deductions, table, paid, bas, firstWorkDay] = await Promise.all([
     readIncome(db, days),
     readDeductions(db, financialYear),
     readTaxTable(db, financialYear),
     readTaxPaid(db, days),
+    readBas(db, days),
     readFirstWorkDay(db),
   ]);
   const figures = { ...income, financialYear, deductionsCents: deductions.cents };
@@ -79,8 +80,9 @@ export async function readTaxYear(db, financialYear) {
     table,
     estimate: estimateTax({ ...figures, brackets: table.brackets }),
     likely,
+    bas,
     // Mid-year, an employer's withholding is for the whole year's rate, and would look like a refund.
     paid: { ...paid, leftCents: today > days.to ? likely.cents - paid.cents : null },
-    putAside: isKnown ? putAside({ ...figures, table, today, firstWorkDay }) : null,
+    putAside: isKnown ? putAside({ ...figures, table, today, firstWorkDay, gstPaidCents: bas.paidCents }) : null,
   };
 }

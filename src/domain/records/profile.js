@@ -25,6 +25,8 @@ export const profile = defineRecord({
     bsb_enc: sealedNumber,
     account_enc: sealedNumber,
     gst: maybe(v.object(gstDays)),
+    // The last day of the last BAS that they paid.
+    gst_paid_to: maybe(day),
     theme: v.optional(v.picklist(['system', 'light', 'dark']), 'system'),
     reminder_lead_min: v.optional(count(MAX_LEAD_MINUTES), 60),
     notify_shifts: flag(true),

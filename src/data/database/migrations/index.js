@@ -19,6 +19,7 @@ import { payslips } from './018-payslips.js';
 import { payRules } from './019-pay-rules.js';
 import { payParts } from './020-pay-parts.js';
 import { rosters } from './021-rosters.js';
+import { gstPaid } from './022-gst-paid.js';
 
 /** In order. A released migration never changes: add the next number. */
 export const MIGRATIONS = [
@@ -43,4 +44,5 @@ export const MIGRATIONS = [
   payRules,
   payParts,
   rosters,
+  gstPaid,
 ];

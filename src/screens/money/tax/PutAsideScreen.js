@@ -1,5 +1,6 @@
 import { AmountLine } from '../../../components/AmountLine.js';
 import { Card } from '../../../components/Card.js';
+import { Chips } from '../../../components/Chips.js';
 import { WorkTypeChips } from '../../../components/GstCard.js';
 import { Columns } from '../../../components/layout.js';
 import { Notice } from '../../../components/Notice.js';
@@ -7,13 +8,18 @@ import { Page } from '../../../components/Page.js';
 import { PeriodBanner } from '../../../components/PeriodBanner.js';
 import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
-import { formatMoney } from '../../../i18n/format.js';
+import { write } from '../../../data/live.js';
+import { saveProfile } from '../../../data/profile.js';
+import { addDays } from '../../../domain/days.js';
+import { daysOfFinancialYear } from '../../../domain/financialYear.js';
+import { formatDate, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
+import { notifyError } from '../../../stores/toast.js';
 import { useTaxYear } from './useTaxYear.js';
 
 const Line = ({ cents, ...line }) => <AmountLine {...line} amount={formatMoney(cents)} />;
 
-function SumCard({ year: { putAside: sum, abnCents, wagesCents, deductionsCents, gstCents } }) {
+function SumCard({ year: { putAside: sum, abnCents, wagesCents, deductionsCents, gstCents, bas } }) {
   const text = words.putAside;
   const isCarried = sum.days < sum.yearDays;
   const pace = (cents) => isCarried && text.atPace(formatMoney(cents), sum.days);
@@ -29,7 +35,23 @@ function SumCard({ year: { putAside: sum, abnCents, wagesCents, deductionsCents,
         <Line total label={text.share} note={text.shareNote(sum.days, sum.yearDays)} cents={sum.taxCents} />
       )}
       {gstCents > 0 && <Line label={text.gst} note={text.gstNote} cents={gstCents} />}
+      {bas.paidCents > 0 && <Line label={text.gstPaid} cents={-bas.paidCents} />}
       <Line total label={text.title} cents={sum.cents} tone="primary" />
+    </Card>
+  );
+}
+
+function BasCard({ year: { financialYear, bas } }) {
+  const text = words.putAside;
+  const none = addDays(daysOfFinancialYear(financialYear).from, -1);
+  const options = [
+    { value: none, label: text.noBas },
+    ...bas.quarters.map((day) => ({ value: day, label: text.basTo(formatDate(day)) })),
+  ];
+  const save = (day) => write(saveProfile, { gst_paid_to: day }).catch(notifyError);
+  return (
+    <Card title={text.lastBas} icon="percent-outline">
+      <Chips label={text.lastBas} options={options} value={bas.paidTo ?? none} onChange={save} />
     </Card>
   );
 }
@@ -50,6 +72,7 @@ export function PutAsideScreen() {
           {!putAside ? text.askFirst : hasAbnWork ? text.soFar : text.wagesOnly}
         </Text>
       </PeriodBanner>
+      {year.gstCents > 0 && year.bas.quarters.length > 0 && <BasCard year={year} />}
       {companies.length > 0 && (
         <Card title={text.howPaid} icon="domain">
           {companies.map((company) => (

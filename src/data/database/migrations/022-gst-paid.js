@@ -1,0 +1,1 @@
+export const gstPaid = 'ALTER TABLE profiles ADD COLUMN gst_paid_to TEXT';
