@@ -22,43 +22,45 @@ export const payslipAsText = (payslip = {}) => ({
   receipt_path: payslip.receipt_path ?? null,
 });
 
-/** The payslip's fields, with the verdicts beside them. */
-export function PayslipCard({ found, company, check, superCents }) {
-  const [text, more] = [words.payCheck, words.payslips];
+/** The gross pay and the hours, with the verdict under them. */
+export function PayslipCard({ found, company, check }) {
+  const text = words.payCheck;
+  return (
+    <Card title={text.payslip} icon="receipt-text-outline">
+      <FieldRow>
+        <MoneyField half name="gross_cents" label={text.gross} hint={text.grossHint} />
+        <TextField
+          half
+          name="minutes"
+          label={text.hours}
+          hint={text.hoursHint}
+          icon="clock-outline"
+          inputMode="decimal"
+          selectTextOnFocus
+          tidy={tidyWith(readHours, formatMinutes)}
+        />
+      </FieldRow>
+      <Stack role="status">{check && <PayVerdict check={check} work={found.work} company={company} />}</Stack>
+    </Card>
+  );
+}
+
+/** Tax, super and a photo, behind one button until there is any. */
+export function MoreOfPayslip({ found, company, superCents }) {
+  const text = words.payslips;
   const { getValues } = useFormContext();
-  const [showsMore, setShowsMore] = useState(() =>
+  const [isOpen, setOpen] = useState(() =>
     [...getValues(['tax_cents', 'super_cents', 'receipt_path']), useRecoveredDraft.getState().draft].some(Boolean),
   );
+  if (!isOpen) return <ActionButton look="outlined" label={text.more} icon="plus" onPress={() => setOpen(true)} />;
   return (
     <>
-      <Card title={text.payslip} icon="receipt-text-outline">
-        <FieldRow>
-          <MoneyField half name="gross_cents" label={text.gross} hint={text.grossHint} />
-          <TextField
-            half
-            name="minutes"
-            label={text.hours}
-            hint={text.hoursHint}
-            icon="clock-outline"
-            inputMode="decimal"
-            selectTextOnFocus
-            tidy={tidyWith(readHours, formatMinutes)}
-          />
-        </FieldRow>
-        <Stack role="status">{check && <PayVerdict check={check} work={found.work} company={company} />}</Stack>
-        {showsMore ? (
-          <>
-            <MoneyField name="tax_cents" label={more.tax} />
-            <MoneyField name="super_cents" label={more.super} />
-            {superCents !== null && company.work_type !== 'abn' && (
-              <SuperVerdict found={found} superCents={superCents} />
-            )}
-          </>
-        ) : (
-          <ActionButton label={more.more} icon="plus" onPress={() => setShowsMore(true)} />
-        )}
+      <Card title={text.taxAndSuper} icon="bank-outline">
+        <MoneyField name="tax_cents" label={text.tax} />
+        <MoneyField name="super_cents" label={text.super} />
+        {superCents !== null && company.work_type !== 'abn' && <SuperVerdict found={found} superCents={superCents} />}
       </Card>
-      {showsMore && <ReceiptCard title={more.photo} />}
+      <ReceiptCard title={text.photo} />
     </>
   );
 }

@@ -17,7 +17,7 @@ import { notify } from '../../../stores/toast.js';
 import { BackPayOffers, ShortCard } from './BackPay.js';
 import { ExpectedCard } from './ExpectedCard.js';
 import { PayCauses } from './PayCauses.js';
-import { PayslipCard, payslipAsText } from './PayslipCard.js';
+import { MoreOfPayslip, PayslipCard, payslipAsText } from './PayslipCard.js';
 import { ShortPayslips } from './standing.js';
 import { WhichPayslip } from './WhichPayslip.js';
 
@@ -84,20 +84,21 @@ export function PayslipForm({ found, company, companies, unsavedRef }) {
   }
 
   const unmarked = work.filter(({ shift, isInPeriod }) => isInPeriod && shift.status === 'scheduled').length;
-  const question = (
+  const verdict = (
     <>
       <WhichPayslip found={found} company={company} companies={companies} />
-      <PayslipCard found={found} company={company} check={check} superCents={figures.super_cents} />
-    </>
-  );
-  const answer = (
-    <>
+      <PayslipCard found={found} company={company} check={check} />
       {unmarked > 0 && <UnmarkedNotice count={unmarked} />}
       {check?.verdict === 'over' && (
         <BackPayOffers found={found} extraCents={check.differenceCents} onChosen={countAsBackPay} />
       )}
-      {check && <ShortCard found={found} company={company} check={check} />}
       {check && <PayCauses check={check} work={work} company={company} saysNoCause={unmarked === 0} />}
+    </>
+  );
+  const details = (
+    <>
+      {check && <ShortCard found={found} company={company} check={check} />}
+      <MoreOfPayslip found={found} company={company} superCents={figures.super_cents} />
       <ExpectedCard found={found} grossCents={figures.gross_cents} check={check} />
       <ShortPayslips title={words.payslips.otherShort} payslips={stillShort} />
       {saved && <ActionButton look="danger" label={words.payslips.delete} icon="trash-can-outline" onPress={remove} />}
@@ -105,7 +106,7 @@ export function PayslipForm({ found, company, companies, unsavedRef }) {
   );
   return (
     <FormPage wide title={words.payCheck.title} form={form} onSave={save} saveLabel={words.payslips.save}>
-      <Columns first={question} second={answer} />
+      <Columns first={verdict} second={details} />
     </FormPage>
   );
 }
