@@ -29,8 +29,11 @@ test('a short payslip is kept, taken up with the employer, and settled by a late
   await expect(worker.text('Super is $9.60 short.')).toBeVisible();
   await worker.tap('Save payslip');
   await expect(worker.text('$80.00 short')).toBeVisible();
+  await page.context().grantPermissions(['clipboard-read', 'clipboard-write']);
   const [download] = await Promise.all([page.waitForEvent('download'), worker.tap('Ask my employer')]);
   await expect(worker.group('Your message')).toContainText('Could you please check my pay for 17 – 23 Dec 2026?');
+  await expect(worker.text(/^Message copied/)).toBeVisible();
+  expect(await page.evaluate(() => navigator.clipboard.readText())).toContain('$80.00');
   const [pdf] = await pagesOf(await readFile(await download.path()));
   expect(pdf).toMatch(/Sat 19 Dec 2026.*\$320.00.*Difference\s+\$80.00/s);
 

@@ -13,7 +13,11 @@ import { makePdf } from '../../../services/invoices/pdf.js';
 import { shareText } from '../../../services/shareText.js';
 import { notify } from '../../../stores/toast.js';
 
-/** One tap hands over the PDF of the period's shifts, and shows the message that goes with it. */
+async function share(message) {
+  if ((await shareText(message)) === 'copied') notify(words.backPay.copied);
+}
+
+/** One tap hands over the PDF of the period's shifts, and then its message, which also stays on the screen. */
 export function AskEmployer({ work, facts }) {
   const text = words.backPay;
   const [message, setMessage] = useState(null);
@@ -21,15 +25,14 @@ export function AskEmployer({ work, facts }) {
   async function ask() {
     const [profile, billable] = await Promise.all([read(readProfile), read(asBillable, 'company', paidShiftsOf(work))]);
     const query = { ...facts, profile, lines: billable.flatMap(({ lines }) => lines) };
-    setMessage(payQueryMessage(query));
+    const written = payQueryMessage(query);
+    setMessage(written);
     await handOverPdf(
       words.toEmployer.file(facts.period.from, facts.period.to),
       await makePdf(describePayQuery(query)),
     );
-  }
-
-  async function share() {
-    if ((await shareText(message)) === 'copied') notify(text.copied);
+    // A browser may refuse to copy so long after the tap. The button under the message still does it.
+    await share(written).catch(() => {});
   }
 
   return (
@@ -39,7 +42,7 @@ export function AskEmployer({ work, facts }) {
         <Stack role="group" aria-label={text.message}>
           <Text quiet>{text.messageHint}</Text>
           <Text selectable>{message}</Text>
-          <ActionButton look="outlined" label={text.shareMessage} icon="content-copy" onPress={share} />
+          <ActionButton look="outlined" label={text.shareMessage} icon="content-copy" onPress={() => share(message)} />
         </Stack>
       )}
     </>
