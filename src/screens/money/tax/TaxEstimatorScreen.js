@@ -43,14 +43,14 @@ function YearBanner({ year: { financialYear, incomeCents, deductionsCents, estim
   );
 }
 
-function PutAsideRow({ year: { putAside }, onPress }) {
+function PutAsideRow({ year: { putAside, likely }, onPress }) {
   const text = words.putAside;
   return (
     <Card tight>
       <ListRow
         icon="piggy-bank-outline"
         title={putAside ? text.amount(formatMoney(putAside.cents)) : text.workOut}
-        subtitle={text.hint}
+        subtitle={putAside?.cents > likely.cents ? text.whyMore : text.hint}
         onPress={onPress}
       />
     </Card>
