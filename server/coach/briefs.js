@@ -99,7 +99,7 @@ function chat(body, language) {
   return {
     task: 'Choose the fact that answers the question.',
     facts: factsOf(body, language, offered),
-    most: 2,
+    most: answer.length > 0 ? 2 : 1,
     question,
     earlier,
     builtIn: answer.length > 0 ? answer : factsOf(body, language, overview),

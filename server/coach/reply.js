@@ -25,22 +25,20 @@ function jsonIn(raw) {
   }
 }
 
-function tipOf(written, { gist = '' }, language) {
+function tipOf(written, language) {
   const tip = written
     .replace(/[*_\p{Cf}]/gu, '')
     .replace(/\s+/g, ' ')
     .trim();
-  // The number in "Company 2" is no figure, where the fact is about that company.
-  const checked = tip
-    .normalize('NFKC')
-    .replace(/(Company|Client) \d+/g, (alias) => (gist.includes(`${alias} `) ? '' : alias));
-  const isRefused = [FIGURE, MARKUP, ...Object.values(language.refused)].some((rule) => rule.test(checked));
+  const isRefused = [FIGURE, MARKUP, ...Object.values(language.refused)].some((rule) =>
+    rule.test(tip.normalize('NFKC')),
+  );
   return isRefused || EXAMPLE_TIPS.includes(tip) || !/\p{L}/u.test(tip) || tip.length > MAX_TIP ? null : tip;
 }
 
 /**
- * The facts that the model chose, in its order and with its tips. A tip that breaks a rule gives way to the built-in
- * one. Null if no tip is left.
+ * The facts that the model chose, in its order, with its wording of their advice. Where a fact has none, a small model
+ * makes up filler, which is dropped. A tip that breaks a rule gives way to the built-in one. Null if all of them do.
  */
 export function readSteps(raw, { facts, most }, language) {
   const reply = v.safeParse(REPLY, jsonIn(raw));
@@ -48,9 +46,10 @@ export function readSteps(raw, { facts, most }, language) {
   const tips = new Map();
   for (const step of reply.output.steps) {
     const fact = facts.find(({ id }) => id === step.fact);
-    if (fact && !tips.has(fact) && tips.size < most) tips.set(fact, tipOf(step.tip, fact, language));
+    if (fact && !tips.has(fact) && tips.size < most) tips.set(fact, fact.tip && tipOf(step.tip, language));
   }
-  return [...tips.values()].some(Boolean) ? [...tips].map(([fact, tip]) => ({ ...fact, tip: tip ?? fact.tip })) : null;
+  const isUsable = [...tips.values()].some((tip) => tip !== null);
+  return isUsable ? [...tips].map(([fact, tip]) => ({ ...fact, tip: tip ?? fact.tip })) : null;
 }
 
 /** At most 300 words. Whole lines are left off, so that no figure loses its sentence. */

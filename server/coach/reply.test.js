@@ -26,6 +26,7 @@ it('lets no numeral of any script, no amount in words and no link through', () =
   const refused = [
     'Save $5.',
     'Work 3 more days.',
+    'Thank Company 1.',
     'Tiết kiệm 50 đô.',
     '每周省５０元。',
     'हप्तामा ५० बचत गर्नुहोस्।',
@@ -60,15 +61,16 @@ it('leaves off whole lines past 300 words', () => {
   assert.equal(withinWordLimit(line), line);
 });
 
-it('offers only the facts that a question’s words point to, and lets a tip name only its own payer', () => {
+it('offers only the facts that a question’s words point to, and shows no tip where a fact has no advice', () => {
   const { body } = coachRequests().find((request) => request.body.question?.includes('Company 2'));
   const brief = BRIEFS.chat(body, en);
   assert.deepEqual(
     brief.facts.map(({ id }) => id),
     ['Company 2'],
   );
-  assert.ok(readSteps(choosing({ 'Company 2': 'Thank Company 2.' }), brief, en));
-  assert.equal(readSteps(choosing({ 'Company 2': 'Thank Company 1.' }), brief, en), null);
+  for (const tip of ['Check your payslips.', 'Thank Company 1.']) {
+    assert.equal(brief.layOut(readSteps(choosing({ 'Company 2': tip }), brief, en)), brief.facts[0].text);
+  }
 });
 
 it('reads a question’s price with a sign or in its language’s words, and no other number', () => {

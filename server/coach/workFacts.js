@@ -69,11 +69,11 @@ export function goal(body, say) {
       progress,
       say.planIsEnough(projectedCents),
     ]);
-  return fact('goal', 'They need extra work to reach this week’s goal.', [
-    progress,
+  const needed = [
     projectedCents > 0 && say.planIsShort(shortCents),
     hourCents && say.extraWork(minutesToEarn(shortCents, hourCents)),
-  ]);
+  ];
+  return fact('goal', 'They need extra work to reach this week’s goal.', [progress, ...needed], say.askEarly);
 }
 
 export function spending({ weeks, categories }, say) {
@@ -121,10 +121,12 @@ export function bestDays({ weekdays }, say) {
   if (days.length === 0) return null;
   const [best, worst] = [days[0], days.at(-1)];
   if (best.cents === worst.cents) return fact('days', 'Every day pays them the same.', [say.evenDays(best.cents)]);
-  return fact('days', 'The day that pays them best, and the day that pays least.', [
-    say.bestDay(best.weekday, best.cents, best.days),
-    say.worstDay(worst.weekday, worst.cents),
-  ]);
+  return fact(
+    'days',
+    'The day that pays them best, and the day that pays least.',
+    [say.bestDay(best.weekday, best.cents, best.days), say.worstDay(worst.weekday, worst.cents)],
+    say.chooseDay,
+  );
 }
 
 export function bestPayers({ payers }, say) {
@@ -169,7 +171,7 @@ export function rest({ longestRunDays, currentRunDays }, say) {
 export const tax = ({ putAsideCents }, say) =>
   putAsideCents
     ? fact('tax', 'How much money to put aside for tax.', [say.putAside(putAsideCents)])
-    : fact('tax', 'Where the app estimates their tax.', [say.seeTax]);
+    : fact('tax', 'Where the app estimates their tax.', [say.seeTax], say.keepReceipts);
 
 export const offTopic = (_body, say) =>
   fact('off_topic', 'The question is not about their work or money.', [say.onlyTheseTopics]);

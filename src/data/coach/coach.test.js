@@ -89,10 +89,10 @@ it('gives insights that match the work, with the payers’ names back', async ()
   const { text, sent } = await consult(device, readInsightsRequest);
   assert.deepEqual(text.split('\n'), [
     '- You earned $2,380.00 in the last 12 weeks. An average full week paid $890.00. An hour of work paid $35.63 on average.',
-    '- Sunday pays you best: $400.00 a day on average, over 1 day worked. Wednesday pays least, at $170.00.',
+    '- Sunday pays you best: $400.00 a day on average, over 1 day worked. Wednesday pays least, at $170.00. When you can choose, work on the day that pays most.',
     '- Bolt Freight paid you most for your time: $45.00 an hour on average. Acme Cleaning paid $34.29. That is $10.71 less each hour. For extra work, first ask the one that pays most.',
     '- You have now worked 8 days in a row. Plan a day off.',
-    '- This week you have earned $600.00, 60% of your $1,000.00 goal. There is $400.00 to go. That is about 11 hours of extra work.',
+    '- This week you have earned $600.00, 60% of your $1,000.00 goal. There is $400.00 to go. That is about 11 hours of extra work. Ask for extra work early in the week.',
   ]);
   assert.doesNotMatch(sent, /Acme|Bolt|Bell|Fence/);
 });
