@@ -3,13 +3,13 @@ import { minimumWageOn } from '../awards.js';
 import { groupBy, sumOf } from '../collections.js';
 import { entryOfShift } from '../entries.js';
 import { cardOn } from '../rates.js';
+import { hasKind, paidWorkOf } from './work.js';
 
 // The narrowest limits among the awards that the app has cards for.
 const DAYTIME = { from: '06:00', to: '18:00' };
 const ORDINARY_MINUTES = { day: 456, week: 38 * 60 };
 
 const cardOf = ({ shift, input }) => cardOn(input.rates, shift.date);
-const hasKind = ({ shift }, kind) => shift.pay_lines.some((line) => line.kind === kind);
 
 function isEarlyOrLate({ shift }) {
   const { startTime, endTime } = entryOfShift(shift);
@@ -24,7 +24,7 @@ const isPlainOn = (each, kind) => hasKind(each, kind) && (cardOf(each)[kind] ?? 
 /** The names of the signs that the period shows. No award binds work under an ABN. */
 export function blindSpotsOf(allWork, { work_type: workType, employment }) {
   if (workType === 'abn') return [];
-  const work = allWork.filter(({ isPaid, isInPeriod, input }) => isPaid && isInPeriod && input);
+  const work = paidWorkOf(allWork).filter(({ input }) => input);
   const noOvertime = work.filter((each) => !cardOf(each).overtime);
   const spots = {
     belowMinimum: work.some((each) => cardOf(each).weekday < minimumWageOn(each.shift.date, employment)),

@@ -2,6 +2,7 @@
 import { addDays } from '../days.js';
 import { centsFor } from '../pay.js';
 import { cardOn, sortedCards } from '../rates.js';
+import { hasKind } from './work.js';
 
 /**
  * @typedef {object} Mistake
@@ -86,10 +87,9 @@ const NOT_COUNTED = { scheduled: 'unmarkedShift', cancelled: 'cancelledShift' };
 function mistakesOnOne({ shift, input, isPaid }, paid) {
   const paying = (isNowPaid) => (work) => ({ ...work, isPaid: isNowPaid });
   if (!isPaid) return [NOT_COUNTED[shift.status] && { cause: NOT_COUNTED[shift.status], onWork: paying(true) }];
-  const hasKind = ({ pay_lines: lines }, kind) => lines.some((line) => line.kind === kind);
   // Otherwise it is the same as all of that kind's hours.
   const sharesKind = (kind) =>
-    hasKind(shift, kind) && paid.some((other) => other.shift !== shift && hasKind(other.shift, kind));
+    hasKind({ shift }, kind) && paid.some((other) => other.shift !== shift && hasKind(other, kind));
   return [
     { cause: 'missingShift', onWork: paying(false) },
     input?.breakMinutes > 0 && { cause: 'breakTwice', onWork: breakTwice },

@@ -21,6 +21,9 @@ export const periodWork = (shifts, terms, period, isEarned) =>
     isInPeriod: shift.date >= period.from,
   }));
 
-/** The period's shifts that are earned. */
-export const paidShiftsOf = (work) =>
-  work.filter(({ isPaid, isInPeriod }) => isPaid && isInPeriod).map(({ shift }) => shift);
+/** The period's work that is earned. */
+export const paidWorkOf = (work) => work.filter(({ isPaid, isInPeriod }) => isPaid && isInPeriod);
+
+export const paidShiftsOf = (work) => paidWorkOf(work).map(({ shift }) => shift);
+
+export const hasKind = ({ shift }, kind) => shift.pay_lines.some((line) => line.kind === kind);

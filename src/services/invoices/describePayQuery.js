@@ -14,10 +14,13 @@ import { dayText, partyOf, tableOf } from './describe.js';
  * @property {number} owedCents
  */
 
-function paragraphsOf({ period, lines, paidCents, owedCents }) {
+const backPayOf = ({ lines, paidCents, owedCents }) => totalOf(lines) - paidCents - owedCents;
+
+function paragraphsOf(query) {
+  const { period, lines, paidCents, owedCents } = query;
   const text = words.toEmployer;
   const [expected, paid, owed] = [totalOf(lines), paidCents, owedCents].map(formatMoney);
-  const backPayCents = totalOf(lines) - paidCents - owedCents;
+  const backPayCents = backPayOf(query);
   return [
     text.ask(formatDayRange(period.from, period.to)),
     backPayCents > 0
@@ -37,7 +40,7 @@ export const payQueryMessage = inEnglish((query) => {
 export const describePayQuery = inEnglish((query) => {
   const { profile, company, period, lines, paidCents, owedCents } = query;
   const text = words.toEmployer;
-  const backPayCents = totalOf(lines) - paidCents - owedCents;
+  const backPayCents = backPayOf(query);
   const sums = [
     [text.expected, totalOf(lines)],
     [text.payslip, paidCents],
