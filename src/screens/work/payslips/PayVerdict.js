@@ -13,30 +13,33 @@ const TONES = { under: 'warning', over: 'info' };
 /** A match is green only where the rates have an award's rules, and nothing that was worked lacks one. */
 export function PayVerdict({ check: { verdict, differenceCents, differenceMinutes }, work, company }) {
   const text = words.payCheck;
-  const { navigate } = useNavigation();
-  const spots = blindSpotsOf(work, company);
   const hours = (differenceMinutes > 0 ? text.moreHours : text.fewerHours)(formatMinutes(Math.abs(differenceMinutes)));
   const money = text.verdicts[verdict](formatMoney(Math.abs(differenceCents)));
-  const isSure = spots.length === 0 && differenceMinutes === 0 && company.rates.some(hasRules);
+  const isSure = blindSpotsOf(work, company).length === 0 && differenceMinutes === 0 && company.rates.some(hasRules);
   return (
-    <>
-      <Notice
-        tone={TONES[verdict] ?? (isSure ? 'good' : 'info')}
-        text={differenceMinutes === 0 ? money : `${money} ${hours}`}
+    <Notice
+      tone={TONES[verdict] ?? (isSure ? 'good' : 'info')}
+      text={differenceMinutes === 0 ? money : `${money} ${hours}`}
+    />
+  );
+}
+
+export function BlindSpots({ check: { verdict }, work, company }) {
+  const text = words.payCheck;
+  const { navigate } = useNavigation();
+  const spots = blindSpotsOf(work, company);
+  if (spots.length === 0) return null;
+  return (
+    <Notice
+      tone={verdict === 'under' ? 'quiet' : 'warning'}
+      text={[...spots.map((spot) => text.blindSpots[spot]), text.awardMayPayMore].join(' ')}
+    >
+      <ActionButton
+        label={text.setUpRates}
+        icon="cash-edit"
+        onPress={() => navigate('CompanyDetail', { id: company.id })}
       />
-      {spots.length > 0 && (
-        <Notice
-          tone={verdict === 'under' ? 'quiet' : 'warning'}
-          text={[...spots.map((spot) => text.blindSpots[spot]), text.awardMayPayMore].join(' ')}
-        >
-          <ActionButton
-            label={text.setUpRates}
-            icon="cash-edit"
-            onPress={() => navigate('CompanyDetail', { id: company.id })}
-          />
-        </Notice>
-      )}
-    </>
+    </Notice>
   );
 }
 

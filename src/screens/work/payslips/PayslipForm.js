@@ -18,6 +18,7 @@ import { BackPayOffers, ShortCard } from './BackPay.js';
 import { ExpectedCard } from './ExpectedCard.js';
 import { PayCauses } from './PayCauses.js';
 import { MoreOfPayslip, PayslipCard, payslipAsText } from './PayslipCard.js';
+import { BlindSpots } from './PayVerdict.js';
 import { ShortPayslips } from './standing.js';
 import { WhichPayslip } from './WhichPayslip.js';
 
@@ -98,6 +99,7 @@ export function PayslipForm({ found, company, companies, unsavedRef }) {
   const details = (
     <>
       {check && <ShortCard found={found} company={company} check={check} />}
+      {check && <BlindSpots check={check} work={work} company={company} />}
       <MoreOfPayslip found={found} company={company} superCents={figures.super_cents} />
       <ExpectedCard found={found} grossCents={figures.gross_cents} check={check} />
       <ShortPayslips title={words.payslips.otherShort} payslips={stillShort} />
