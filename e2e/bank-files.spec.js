@@ -93,6 +93,12 @@ test('a wrong file is refused, the same file adds nothing, and one Undo takes an
   await chooseBankFile(worker, '%PDF-1.7');
   await expect(worker.text(/^This is not a CSV file/)).toBeVisible();
 
+  await chooseBankFile(worker, '01/12/2026,K LEE,80.00,580.00\n02/12/2026,OAK HIRE,-40.00,540.00');
+  await expect(worker.text('Oak Hire, $40.00, Wed 2 Dec')).toBeVisible();
+  await worker.tap('I got it');
+  await expect(worker.button(/^K Lee/)).toContainText('$80.00');
+  await page.reload();
+
   const file = bankFileOf(lunches);
   await chooseBankFile(worker, file);
   await answerShops(worker, { 'Ziggys Kebabs': 'Work' });

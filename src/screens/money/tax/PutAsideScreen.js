@@ -12,7 +12,7 @@ import { write } from '../../../data/live.js';
 import { saveProfile } from '../../../data/profile.js';
 import { addDays } from '../../../domain/days.js';
 import { daysOfFinancialYear } from '../../../domain/financialYear.js';
-import { formatDate, formatMoney } from '../../../i18n/format.js';
+import { formatDayAs, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { notifyError } from '../../../stores/toast.js';
 import { useTaxYear } from './useTaxYear.js';
@@ -46,7 +46,7 @@ function BasCard({ year: { financialYear, bas } }) {
   const none = addDays(daysOfFinancialYear(financialYear).from, -1);
   const options = [
     { value: none, label: text.noBas },
-    ...bas.quarters.map((day) => ({ value: day, label: text.basTo(formatDate(day)) })),
+    ...bas.quarters.map((day) => ({ value: day, label: text.basTo(formatDayAs(day, 'dayMonth')) })),
   ];
   const save = (day) => write(saveProfile, { gst_paid_to: day }).catch(notifyError);
   return (
@@ -72,7 +72,7 @@ export function PutAsideScreen() {
           {!putAside ? text.askFirst : hasAbnWork ? text.soFar : text.wagesOnly}
         </Text>
       </PeriodBanner>
-      {year.gstCents > 0 && year.bas.quarters.length > 0 && <BasCard year={year} />}
+      {putAside && year.gstCents > 0 && year.bas.quarters.length > 0 && <BasCard year={year} />}
       {companies.length > 0 && (
         <Card title={text.howPaid} icon="domain">
           {companies.map((company) => (

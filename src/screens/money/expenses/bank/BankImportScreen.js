@@ -21,8 +21,8 @@ function askIfPaid(row) {
   const text = words.bankFiles;
   return ask({
     title: text.whichWay,
-    message: text.whichWayHint,
-    lines: [text.payment({ ...row, cents: Math.abs(row.cents) })],
+    message: text.payment({ ...row, cents: Math.abs(row.cents) }),
+    lines: [text.whichWayHint],
     choices: [
       { value: true, label: text.paid, icon: 'cash-minus', look: 'tonal' },
       { value: false, label: text.got, icon: 'cash-plus', look: 'tonal' },
