@@ -76,29 +76,27 @@ function shift(body, language) {
 
 /** What chat can answer with, under the names of a language's `keywords`. */
 const TOPICS = {
-  price: [facts.askedPrice],
-  goal: [facts.goal],
-  rest: [facts.rest],
-  days: [facts.bestDays],
-  payers: [facts.payersAsked],
-  spending: [facts.spending],
-  extraPay: [facts.extraPay],
-  lastWeek: [facts.lastWeek],
-  earnings: [facts.earnings],
-  tax: [facts.tax],
+  price: facts.askedPrice,
+  goal: facts.goal,
+  rest: facts.rest,
+  days: facts.bestDays,
+  payers: facts.payersAsked,
+  spending: facts.spendingAsked,
+  extraPay: facts.extraPay,
+  lastWeek: facts.lastWeek,
+  earnings: facts.earnings,
+  tax: facts.tax,
 };
 
 function chat(body, language) {
   const { question, earlier } = body;
   const asked = Object.keys(TOPICS).flatMap((name) => (language.keywords[name].test(question) ? TOPICS[name] : []));
   const answer = factsOf(body, language, asked);
-  // A small model chooses badly among many facts, so where the keywords find some, it gets only those.
-  const likely = [...asked, ...(asked.includes(facts.spending) ? [facts.everyCategory] : [])];
-  const offered = answer.length > 0 ? likely : [...Object.values(TOPICS).flat(), facts.everyCategory, facts.offTopic];
   const overview = [...(asked.length === 0 ? [facts.offTopic] : []), facts.earnings, facts.goal];
   return {
     task: 'Choose the fact that answers the question.',
-    facts: factsOf(body, language, offered),
+    // A small model chooses badly among many facts, so where the keywords find some, it gets only those.
+    facts: answer.length > 0 ? answer : factsOf(body, language, [...Object.values(TOPICS), facts.offTopic]),
     most: answer.length > 0 ? 2 : 1,
     question,
     earlier,

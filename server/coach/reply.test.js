@@ -92,3 +92,13 @@ it('reads a question’s price with a sign or in its language’s words, and no 
   assert.equal(priceIn('en', 'Can I afford 2 drills?'), undefined);
   assert.equal(priceIn('vi', 'Tôi có nên mua xe 1.300 đô không?'), undefined);
 });
+
+it('answers a question about one kind of spending with that category', () => {
+  const { body } = coachRequests().at(-1);
+  const idsFor = (code, question) =>
+    BRIEFS.chat({ ...body, question }, COACH_LANGUAGES[code]).builtIn.map(({ id }) => id);
+  assert.deepEqual(idsFor('en', 'How much do I spend on petrol?'), ['fuel']);
+  assert.deepEqual(idsFor('en', 'What do tolls and my phone cost?'), ['phone', 'travel']);
+  assert.deepEqual(idsFor('zh', '我买工具花了多少？'), ['tools']);
+  assert.deepEqual(idsFor('vi', 'Chi phí của tôi là bao nhiêu?'), ['spending']);
+});

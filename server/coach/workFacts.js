@@ -11,6 +11,7 @@ import { WEEKS } from '../../src/domain/coach/requests.js';
 import { sortedBy, sumOf } from '../../src/domain/collections.js';
 import { minutesToEarn } from '../../src/domain/expenses/analysis.js';
 import { goalProgress } from '../../src/domain/goals.js';
+import { CATEGORIES } from '../../src/domain/records/expenses.js';
 import { readMoney } from '../../src/domain/typed.js';
 
 const LONG_RUN_DAYS = 7;
@@ -92,12 +93,15 @@ export function spending({ weeks, categories }, say) {
   );
 }
 
-export const everyCategory = ({ categories }, say) =>
-  categories
-    .filter(({ cents }) => cents > 0)
-    .map(({ category, cents }) =>
-      fact(category, `Spending on ${category}.`, [say.category(say.categories[category], cents, WEEKS)]),
-    );
+/** The categories that the question names, or else all their spending. */
+export function spendingAsked(body, say, keywords) {
+  const named = CATEGORIES.filter((category) => keywords[category]?.test(body.question));
+  if (named.length === 0) return spending(body, say);
+  return named.map((category) => {
+    const cents = body.categories.find((each) => each.category === category)?.cents ?? 0;
+    return fact(category, `Spending on ${category}.`, [say.category(say.categories[category], cents, WEEKS)]);
+  });
+}
 
 const AMOUNT = String.raw`\d+(?:,\d{3})*(?:\.\d\d)?`;
 
