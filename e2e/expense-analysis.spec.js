@@ -57,7 +57,7 @@ test('from adding expenses with a receipt to acting on each finding', async ({ w
   await expect(worker.group('Spending by category')).toContainText(
     /Tools\$210.00.*Phone\$45.004 weeks before: \$45.00/,
   );
-  await expect(worker.group('Cost per hour worked')).toContainText('$255.00 ÷ 8 h worked = $31.88');
+  await expect(worker.group('Cost per hour worked')).toContainText('$255.00 of work costs ÷ 8 h = $31.88');
   await expect(worker.group('Repeating expenses')).toContainText(/\$540.00.*18 h of your work/);
   await expect(worker.group('The next 30 days')).toContainText(/\$195.00 is left.*Telstra.*Due Wed 20 Jan 2027/);
   expect(await seriousFaults(page)).toEqual([]);
