@@ -104,7 +104,7 @@ withModel('no name, description, note or private number reaches the model', asyn
   expect(JSON.parse(shown.slice(shown.indexOf('{')))).toEqual(JSON.parse(bodies.at(-1)));
   await worker.tap('Back');
 
-  model.replies = [choosing({ employers: 'Ask for more work.', earnings: 'Keep going.' })];
+  model.replies = [choosing({ employers: 'Keep going.', days: 'Ask for more work.' })];
   await worker.tap('Insights');
   await expect(worker.group('Your insights')).toContainText(/Zqcompany Cleaning paid.* \$30\.00.*Ask for more work\./);
   model.replies = [firstFact];
