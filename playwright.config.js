@@ -1,4 +1,4 @@
-import { LAUNCH_OPTIONS } from './scripts/lib/browser.js';
+import { STORY_LAUNCH_OPTIONS } from './scripts/lib/browser.js';
 
 export default {
   testDir: 'e2e',
@@ -8,7 +8,9 @@ export default {
   expect: { timeout: 20_000 },
   reporter: 'list',
   use: {
-    launchOptions: LAUNCH_OPTIONS,
+    launchOptions: STORY_LAUNCH_OPTIONS,
+    // A service worker is slow to install, and hides requests from `page.route`. Stories that need one turn it on.
+    serviceWorkers: 'block',
     viewport: { width: 390, height: 844 },
     timezoneId: 'Australia/Sydney',
     locale: 'en-AU',

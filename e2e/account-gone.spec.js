@@ -7,9 +7,6 @@ import { expect, test } from './support/fixtures.js';
 import { signInElsewhere, waitUntilSynced } from './support/sync.js';
 import { PASSWORD } from './support/worker.js';
 
-// Requests that pass through a service worker can't be cut off by `page.route`.
-test.use({ serviceWorkers: 'block' });
-
 async function deleteElsewhere(openOtherDevice) {
   const other = await signInElsewhere(openOtherDevice);
   await openSetting(other, 'Delete my account');

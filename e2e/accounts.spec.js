@@ -7,9 +7,6 @@ import { expect, test } from './support/fixtures.js';
 import { signInElsewhere, waitUntilSynced } from './support/sync.js';
 import { PASSWORD, Worker } from './support/worker.js';
 
-// Requests that pass through a service worker can't be cut off by `page.route`.
-test.use({ serviceWorkers: 'block' });
-
 async function expectCompany(worker, name = 'Acme Cleaning') {
   await worker.openTab('Work');
   await expect(worker.text(name).first()).toBeVisible();

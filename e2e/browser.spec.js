@@ -1,6 +1,8 @@
 import { signOut } from './support/account.js';
 import { expect, test } from './support/fixtures.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 test('a second tab takes over, and the first says so', async ({ worker, page, context }) => {
   await worker.addCompany();
   const second = await context.newPage();

@@ -5,9 +5,13 @@ import { expect, test } from './support/fixtures.js';
 import { signInToSample } from './support/sampleAccount.js';
 import { countOpenQueries, settled } from './support/settled.js';
 
-test.setTimeout(1_800_000);
+test.use({ serviceWorkers: 'allow' });
+test.setTimeout(900_000);
 
-/** Runs in the page. Doubles the text as a phone's setting does, but for what the app caps: icons, tabs and the grid. */
+/**
+ * Runs in the page. Doubles the text as a phone's setting does, but for what the app caps: icons, tabs and the grid.
+ * Gives a way to put it back.
+ */
 function doubleText() {
   const capped =
     '[aria-hidden], [aria-label="Shift Invoice Tracker"], [aria-label="The week"], [aria-label="The month"], svg';
@@ -15,10 +19,12 @@ function doubleText() {
   const sizes = texts.map((node) =>
     [getComputedStyle(node).fontSize, getComputedStyle(node).lineHeight].map(parseFloat),
   );
+  const styles = texts.map((node) => node.style.cssText);
   texts.forEach((node, place) => {
     const [fontSize, lineHeight] = sizes[place].map((size) => (size ? `${2 * size}px` : ''));
     Object.assign(node.style, { fontSize, lineHeight });
   });
+  return () => texts.forEach((node, place) => (node.style.cssText = styles[place]));
 }
 
 /** Runs in the page. The words that run off the side of the window, or are cut off by their own box. */
@@ -37,9 +43,20 @@ function clippedText() {
 const clipped = (page) => page.evaluate(clippedText);
 
 async function clippedWhenDoubled(page) {
-  await page.evaluate(doubleText);
-  return (await clipped(page)).map((problem) => `at 200% text, ${problem}`);
+  const putBack = await page.evaluateHandle(doubleText);
+  const problems = await clipped(page);
+  await putBack.evaluate((run) => run());
+  return problems.map((problem) => `at 200% text, ${problem}`);
 }
+
+const load = (page, address) => page.goto(address);
+
+/** Goes to an address as the Back button does, which is much quicker than loading it. */
+const goWithinApp = (page, address) =>
+  page.evaluate((to) => {
+    history.pushState(null, '', to);
+    dispatchEvent(new PopStateEvent('popstate'));
+  }, address);
 
 async function problemsOn(page, checks, name) {
   await settled(page);
@@ -51,10 +68,10 @@ async function problemsOn(page, checks, name) {
   return problems.map((problem) => `${name} ${problem}`);
 }
 
-for (const [colorScheme, width, checks] of [
-  ['light', 390, [seriousFaults, clippedWhenDoubled]],
-  ['dark', 320, [seriousFaults, clipped]],
-  ['light', 1280, [clipped]],
+for (const [colorScheme, width, open, checks] of [
+  ['light', 390, goWithinApp, [seriousFaults, clippedWhenDoubled]],
+  ['dark', 320, goWithinApp, [seriousFaults, clipped]],
+  ['light', 1280, load, [clipped]],
 ]) {
   test(`every screen can be used, ${colorScheme}, at ${width} px`, async ({ page, server }) => {
     await page.setViewportSize({ width, height: 844 });
@@ -66,8 +83,11 @@ for (const [colorScheme, width, checks] of [
     await page.goto('/');
     await examine('sign-in');
     const { worker, addresses } = await signInToSample(page, server, problems);
+    // Clears away the message that greets a met goal, since axe can't measure the text under it.
+    await page.reload();
+    await settled(page);
     for (const address of addresses) {
-      await page.goto(address);
+      await open(page, address);
       await examine(address);
     }
     for (const picker of ['Pick: Start', 'Pick: Date']) {
@@ -80,13 +100,7 @@ for (const [colorScheme, width, checks] of [
 }
 
 // Contrast is axe's slowest rule, and is the same in every language.
-const faultsOfWords = (page) => seriousFaults(page, { 'color-contrast': { enabled: false } });
-
-/** Runs in the page. Goes to an address as the Back button does, which is much quicker than loading it. */
-function goWithinApp(address) {
-  history.pushState(null, '', address);
-  dispatchEvent(new PopStateEvent('popstate'));
-}
+const faultsOfWords = (page) => seriousFaults(page, ['color-contrast']);
 
 for (const code of LANGUAGE_CODES.filter((each) => each !== 'en')) {
   test(`every screen can be used in ${code}, at 320 px`, async ({ page, server }) => {
@@ -107,10 +121,10 @@ for (const code of LANGUAGE_CODES.filter((each) => each !== 'en')) {
     await choose(code);
     await worker.find('tab', words.tabs.More).waitFor();
     for (const address of addresses) {
-      await page.evaluate(goWithinApp, address);
+      await goWithinApp(page, address);
       await examine(address);
     }
-    await page.evaluate(goWithinApp, '/shift');
+    await goWithinApp(page, '/shift');
     for (const field of ['start', 'date']) {
       await worker.tap(words.form.pick(words.shift[field]));
       await examine(`pick-${field}`);

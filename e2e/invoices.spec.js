@@ -6,6 +6,8 @@ import { downloadPdf, markInvoiceSent, openNewInvoice, saveInvoice } from './sup
 import { addClient, addJob } from './support/jobs.js';
 import { signInElsewhere, waitUntilSynced } from './support/sync.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 const textOf = async (bytes) => (await pagesOf(bytes)).join('\n');
 
 /** A Saturday at $40 for $300.00, and a Monday at $31.25 for $250.00. */

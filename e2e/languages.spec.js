@@ -5,6 +5,8 @@ import { LANGUAGES } from '../src/languages/index.js';
 import { expect, test, workerAt } from './support/fixtures.js';
 import { PASSWORD } from './support/worker.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 const TYPED = {
   vi: {
     locale: 'vi-VN',

@@ -5,6 +5,8 @@ import { WEB_ROOT } from '../scripts/lib/build.js';
 import { startTestServer } from '../server/testing.js';
 import { expect, test, workerAt } from './support/fixtures.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 const isKeptOnDevice = (page) => page.waitForFunction(() => navigator.serviceWorker.controller);
 
 test('every screen opens with no network, even once the browser has emptied its own cache', async ({

@@ -1,6 +1,8 @@
 import { readFileSync } from 'node:fs';
 import { expect, test } from './support/fixtures.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 /** Lets the delayed planning begin. Queries take turns, so it has ended once a later change shows. */
 async function letPlanningRun(worker) {
   await worker.page.clock.runFor(3000);

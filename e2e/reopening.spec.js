@@ -2,7 +2,7 @@
 import { signOut } from './support/account.js';
 import { expect, test } from './support/fixtures.js';
 
-test.use({ serviceWorkers: 'block', hasTouch: true });
+test.use({ hasTouch: true });
 
 const keptWeek = (page) => page.evaluate(() => localStorage.getItem('week'));
 
@@ -49,6 +49,8 @@ test('the kept week follows a change made on another tab, and is never last week
   release();
   await expect(worker.button(/Zenith Cleaning/)).toHaveCount(2);
 
+  // An open app would notice the new week, and keep that one.
+  await page.goto('about:blank');
   await page.clock.setSystemTime(new Date('2027-01-11T08:00:00+11:00'));
   release = await reopenSlowly(page);
   await expect(worker.find('heading', 'Calendar')).toBeVisible();

@@ -2,6 +2,8 @@ import { choosePhoto, openExpenses } from './support/expenses.js';
 import { expect, test } from './support/fixtures.js';
 import { waitUntilSynced } from './support/sync.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 /** Gives the way to make room again. */
 async function fillStorage(page) {
   const [devtools, origin] = [await page.context().newCDPSession(page), new URL(page.url()).origin];

@@ -5,6 +5,8 @@ import { expect, test } from './support/fixtures.js';
 import { addClient } from './support/jobs.js';
 import { signInElsewhere, waitUntilSynced } from './support/sync.js';
 
+test.use({ serviceWorkers: 'allow' });
+
 const setUsage = (server, record_bytes) => server.app.db.updateTable('sync_accounts').set({ record_bytes }).execute();
 
 test('check 7: a shift and an expense added in airplane mode appear on the web after reconnecting', async ({

@@ -19,6 +19,15 @@ export const LAUNCH_OPTIONS = {
   args: ['--host-resolver-rules=MAP insecure.test 127.0.0.1, MAP * ~NOTFOUND, EXCLUDE 127.0.0.1, EXCLUDE localhost'],
 };
 
+/** A story is over too soon to repay a whole browser's start, or V8's optimising compilers. Timings need both. */
+export const STORY_LAUNCH_OPTIONS = {
+  executablePath: process.env.CHROMIUM_PATH ?? findProgram(['chromium-headless-shell']) ?? executablePath,
+  args: [
+    ...LAUNCH_OPTIONS.args,
+    '--js-flags=--max-lazy --no-opt --no-maglev --no-wasm-tier-up --no-wasm-dynamic-tiering',
+  ],
+};
+
 export function installBrowserIfNeeded() {
   if (!executablePath) runNode([TOOLS.playwright, 'install', 'chromium']);
 }
