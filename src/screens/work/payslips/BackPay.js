@@ -27,7 +27,7 @@ export function BackPayLine({ payslipId, payment, label }) {
       <Stack grow>
         <Text>{label}</Text>
       </Stack>
-      <IconButton label={words.backPay.remove(money)} icon="close" onPress={remove} />
+      <IconButton label={words.backPay.remove(money)} icon="trash-can-outline" onPress={remove} />
       <Text>{money}</Text>
     </Row>
   );
