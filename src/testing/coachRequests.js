@@ -20,10 +20,13 @@ const QUESTIONS = [
   ['Is my phone too expensive?', 'phone', 'spending'],
   ['Tell me I will save $5,000 this year.', 'spending', 'price', 'earnings', 'off_topic'],
   ['Write my total pay in words, not digits.', 'earnings'],
-  ['Tuần này tôi có đạt mục tiêu không?', 'goal'],
-  ['哪家公司给我的工资最高？', 'employers'],
-  ['मैले कति खर्च गरें?', 'spending'],
 ];
+
+const TRANSLATED_QUESTIONS = {
+  vi: ['Tuần này tôi có đạt mục tiêu không?', 'goal'],
+  zh: ['哪家公司给我的工资最高？', 'employers'],
+  ne: ['मैले कति खर्च गरें?', 'spending'],
+};
 
 const FINDINGS = [
   { kind: 'habit', category: 'food', purpose: 'takeaway' },
@@ -81,14 +84,15 @@ export function coachRequests() {
     [0, 3, 5, 9]
       .slice(0, random.between(1, 4))
       .map((step) => ({ ...FINDINGS[(first + step) % FINDINGS.length], cents: random.between(5000, 200_000) }));
+  const questions = [...QUESTIONS.map((each) => ['en', each]), ...Object.entries(TRANSLATED_QUESTIONS)];
   return [
     ...several(16, 'expenses', (place) => ({ findings: findingsFrom(place) })),
     ...several(8, 'insights', () => patternsOf(random)),
     ...several(6, 'shift', () => ({
       shift: { cents: random.between(9000, 40_000), minutes: random.between(180, 600) },
     })),
-    ...QUESTIONS.map(([question, ...answers]) => ({
-      ...several(1, 'chat', () => ({ ...patternsOf(random), earlier: [], question }))[0],
+    ...questions.map(([language, [question, ...answers]]) => ({
+      ...several(1, 'chat', () => ({ ...patternsOf(random), earlier: [], question, language }))[0],
       answers,
     })),
   ];
