@@ -1,11 +1,15 @@
 import assert from 'node:assert/strict';
 import { after, before, it, mock } from 'node:test';
 import { startTestServer } from '../../../server/testing.js';
+import { readTotals } from '../../data/database/totals.js';
+import { saveJobSeries } from '../../data/jobs/jobs.js';
 import { removeCompany } from '../../data/schedule/companies.js';
+import { saveDaysOff } from '../../data/schedule/daysOff.js';
+import { shownJobs } from '../../data/schedule/entries.js';
 import { endSeries, undoEndSeries } from '../../data/schedule/series.js';
 import { rollSeriesForward } from '../../data/schedule/settle.js';
 import { saveShift } from '../../data/schedule/shifts.js';
-import { TODAY, allShifts, changeSeries, withSeries } from '../../testing/seriesExamples.js';
+import { START, TODAY, allShifts, changeSeries, jobSeriesDraft, withSeries } from '../../testing/seriesExamples.js';
 import { twoDevices } from '../../testing/syncedDevices.js';
 import { hasUnsent } from './sync.js';
 
@@ -111,6 +115,25 @@ it('takes back a year of shifts once the clock is right, keeps a touched one, an
   await openAfter(70, b);
   assert.equal((await allShifts(b)).at(-2).date, '2027-06-07');
   assert.deepEqual(await countsOn(b), [23]);
+});
+
+it('takes back a year of jobs and of earned leave too', async () => {
+  const { a, b, sync, companyId } = await withMondays();
+  const june = { first_day: '2027-06-01', last_day: '2027-06-30', reason: 'holiday', paid_by: [companyId] };
+  await a.write(saveDaysOff, { id: a.newId(), ...june });
+  await a.write(saveJobSeries, a.newId(), jobSeriesDraft(START));
+  const totalsOn = (device) => device.read(readTotals, { from: '2027-01-01', to: '2028-12-31' });
+  await openAfter(365, a);
+  assert.equal((await totalsOn(a)).earnedCents, 4 * 24_000);
+  await sync(a, b);
+  await openAfter(0, a);
+  await sync(a, b, a);
+  // 13 weeks of a shift and a job, with double pay on Easter Monday.
+  const plannedCents = 13 * (24_000 + 10_000) + 24_000;
+  const right = { earnedCents: 0, projectedCents: plannedCents, totalCents: plannedCents };
+  assert.deepEqual([await totalsOn(a), await totalsOn(b)], [right, right]);
+  await openAfter(70, b);
+  assert.equal((await b.read(shownJobs, 'true', [])).at(-1).date, '2027-05-31');
 });
 
 it('comes to rest while one clock stays a year ahead', async () => {
