@@ -52,7 +52,9 @@ export async function readPastePlan(db, roster, companyId, choices, timeZone) {
 
 export async function savePaste(tx, { adds, removes }) {
   await deleteShifts(tx, idsOf(removes));
-  await saveShifts(tx, adds);
+  // Another device may have pasted these too. Its edits to them stand, but not its deletions.
+  await saveShifts(tx, adds, { automatic: true });
+  await saveShifts(tx, adds, { affirms: true });
 }
 
 export async function undoPaste(tx, { adds, removes }) {

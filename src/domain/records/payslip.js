@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { RANK } from '../stamps.js';
 import { MAX_HOURS } from '../typed.js';
 import { defineRecord } from './define.js';
 import { receiptName } from './expenses.js';
@@ -28,5 +29,7 @@ export const payslip = defineRecord({
   },
   together: { period: ['company_id', 'first_day', 'last_day'] },
   lists: { back_payments: 'id' },
+  // What was left blank must not erase what another device saved for the same period.
+  rankOf: (before, after, key) => (!before && key !== 'deleted_at' && after[key] === null ? RANK.automatic : RANK.user),
   problem: (row) => (row.last_day < row.first_day ? 'periodBackwards' : null),
 });

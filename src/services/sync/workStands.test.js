@@ -6,8 +6,13 @@ import { rowById, selectRows } from '../../data/database/rows.js';
 import { deleteRows, saveRow } from '../../data/database/save.js';
 import { readUntoldCollision } from '../../data/invoices/reading.js';
 import { saveJob } from '../../data/jobs/jobs.js';
+import { savePayslip } from '../../data/payslips/writing.js';
 import { saveProfile } from '../../data/profile.js';
+import { readPastePlan, savePaste, undoPaste } from '../../data/schedule/pasting.js';
+import { shiftsBetween } from '../../data/schedule/shiftRows.js';
 import { markWorked, saveShift } from '../../data/schedule/shifts.js';
+import { readRoster } from '../../domain/roster.js';
+import { NO_CHOICES } from '../../domain/roster/plan.js';
 import { addCompany, addShift } from '../../testing/examples.js';
 import { addDraft } from '../../testing/invoiceSteps.js';
 import { twoDevices } from '../../testing/syncedDevices.js';
@@ -100,4 +105,41 @@ it('makes one client of a name that was typed on two devices', async () => {
     [clients[0].id, clients[0].id],
   );
   assert.equal(clients.length, 1);
+});
+
+it('keeps the edits to a pasted roster when another device pastes it too, and its shifts through an Undo', async () => {
+  const { phone, web, sync, companyId } = await withSharedWork();
+  async function paste(device, text) {
+    const roster = readRoster(text, '2026-01-06');
+    const plan = await device.read(readPastePlan, roster, companyId, NO_CHOICES, 'Australia/Sydney');
+    await device.write(savePaste, plan);
+    return plan;
+  }
+  const { adds } = await paste(phone, '13/1 9-5');
+  await phone.write(saveShift, adds[0].id, { endTime: '19:00', notes: 'Gate B' });
+  await phone.write(undoPaste, await paste(phone, '14/1 9-5'));
+  await paste(web, '13/1 9-5\n14/1 9-5');
+  await sync(phone, web, phone);
+  for (const device of [phone, web]) {
+    const shifts = await device.read(shiftsBetween, '2026-01-13', '2026-01-14');
+    assert.deepEqual(
+      shifts.map((shift) => `${shift.pay_cents} ${shift.notes}`),
+      ['30000 Gate B', '24000 null'],
+    );
+  }
+});
+
+it('keeps a payslip’s photo and tax when another device checks the same period without them', async () => {
+  const { phone, web, sync, companyId } = await withSharedWork();
+  const which = { companyId, period: { from: '2025-12-22', to: '2025-12-28' } };
+  const receipt_path = `${randomUUID()}.jpg`;
+  const figures = async () =>
+    (await phone.read(selectRows, 'payslips')).flatMap((row) => [row.gross_cents, row.tax_cents, row.receipt_path]);
+  await phone.write(savePayslip, which, { gross_cents: 20_000, tax_cents: 3000, receipt_path });
+  await web.write(savePayslip, which, { gross_cents: 21_000, tax_cents: null, receipt_path: null });
+  await sync(phone, web, phone);
+  assert.deepEqual(await figures(), [21_000, 3000, receipt_path]);
+  await web.write(savePayslip, which, { receipt_path: null });
+  await sync(web, phone);
+  assert.deepEqual(await figures(), [21_000, 3000, null]);
 });
