@@ -14,6 +14,7 @@ import { readPayersToInvoice } from './invoices/reading.js';
 import { readWorkToInvoice } from './invoices/work.js';
 import { removeClient, saveClient } from './jobs/clients.js';
 import { saveJob } from './jobs/jobs.js';
+import { savePayslip } from './payslips/writing.js';
 import { readCalendar } from './schedule/calendar.js';
 import { readCompanies, removeCompany } from './schedule/companies.js';
 import { saveSeries } from './schedule/series.js';
@@ -61,6 +62,20 @@ for (const [payerType, { add, work, remove }] of Object.entries(PAYERS)) {
     }
   });
 }
+
+it('archives a company that has only a payslip, saved here or on a device that had not heard', async () => {
+  const { phone, web, sync } = await twoDevices(server);
+  const ids = [await addCompany(phone), await addCompany(phone, { name: 'Bolt' })];
+  await sync(phone, web);
+  for (const companyId of ids) await phone.write(savePayslip, { companyId, period: PERIOD }, { gross_cents: 50_000 });
+  await phone.write(removeCompany, ids[0], { keepFuture: false });
+  await web.write(removeCompany, ids[1], { keepFuture: false });
+  await sync(phone, web, phone);
+  assert.deepEqual(
+    (await phone.read(readCompanies)).map(({ archived }) => archived),
+    [true, true],
+  );
+});
 
 it('leaves a company deleted whose series only ran on by itself elsewhere', async () => {
   const { phone, web, sync } = await twoDevices(server);

@@ -2,7 +2,7 @@ import { freeColour } from '../../domain/colours.js';
 import { addDays } from '../../domain/days.js';
 import { selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
-import { hasInvoices } from '../payers.js';
+import { hasPapers } from '../payers.js';
 import { endSeries } from '../schedule/series.js';
 import { followRules } from '../schedule/settle.js';
 
@@ -29,7 +29,7 @@ export async function readClientUse(db, clientId) {
      FROM jobs WHERE client_id = ? AND deleted_at IS NULL`,
     [db.today(), clientId],
   );
-  return { hasHistory: total > futureCount || (await hasInvoices(db, clientId)), futureCount };
+  return { hasHistory: total > futureCount || (await hasPapers(db, clientId)), futureCount };
 }
 
 const seriesOf = (db, clientId) => selectRows(db, 'job_series', 'WHERE client_id = ?', [clientId]);

@@ -3,7 +3,7 @@ import { withRole } from '../../domain/rateChanges.js';
 import { isWorked } from '../../domain/schedule/shift.js';
 import { rowById, selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
-import { hasInvoices } from '../payers.js';
+import { hasPapers } from '../payers.js';
 import { endSeries } from './series.js';
 import { followRules } from './settle.js';
 import { SHOWN, shownShifts } from './shiftRows.js';
@@ -17,13 +17,13 @@ async function futureShifts(db, companyId) {
   return shifts.filter((shift) => !isWorked(shift) && Date.parse(shift.planned_start) > db.now());
 }
 
-/** What deleting the company would touch. An invoice is history, and so is a shift that has begun, or should have. */
+/** What deleting the company would touch. Its papers are history, and so is a shift that has begun, or should have. */
 export async function readCompanyUse(db, companyId) {
   const future = await futureShifts(db, companyId);
   const { total } = await db.first(`SELECT count(*) AS total FROM shifts WHERE company_id = ? AND ${SHOWN}`, [
     companyId,
   ]);
-  return { hasHistory: total > future.length || (await hasInvoices(db, companyId)), futureCount: future.length };
+  return { hasHistory: total > future.length || (await hasPapers(db, companyId)), futureCount: future.length };
 }
 
 const seriesOf = (db, companyId) => selectRows(db, 'shift_series', 'WHERE company_id = ?', [companyId]);
