@@ -99,8 +99,9 @@ it('gives insights that match the work, with the payers’ names back', async ()
 
 it('keeps saved descriptions, titles and notes out of a question, and leaves its topic', async () => {
   const device = await openDevice();
+  const roles = [{ id: randomUUID(), name: 'Carer for Zofia' }];
   await addDoneJob(device, '2027-02-03', 10000);
-  await addShift(device, await addCompany(device), '2027-02-15', { notes: 'Gate code is 4417' });
+  await addShift(device, await addCompany(device, { roles }), '2027-02-15', { notes: 'Gate code is 4417' });
   const expense = (description) => ({
     id: randomUUID(),
     description,
@@ -110,10 +111,13 @@ it('keeps saved descriptions, titles and notes out of a question, and leaves its
   });
   const descriptions = ['Psychologist visit', 'Fuel', 'Phone bill', 'Fuel for the new van', 'Cordless drill'];
   await device.write(saveRows, 'expenses', descriptions.map(expense));
+  const trip = { id: randomUUID(), date: TODAY, metres: 9000, description: 'Dialysis run to Kowalski' };
+  await device.write(saveRows, 'trips', [trip]);
   const cases = {
     'Was my psychologist visit too much? And the drills?': 'Was my [expense] too much? And the [expense]?',
     'Did the fence pay well? gate code is 4417': 'Did the [job] pay well? [note]',
     'Can I claim fuel for the new van?': 'Can I claim [expense]?',
+    'Is the dialysis run worth it? And Zofia?': 'Is the [trip] run worth it? And [job]?',
     'How can I save on Fuel and my phone bill?': 'How can I save on Fuel and my phone bill?',
   };
   for (const [typed, sent] of Object.entries(cases)) {

@@ -23,6 +23,8 @@ const DESCRIPTIONS = [
   { table: 'expenses', column: 'description', alias: '[expense]' },
   { table: 'expense_repeats', column: 'description', alias: '[expense]' },
   { table: 'jobs', column: 'title', alias: '[job]' },
+  { table: 'companies, json_each(roles)', column: "value ->> 'name'", alias: '[job]' },
+  { table: 'trips', column: 'description', alias: '[trip]' },
   { table: 'shifts', column: 'series_notes', alias: '[note]', onlyWhole: true },
   ...['shifts', 'jobs', 'clients'].map((table) => ({ table, column: 'notes', alias: '[note]', onlyWhole: true })),
 ];
