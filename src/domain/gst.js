@@ -48,16 +48,21 @@ export function withoutGst(earned, gst) {
 }
 
 /**
- * The GST on some finished work: `{includedCents, addedCents}`, the part inside its price and the part on top.
+ * The GST on each piece of finished work: `{includedCents, addedCents}`, the part inside its price and the part on top.
  * A sent invoice has the last word. One that charged no GST when it should have can't add any now.
- * @param {{date: string, cents: number, isSent: boolean, invoiceGst: ?object, payer: object}} work
+ * @param {{date: string, cents: number, sentId: ?string, invoiceGst: ?object, payer: object}[]} work
  */
-export function gstOnWork({ date, cents, isSent, invoiceGst, payer }, registration) {
-  const isCharged = isSent && isRegisteredOn(invoiceGst, date);
-  const isDue = isCharged || (isAbnWork(payer.kind, payer) && isRegisteredOn(registration, date));
-  const isIncluded = isCharged ? invoiceGst.included : isSent || payer.includes_gst;
-  return {
-    includedCents: isDue && isIncluded ? gstInside(cents) : 0,
-    addedCents: isDue && !isIncluded ? gstAddedTo(cents) : 0,
-  };
+export function gstOnEach(work, registration) {
+  // An invoice rounds once, so each piece of its work takes what it adds to the GST on the pieces before it.
+  const charged = new Map();
+  return work.map(({ date, cents, sentId, invoiceGst, payer }) => {
+    const isCharged = isRegisteredOn(invoiceGst, date);
+    const isDue = isCharged || (isAbnWork(payer.kind, payer) && isRegisteredOn(registration, date));
+    const isIncluded = isCharged ? invoiceGst.included : sentId || payer.includes_gst;
+    const before = (isCharged && charged.get(sentId)) || 0;
+    if (isCharged) charged.set(sentId, before + cents);
+    const gstOn = isIncluded ? gstInside : gstAddedTo;
+    const gstCents = isDue ? gstOn(before + cents) - gstOn(before) : 0;
+    return { includedCents: isIncluded ? gstCents : 0, addedCents: isIncluded ? 0 : gstCents };
+  });
 }

@@ -1,5 +1,5 @@
 import { indexById, sumOf } from '../../domain/collections.js';
-import { gstOnWork, quartersOver } from '../../domain/gst.js';
+import { gstOnEach, quartersOver } from '../../domain/gst.js';
 import { PAYER_KINDS } from '../../domain/invoices/invoice.js';
 import { Refusal } from '../../domain/refusal.js';
 import { saveRow } from '../database/save.js';
@@ -29,7 +29,7 @@ export async function readGstBy(db, by, period) {
   const { sql, params } = workedSource(period);
   const [rows, payers] = await Promise.all([
     db.all(
-      `SELECT work.*, invoices.id IS NOT NULL AS isSent, invoices.gst
+      `SELECT work.*, invoices.id AS sentId, invoices.gst
        FROM (SELECT ${GROUP_KEYS[by]} AS key, date, cents, payer_id,
                iif(invoiced, iif(kind = 'job', ${invoiceIdOf('jobs')}, ${invoiceIdOf('shifts')}), NULL) AS invoiceId
              ${sql}) AS work
@@ -38,10 +38,8 @@ export async function readGstBy(db, by, period) {
     ),
     readPayers(db).then(indexById),
   ]);
-  return rows.map((row) => ({
-    key: row.key,
-    ...gstOnWork({ ...row, invoiceGst: JSON.parse(row.gst), payer: payers.get(row.payer_id) }, registration),
-  }));
+  const work = rows.map((row) => ({ ...row, invoiceGst: JSON.parse(row.gst), payer: payers.get(row.payer_id) }));
+  return gstOnEach(work, registration).map((gst, place) => ({ key: rows[place].key, ...gst }));
 }
 
 /**

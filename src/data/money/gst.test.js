@@ -58,6 +58,22 @@ it('adds GST on top, or finds it inside the price, and never counts it as income
   assert.equal((await device.read(readInvoiceList, TODAY, 9)).invoices[0].totalCents, 110_000);
 });
 
+it('comes to the very cent of a sent invoice’s GST, however its jobs round', async () => {
+  for (const [isIncluded, gstCents] of [
+    [false, 3002],
+    [true, 2729],
+  ]) {
+    const { device, job, draft, page, tax, include } = await setUp();
+    await include(isIncluded);
+    const ids = [];
+    for (const day of ['04', '06', '07', '08']) ids.push(await job(`2027-01-${day}`, 10_005));
+    const id = await draft(ids);
+    await sendByHand(device, id);
+    assert.match((await page(id)).join(), new RegExp(`10%\\) \\$${gstCents / 100},`));
+    assert.equal((await tax()).gstCents, gstCents);
+  }
+});
+
 it('charges GST only on work done while registered', async () => {
   const { job, draft, page, tax } = await setUp({ ...REGISTERED, until: '2027-01-10' });
   const [before, during, after] = [
