@@ -5,15 +5,18 @@ import { useLanguage } from '../../stores/language.js';
 import { afterChanges } from '../afterChanges.js';
 import { startReminders } from './upkeep.js';
 
+/** Starts something once the database is open. Gives the way to stop it. */
+function withConnection(start) {
+  const started = currentConnection().then(start);
+  return () => void started.then((stop) => stop());
+}
+
+const startCalendarSync = (connection) => afterChanges(connection, () => updatePhoneCalendar(connection));
+
 /** Keeps reminders and the phone's calendar in line. */
 export function useReminderUpkeep() {
   // Starting again sets each reminder in the new language.
   const language = useLanguage();
-  useEffect(() => {
-    const started = currentConnection().then((connection) => [
-      startReminders(connection),
-      afterChanges(connection, () => updatePhoneCalendar(connection)),
-    ]);
-    return () => void started.then((stops) => stops.forEach((stop) => stop()));
-  }, [language]);
+  useEffect(() => withConnection(startReminders), [language]);
+  useEffect(() => withConnection(startCalendarSync), []);
 }
