@@ -4,17 +4,16 @@ import { Zip, ZipDeflate, strToU8 } from 'fflate';
 import { selectRows } from '../../data/database/rows.js';
 import { pick } from '../../domain/collections.js';
 import { csvFile, csvLines } from '../../domain/csv.js';
-import { RECORDS } from '../../domain/records/index.js';
+import { RECEIPT_TABLES, RECORDS } from '../../domain/records/index.js';
 
 const PAGE_SIZE = 100;
 const ALREADY_COMPRESSED = { level: 0 };
 const NO_BYTES = new Uint8Array();
 
 const TABLES = Object.keys(RECORDS);
-const hasField = (table, name) => name in RECORDS[table].fields;
 
 /** What the user can see: not what was deleted, nor a date that its series no longer has. */
-const shownIn = (table) => `deleted_at IS NULL${hasField(table, 'off_rule') ? ' AND NOT off_rule' : ''}`;
+const shownIn = (table) => `deleted_at IS NULL${'off_rule' in RECORDS[table].fields ? ' AND NOT off_rule' : ''}`;
 
 const fieldsOf = (table) => [
   ...Object.keys(RECORDS[table].fields).filter((name) => name !== 'deleted_at'),
@@ -22,7 +21,7 @@ const fieldsOf = (table) => [
 ];
 
 export async function readReceiptNames(db) {
-  const selects = TABLES.filter((table) => hasField(table, 'receipt_path')).map(
+  const selects = RECEIPT_TABLES.map(
     (table) => `SELECT DISTINCT receipt_path FROM ${table} WHERE receipt_path IS NOT NULL AND ${shownIn(table)}`,
   );
   return (await db.all(selects.join(' UNION '))).map((row) => row.receipt_path);
