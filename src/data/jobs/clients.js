@@ -1,10 +1,9 @@
+import { idsOf } from '../../domain/collections.js';
 import { freeColour } from '../../domain/colours.js';
-import { addDays } from '../../domain/days.js';
 import { selectRows } from '../database/rows.js';
 import { deleteRows, saveRow } from '../database/save.js';
 import { hasPapers } from '../payers.js';
-import { endSeries } from '../schedule/series.js';
-import { followRules } from '../schedule/settle.js';
+import { removePayer, restorePayer } from '../schedule/payerStanding.js';
 
 export const readClients = (db) =>
   selectRows(db, 'clients', 'WHERE deleted_at IS NULL ORDER BY archived, name COLLATE NOCASE');
@@ -32,30 +31,19 @@ export async function readClientUse(db, clientId) {
   return { hasHistory: total > futureCount || (await hasPapers(db, clientId)), futureCount };
 }
 
-const seriesOf = (db, clientId) => selectRows(db, 'job_series', 'WHERE client_id = ?', [clientId]);
-
-/** Its series pause while it is archived, and go on once it is restored. */
-async function saveStanding(tx, client) {
-  await saveClient(tx, client);
-  for (const series of await seriesOf(tx, client.id)) await followRules(tx, series, tx.today());
+async function deleteFutureWork(tx, clientId) {
+  const sql = `SELECT id FROM jobs WHERE client_id = ? AND deleted_at IS NULL AND ${TO_COME}`;
+  await deleteRows(tx, 'jobs', idsOf(await tx.all(sql, [clientId, tx.today()])));
 }
 
-async function removeFutureJobs(tx, clientId) {
-  for (const series of await seriesOf(tx, clientId)) await endSeries(tx, series.id, addDays(tx.today(), 1));
-  const jobs = await tx.all(`SELECT id FROM jobs WHERE client_id = ? AND deleted_at IS NULL AND ${TO_COME}`, [
-    clientId,
-    tx.today(),
-  ]);
-  const ids = jobs.map((job) => job.id);
-  await deleteRows(tx, 'jobs', ids);
-}
+const CLIENTS = {
+  table: 'clients',
+  seriesTable: 'job_series',
+  field: 'client_id',
+  readUse: readClientUse,
+  deleteFutureWork,
+};
 
-/** Archives a client with history, and deletes one without. */
-export async function removeClient(tx, id, { keepFuture }) {
-  const { hasHistory } = await readClientUse(tx, id);
-  if (!keepFuture) await removeFutureJobs(tx, id);
-  if (hasHistory || keepFuture) await saveStanding(tx, { id, archived: true });
-  else await deleteRows(tx, 'clients', [id]);
-}
+export const removeClient = (tx, id, how) => removePayer(tx, CLIENTS, id, how);
 
-export const restoreClient = (tx, id) => saveStanding(tx, { id, archived: false, deleted_at: null });
+export const restoreClient = (tx, id) => restorePayer(tx, CLIENTS, id);

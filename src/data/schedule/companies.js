@@ -1,11 +1,11 @@
+import { idsOf } from '../../domain/collections.js';
 import { addDays } from '../../domain/days.js';
 import { withRole } from '../../domain/rateChanges.js';
 import { isWorked } from '../../domain/schedule/shift.js';
 import { rowById, selectRows } from '../database/rows.js';
-import { deleteRows, saveRow } from '../database/save.js';
+import { saveRow } from '../database/save.js';
 import { hasPapers } from '../payers.js';
-import { endSeries } from './series.js';
-import { followRules } from './settle.js';
+import { removePayer, restorePayer } from './payerStanding.js';
 import { SHOWN, shownShifts } from './shiftRows.js';
 import { setShiftsDeleted } from './shiftWrites.js';
 
@@ -26,31 +26,19 @@ export async function readCompanyUse(db, companyId) {
   return { hasHistory: total > future.length || (await hasPapers(db, companyId)), futureCount: future.length };
 }
 
-const seriesOf = (db, companyId) => selectRows(db, 'shift_series', 'WHERE company_id = ?', [companyId]);
+const deleteFutureWork = async (tx, companyId) => setShiftsDeleted(tx, idsOf(await futureShifts(tx, companyId)), true);
 
-/** Its series pause while it is archived, and go on once it is restored. */
-async function saveStanding(tx, company) {
-  await saveRow(tx, 'companies', company);
-  for (const series of await seriesOf(tx, company.id)) await followRules(tx, series, tx.today());
-}
+const COMPANIES = {
+  table: 'companies',
+  seriesTable: 'shift_series',
+  field: 'company_id',
+  readUse: readCompanyUse,
+  deleteFutureWork,
+};
 
-async function removeFutureShifts(tx, companyId) {
-  for (const series of await seriesOf(tx, companyId)) {
-    await endSeries(tx, series.id, addDays(tx.today(), 1));
-  }
-  const ids = (await futureShifts(tx, companyId)).map((shift) => shift.id);
-  await setShiftsDeleted(tx, ids, true);
-}
+export const removeCompany = (tx, id, how) => removePayer(tx, COMPANIES, id, how);
 
-/** Archives a company with history, and deletes one without. */
-export async function removeCompany(tx, id, { keepFuture }) {
-  const { hasHistory } = await readCompanyUse(tx, id);
-  if (!keepFuture) await removeFutureShifts(tx, id);
-  if (hasHistory || keepFuture) await saveStanding(tx, { id, archived: true });
-  else await deleteRows(tx, 'companies', [id]);
-}
-
-export const restoreCompany = (tx, id) => saveStanding(tx, { id, archived: false, deleted_at: null });
+export const restoreCompany = (tx, id) => restorePayer(tx, COMPANIES, id);
 
 export async function setRoleRemoved(tx, companyId, roleId, removed) {
   const company = await rowById(tx, 'companies', companyId);
