@@ -74,6 +74,11 @@ test('a pause outlives a reload, is not paid, and takes the place of the planned
   await worker.find('switch', 'Take off pauses: 1 h').click();
   await expect(worker.group('Pay')).toContainText('= $225.00');
   await expect(worker.field(BREAK)).toHaveValue('30');
+
+  await worker.page.goto('/day/2027-01-06');
+  await worker.tap('Edit');
+  await worker.fill({ Date: '5/1', End: '12:45 pm' });
+  await expect(worker.text('45 min paused, not paid')).toBeVisible();
 });
 
 test('a shift stops in its first minute, and both Stop and Start can be taken back', async ({ worker }) => {

@@ -4,10 +4,11 @@ import { Card } from '../../../components/Card.js';
 import { Chips } from '../../../components/Chips.js';
 import { SwitchField } from '../../../components/form/choiceFields.js';
 import { ShiftTimeFields } from '../../../components/form/ShiftTimeFields.js';
+import { Notice } from '../../../components/Notice.js';
 import { liesAhead } from '../../../domain/future.js';
 import { zoneFor } from '../../../domain/schedule/draft.js';
-import { spanOf } from '../../../domain/schedule/shift.js';
-import { formatShortTime } from '../../../i18n/format.js';
+import { pausedMinutes, spanOf } from '../../../domain/schedule/shift.js';
+import { formatMinutes, formatShortTime } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { useCorrectedDate } from '../useCorrectedDate.js';
 import { timesAsText } from './openingValues.js';
@@ -52,6 +53,13 @@ function WorkedSwitch({ isNew }) {
   );
 }
 
+/** A timer's pauses come off as well as the break, so nobody should type them in again. */
+function PausesNote() {
+  const shift = usePreview()?.shifts[0];
+  const minutes = shift ? pausedMinutes(shift) : 0;
+  return minutes > 0 && <Notice icon="pause" text={words.timer.pausedFor(formatMinutes(minutes))} />;
+}
+
 export function TimesCard({ editor, mode }) {
   const [companyId, repeat] = useWatch({ name: ['companyId', 'repeat'] });
   const company = editor.companies.find(({ id }) => id === companyId);
@@ -64,6 +72,7 @@ export function TimesCard({ editor, mode }) {
       {company && (
         <ShiftTimeFields timeZone={zoneFor(company, mode === 'one' ? editor.shift : undefined)} repeats={!isOneOff} />
       )}
+      {worked && <PausesNote />}
       {mode !== 'one' && <SplitTimes />}
       <BlockTimes />
       {isOneOff && <WorkedSwitch isNew={mode === 'new'} />}
