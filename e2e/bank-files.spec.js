@@ -70,6 +70,11 @@ withModel(
     await page.goto('/tax');
     await expect(worker.group('Deductible expenses')).toContainText('$481.50');
     await page.goto('/expenses');
+    await worker.tap('Add expense');
+    await worker.fill({ Description: 'Drill', Amount: '189', Date: '2/1' });
+    await worker.tap('Save');
+    await worker.tap('Yes, count it once');
+    await expect(worker.button(/^Drill/)).toBeVisible();
     await expect(worker.group('For work')).toContainText('$440.45');
 
     expect(model.requests.length).toBeGreaterThan(0);

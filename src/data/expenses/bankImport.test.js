@@ -12,6 +12,7 @@ import { readMoneyOverview } from '../money/overview.js';
 import { readLastImport, undoLastImport } from './bankImport.js';
 import { deductionsCsv } from './deductionsCsv.js';
 import { deleteExpense, saveExpense } from './expenses.js';
+import { readImportedTwin } from './importedTwins.js';
 import { enterDueExpenses } from './settle.js';
 import { changeShop, readShopFellows } from './shops.js';
 import { readDeductions, readSpentBy } from './spending.js';
@@ -115,6 +116,21 @@ it('matches what was typed once only, takes the bank’s amount, and lets go on 
 
   await importFile(device, file);
   assert.equal((await importFile(device, bankFileOf([['2026-12-03', 856, TOLL]]))).addedCount, 1);
+});
+
+it('counts once a purchase that is typed after its import, and keeps it through Undo and another import', async () => {
+  const device = await openDevice();
+  const file = bankFileOf([['2026-12-03', 6045, 'BP CONNECT 4471']]);
+  await importFile(device, file);
+  const typed = { date: '2026-12-01', description: 'Petrol', category: 'fuel', amount_cents: 6045, work_percent: 100 };
+  assert.equal(await device.read(readImportedTwin, { ...typed, amount_cents: 3000 }), undefined);
+  await addExpense(device, typed.date, (await device.read(readImportedTwin, typed)).expense);
+  assert.deepEqual(await expenseLines(device), ['2026-12-01 6045']);
+  assert.equal((await device.read(readDeductions, '2026-27')).cents, 6045);
+  assert.equal(await device.read(readImportedTwin, typed), undefined);
+  await device.write(undoLastImport);
+  await importFile(device, file);
+  assert.deepEqual(await expenseLines(device), ['2026-12-01 6045']);
 });
 
 it('matches a repeat’s entries, at a new price too, and a bill that the bank took early', async () => {

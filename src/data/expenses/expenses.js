@@ -2,6 +2,7 @@ import { usualCharges } from '../../domain/expenses/charges.js';
 import { rowById } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow } from '../database/save.js';
 import { swapReceipt } from '../receipts.js';
+import { dropImportedTwins } from './importedTwins.js';
 import { planRepeat, readRepeat, startRepeat } from './repeats.js';
 
 const ENTRIES_TO_SUGGEST_FROM = 1000;
@@ -43,6 +44,7 @@ export async function saveExpense(tx, id, { recurrence = 'none', remind = true, 
   }
   const oldReceipt = 'receipt_path' in fields && before?.receipt_path;
   await saveRow(tx, 'expenses', { ...fields, id, deleted_at: null }, { affirms: true });
+  await dropImportedTwins(tx, [fields]);
   if (recurrence !== 'none') await makeRecurring(tx, id, { recurrence, remind });
   return {
     unusedReceipt: await swapReceipt(tx, oldReceipt, fields.receipt_path),

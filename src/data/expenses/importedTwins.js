@@ -1,12 +1,30 @@
+import { DAYS_EARLY, DAYS_LATE, bestMatches, matchFinder } from '../../domain/bank/matching.js';
+import { addDays } from '../../domain/days.js';
 import { IN_LIST } from '../database/rows.js';
 import { saveRows } from '../database/save.js';
 
 /**
- * One device may import a bank row that another matched with a typed expense. The imported one is then taken back,
- * unless it has been given a receipt.
+ * The imported `payment` that this typed expense would have been matched with, had it been typed first, and the one
+ * `expense` that stands for both. Otherwise undefined.
  */
-export async function dropImportedTwins(tx, pulled) {
-  const bankIds = pulled.flatMap((expense) => expense.bank_id ?? []);
+export async function readImportedTwin(db, typed) {
+  const payments = await db.all(
+    `SELECT id, date, amount_cents AS cents, description AS merchant, category, deductible FROM expenses
+     WHERE date BETWEEN ? AND ? AND deleted_at IS NULL AND bank_id = id AND receipt_path IS NULL`,
+    [addDays(typed.date, -DAYS_EARLY), addDays(typed.date, DAYS_LATE)],
+  );
+  const payment = bestMatches(payments.flatMap(matchFinder([typed])))[0]?.payment;
+  if (!payment) return undefined;
+  const deductible = typed.work_percent > 0 && Boolean(typed.deductible || payment.deductible);
+  return { payment, expense: { ...typed, bank_id: payment.id, amount_cents: payment.cents, deductible } };
+}
+
+/**
+ * A typed expense may be matched with a bank row that is already imported, here or on another device. The imported
+ * one is then taken back, unless it has been given a receipt.
+ */
+export async function dropImportedTwins(tx, expenses) {
+  const bankIds = expenses.flatMap((expense) => expense.bank_id ?? []);
   if (bankIds.length === 0) return;
   const twins = await tx.all(
     `SELECT DISTINCT imported.id FROM expenses AS typed JOIN expenses AS imported ON imported.id = typed.bank_id

@@ -8,6 +8,7 @@ import { DateField } from '../../../../components/form/pickerFields.js';
 import { GonePage } from '../../../../components/GonePage.js';
 import { Columns } from '../../../../components/layout.js';
 import { deleteExpense, readExpense, readUsualCharges, restoreExpense } from '../../../../data/expenses/expenses.js';
+import { readImportedTwin } from '../../../../data/expenses/importedTwins.js';
 import { planRepeat } from '../../../../data/expenses/repeats.js';
 import { changeShop, readShopFellows } from '../../../../data/expenses/shops.js';
 import { read, write } from '../../../../data/live.js';
@@ -61,6 +62,21 @@ const askForPaidDay = (date, today) =>
     ],
   });
 
+/** A new expense, matched with its imported payment if the user says that it is one. Undefined goes back to the form. */
+async function askAboutTwin(typed) {
+  const text = words.bankFiles;
+  const twin = await read(readImportedTwin, typed);
+  if (!twin) return typed;
+  return ask({
+    title: text.twinTitle,
+    message: text.payment(twin.payment),
+    choices: [
+      { value: twin.expense, label: text.same, icon: 'check' },
+      { value: typed, label: text.notSame, icon: 'plus', look: 'outlined' },
+    ],
+  });
+}
+
 /** The other imported expenses that should change with this one, or undefined to go back to the form. */
 async function askAboutShop(expense, changes) {
   const text = words.bankFiles;
@@ -105,7 +121,8 @@ function ExpenseForm({ expense, repeat, usualCharges }) {
     const mustAsk = values.date > today && values.date !== expense.date && !plan.isUnpaid;
     const date = mustAsk ? await askForPaidDay(values.date, today) : values.date;
     if (!date) return false;
-    const changes = isNew ? { ...values, date } : form.changesIn({ ...values, date });
+    const changes = isNew ? await askAboutTwin({ ...values, date }) : form.changesIn({ ...values, date });
+    if (!changes) return false;
     const fellowIds = isNew ? [] : await askAboutShop(expense, changes);
     if (!fellowIds) return false;
     const outcome = await saveExpenseWithReceipt(id, changes);
