@@ -1,3 +1,4 @@
+import { FORMAT } from '../src/domain/format.js';
 import { MAX_RECORD_BYTES_PER_ACCOUNT } from '../src/domain/syncLimits.js';
 import { seriousFaults } from './support/access.js';
 import { addExpense, openExpenses } from './support/expenses.js';
@@ -113,4 +114,15 @@ test('work added with no signal goes by itself when the signal is back', async (
 
   const atHome = await signInElsewhere(openOtherDevice);
   await expect(atHome.group('Week total')).toContainText('$300.00');
+});
+
+test('an app that is older than its account asks for the update, and keeps its changes', async ({ worker, server }) => {
+  await waitUntilSynced(worker);
+  await server.app.db
+    .updateTable('sync_accounts')
+    .set({ format: FORMAT + 1 })
+    .execute();
+  await worker.addCompany();
+  await worker.tap('Update the app');
+  await expect(worker.text('1 change waiting to sync.')).toBeVisible();
 });

@@ -14,11 +14,17 @@ const LOOKS = {
   syncing: { icon: 'cloud-sync-outline', tone: 'onSurfaceVariant' },
   synced: { icon: 'cloud-check-outline', tone: 'secondary' },
   rejected: { icon: 'cloud-alert', tone: 'error' },
+  outdated: { icon: 'cloud-alert', tone: 'error' },
 };
+
+function stateOf({ phase, problem, rejected }) {
+  if (problem === 'appTooOld') return 'outdated';
+  return rejected > 0 ? 'rejected' : phase;
+}
 
 /** The icon, tone and words for how sync stands. */
 export function useSyncLook() {
-  const state = useSyncStatus(({ phase, rejected }) => (rejected > 0 ? 'rejected' : phase));
+  const state = useSyncStatus(stateOf);
   return { ...LOOKS[state], label: words.sync.phases[state] };
 }
 
