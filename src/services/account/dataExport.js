@@ -12,8 +12,11 @@ const NO_BYTES = new Uint8Array();
 
 const TABLES = Object.keys(RECORDS);
 
+/** A shift that the user made or edited is theirs, even while it stands down for days off. */
+const IS_NOT_DROPPED = '(NOT off_rule OR (stood_down IS NOT NULL AND (series_id IS NULL OR edited_alone)))';
+
 /** What the user can see: not what was deleted, nor a date that its series no longer has. */
-const shownIn = (table) => `deleted_at IS NULL${'off_rule' in RECORDS[table].fields ? ' AND NOT off_rule' : ''}`;
+const shownIn = (table) => `deleted_at IS NULL${table === 'shifts' ? ` AND ${IS_NOT_DROPPED}` : ''}`;
 
 const fieldsOf = (table) => [
   ...Object.keys(RECORDS[table].fields).filter((name) => name !== 'deleted_at'),

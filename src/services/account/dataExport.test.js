@@ -4,6 +4,7 @@ import { it } from 'node:test';
 import { strFromU8, unzipSync } from 'fflate';
 import { fillWithSample } from '../../../scripts/sample/account.js';
 import { deleteRows, saveRows } from '../../data/database/save.js';
+import { saveDaysOff } from '../../data/schedule/daysOff.js';
 import { csvRows } from '../../domain/csv.js';
 import { RECORDS } from '../../domain/records/index.js';
 import { addCompany, addShift } from '../../testing/examples.js';
@@ -44,7 +45,7 @@ it('exports every table with its receipts, and keeps typed text as text', async 
   assert.deepEqual(descriptionsIn(csv('expenses')), ["'=1+1\nmore", 'Phở, "large"']);
 });
 
-it('leaves out the dates that a series dropped', async () => {
+it('leaves out the dates that a series dropped, but not the user’s own shift on a day off', async () => {
   const device = await openNodeDevice({ at: '2027-01-06' });
   const company = await addCompany(device);
   const [kept, dropped] = [
@@ -52,6 +53,12 @@ it('leaves out the dates that a series dropped', async () => {
     await addShift(device, company, '2027-01-18'),
   ];
   await device.write(saveRows, 'shifts', [{ id: dropped, off_rule: true }]);
+  await device.write(saveDaysOff, {
+    id: randomUUID(),
+    first_day: '2027-01-11',
+    last_day: '2027-01-11',
+    reason: 'sick',
+  });
   const { json, csv } = await exportOf(device);
   for (const rows of [json.shifts, csv('shifts')])
     assert.deepEqual(
