@@ -1,5 +1,5 @@
 import { sortedBy, sumOf } from '../../domain/collections.js';
-import { earlierOf } from '../../domain/days.js';
+import { addDays, earlierOf } from '../../domain/days.js';
 import { entriesFrom } from '../../domain/entries.js';
 import { covers, isStoodDown } from '../../domain/schedule/daysOff.js';
 import { typedLeavePay } from '../../domain/schedule/leave.js';
@@ -56,20 +56,22 @@ async function jobsThatStay(db, daysOff) {
 export async function previewDaysOff(db, daysOff) {
   if (!daysOff) return null;
   const { id, first_day, last_day } = daysOff;
-  const [newly, already, termsFor, jobs] = await Promise.all([
+  // Earlier leave uses up some of its pay week's hours.
+  const since = addDays(first_day, -6);
+  const [newly, already, stored, termsFor, jobs] = await Promise.all([
     shiftsNewlyOff(db, await rowById(db, 'days_off', id), daysOff),
-    stoodDownShifts(db, first_day, last_day),
+    stoodDownShifts(db, since, last_day),
+    readDaysOff(db, since, last_day),
     readTerms(db),
     jobsThatStay(db, daysOff),
   ]);
-  const shifts = sortedBy([...newly, ...already.filter(isCovered(daysOff))], (shift) => shift.planned_start);
-  const leave = await readLeaveFor(
-    db,
-    shifts.map((shift) => ({ ...shift, stood_down: 'daysOff' })),
-    [daysOff],
-    termsFor,
+  const isOwn = isCovered(daysOff);
+  const shifts = sortedBy([...newly, ...already], (shift) => shift.planned_start).map((shift) =>
+    isOwn(shift) ? { ...shift, stood_down: 'daysOff' } : shift,
   );
-  return { shiftCount: shifts.length, leaveCents: sumOf(leave, (day) => day.pay_cents), jobCount: jobs.length };
+  const leave = await readLeaveFor(db, shifts, [...stored.filter((row) => row.id !== id), daysOff], termsFor);
+  const leaveCents = sumOf(leave.filter(isOwn), (day) => day.pay_cents);
+  return { shiftCount: shifts.filter(isOwn).length, leaveCents, jobCount: jobs.length };
 }
 
 const standDown = (tx, shifts) =>

@@ -101,6 +101,7 @@ it('leaves a day off only the ordinary hours that its pay week’s earlier work 
   const overtime = { dayMinutes: 480, weekMinutes: 2280, firstMinutes: 120, firstRateCents: 4500, thenRateCents: 6000 };
   await device.write(saveTermsChange, { company: { id: companyId, rates: [{ ...RATES, overtime }] } });
   const friday = { first_day: '2027-01-15', last_day: '2027-01-15' };
+  await takeOff({ id: device.newId(), first_day: '2027-01-14', last_day: '2027-01-14' });
   assert.equal((await device.read(previewDaysOff, { ...daysOff, ...friday })).leaveCents, 6 * 3000);
   await takeOff(friday);
   await addShift(device, companyId, '2027-01-16');
