@@ -8,6 +8,9 @@ export const sortedBy = (items, keyOf) => [...items].sort((a, b) => compare(keyO
 
 export const indexById = (rows) => new Map(rows.map((row) => [row.id, row]));
 
+/** Both lists of rows as one, with the `newer` version of any row that is in both. */
+export const overlaid = (rows, newer) => [...indexById([...rows, ...newer]).values()];
+
 export const pick = (object, keys) => Object.fromEntries(keys.map((key) => [key, object[key]]));
 
 export function groupBy(items, keyOf) {

@@ -1,6 +1,6 @@
 import { useMemo } from 'react';
 import { readPaidShifts } from '../data/schedule/shiftRows.js';
-import { indexById } from '../domain/collections.js';
+import { overlaid } from '../domain/collections.js';
 import { contextOf, daysOf, payAfter, reachOf } from '../domain/schedule/payWeek.js';
 import { useRead } from './useRead.js';
 
@@ -17,8 +17,11 @@ export function usePayPreview(shifts, terms, replaced) {
   const needed = terms?.hasRules ? around : null;
   return useMemo(() => {
     if (!shifts || needed === undefined) return null;
-    const written = [...indexById([...replaced.map((shift) => ({ ...shift, off_rule: true })), ...shifts]).values()];
-    const stored = [...indexById([...(needed ?? []), ...replaced]).values()];
+    const written = overlaid(
+      replaced.map((shift) => ({ ...shift, off_rule: true })),
+      shifts,
+    );
+    const stored = overlaid(needed ?? [], replaced);
     const { due, toTell } = payAfter({ written, stored, days, termsFor: (id) => id === companyId && terms });
     return { shifts: shifts.map(({ id }) => due.get(id)), toTell };
   }, [shifts, terms, replaced, needed, days, companyId]);

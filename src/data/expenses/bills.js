@@ -1,4 +1,4 @@
-import { indexById, sortedBy } from '../../domain/collections.js';
+import { indexById, overlaid, sortedBy } from '../../domain/collections.js';
 import { entryOn, isTakenBack } from '../../domain/expenses/repeatEntries.js';
 import { datesDueBy } from '../../domain/expenses/repeats.js';
 import { selectRows } from '../database/rows.js';
@@ -21,7 +21,10 @@ export async function readUpcomingBills(db, from, to) {
       .filter((date) => date >= from)
       .map((date) => entryOn(repeat, date)),
   );
-  const entries = [...indexById([...toMake, ...made.filter((entry) => !isTakenBack(entry))]).values()];
+  const entries = overlaid(
+    toMake,
+    made.filter((entry) => !isTakenBack(entry)),
+  );
   return sortedBy(entries, (entry) => entry.date)
     .filter((entry) => !entry.deleted_at && repeats.has(entry.repeat_id))
     .map(({ id, repeat_id, date, amount_cents, category, description }) => ({

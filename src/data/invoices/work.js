@@ -1,5 +1,5 @@
 // The shifts and jobs that an invoice is made from.
-import { indexById, pick, sortedBy } from '../../domain/collections.js';
+import { indexById, overlaid, pick, sortedBy } from '../../domain/collections.js';
 import { PAYER_KINDS, workIdsOf } from '../../domain/invoices/invoice.js';
 import { inWorkedOrder, linesOfJob, linesOfShift, locationOf, totalOf } from '../../domain/invoices/lines.js';
 import { MAX_WORK } from '../../domain/records/invoices.js';
@@ -37,7 +37,10 @@ export async function readWorkToInvoice(db, { payerType, payerId, from, to, held
     rowsById(db, kind.work, heldIds),
     db.first(`SELECT min(date) AS day FROM ${kind.work} ${free} AND date < ?`, [...whose, from]),
   ]);
-  const rows = [...indexById([...freeRows, ...heldRows.filter(({ date }) => date >= from && date <= to)]).values()];
+  const rows = overlaid(
+    freeRows,
+    heldRows.filter(({ date }) => date >= from && date <= to),
+  );
   const isTooMany = rows.length > MAX_WORK;
   return { payerId, isTooMany, work: isTooMany ? [] : await asBillable(db, payerType, rows), earlierDay: earlier.day };
 }

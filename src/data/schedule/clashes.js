@@ -1,5 +1,5 @@
 // Which work would be booked twice.
-import { indexById } from '../../domain/collections.js';
+import { overlaid } from '../../domain/collections.js';
 import { entriesFrom } from '../../domain/entries.js';
 import { isSameJob, spanOfJob } from '../../domain/jobs.js';
 import { daysAround, overlapFinder } from '../../domain/schedule/overlaps.js';
@@ -45,7 +45,7 @@ export async function findClashes(db, work, { timeZone, ignoring = () => false, 
   const laterDays = series ? await laterDaysOf(db, series) : [];
   const book = await readBookFor(db, daysNear([...work, ...laterDays.map((date) => ({ date }))]));
   const later = laterDays.length > 0 ? await laterWorkOf(db, series, laterDays, book) : [];
-  const all = [...indexById([...later, ...work]).values()];
+  const all = overlaid(later, work);
   const days = daysNear(all);
   const booked = (await workOn(db, days, book)).filter((row) => !ignoring(row));
   const [shifts, jobs] = [booked.filter((row) => row.company_id), booked.filter((row) => row.client_id)];

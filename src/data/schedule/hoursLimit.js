@@ -1,4 +1,4 @@
-import { indexById } from '../../domain/collections.js';
+import { overlaid } from '../../domain/collections.js';
 import { addDays, daysOfWeek, mondayOf } from '../../domain/days.js';
 import { fortnightsPushedOver, fullestFortnight, minutesByWeek } from '../../domain/schedule/hoursLimit.js';
 import { readProfile, saveProfile } from '../profile.js';
@@ -13,8 +13,6 @@ function readWorkAround(db, mondays) {
   const weeks = new Set(mondays.flatMap((monday) => [-14, -7, 0, 7, 14].map((days) => addDays(monday, days))));
   return readWorkOn(db, [...weeks].flatMap(daysOfWeek));
 }
-
-const overlaid = (stored, unsaved) => [...indexById([...stored, ...unsaved]).values()];
 
 /** The fuller of the two fortnights that hold this week, with its `minutesLeft`. Null with no limit. */
 export async function readHoursLeft(db, monday, unsaved = []) {

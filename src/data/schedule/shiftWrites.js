@@ -1,5 +1,5 @@
 // Every write of a shift comes through here, so stored pay is always what its pay week gives.
-import { indexById } from '../../domain/collections.js';
+import { indexById, overlaid } from '../../domain/collections.js';
 import { contextOf, daysOf, payAfter, reachOf } from '../../domain/schedule/payWeek.js';
 import { withTimesRecorded } from '../../domain/schedule/recordedTimes.js';
 import { payPatchOf } from '../../domain/schedule/shiftPay.js';
@@ -36,7 +36,7 @@ async function planWrite(db, patches, { atNewRates, ...known }) {
   const touched = [...written, ...replaced];
   const days = reachOf(daysOf(touched));
   const around = await readAround(db, days, { companyIds: companiesOf(touched), termsFor });
-  const stored = [...indexById([...around, ...replaced]).values()];
+  const stored = overlaid(around, replaced);
   return { before, touched, ...payAfter({ written, stored, days, termsFor, atNewRates }) };
 }
 

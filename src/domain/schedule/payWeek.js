@@ -1,6 +1,6 @@
 // What writing some shifts does to their pay, and to that of the others in their pay weeks.
 import { dequal } from 'dequal/lite';
-import { groupBy, indexById, sumOf } from '../collections.js';
+import { groupBy, indexById, overlaid, sumOf } from '../collections.js';
 import { addDays, earlierOf, laterOf } from '../days.js';
 import { countsForPay, currentTermsOf, hasHours, payAlone, pricedTogether, withPay } from './shiftPay.js';
 
@@ -78,7 +78,7 @@ export function payAfter({ written, stored, days, termsFor, atNewRates = false }
     const terms = row.status === 'completed' && takesTerms(row) && termsFor(row.company_id);
     return terms ? { ...row, pay_terms: currentTermsOf(row, terms) } : row;
   });
-  const rows = [...indexById([...stored, ...withTerms]).values()];
+  const rows = overlaid(stored, withTerms);
   const due = payDue(rows, termsFor);
   const outOfLine = rows
     .filter((row) => !edited.has(row.id) && countsForPay(row) && row.status !== 'active')
