@@ -1,7 +1,7 @@
 import { groupBy } from '../../domain/collections.js';
 import { isSameJob, jobCopiedTo } from '../../domain/jobs.js';
 import { Refusal } from '../../domain/refusal.js';
-import { covers } from '../../domain/schedule/daysOff.js';
+import { isDayOff } from '../../domain/schedule/daysOff.js';
 import { payerIdOf } from '../../domain/schedule/seriesKinds.js';
 import { copyOnto, isSameShift } from '../../domain/schedule/shift.js';
 import { rowsById } from '../database/rows.js';
@@ -24,7 +24,7 @@ export async function planCopies(db, requests, { skipsDaysOff } = {}) {
   return requests.map((request) => {
     const copy = { ...copyOf(request.work, request.date), id: db.newId() };
     if (booked.some(isTwin(copy))) return { ...request, leftOut: 'there' };
-    const isOff = skipsDaysOff && book.daysOff.some((row) => covers(row, payerIdOf(copy), copy.date));
+    const isOff = skipsDaysOff && isDayOff(book.daysOff, payerIdOf(copy), copy.date);
     return isOff ? { ...request, leftOut: 'dayOff' } : { ...request, copy };
   });
 }

@@ -1,7 +1,7 @@
 import { idsOf, indexById } from '../../domain/collections.js';
 import { earlierOf } from '../../domain/days.js';
 import { planRoster } from '../../domain/roster/plan.js';
-import { covers } from '../../domain/schedule/daysOff.js';
+import { isDayOff } from '../../domain/schedule/daysOff.js';
 import { totalPayOf } from '../../domain/schedule/shiftPay.js';
 import { IN_LIST, rowsById } from '../database/rows.js';
 import { readBookFor, workOn } from './booked.js';
@@ -44,7 +44,7 @@ export async function readPastePlan(db, roster, companyId, choices, timeZone) {
   added.forEach((item, place) => {
     item.shift = priced[place];
     item.clashes = clashes.filter(({ id }) => id === item.shift.id).map(({ other }) => other);
-    item.isOnDayOff = book.daysOff.some((row) => covers(row, companyId, item.shift.date));
+    item.isOnDayOff = isDayOff(book.daysOff, companyId, item.shift.date);
   });
   const adds = added.map(({ shift }) => shift);
   return { days, adds, removes, cents: totalPayOf(adds) };

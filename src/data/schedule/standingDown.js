@@ -1,6 +1,6 @@
 // The automatic writes that follow from shifts standing down: their return, and their paid leave.
 import { FIRST_DAY } from '../../domain/days.js';
-import { covers } from '../../domain/schedule/daysOff.js';
+import { isDayOff } from '../../domain/schedule/daysOff.js';
 import { readDeviceValue, writeDeviceValue } from '../database/deviceValues.js';
 import { planLeave } from './leave.js';
 import { saveShifts } from './shiftWrites.js';
@@ -16,7 +16,7 @@ export const isMadeByHand = (shift) => !shift.series_id || shift.edited_alone;
 export async function settleStandingDown(tx, from) {
   const { stoodDown, daysOff, termsFor, writes, earnedChanges } = await planLeave(tx, from);
   const returning = stoodDown
-    .filter((shift) => isMadeByHand(shift) && !daysOff.some((row) => covers(row, shift.company_id, shift.date)))
+    .filter((shift) => isMadeByHand(shift) && !isDayOff(daysOff, shift.company_id, shift.date))
     .map(({ id }) => ({ id, ...STANDING_AGAIN }));
   await saveShifts(tx, [...returning, ...writes], { automatic: true, termsFor });
   return earnedChanges;

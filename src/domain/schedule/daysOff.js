@@ -9,6 +9,8 @@ export const includesDay = (daysOff, date) => daysOff.first_day <= date && date 
 export const covers = (daysOff, payerId, date) =>
   includesDay(daysOff, date) && (daysOff.payer_ids?.includes(payerId) ?? true);
 
+export const isDayOff = (rows, payerId, date) => rows.some((row) => covers(row, payerId, date));
+
 export const paysFor = (daysOff, companyId) => daysOff.reason !== 'unpaid' && daysOff.paid_by.includes(companyId);
 
 /** Whether days off from this company begin as paid. */
@@ -26,7 +28,7 @@ const HOLIDAY_CAUSES = { unpaid: 'holiday', paid: 'paidHoliday' };
 export const standingOf =
   (payer, { daysOff, holidayRows }) =>
   ({ date, rule }) => {
-    if (daysOff.some((row) => covers(row, payer.id, date))) return 'daysOff';
+    if (isDayOff(daysOff, payer.id, date)) return 'daysOff';
     return rule.on_holidays && wholeHolidayOn(payer, date, holidayRows) ? HOLIDAY_CAUSES[rule.on_holidays] : null;
   };
 
