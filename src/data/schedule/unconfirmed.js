@@ -3,7 +3,7 @@ import { addDays, deviceClock, deviceDay } from '../../domain/days.js';
 import { SHOWN } from './shiftRows.js';
 
 /** The Calendar's count stops here, so that it takes no longer with thousands. */
-export const MOST_COUNTED = 99;
+const MOST_COUNTED = 99;
 
 /** SQL for `{kind, id, date, cents, start, end}` of that work. A job with no end is over when its day is. */
 export function unconfirmedAt(now) {

@@ -26,7 +26,7 @@ export function daysOf(shifts) {
 }
 
 /** Each row by id, with the pay that is due. One whose company has not synced here yet stays as it is. */
-export function payDue(rows, termsFor) {
+function payDue(rows, termsFor) {
   const due = indexById(rows);
   for (const [companyId, own] of groupBy(rows, (row) => row.company_id)) {
     const terms = termsFor(companyId);

@@ -9,7 +9,7 @@ import { changeDaysAfter, firstDayOf, ruleOn } from './rules.js';
 import { kindOf } from './seriesKinds.js';
 import { isStoppedOn, lastDayOf, stopsOf } from './stops.js';
 
-export const WEEKS_AHEAD = 12;
+const WEEKS_AHEAD = 12;
 
 // Devices in different time zones disagree about what day it is, and must not undo each other for that.
 const DAYS_OF_GRACE = 2;

@@ -53,7 +53,7 @@ export function payOfShifts(shifts, termsOfEach) {
 export const payAlone = (shift, terms, changes) =>
   payOfShifts([shift], () => ({ ...currentTermsOf(shift, terms), ...changes }))[0];
 
-export const PAY_FIELDS = ['pay_cents', 'paid_min', 'pay_lines', 'pay_terms'];
+const PAY_FIELDS = ['pay_cents', 'paid_min', 'pay_lines', 'pay_terms'];
 
 export const payPatchOf = (shift) => pick(shift, ['id', ...PAY_FIELDS]);
 
