@@ -96,7 +96,6 @@ function chat(body, language) {
   return {
     task: 'Choose the fact that answers the question.',
     // A small model chooses badly among many facts, so where the keywords find some, it gets only those.
-    // Otherwise it tends to take the first, which had better be no answer than a wrong one.
     facts: answer.length > 0 ? answer : factsOf(body, language, [facts.offTopic, ...Object.values(TOPICS)]),
     most: answer.length > 0 ? 2 : 1,
     question,
