@@ -48,4 +48,10 @@ test('GST makes a tax invoice, which stays as it was sent, and is put aside with
   await expect(worker.group('Income to date')).toContainText('$6,400.00');
   await worker.tap(/^Put aside \$420.00/);
   await expect(worker.group('How we worked it out')).toContainText(/GST on your work.*\$100.00/);
+
+  await worker.comeBackAt('2027-04-20T08:00:00+10:00');
+  await worker.choose('Up to 31 Mar');
+  await expect(worker.group('How we worked it out')).toContainText(/BAS that you paid−\$100.00/);
+  await worker.choose('None for this year');
+  await expect(worker.text('GST on a BAS that you paid')).toBeHidden();
 });

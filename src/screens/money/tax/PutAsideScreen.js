@@ -10,8 +10,6 @@ import { Text } from '../../../components/Text.js';
 import { Tiles } from '../../../components/Tiles.js';
 import { write } from '../../../data/live.js';
 import { saveProfile } from '../../../data/profile.js';
-import { addDays } from '../../../domain/days.js';
-import { daysOfFinancialYear } from '../../../domain/financialYear.js';
 import { formatDayAs, formatMoney } from '../../../i18n/format.js';
 import { words } from '../../../i18n/index.js';
 import { notifyError } from '../../../stores/toast.js';
@@ -41,17 +39,16 @@ function SumCard({ year: { putAside: sum, abnCents, wagesCents, deductionsCents,
   );
 }
 
-function BasCard({ year: { financialYear, bas } }) {
+function BasCard({ year: { bas } }) {
   const text = words.putAside;
-  const none = addDays(daysOfFinancialYear(financialYear).from, -1);
   const options = [
-    { value: none, label: text.noBas },
+    { value: null, label: text.noBas },
     ...bas.quarters.map((day) => ({ value: day, label: text.basTo(formatDayAs(day, 'dayMonth')) })),
   ];
-  const save = (day) => write(saveProfile, { gst_paid_to: day }).catch(notifyError);
+  const save = (day) => day !== bas.paidTo && write(saveProfile, { gst_paid_to: day }).catch(notifyError);
   return (
     <Card title={text.lastBas} icon="percent-outline">
-      <Chips label={text.lastBas} options={options} value={bas.paidTo ?? none} onChange={save} />
+      <Chips label={text.lastBas} options={options} value={bas.paidTo} onChange={save} />
     </Card>
   );
 }
