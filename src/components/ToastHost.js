@@ -36,10 +36,20 @@ const AT_ONCE = { type: 'timing', duration: 0 };
 /** Messages show over the page's title, where they cover no button. */
 export function ToastHost() {
   useEffect(() => {
-    const follow = ({ note }) =>
-      note ? Toast.show({ type: 'note', visibilityTime: note.forMs, props: note }) : Toast.hide();
+    // The library stops a message's timer only once the next is drawn, so it could take the next away unseen.
+    let timer;
+    function follow({ note }) {
+      clearTimeout(timer);
+      if (!note) return Toast.hide();
+      Toast.show({ type: 'note', autoHide: false, props: note });
+      timer = setTimeout(Toast.hide, note.forMs);
+    }
     if (useToastStore.getState().note) follow(useToastStore.getState());
-    return useToastStore.subscribe(follow);
+    const stop = useToastStore.subscribe(follow);
+    return () => {
+      stop();
+      clearTimeout(timer);
+    };
   }, []);
   return <Toast config={KINDS} animationConfig={AT_ONCE} topOffset={useSafeAreaInsets().top + SPACE.xs} />;
 }
