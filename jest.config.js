@@ -23,6 +23,13 @@ export default {
     testMatch: ['**/*.phone.test.js'],
     setupFiles: ['react-native-gesture-handler/jestSetup.js'],
     setupFilesAfterEnv: ['<rootDir>/src/testing/phoneModules.js'],
+    // As in the preset, but for Hermes, as a phone's build is.
+    transform: {
+      '\\.[jt]sx?$': [
+        '<rootDir>/src/testing/phoneTransformer.cjs',
+        { caller: { name: 'metro', bundler: 'jest', platform, engine: 'hermes' } },
+      ],
+    },
     transformIgnorePatterns: [`node_modules/(?!(.*/node_modules/)?(${NEEDS_TRANSFORMING.join('|')}))`],
   })),
 };
