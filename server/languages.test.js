@@ -61,7 +61,9 @@ for (const code of LANGUAGE_CODES) {
     const { body } = coachRequests().find(({ route }) => route === 'chat');
     const brief = BRIEFS.chat({ ...body, question: GOAL_QUESTIONS[code] }, language);
     assert.equal(brief.builtIn[0].id, 'goal');
-    const replyWith = (tip) => readSteps(JSON.stringify({ steps: [{ fact: 'goal', tip }] }), brief, language);
+    // A model's words are read only for a fact that has advice.
+    const advised = { ...brief, facts: [{ ...brief.builtIn[0], tip: language.facts.askEarly }] };
+    const replyWith = (tip) => readSteps(JSON.stringify({ steps: [{ fact: 'goal', tip }] }), advised, language);
     assert.equal(replyWith(FIGURES_IN_WORDS[code]), null);
     assert.equal(replyWith(language.facts.planRest)[0].tip, language.facts.planRest);
   });
