@@ -71,18 +71,23 @@ function withSplit({ parts, ...sums }) {
   return { ...sums, split: splitOfLines(lines) };
 }
 
-/** Completed work as one row of the sums above, with their `split` by kind of pay. */
+/** Completed work as one row of the sums above. */
+export function readSums(db, filter) {
+  const { sql, params } = workedSource(filter);
+  return db.first(`SELECT ${SUMS} ${sql}`, params);
+}
+
+/** `readSums` with their `split` by kind of pay, which takes several times as long. */
 export function readSummary(db, filter) {
   const { sql, params } = workedSource(filter);
   return db.first(`SELECT ${SUMMARY} ${sql}`, params).then(withSplit);
 }
 
-/**
- * The same sums for each group: the latest period or the best payer first. Each row also has its `key`, and
- * `mostCents`, the largest of all the groups, those past `limit` too. A `limit` of -1 means all.
- */
+/** The same for each group, with its `key`: the latest period or the best payer first. A `limit` of -1 means all. */
 export const readSummaryBy = (db, by, filter, limit = -1) =>
-  summariesBy(db, { sql: GROUP_KEYS[by], params: [] }, by === 'payer', filter, limit);
+  by === 'payer'
+    ? summariesBy(db, { sql: GROUP_KEYS.payer, params: [] }, 'sum(cents) DESC, key', filter, limit)
+    : latestSummariesBy(db, { sql: GROUP_KEYS[by], params: [] }, filter, limit);
 
 /** SQL for text that is the same for all the days of a pay period, and sorts as their last days do. */
 function periodEndKey(cycle) {
@@ -104,15 +109,29 @@ export function readSummaryByPayPeriod(db, cycles, filter, limit = -1) {
     sql: `${own.length > 0 ? `CASE payer_id ${cases} ELSE ${plain.sql} END` : plain.sql} || payer_id`,
     params: [...own.flatMap(({ id, params }) => [id, ...params]), ...plain.params],
   };
-  return summariesBy(db, key, false, filter, limit);
+  return latestSummariesBy(db, key, filter, limit);
+}
+
+/**
+ * For periods of up to a month, whose keys begin with one of their days. Only the work that the latest `limit` of
+ * them can hold is summed, so ten years take no longer than one.
+ */
+async function latestSummariesBy(db, key, filter, limit) {
+  const { sql, params } = workedSource(filter);
+  const { from } = await db.first(
+    `SELECT max(?, date(substr(min(key), 1, 7) || '-01', '-1 month')) AS "from"
+     FROM (SELECT DISTINCT ${key.sql} AS key ${sql} ORDER BY date DESC LIMIT ?)`,
+    [filter.from, ...key.params, ...params, limit],
+  );
+  return from ? summariesBy(db, key, 'key DESC', { ...filter, from }, limit) : [];
 }
 
 /** Each row also has the `payerId` and the `day` of one of its entries. */
-async function summariesBy(db, key, isBestFirst, filter, limit) {
+async function summariesBy(db, key, order, filter, limit) {
   const { sql, params } = workedSource(filter);
   const rows = await db.all(
-    `SELECT ${key.sql} AS key, payer_id AS payerId, date AS day, ${SUMMARY}, max(sum(cents)) OVER () AS mostCents ${sql}
-     GROUP BY key ORDER BY ${isBestFirst ? 'sum(cents) DESC, key' : 'key DESC'} LIMIT ?`,
+    `SELECT ${key.sql} AS key, payer_id AS payerId, date AS day, ${SUMMARY} ${sql}
+     GROUP BY key ORDER BY ${order} LIMIT ?`,
     [...key.params, ...params, limit],
   );
   return rows.map(withSplit);

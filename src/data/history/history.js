@@ -5,7 +5,7 @@ import { searchPatterns } from '../../domain/history/search.js';
 import { countOf } from '../../domain/history/summary.js';
 import { PLAIN_WEEKS, payPeriodAround } from '../../domain/payslips/cycle.js';
 import { PERIOD_AROUND, sharedDays } from '../../domain/periods.js';
-import { readSummary, readSummaryBy, readSummaryByPayPeriod, workedSource } from '../database/totals.js';
+import { readSummary, readSummaryBy, readSummaryByPayPeriod, readSums, workedSource } from '../database/totals.js';
 import { clientsOf, shownJobs } from '../schedule/entries.js';
 import { readPayBook, termsLookup } from '../schedule/payBook.js';
 import { shownShifts } from '../schedule/shiftRows.js';
@@ -36,7 +36,7 @@ async function readPayPeriods(db, work, limit) {
 export async function readHistory(db, { by, ...filter }, limit = -1) {
   const work = workFilter(filter);
   const [summary, rows, payers] = await Promise.all([
-    readSummary(db, work),
+    readSums(db, work),
     by === 'period' ? readPayPeriods(db, work, limit) : readSummaryBy(db, by, work, limit),
     readPayers(db),
   ]);
@@ -46,7 +46,8 @@ export async function readHistory(db, { by, ...filter }, limit = -1) {
     const days = row.payPeriod ?? PERIOD_AROUND[by]?.(day) ?? filter.period;
     return { ...row, payer, filter: { ...filter, ...(payer && { payerId }), period: sharedDays(filter.period, days) } };
   });
-  return { by, filter, summary, groups, payers, hasMore: rows.length === limit };
+  const mostCents = Math.max(0, ...rows.map(({ cents }) => cents));
+  return { by, filter, summary, groups, mostCents, payers, hasMore: rows.length === limit };
 }
 
 /** The sums for a HistoryFilter, with its latest `limit` shifts and jobs as entries, latest first. */

@@ -92,11 +92,13 @@ it('gives the same totals by week, month, company and pay period as the Calendar
     for (const by of GROUPINGS) {
       const { summary, groups } = await history({ by, period: { from, to } });
       assert.deepEqual([summary.cents, countOf(summary)], [cents, worked.length]);
-      for (const sum of Object.keys(summary).filter((key) => key !== 'split'))
+      for (const sum of Object.keys(summary))
         assert.equal(
           sumOf(groups, (group) => group[sum]),
           summary[sum],
         );
+      for (const limit of [1, 2, 5])
+        assert.deepEqual((await history({ by, period: { from, to } }, limit)).groups, groups.slice(0, limit));
       for (const group of groups) {
         const { entries } = await device.read(readWorkList, group.filter);
         assert.equal(
@@ -160,11 +162,11 @@ it('searches notes and job names in any case and script, and takes marks as plai
   }
 });
 
-it('gives long lists a page at a time, with totals and bars for the whole', async () => {
+it('gives long lists a page at a time, with totals for the whole', async () => {
   const { device, work, history } = await setUp();
   for (const date of ['2027-01-10', '2027-01-11', '2027-01-18']) await work(date);
-  const { groups, summary, hasMore } = await history({}, 2);
-  assert.deepEqual([groups.map(({ key }) => key), groups[0].mostCents], [['2027-01-18', '2027-01-11'], 40_000]);
+  const { groups, summary, mostCents, hasMore } = await history({}, 2);
+  assert.deepEqual([groups.map(({ key }) => key), mostCents], [['2027-01-18', '2027-01-11'], 24_000]);
   assert.deepEqual([summary.cents, hasMore], [88_000, true]);
   const list = await device.read(readWorkList, { period: ALL_TIME }, 2);
   assert.deepEqual([list.entries.map(({ date }) => date), list.hasMore], [['2027-01-18', '2027-01-11'], true]);

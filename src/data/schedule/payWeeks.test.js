@@ -121,8 +121,8 @@ it('splits History and the CSV by every kind of line, with a top-up as no hours'
   const { device, work } = await setUp(CLEANER);
   await work(11, { startTime: '05:00', endTime: '06:00' });
   await work(11, { startTime: '09:00', endTime: '17:00', extras: [{ name: '=Meal', cents: 1000 }] });
-  const { summary } = await device.read(readHistory, { by: 'week', period: WEEK });
-  assert.deepEqual(summary.split, [
+  const { groups } = await device.read(readHistory, { by: 'week', period: WEEK });
+  assert.deepEqual(groups[0].split, [
     { kind: 'weekday', cents: 22_341, minutes: 396 },
     { kind: 'time', cents: 3791, minutes: 60 },
     { kind: 'overtime', cents: 6635, minutes: 84 },

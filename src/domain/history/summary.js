@@ -1,4 +1,4 @@
-// What can be worked out from a row of the database's sums: see `readSummary`.
+// What can be worked out from a row of the database's sums: see `readSums`.
 import { groupBy, sortedBy, sumOf } from '../collections.js';
 import { perHour } from '../expenses/analysis.js';
 import { PAY_KINDS, workedMinutesOf } from '../pay/kinds.js';

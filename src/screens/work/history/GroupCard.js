@@ -28,7 +28,7 @@ function factsOf(group) {
   ].join(' · ');
 }
 
-export const GroupCard = memo(function GroupCard({ group, by }) {
+export const GroupCard = memo(function GroupCard({ group, by, mostCents }) {
   const navigation = useNavigation();
   const title = by === 'payer' ? (group.payer?.name ?? words.history.unknownPayer) : periodText(group.filter.period);
   const isCompany = group.payer?.kind === 'company';
@@ -53,7 +53,7 @@ export const GroupCard = memo(function GroupCard({ group, by }) {
             <Icon name="chevron-right" />
           </Row>
           <Text>{factsOf(group)}</Text>
-          <Split summary={group} mostCents={group.mostCents} />
+          <Split summary={group} mostCents={mostCents} />
           {invoiced && (
             <Row>
               <Tag icon="file-document-outline" text={invoiced} />

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { useEffect } from 'react';
 import { FlatList } from 'react-native';
 import { EmptyState } from '../../../components/EmptyState.js';
 import { Stack } from '../../../components/layout.js';
@@ -6,7 +7,10 @@ import { listContentStyle } from '../../../components/Page.js';
 import { PeriodPicker } from '../../../components/PeriodPicker.js';
 import { Segments } from '../../../components/Segments.js';
 import { readHistory } from '../../../data/history/history.js';
+import { prefetch } from '../../../data/live.js';
+import { readLedger } from '../../../data/payslips/reading.js';
 import { GROUPINGS } from '../../../domain/history/summary.js';
+import { afterDrawing } from '../../../hooks/useAfterDrawing.js';
 import { useGrowingRead } from '../../../hooks/useGrowingRead.js';
 import { words } from '../../../i18n/index.js';
 import { OwedCard } from '../payslips/standing.js';
@@ -41,6 +45,7 @@ export function HistoryView() {
   const { setParams } = useNavigation();
   const { filter, by, showsFilter } = useHistoryChoices();
   const [history, loadMore] = useGrowingRead(readHistory, { by, ...filter });
+  useEffect(() => history && afterDrawing(() => prefetch(readLedger)), [history]);
   if (!history) return null;
 
   const header = (
@@ -62,7 +67,7 @@ export function HistoryView() {
   return (
     <FlatList
       data={history.groups}
-      renderItem={({ item }) => <GroupCard group={item} by={history.by} />}
+      renderItem={({ item }) => <GroupCard group={item} by={history.by} mostCents={history.mostCents} />}
       keyExtractor={(_, place) => String(place)}
       ListHeaderComponent={header}
       ListEmptyComponent={
