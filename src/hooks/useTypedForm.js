@@ -6,8 +6,8 @@ import { readForm } from '../domain/forms/typedFields.js';
 
 /**
  * react-hook-form over one of the schemas in domain/forms. `initial` is the text that the fields open with.
- * It adds `changesIn(values)`, the read values that differ from the opening ones. Saving only those
- * leaves alone whatever another device changed while the form was open.
+ * It adds `read()`, the values as the schema reads them or null, and `changesIn(values)`, those that differ from the
+ * opening ones. Saving only those leaves alone whatever another device changed while the form was open.
  */
 export function useTypedForm(schema, initial) {
   const form = useForm({ defaultValues: initial, resolver: valibotResolver(schema) });
@@ -26,5 +26,7 @@ export function useTypedForm(schema, initial) {
   const changesIn = (values) =>
     Object.fromEntries(Object.entries(values).filter(([name, value]) => !dequal(value, opening[name])));
 
-  return { ...form, changesIn, readDay: schema.readDay };
+  const read = () => readForm(schema, form.getValues());
+
+  return { ...form, read, changesIn, readDay: schema.readDay };
 }

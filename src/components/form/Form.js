@@ -15,17 +15,23 @@ export function useSubmit(form, onValid) {
   const [failure, setFailure] = useState(null);
   const submit = useSingleTap(async () => {
     setFailure(null);
-    await form
-      .handleSubmit((values) => onValid(values))()
-      .catch((error) => setFailure(messageFor(error)));
+    // `handleSubmit` draws every field again, twice, so it is only asked to show what is wrong.
+    const values = form.read();
+    try {
+      await (values ? onValid(values) : form.handleSubmit(onValid)());
+    } catch (error) {
+      setFailure(messageFor(error));
+    }
   });
   return { submit, failure, control: form.control };
 }
 
 /** Lets the fields inside find the form, and makes Enter submit it. */
 export function Form({ form, submit, children }) {
+  // Fields watch their own state. With the latest `formState` here, each change of it would draw them all again.
+  const [asOpened] = useState(form);
   return (
-    <FormProvider {...form}>
+    <FormProvider {...asOpened}>
       <SubmitContext value={submit}>
         <DayReaderContext value={form.readDay}>{children}</DayReaderContext>
       </SubmitContext>
