@@ -28,9 +28,8 @@ const PreviewContext = createContext(null);
 export const usePreview = () => useContext(PreviewContext);
 
 export function PreviewProvider({ control, schema, id, editor, children }) {
-  const values = useWatch({ control });
+  const draft = useWatch({ control, compute: (values) => readForm(schema, values) });
   const today = useToday();
-  const draft = useMemo(() => readForm(schema, values), [schema, values]);
   const company = editor.companies.find((each) => each.id === draft?.companyId);
   const terms = useMemo(() => company && termsOf(company, editor.holidayRows), [company, editor]);
   const [unsaved, replaced] = useMemo(

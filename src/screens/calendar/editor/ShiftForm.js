@@ -1,8 +1,5 @@
 import { useState } from 'react';
-import { Card } from '../../../components/Card.js';
 import { FormPage } from '../../../components/form/FormPage.js';
-import { NotesField } from '../../../components/form/TextField.js';
-import { Columns } from '../../../components/layout.js';
 import { write } from '../../../data/live.js';
 import { saveSeries } from '../../../data/schedule/series.js';
 import { saveNewShifts, saveShift } from '../../../data/schedule/shifts.js';
@@ -16,12 +13,9 @@ import { notify } from '../../../stores/toast.js';
 import { useToday } from '../../../stores/today.js';
 import { askAndSaveSeries } from '../seriesQuestions.js';
 import { acceptsPlan, askHowToCount } from '../workQuestions.js';
-import { CompanyCard } from './CompanyCard.js';
 import { openingValues } from './openingValues.js';
-import { ExtraFields } from './PayFields.js';
-import { PayDetails, PaySummary, PreviewProvider } from './PayPreview.js';
-import { TimesCard } from './TimesCard.js';
-import { WhenCard } from './WhenCard.js';
+import { PaySummary, PreviewProvider } from './PayPreview.js';
+import { ShiftFields } from './ShiftFields.js';
 
 const TITLES = { new: 'newTitle', one: 'editTitle', future: 'editFutureTitle' };
 const MOVES_A_SHIFT = ['companyId', 'date', 'startTime', 'endTime', 'secondStart', 'secondEnd'];
@@ -64,24 +58,7 @@ export function ShiftForm({ editor, mode, date, openAsWorked }) {
         summary={<PaySummary />}
         onSave={(draft) => (draft.repeat === 'none' ? saveOne(draft) : saveMany(draft))}
       >
-        <Columns
-          first={
-            <>
-              <CompanyCard editor={editor} mode={mode} />
-              <WhenCard editor={editor} mode={mode} />
-            </>
-          }
-          second={
-            <>
-              <TimesCard editor={editor} mode={mode} />
-              <PayDetails editor={editor} />
-              <Card>
-                <NotesField name="notes" label={words.common.notes} />
-                <ExtraFields />
-              </Card>
-            </>
-          }
-        />
+        <ShiftFields editor={editor} mode={mode} />
       </FormPage>
     </PreviewProvider>
   );
