@@ -28,7 +28,9 @@ const PreviewContext = createContext(null);
 export const usePreview = () => useContext(PreviewContext);
 
 export function PreviewProvider({ control, schema, id, editor, children }) {
-  const draft = useWatch({ control, compute: (values) => readForm(schema, values) });
+  // As JSON, since the form hands out a new object whenever a field is drawn, though nothing has changed.
+  const values = useWatch({ control, compute: JSON.stringify });
+  const draft = useMemo(() => readForm(schema, JSON.parse(values)), [schema, values]);
   const today = useToday();
   const company = editor.companies.find((each) => each.id === draft?.companyId);
   const terms = useMemo(() => company && termsOf(company, editor.holidayRows), [company, editor]);
