@@ -148,6 +148,21 @@ it('matches a repeat’s entries, at a new price too, and a bill that the bank t
   assert.deepEqual(await expenseLines(device), ['2026-11-08 4500', '2026-12-08 5000', '2027-01-08 4500']);
 });
 
+it('counts once the imported payments of a repeat that is typed later, under another name', async () => {
+  const device = await openDevice();
+  const file = bankFileOf([
+    ['2026-11-09', 4500, 'Direct Debit TELSTRA 123456'],
+    ['2026-12-07', 5000, 'Direct Debit TELSTRA 123457'],
+  ]);
+  await importFile(device, file);
+  await addExpense(device, '2026-09-08', { description: 'My Telstra bill', recurrence: 'monthly' });
+  const payments = ['2026-09-08 4500', '2026-10-08 4500', '2026-11-08 4500', '2026-12-08 5000'];
+  assert.deepEqual(await expenseLines(device), payments);
+  await importFile(device, file);
+  await device.write(enterDueExpenses);
+  assert.deepEqual(await expenseLines(device), payments);
+});
+
 it('takes unnamed money in as a refund only where as much was paid, and leaves what is pending', async () => {
   const device = await openDevice();
   await importFile(device, bankFileOf([['2026-11-20', 5000, 'KMART 1147']]));

@@ -1,8 +1,9 @@
+import { idsOf } from '../../domain/collections.js';
 import { usualCharges } from '../../domain/expenses/charges.js';
 import { rowById } from '../database/rows.js';
 import { deleteRows, restoreRows, saveRow } from '../database/save.js';
 import { swapReceipt } from '../receipts.js';
-import { dropImportedTwins } from './importedTwins.js';
+import { dropImportedTwins, matchWithImported } from './importedTwins.js';
 import { planRepeat, readRepeat, startRepeat } from './repeats.js';
 
 const ENTRIES_TO_SUGGEST_FROM = 1000;
@@ -27,7 +28,8 @@ async function makeRecurring(tx, id, { recurrence, remind }) {
   const expense = await rowById(tx, 'expenses', id);
   const { schedule, laterEntries } = await planRepeat(tx, expense, recurrence);
   const paid = laterEntries.filter((entry) => !entry.repeat_id && entry.amount_cents === expense.amount_cents);
-  await startRepeat(tx, expense, { ...schedule, remind }, [id, ...paid.map((entry) => entry.id)]);
+  const { madeIds } = await startRepeat(tx, expense, { ...schedule, remind }, [id, ...idsOf(paid)]);
+  await matchWithImported(tx, madeIds);
 }
 
 /**

@@ -1,7 +1,8 @@
 import { DAYS_EARLY, DAYS_LATE, bestMatches, matchFinder } from '../../domain/bank/matching.js';
+import { pick } from '../../domain/collections.js';
 import { addDays } from '../../domain/days.js';
-import { IN_LIST } from '../database/rows.js';
-import { saveRows } from '../database/save.js';
+import { IN_LIST, rowsById } from '../database/rows.js';
+import { saveRow, saveRows } from '../database/save.js';
 
 /**
  * The imported `payment` that this typed expense would have been matched with, had it been typed first, and the one
@@ -35,4 +36,14 @@ export async function dropImportedTwins(tx, expenses) {
   const deleted_at = tx.instant();
   const takenBack = twins.map(({ id }) => ({ id, deleted_at, bank_id: null }));
   await saveRows(tx, 'expenses', takenBack, { automatic: true });
+}
+
+/** The past entries of a new repeat take the place of those of its payments that are already imported. */
+export async function matchWithImported(tx, entryIds) {
+  for (const entry of await rowsById(tx, 'expenses', entryIds)) {
+    const { expense } = (await readImportedTwin(tx, entry)) ?? {};
+    if (!expense) continue;
+    await saveRow(tx, 'expenses', pick(expense, ['id', 'bank_id', 'amount_cents', 'deductible']));
+    await dropImportedTwins(tx, [expense]);
+  }
 }
