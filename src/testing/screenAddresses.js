@@ -1,8 +1,9 @@
 const SHORT = "payslips WHERE gross_cents < fair_pay ->> 'leastCents'";
 
 const FIRST_IDS = {
-  company: 'companies',
-  role: "(SELECT roles ->> '$[0].id' AS id FROM companies)",
+  company: "companies WHERE work_type = 'wages'",
+  roleCompany: 'companies WHERE json_array_length(roles) > 0',
+  role: "(SELECT value ->> 'id' AS id FROM companies, json_each(roles))",
   client: 'clients',
   expense: 'expenses',
   invoice: 'invoices',
@@ -31,7 +32,7 @@ const addressesWith = (id) => ({
   CompanyDetail: [`company/${id.company}`],
   RatesEditor: [`company/${id.company}/rates`, `company/${id.company}/rates?from=2000-01-01&award=1`],
   RuleEditor: ['timeRate', 'overtime'].map((kind) => `company/${id.company}/rule/${kind}?from=2000-01-01`),
-  Role: [`company/${id.company}/role/${id.role}`],
+  Role: [`company/${id.roleCompany}/role/${id.role}`],
   RoleEditor: [`company/${id.company}/edit-role`],
   PayCycle: [`company/${id.company}/pay-periods`],
   BackPayment: [`back-pay/${id.payslip}`],
