@@ -70,7 +70,7 @@ export const ROUTES = {
   Work: { path: 'work', screen: () => WorkScreen, title: () => words.tabs.Work, isTab: true, isRehearsed: true },
   Money: { path: 'money', screen: () => MoneyScreen, title: () => words.tabs.Money, isTab: true, isRehearsed: true },
   Coach: { path: 'coach', screen: () => CoachScreen, title: () => words.tabs.Coach, isTab: true, isRehearsed: true },
-  More: { path: 'more', screen: () => MoreScreen, title: () => words.tabs.More, isTab: true },
+  More: { path: 'more', screen: () => MoreScreen, title: () => words.tabs.More, isTab: true, isRehearsed: true },
 
   DayDetails: { path: 'day/:day', screen: () => DayDetailsScreen, title: () => words.day.title, isOverlay: true, isRehearsed: true },
   JumpToDate: { path: 'go-to-date', screen: () => JumpToDateScreen, title: () => words.calendar.jumpTitle, isOverlay: true },

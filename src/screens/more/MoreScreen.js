@@ -3,6 +3,7 @@ import { LanguageChoice } from '../../components/LanguageChoice.js';
 import { Columns } from '../../components/layout.js';
 import { ListRow } from '../../components/ListRow.js';
 import { Page } from '../../components/Page.js';
+import { useAfterDrawing } from '../../hooks/useAfterDrawing.js';
 import { words } from '../../i18n/index.js';
 import { AccountCard } from './account/AccountCard.js';
 import { ProfileCard } from './account/ProfileCard.js';
@@ -36,7 +37,8 @@ export function MoreScreen({ navigation }) {
       <SyncCard />
     </>
   );
-  const second = (
+  // These begin below a phone's screen.
+  const second = useAfterDrawing() && (
     <>
       <RemindersCard />
       <AccountCard />
