@@ -3,6 +3,7 @@ import { readFileSync } from 'node:fs';
 import { after, it } from 'node:test';
 import { startTestServer } from '../../../server/testing.js';
 import { csvRows } from '../../domain/csv.js';
+import { derivedId } from '../../domain/ids.js';
 import { bankFileOf, importFile, planImport } from '../../testing/bankFiles.js';
 import { addExpense, expenseLines } from '../../testing/expenseExamples.js';
 import { openNodeDevice } from '../../testing/nodeDevice.js';
@@ -24,6 +25,7 @@ after(() => server.stop());
 const YEAR = { from: '2026-07-01', to: '2027-06-30' };
 const COMMBANK = readFileSync(new URL('../../domain/cases/banks/commbank.csv', import.meta.url), 'utf8');
 const TOLL = 'LINKT SYDNEY SYDNEY';
+const [RECEIPT, OTHER_RECEIPT] = [1, 2].map((number) => `${derivedId('receipt', number)}.jpg`);
 
 const openDevice = () => openNodeDevice({ at: '2027-01-06T12:00:00' });
 const expensesOf = (device) =>
@@ -132,6 +134,29 @@ it('counts once a purchase that is typed after its import, and keeps it through 
   await importFile(device, file);
   assert.deepEqual(await expenseLines(device), ['2026-12-01 6045']);
 });
+
+for (const [name, isSyncedFirst, ownReceipt, kept] of [
+  ['counts once an import with a receipt that is typed again, and keeps the receipt', true, null, [RECEIPT]],
+  ['does so when the receipt is added on another device meanwhile', false, null, [RECEIPT]],
+  ['keeps both when each has a receipt of its own', false, OTHER_RECEIPT, [OTHER_RECEIPT, RECEIPT]],
+]) {
+  it(name, async () => {
+    const { phone, web, sync } = await twoDevices(server);
+    await importFile(phone, bankFileOf([['2025-12-03', 6045, 'BP CONNECT 4471']]));
+    await sync(phone, web);
+    await phone.write(saveExpense, (await expensesOf(phone))[0].id, { receipt_path: RECEIPT });
+    if (isSyncedFirst) await sync(phone, web);
+    const typed = { date: '2025-12-01', description: 'BP', amount_cents: 6045, receipt_path: ownReceipt };
+    await addExpense(web, typed.date, (await web.read(readImportedTwin, typed)).expense);
+    await sync(web, phone, web, phone);
+    for (const device of [phone, web]) {
+      assert.deepEqual(
+        (await expensesOf(device)).map((row) => row.receipt_path),
+        kept,
+      );
+    }
+  });
+}
 
 it('matches a repeat’s entries, at a new price too, and a bill that the bank took early', async () => {
   const device = await openDevice();
