@@ -127,3 +127,20 @@ test('a wrong file is refused, the same file adds nothing, and one Undo takes an
   await page.goto('/expenses');
   await expect(worker.text('No expenses yet')).toBeVisible();
 });
+
+test('a toll that two accounts paid on one day is asked about, and counts twice', async ({ worker }) => {
+  const toll = ['2027-01-04', 856, 'LINKT SYDNEY'];
+  await openExpenses(worker);
+  await worker.tap('Import bank file');
+  await chooseBankFile(worker, bankFileOf([toll, ['2027-01-04', 6000, 'BP CONNECT 4471']]));
+  await answerShops(worker, { Linkt: 'Work', BP: 'Work' });
+  await worker.tap('Add 2 expenses');
+
+  await chooseBankFile(worker, bankFileOf([toll, ['2027-01-05', 2000, 'BUNNINGS 417000']]));
+  await expect(worker.text('Linkt, $8.56, Mon 4 Jan')).toBeVisible();
+  await worker.tap('Yes, from two accounts');
+  await answerShops(worker, { Bunnings: 'Work' });
+  await worker.tap('Add 2 expenses');
+  await worker.tap('See expenses');
+  await expect(worker.group('Spent')).toContainText('$97.12');
+});

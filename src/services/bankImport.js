@@ -2,6 +2,7 @@
 import { readHeld } from '../data/expenses/bankImport.js';
 import { read } from '../data/live.js';
 import { daysCoveredBy, planSteps } from '../domain/bank/importPlan.js';
+import { withLookalikesAdded } from '../domain/bank/lookalikes.js';
 import { MAX_BANK_FILE_BYTES, MAX_BANK_FILE_MB, bankFileSteps } from '../domain/bankFile.js';
 import { Refusal } from '../domain/refusal.js';
 import { pickFile } from './files/pickFile.js';
@@ -25,10 +26,10 @@ async function readRows(text, onProgress, askIfPaid) {
 
 /**
  * Lets the user choose a bank's file, and gives its plan with `choices`, `days`, `rowCount` and `skipped`.
- * Null if they back out. `onProgress(share)` is called once there is a file, and `askIfPaid(row)` only if the file
- * doesn't show which way its money went.
+ * Null if they back out. `onProgress(share)` is called once there is a file, `askIfPaid(row)` only if the file
+ * doesn't show which way its money went, and `askIfTwice(payments)` only if some may be a second account's.
  */
-export async function openBankFile(today, onProgress, askIfPaid) {
+export async function openBankFile(today, onProgress, { askIfPaid, askIfTwice }) {
   const text = await pickFile(BANK_FILE, textOf);
   if (text === null) return null;
   onProgress(0);
@@ -38,5 +39,8 @@ export async function openBankFile(today, onProgress, askIfPaid) {
   const days = rows.length > 0 ? daysCoveredBy(rows) : { from: today, to: today };
   const held = await read(readHeld, days);
   const plan = await runInSteps(planSteps(rows, held, today), () => onProgress(0.85));
-  return { ...plan, choices: held.choices, days, rowCount: rows.length, skipped };
+  const wasTwice = plan.lookalikes.length > 0 && (await askIfTwice(plan.lookalikes));
+  if (wasTwice === undefined) return null;
+  const answered = wasTwice ? withLookalikesAdded(plan) : plan;
+  return { ...answered, choices: held.choices, days, rowCount: rows.length, skipped };
 }

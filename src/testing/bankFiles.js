@@ -1,5 +1,6 @@
 import { readHeld, saveImport } from '../data/expenses/bankImport.js';
 import { daysCoveredBy, planSteps, shopsOf } from '../domain/bank/importPlan.js';
+import { withLookalikesAdded } from '../domain/bank/lookalikes.js';
 import { choiceFor } from '../domain/bank/shopChoices.js';
 import { readBankFile } from '../domain/bankFile.js';
 import { csvLines } from '../domain/csv.js';
@@ -30,16 +31,17 @@ export function longBankFile(count, lastDay, perDay = 5) {
   return bankFileOf(Array.from({ length: count }, row));
 }
 
-export async function planImport(device, text) {
+export async function planImport(device, text, { wasTwice } = {}) {
   const { rows } = readBankFile(text);
   const held = await device.read(readHeld, daysCoveredBy(rows));
-  const plan = await runInSteps(planSteps(rows, held, await device.read((db) => db.today())));
+  const first = await runInSteps(planSteps(rows, held, await device.read((db) => db.today())));
+  const plan = wasTwice ? withLookalikesAdded(first) : first;
   return { ...plan, shops: shopsOf(plan.payments, held.choices) };
 }
 
 /** Imports a file. `answers` are by shop's name, and any other shop is as last time, or else work. */
-export async function importFile(device, text, answers = {}) {
-  const { shops, matches } = await planImport(device, text);
+export async function importFile(device, text, answers = {}, options) {
+  const { shops, matches } = await planImport(device, text, options);
   const choiceOf = (shop) =>
     answers[shop.name] ? choiceFor(shop, answers[shop.name]) : (shop.choice ?? choiceFor(shop, 'work'));
   return device.write(saveImport, { shops: shops.map((shop) => ({ ...shop, choice: choiceOf(shop) })), matches });

@@ -83,6 +83,27 @@ it('remembers each answer, and adds only what an overlapping file has that is ne
   );
 });
 
+it('asks about a toll that two accounts paid on one day, but not about either account’s overlap', async () => {
+  const device = await openDevice();
+  const exportOf = (shop, days) =>
+    bankFileOf([...days.map((day) => [`2026-12-0${day}`, 1000 + day, shop]), ['2026-12-03', 856, TOLL]]);
+  const askedOf = async (file) => (await planImport(device, file)).lookalikes.map(({ date, cents }) => [date, cents]);
+  await importFile(device, exportOf('KFC 123', [1, 2, 3]));
+  assert.deepEqual(await askedOf(exportOf('KFC 123', [3, 4, 5])), []);
+
+  const card = exportOf('BP CONNECT 4471', [1, 2, 4]);
+  assert.deepEqual(await askedOf(card), [['2026-12-03', 856]]);
+  await importFile(device, card, {}, { wasTwice: true });
+  await device.write(undoLastImport);
+  assert.equal((await importFile(device, card, {}, { wasTwice: true })).addedCount, 4);
+
+  for (const file of [card, exportOf('KFC 123', [2, 3, 4, 5]), exportOf('BP CONNECT 4471', [2, 4, 5, 6])]) {
+    assert.deepEqual(await askedOf(file), []);
+    await importFile(device, file);
+  }
+  assert.equal((await expensesOf(device)).filter((row) => row.description === 'Linkt').length, 2);
+});
+
 it('brings back neither a deleted row nor a moved one, but does what Undo took back', async () => {
   const device = await openDevice();
   await importFile(device, COMMBANK, { Coles: 'personal' });

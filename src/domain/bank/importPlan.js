@@ -4,6 +4,7 @@ import { addDays, earlierOf, laterOf } from '../days.js';
 import { derivedId } from '../ids.js';
 import { SHOP_CHOICE_FIELDS } from '../records/expenses.js';
 import { shopKeyOf } from './chains.js';
+import { lookalikesAmong } from './lookalikes.js';
 import { bestMatches, matchFinder } from './matching.js';
 import { guessCategory, shopIdOf } from './shopChoices.js';
 
@@ -61,13 +62,20 @@ function* paymentsOf(rows, expenses, choices) {
   });
 }
 
+/** Whether something was imported for the file's days that the file lacks. */
+function showsAnotherAccount(rows, expensesNotInFile) {
+  const { from, to } = daysCoveredBy(rows);
+  return expensesNotInFile.some(({ id, bank_id, date }) => bank_id === id && date >= from && date <= to);
+}
+
 /**
  * @param {object[]} rows from `readBankFile`
  * @param {object} held what the user has
  * @param {object[]} held.expenses those near the file's days, and the bills about to fall due
  * @param {Set<string>} held.bankIds every bank row that was brought in, even if its expense was then deleted
  * @param {Map<string, object>} held.choices by shop id
- * @returns `{payments, matches, counts}`. `payments` are new, and `counts` say what became of the other rows.
+ * @returns `{payments, matches, lookalikes, counts}`. `payments` are new, and `counts` say what became of the other rows.
+ *   `lookalikes` are counted as known, but may be a second account's, so the user must be asked.
  */
 export function* planSteps(rows, { expenses, bankIds, choices }, today) {
   const settled = rows.filter((row) => !row.isPending && row.date <= addDays(today, 1));
@@ -75,15 +83,22 @@ export function* planSteps(rows, { expenses, bankIds, choices }, today) {
   const all = yield* paymentsOf(mayBeSpending, expenses, choices);
   const inFile = new Set(all.map((payment) => payment.id));
   const unseen = all.filter((payment) => !bankIds.has(payment.id));
-  const findMatches = matchFinder(expenses.filter((expense) => !inFile.has(expense.bank_id)));
-  const found = bestMatches((yield* mapInSteps(unseen, findMatches)).flat());
-  const matched = new Set(found.map((match) => match.payment));
-  const matches = found.filter(({ expense }) => !expense.bank_id);
+  const others = expenses.filter((expense) => !inFile.has(expense.bank_id));
+  const found = bestMatches((yield* mapInSteps(unseen, matchFinder(others))).flat());
+  const paired = new Set(found.flatMap(({ payment, expense }) => [payment, expense]));
+  const isUnpaired = (each) => !paired.has(each);
+  const known = new Set([
+    ...all.filter((payment) => bankIds.has(payment.id)),
+    ...found.filter(({ expense }) => expense.bank_id).map((match) => match.payment),
+  ]);
+  const unskipped = all.filter((payment) => !choices.get(payment.shopId)?.skip);
+  const mayCoincide = known.size > 0 && showsAnotherAccount(rows, others.filter(isUnpaired));
   return {
-    payments: unseen.filter((payment) => !matched.has(payment)),
-    matches: matches.map(({ payment, expense }) => ({ payment, expense })),
+    payments: unseen.filter(isUnpaired),
+    matches: found.filter(({ expense }) => !expense.bank_id).map(({ payment, expense }) => ({ payment, expense })),
+    lookalikes: mayCoincide ? lookalikesAmong(unskipped, known).filter(({ id }) => !bankIds.has(id)) : [],
     counts: {
-      known: all.length - unseen.length + found.length - matches.length,
+      known: known.size,
       notSpending: settled.length - all.length,
       pending: rows.length - settled.length,
     },

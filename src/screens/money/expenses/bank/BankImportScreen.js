@@ -30,6 +30,19 @@ function askIfPaid(row) {
   });
 }
 
+function askIfTwice(payments) {
+  const text = words.bankFiles;
+  return ask({
+    title: text.twiceTitle,
+    message: text.twiceHint,
+    lines: payments.map((payment) => text.payment(payment)),
+    choices: [
+      { value: false, label: text.paidOnce, icon: 'credit-card-outline', look: 'tonal' },
+      { value: true, label: text.paidTwice, icon: 'credit-card-multiple-outline', look: 'tonal' },
+    ],
+  });
+}
+
 export function BankImportScreen() {
   const text = words.bankFiles;
   const today = useToday();
@@ -40,8 +53,9 @@ export function BankImportScreen() {
 
   async function choose() {
     setProblem(null);
-    await withProgress((onProgress) => openBankFile(today, onProgress, askIfPaid)).then(setPlan, (error) =>
-      setProblem(messageFor(error)),
+    await withProgress((onProgress) => openBankFile(today, onProgress, { askIfPaid, askIfTwice })).then(
+      setPlan,
+      (error) => setProblem(messageFor(error)),
     );
   }
 
